@@ -1,5 +1,5 @@
-import type { Announcement } from '../domain/reminders';
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { Announcement } from '../domain/reminders/reminders';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 
 export function loadDeliveredAnnouncements(
   transaction: SqlTransaction,

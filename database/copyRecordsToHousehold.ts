@@ -1,7 +1,7 @@
-import { attributeRecordToMember } from '../domain/attribution';
-import { PRIVATE_HOUSEHOLD_ID } from '../domain/household';
-import type { EditOrigin } from '../domain/recordEdit';
-import type { SqlTransaction } from '../services/sqlDatabase';
+import { attributeRecordToMember } from '../domain/records/attribution';
+import { PRIVATE_HOUSEHOLD_ID } from '../domain/membership/household';
+import type { EditOrigin } from '../domain/records/recordEdit';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { SyncRecord } from '../shared/records/syncRecord';
 import { loadLiveRecords, loadRecords } from './recordRepository';
 import { mergeRecords, writeLocalEdits } from './recordWriter';

@@ -1,5 +1,8 @@
-import { DEFAULT_DEVICE_STATE, type DeviceState } from '../domain/deviceState';
-import type { SqlTransaction } from '../services/sqlDatabase';
+import {
+  DEFAULT_DEVICE_STATE,
+  type DeviceState,
+} from '../domain/device/deviceState';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 
 /** A key that was never saved has its default value. */
 export async function loadDeviceState(

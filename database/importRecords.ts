@@ -1,6 +1,6 @@
 import sortBy from 'lodash/sortBy';
-import type { EditOrigin } from '../domain/recordEdit';
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { EditOrigin } from '../domain/records/recordEdit';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import { formatRecordKey, type SyncRecord } from '../shared/records/syncRecord';
 import { copyRecordsToHousehold } from './copyRecordsToHousehold';
 import { findRecordVersions } from './recordRepository';

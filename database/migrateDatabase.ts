@@ -1,4 +1,4 @@
-import type { SqlDatabase } from '../services/sqlDatabase';
+import type { SqlDatabase } from '../services/device/sqlDatabase';
 import { MIGRATIONS } from './migrations';
 
 export class NewerSchemaError extends Error {

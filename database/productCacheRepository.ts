@@ -1,4 +1,4 @@
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import { getProductCacheKey } from '../shared/barcode';
 import type { SyncRecord } from '../shared/records/syncRecord';
 

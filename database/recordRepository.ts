@@ -1,4 +1,4 @@
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import {
   formatRecordKey,
   type RecordKey,

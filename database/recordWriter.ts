@@ -2,8 +2,8 @@ import {
   createRecordVersion,
   type EditOrigin,
   type RecordEdit,
-} from '../domain/recordEdit';
-import type { SqlTransaction } from '../services/sqlDatabase';
+} from '../domain/records/recordEdit';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import {
   formatRecordKey,
   isNewerVersion,

@@ -1,4 +1,4 @@
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 
 /** Returns 0 before the first pull. */
 export async function loadSyncCursor(

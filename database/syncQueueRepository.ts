@@ -1,4 +1,4 @@
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { RecordKey, SyncRecord } from '../shared/records/syncRecord';
 import {
   convertRowToRecord,

@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
 import { AppState, type AppStateStatus } from 'react-native';
-import { getMillisecondsUntilMidnight } from '../domain/dates';
+import { getMillisecondsUntilMidnight } from '../utils/dates';
 import { selectIsForeground, setIsForeground } from '../store/app/appSlice';
 import { refreshCurrentDate } from '../store/app/appThunks';
 import { useAppDispatch, useAppSelector } from './useAppStore';

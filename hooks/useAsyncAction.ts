@@ -1,5 +1,5 @@
 import { useRef, useState } from 'react';
-import { FreeLimitError } from '../domain/limits';
+import { FreeLimitError } from '../domain/records/freeLimits';
 import { showSnackbar } from '../store/snackbar/snackbarSlice';
 import { useAppDispatch } from './useAppStore';
 import { useOpenPaywall } from './useOpenPaywall';

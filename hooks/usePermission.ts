@@ -2,7 +2,7 @@ import { useCallback, useEffect, useState } from 'react';
 import type {
   PermissionName,
   PermissionStatus,
-} from '../services/permissionService';
+} from '../services/device/permissionService';
 import { selectIsForeground } from '../store/app/appSlice';
 import { useAppSelector } from './useAppStore';
 import { useAsyncAction } from './useAsyncAction';

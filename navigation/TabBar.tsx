@@ -1,7 +1,7 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import Typography from '../components/Typography';
+import Typography from '../components/ui/Typography';
 import { useBottomInset } from '../hooks/useBottomInset';
 import { usePalette } from '../hooks/useTheme';
 import { TAB_BAR_HEIGHT } from '../theme/layout';

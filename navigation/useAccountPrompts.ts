@@ -1,7 +1,7 @@
 import { useNavigation, useNavigationState } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { useAppDispatch, useAppSelector } from '../hooks/useAppStore';
-import { setPendingInviteToken } from '../store/household/inviteThunks';
+import { setPendingInviteToken } from '../store/membership/inviteThunks';
 import { selectIsSignInPromptPending } from '../store/sync/syncSelectors';
 import { setIsSignInPromptPending } from '../store/sync/syncSlice';
 

@@ -1,21 +1,21 @@
 import type { ComponentType } from 'react';
-import type { ApiClient } from './apiClient';
-import type { CloudSyncService } from './cloudSyncService';
-import type { CrashReporter } from './crashReporter';
-import type { FileService } from './fileService';
+import type { ApiClient } from './api/apiClient';
+import type { CloudSyncService } from './device/cloudSyncService';
+import type { CrashReporter } from './device/crashReporter';
+import type { FileService } from './device/fileService';
 import type {
   BarcodeCameraViewProps,
   DatePickerViewProps,
-} from './nativeViews';
-import type { NetworkMonitor } from './networkMonitor';
-import type { PermissionService } from './permissionService';
-import type { ReminderScheduler } from './reminderScheduler';
-import type { SecureStorage } from './secureStorage';
-import type { ShareService } from './shareService';
-import type { SpeechRecognizer } from './speechRecognizer';
-import type { SplashScreen } from './splashScreen';
-import type { SqlDatabase } from './sqlDatabase';
-import type { SubscriptionService } from './subscriptionService';
+} from './device/nativeViews';
+import type { NetworkMonitor } from './device/networkMonitor';
+import type { PermissionService } from './device/permissionService';
+import type { ReminderScheduler } from './device/reminderScheduler';
+import type { SecureStorage } from './device/secureStorage';
+import type { ShareService } from './device/shareService';
+import type { SpeechRecognizer } from './device/speechRecognizer';
+import type { SplashScreen } from './device/splashScreen';
+import type { SqlDatabase } from './device/sqlDatabase';
+import type { SubscriptionService } from './device/subscriptionService';
 
 /** Every device and network dependency of the app. An entry point creates and injects them. */
 export interface AppServices {

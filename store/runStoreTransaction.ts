@@ -1,5 +1,5 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
-import type { SqlTransaction } from '../services/sqlDatabase';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { AppThunk, RootState } from './types';
 
 /**

@@ -1,5 +1,5 @@
 import { Mutex } from 'async-mutex';
-import type { TransportName } from '../domain/deviceState';
+import type { TransportName } from '../domain/device/deviceState';
 import { createShardCache } from './cloud/cloudTransport';
 
 /** Serializes syncs with each other and with operations that change the account or household. */

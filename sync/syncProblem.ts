@@ -1,5 +1,5 @@
-import { ApiError, hasApiErrorCode } from '../services/apiError';
-import { CloudQuotaError } from '../services/cloudSyncService';
+import { ApiError, hasApiErrorCode } from '../services/api/apiError';
+import { CloudQuotaError } from '../services/device/cloudSyncService';
 
 export type SyncProblem =
   | 'offline'

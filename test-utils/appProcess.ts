@@ -1,6 +1,6 @@
 import noop from 'lodash/noop';
-import { ApiClient } from '../services/apiClient';
-import type { FetchFunction } from '../services/httpClient';
+import { ApiClient } from '../services/api/apiClient';
+import type { FetchFunction } from '../services/api/httpClient';
 import { createAppStore, type AppStore } from '../store/createAppStore';
 import type { TestServices } from './createTestServices';
 

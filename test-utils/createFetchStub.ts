@@ -1,4 +1,4 @@
-import type { FetchFunction } from '../services/httpClient';
+import type { FetchFunction } from '../services/api/httpClient';
 import { API_ERROR_STATUSES, type ApiErrorCode } from '../shared/api/errors';
 
 interface StubResponse {

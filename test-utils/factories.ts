@@ -2,9 +2,9 @@ import type {
   Account,
   DeviceState,
   SharedHouseholdCopy,
-} from '../domain/deviceState';
-import { PRIVATE_MEMBER_ID } from '../domain/household';
-import { generateId } from '../domain/ids';
+} from '../domain/device/deviceState';
+import { PRIVATE_MEMBER_ID } from '../domain/membership/household';
+import { generateId } from '../utils/ids';
 import type { Entitlement } from '../shared/entitlement';
 import type { Member } from '../shared/household';
 import type { Item, ItemFields } from '../shared/records/item';

@@ -1,12 +1,12 @@
 import type { FakeCloudAccount } from '../dev/fakes/fakeCloudSyncService';
 import { readSignInCode } from '../dev/server/devApi';
-import { generateId } from '../domain/ids';
-import { sendSignInCode, signIn } from '../store/account/accountThunks';
+import { generateId } from '../utils/ids';
+import { sendSignInCode, signIn } from '../store/membership/accountThunks';
 import {
   inviteMember,
   joinHousehold,
   shareHousehold,
-} from '../store/household/householdThunks';
+} from '../store/membership/householdThunks';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
 import { TEST_SERVER_URL, TestDevice } from './testDevice';
 

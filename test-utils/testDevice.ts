@@ -4,8 +4,8 @@ import {
   FakeCloudSyncService,
   type FakeCloudAccount,
 } from '../dev/fakes/fakeCloudSyncService';
-import { addDays, getCurrentDate } from '../domain/dates';
-import type { FetchFunction } from '../services/httpClient';
+import { addDays, getCurrentDate } from '../utils/dates';
+import type { FetchFunction } from '../services/api/httpClient';
 import type { Item } from '../shared/records/item';
 import type { SyncRecord } from '../shared/records/syncRecord';
 import { startApp } from '../store/app/appThunks';

@@ -1,4 +1,4 @@
-import { deleteAccount, signOut } from '../../store/account/accountThunks';
+import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import { deleteAllData } from '../../store/data/deleteAllData';
 import { selectAccount } from '../../store/device/deviceSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';

@@ -1,5 +1,5 @@
-import { shareHousehold } from '../../store/household/householdThunks';
-import { stopSharing } from '../../store/household/stopSharing';
+import { shareHousehold } from '../../store/membership/householdThunks';
+import { stopSharing } from '../../store/membership/stopSharing';
 import { addItem } from '../../store/items/itemThunks';
 import { requestSync } from '../../store/sync/requestSync';
 import { createTestItemFields } from '../../test-utils/factories';

@@ -4,13 +4,13 @@ import {
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import { selectHouseholdOffer } from '../../store/household/householdSelectors';
+import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import {
   leaveHousehold,
   removeMember,
   shareHousehold,
-} from '../../store/household/householdThunks';
-import { stopSharing } from '../../store/household/stopSharing';
+} from '../../store/membership/householdThunks';
+import { stopSharing } from '../../store/membership/stopSharing';
 import { deleteItem } from '../../store/items/itemThunks';
 import { purchasePlan } from '../../store/subscription/subscriptionThunks';
 import { runBackgroundRefresh } from '../../store/sync/runBackgroundRefresh';

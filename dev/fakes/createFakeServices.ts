@@ -1,7 +1,7 @@
-import { ApiClient } from '../../services/apiClient';
+import { ApiClient } from '../../services/api/apiClient';
 import type { AppServices } from '../../services/appServices';
-import type { CloudSyncService } from '../../services/cloudSyncService';
-import type { FetchFunction } from '../../services/httpClient';
+import type { CloudSyncService } from '../../services/device/cloudSyncService';
+import type { FetchFunction } from '../../services/api/httpClient';
 import { FakeBarcodeCamera } from './fakeBarcodeCamera';
 import { FakeCrashReporter } from './fakeCrashReporter';
 import { FakeDatePicker } from './fakeDatePicker';

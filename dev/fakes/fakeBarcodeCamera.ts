@@ -1,4 +1,4 @@
-import type { BarcodeCameraViewProps } from '../../services/nativeViews';
+import type { BarcodeCameraViewProps } from '../../services/device/nativeViews';
 import { FakeNativeView } from './fakeNativeView';
 
 export class FakeBarcodeCamera extends FakeNativeView<BarcodeCameraViewProps> {

@@ -2,7 +2,7 @@ import {
   CloudQuotaError,
   type CloudChangeReason,
   type CloudSyncService,
-} from '../../services/cloudSyncService';
+} from '../../services/device/cloudSyncService';
 import { ObservableValue } from './observableValue';
 
 type CloudValues = Record<string, string>;

@@ -1,4 +1,4 @@
-import type { CrashReporter } from '../../services/crashReporter';
+import type { CrashReporter } from '../../services/device/crashReporter';
 
 export class FakeCrashReporter implements CrashReporter {
   readonly reportedErrors: Error[] = [];

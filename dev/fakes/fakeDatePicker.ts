@@ -1,4 +1,4 @@
-import type { DatePickerViewProps } from '../../services/nativeViews';
+import type { DatePickerViewProps } from '../../services/device/nativeViews';
 import { FakeNativeView } from './fakeNativeView';
 
 export class FakeDatePicker extends FakeNativeView<DatePickerViewProps> {

@@ -1,4 +1,7 @@
-import type { FilePickResult, FileService } from '../../services/fileService';
+import type {
+  FilePickResult,
+  FileService,
+} from '../../services/device/fileService';
 
 export class FakeFileService implements FileService {
   /** The text of each cache file, by file URL. */

@@ -1,5 +1,5 @@
-import type { FetchFunction } from '../../services/httpClient';
-import type { NetworkMonitor } from '../../services/networkMonitor';
+import type { FetchFunction } from '../../services/api/httpClient';
+import type { NetworkMonitor } from '../../services/device/networkMonitor';
 import { ObservableValue } from './observableValue';
 
 export class FakeNetworkMonitor implements NetworkMonitor {

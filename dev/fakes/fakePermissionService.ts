@@ -2,7 +2,7 @@ import type {
   PermissionName,
   PermissionService,
   PermissionStatus,
-} from '../../services/permissionService';
+} from '../../services/device/permissionService';
 import { ObservableValue } from './observableValue';
 
 export const PERMISSION_NAMES: PermissionName[] = [

@@ -1,4 +1,4 @@
-import type { ReminderScheduler } from '../../services/reminderScheduler';
+import type { ReminderScheduler } from '../../services/device/reminderScheduler';
 import { ObservableValue } from './observableValue';
 
 interface ScheduledReminder {

@@ -1,7 +1,7 @@
 import type {
   SecureStorage,
   SecureStorageKey,
-} from '../../services/secureStorage';
+} from '../../services/device/secureStorage';
 import { ObservableValue } from './observableValue';
 
 export class FakeSecureStorage implements SecureStorage {

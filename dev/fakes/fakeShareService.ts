@@ -1,4 +1,4 @@
-import type { ShareService } from '../../services/shareService';
+import type { ShareService } from '../../services/device/shareService';
 import type { FakeFileService } from './fakeFileService';
 import { ObservableValue } from './observableValue';
 

@@ -2,7 +2,7 @@ import type {
   SpeechErrorCode,
   SpeechListeners,
   SpeechRecognizer,
-} from '../../services/speechRecognizer';
+} from '../../services/device/speechRecognizer';
 import { ObservableValue } from './observableValue';
 
 export class FakeSpeechRecognizer implements SpeechRecognizer {

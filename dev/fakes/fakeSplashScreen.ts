@@ -1,4 +1,4 @@
-import type { SplashScreen } from '../../services/splashScreen';
+import type { SplashScreen } from '../../services/device/splashScreen';
 
 export class FakeSplashScreen implements SplashScreen {
   isVisible = true;

@@ -4,14 +4,14 @@ import {
   type Entitlement,
   type PlanId,
 } from '../../shared/entitlement';
-import { HttpClient, type HttpRequest } from '../../services/httpClient';
-import { ROUTES } from '../../services/routes';
-import type { SecureStorage } from '../../services/secureStorage';
+import { HttpClient, type HttpRequest } from '../../services/api/httpClient';
+import { ROUTES } from '../../services/api/routes';
+import type { SecureStorage } from '../../services/device/secureStorage';
 import type {
   PurchaseResult,
   SubscriptionPlan,
   SubscriptionService,
-} from '../../services/subscriptionService';
+} from '../../services/device/subscriptionService';
 import { createMemoryPlanStorage, type PlanStorage } from './planStorage';
 
 export type PurchaseOutcome = 'succeed' | 'cancel' | 'fail';

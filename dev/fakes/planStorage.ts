@@ -1,4 +1,4 @@
-import type { SqlDatabase } from '../../services/sqlDatabase';
+import type { SqlDatabase } from '../../services/device/sqlDatabase';
 import type { Entitlement } from '../../shared/entitlement';
 
 type Plan = Entitlement['plan'];

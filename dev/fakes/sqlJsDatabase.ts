@@ -4,7 +4,7 @@ import type {
   SqlDatabase,
   SqlTransaction,
   SqlValue,
-} from '../../services/sqlDatabase';
+} from '../../services/device/sqlDatabase';
 
 export interface DatabaseFile {
   readBytes(): Promise<Uint8Array | undefined>;

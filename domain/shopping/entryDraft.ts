@@ -1,10 +1,10 @@
 import clamp from 'lodash/clamp';
 import { MAX_QUANTITY, type Item } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { getFoodMatchKey } from '../foodMatchKey';
-import { generateId } from '../ids';
-import { suggestItemFields, type ItemDraft } from '../itemDraft';
-import { roundQuantity } from '../quantity';
+import { getFoodMatchKey } from '../inventory/foodMatchKey';
+import { generateId } from '../../utils/ids';
+import { suggestItemFields, type ItemDraft } from '../items/itemDraft';
+import { roundQuantity } from '../items/quantity';
 import { parseEntryFood } from './entryText';
 
 // The smallest positive result of roundQuantity.

@@ -1,6 +1,6 @@
 import upperFirst from 'lodash/upperFirst';
 import type { ItemFields } from '../../shared/records/item';
-import { parseTranscript } from '../voice/parseTranscript';
+import { parseTranscript } from '../parsing/voice/parseTranscript';
 import type { EntryFields } from './mergeEntries';
 
 type EntryFood = Pick<ItemFields, 'name' | 'quantity' | 'unit'>;

@@ -2,7 +2,7 @@ import {
   shoppingListDataSchema,
   type ShoppingList,
 } from '../../shared/records/shopping';
-import { generateId } from '../ids';
+import { generateId } from '../../utils/ids';
 
 export const DEFAULT_LIST_NAME = 'Groceries';
 

@@ -1,5 +1,5 @@
 import { createTestShoppingEntry } from '../../test-utils/factories';
-import { generateId } from '../ids';
+import { generateId } from '../../utils/ids';
 import { mergeEntries } from './mergeEntries';
 
 const listId = generateId();

@@ -2,9 +2,9 @@ import max from 'lodash/max';
 import sortBy from 'lodash/sortBy';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { getFoodMatchKey } from '../foodMatchKey';
-import { generateId } from '../ids';
-import { roundQuantity } from '../quantity';
+import { getFoodMatchKey } from '../inventory/foodMatchKey';
+import { generateId } from '../../utils/ids';
+import { roundQuantity } from '../items/quantity';
 
 export type EntryFields = Pick<
   ShoppingEntry,

@@ -1,7 +1,7 @@
 import sumBy from 'lodash/sumBy';
 import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
 import { formatAmount } from '../../utils/formatAmount';
-import { roundQuantity } from '../quantity';
+import { roundQuantity } from '../items/quantity';
 
 function describeAmount(items: Item[]): string {
   const [{ unit }] = items;

@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import DestructiveActionButton from '../../components/DestructiveActionButton';
+import Banner from '../../components/ui/Banner';
+import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
-import { deleteAccount, signOut } from '../../store/account/accountThunks';
+import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import {
   selectIsOwner,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import { describeRequestError } from './describeRequestError';
+import { describeRequestError } from '../../hooks/describeError';
 
 function describeSignOut(sharedHouseholdName: string | undefined): string {
   return sharedHouseholdName === undefined

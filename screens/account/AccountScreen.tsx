@@ -3,14 +3,14 @@ import UserRound from 'lucide-react-native/icons/user-round';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Avatar from '../../components/Avatar';
-import Button from '../../components/Button';
-import Card from '../../components/Card';
-import DividedList from '../../components/DividedList';
-import ListRow from '../../components/ListRow';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import StatusMessage from '../../components/StatusMessage';
-import Typography from '../../components/Typography';
+import Avatar from '../../components/ui/Avatar';
+import Button from '../../components/ui/Button';
+import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
+import ListRow from '../../components/ui/ListRow';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import StatusMessage from '../../components/ui/StatusMessage';
+import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {
   SettingsStackParamList,

@@ -1,8 +1,8 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Input from '../../components/Input';
-import Typography from '../../components/Typography';
+import Input from '../../components/forms/Input';
+import Typography from '../../components/ui/Typography';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { SIGN_IN_CODE_LENGTH } from '../../shared/api/auth';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';

@@ -1,14 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
-import Button from '../../components/Button';
-import TextButton from '../../components/TextButton';
-import TextField from '../../components/TextField';
+import Button from '../../components/ui/Button';
+import TextButton from '../../components/ui/TextButton';
+import TextField from '../../components/forms/TextField';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
-import { hasApiErrorCode } from '../../services/apiError';
+import { hasApiErrorCode } from '../../services/api/apiError';
 import { emailSchema } from '../../shared/api/auth';
-import { sendSignInCode } from '../../store/account/accountThunks';
+import { sendSignInCode } from '../../store/membership/accountThunks';
 import { selectSharedHousehold } from '../../store/device/deviceSelectors';
-import FlowHeading from './FlowHeading';
+import FlowHeading from '../../components/layout/FlowHeading';
 import { useFormRequest } from './useFormRequest';
 
 interface EmailFormProps {

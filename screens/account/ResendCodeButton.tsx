@@ -1,11 +1,11 @@
 import { useEffect, useState, type ReactElement } from 'react';
-import SuccessNote from '../../components/SuccessNote';
-import TextButton from '../../components/TextButton';
+import SuccessNote from '../../components/ui/SuccessNote';
+import TextButton from '../../components/ui/TextButton';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { sendSignInCode } from '../../store/account/accountThunks';
-import { describeRequestError } from './describeRequestError';
+import { sendSignInCode } from '../../store/membership/accountThunks';
+import { describeRequestError } from '../../hooks/describeError';
 
 interface ResendCodeButtonProps {
   email: string;

@@ -1,7 +1,7 @@
 import { usePreventRemove } from '@react-navigation/native';
 import { useEffect, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import StackScreenLayout from '../../components/StackScreenLayout';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectSharedHousehold } from '../../store/device/deviceSelectors';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { describeRequestError } from './describeRequestError';
+import { describeRequestError } from '../../hooks/describeError';
 
 interface FormRequest<Values> {
   sendRequest: (values: Values) => void;

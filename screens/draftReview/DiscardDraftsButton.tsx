@@ -1,7 +1,7 @@
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import { useState, type ReactElement } from 'react';
-import ConfirmSheet from '../../components/ConfirmSheet';
-import IconButton from '../../components/IconButton';
+import ConfirmSheet from '../../components/sheets/ConfirmSheet';
+import IconButton from '../../components/ui/IconButton';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { clearDrafts } from '../../store/drafts/draftThunks';

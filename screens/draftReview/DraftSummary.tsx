@@ -1,11 +1,11 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import EmojiTile from '../../components/EmojiTile';
-import ItemSummary from '../../components/ItemSummary';
-import Typography from '../../components/Typography';
-import { getDaysLeft } from '../../domain/expiry';
-import type { ItemDraft } from '../../domain/itemDraft';
+import EmojiTile from '../../components/ui/EmojiTile';
+import ItemSummary from '../../components/items/ItemSummary';
+import Typography from '../../components/ui/Typography';
+import { getDaysLeft } from '../../domain/expiry/expiry';
+import type { ItemDraft } from '../../domain/items/itemDraft';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { formatDaysLeft, formatShortDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';

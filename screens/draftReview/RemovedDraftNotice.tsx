@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import TextButton from '../../components/TextButton';
-import Typography from '../../components/Typography';
-import type { ItemDraft } from '../../domain/itemDraft';
+import TextButton from '../../components/ui/TextButton';
+import Typography from '../../components/ui/Typography';
+import type { ItemDraft } from '../../domain/items/itemDraft';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { getDraftTitle } from './draftNames';
 

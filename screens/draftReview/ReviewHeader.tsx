@@ -1,10 +1,10 @@
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import Typography from '../../components/Typography';
-import type { ItemDraft } from '../../domain/itemDraft';
-import { FREE_LIMITS } from '../../domain/limits';
+import Banner from '../../components/ui/Banner';
+import Typography from '../../components/ui/Typography';
+import type { ItemDraft } from '../../domain/items/itemDraft';
+import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectIsPro } from '../../store/device/deviceSelectors';
 import { selectActiveItems } from '../../store/items/itemSelectors';

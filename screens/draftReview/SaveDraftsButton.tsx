@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import Button from '../../components/Button';
-import { isDraftUnnamed, type ItemDraft } from '../../domain/itemDraft';
+import Button from '../../components/ui/Button';
+import { isDraftUnnamed, type ItemDraft } from '../../domain/items/itemDraft';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { saveDrafts } from '../../store/drafts/draftThunks';

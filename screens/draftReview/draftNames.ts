@@ -1,4 +1,4 @@
-import { isDraftUnnamed, type ItemDraft } from '../../domain/itemDraft';
+import { isDraftUnnamed, type ItemDraft } from '../../domain/items/itemDraft';
 
 /** Returns the name, or the barcode of an unnamed draft. */
 export function getDraftTitle(draft: ItemDraft): string {

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import Card from '../../components/Card';
-import CheckboxRow from '../../components/CheckboxRow';
+import Card from '../../components/ui/Card';
+import CheckboxRow from '../../components/forms/CheckboxRow';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { selectIsHouseholdEmpty } from '../../store/household/householdSelectors';
+import { selectIsHouseholdEmpty } from '../../store/membership/householdSelectors';
 
 interface BringItemsOptionProps {
   isChecked: boolean;

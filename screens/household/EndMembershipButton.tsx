@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import DestructiveActionButton from '../../components/DestructiveActionButton';
+import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import {
   selectHouseholdName,
   selectIsOwner,
 } from '../../store/device/deviceSelectors';
-import { leaveHousehold } from '../../store/household/householdThunks';
-import { stopSharing } from '../../store/household/stopSharing';
-import { describeRequestError } from '../account/describeRequestError';
+import { leaveHousehold } from '../../store/membership/householdThunks';
+import { stopSharing } from '../../store/membership/stopSharing';
+import { describeRequestError } from '../../hooks/describeError';
 
 export default function EndMembershipButton(): ReactElement {
   const dispatch = useAppDispatch();

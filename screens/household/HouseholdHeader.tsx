@@ -2,10 +2,10 @@ import { clsx } from 'clsx';
 import Pencil from 'lucide-react-native/icons/pencil';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import Avatar from '../../components/Avatar';
-import IconButton from '../../components/IconButton';
-import TextPromptSheet from '../../components/TextPromptSheet';
-import Typography from '../../components/Typography';
+import Avatar from '../../components/ui/Avatar';
+import IconButton from '../../components/ui/IconButton';
+import TextPromptSheet from '../../components/sheets/TextPromptSheet';
+import Typography from '../../components/ui/Typography';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { householdNameSchema, type Member } from '../../shared/household';
@@ -13,9 +13,9 @@ import {
   selectHouseholdName,
   selectIsOwner,
 } from '../../store/device/deviceSelectors';
-import { selectOtherMembers } from '../../store/household/householdSelectors';
-import { renameHousehold } from '../../store/household/householdThunks';
-import { describeRequestError } from '../account/describeRequestError';
+import { selectOtherMembers } from '../../store/membership/householdSelectors';
+import { renameHousehold } from '../../store/membership/householdThunks';
+import { describeRequestError } from '../../hooks/describeError';
 
 const MAX_AVATAR_COUNT = 3;
 

@@ -2,15 +2,15 @@ import { useNavigation } from '@react-navigation/native';
 import Users from 'lucide-react-native/icons/users';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import ConfirmSheet from '../../components/ConfirmSheet';
-import TextButton from '../../components/TextButton';
+import Banner from '../../components/ui/Banner';
+import ConfirmSheet from '../../components/sheets/ConfirmSheet';
+import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { updateDeviceState } from '../../store/device/deviceThunks';
-import { selectHouseholdOffer } from '../../store/household/householdSelectors';
-import { openAccountHousehold } from '../../store/household/householdThunks';
-import { describeRequestError } from '../account/describeRequestError';
+import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
+import { openAccountHousehold } from '../../store/membership/householdThunks';
+import { describeRequestError } from '../../hooks/describeError';
 import BringItemsOption from './BringItemsOption';
 
 /** Offers a household that the user shares on another device. */

@@ -1,8 +1,8 @@
 import UserRoundPlus from 'lucide-react-native/icons/user-round-plus';
 import { useState, type ReactElement } from 'react';
-import Badge from '../../components/Badge';
-import Button from '../../components/Button';
-import Typography from '../../components/Typography';
+import Badge from '../../components/ui/Badge';
+import Button from '../../components/ui/Button';
+import Typography from '../../components/ui/Typography';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -11,9 +11,9 @@ import {
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import { inviteMember } from '../../store/household/householdThunks';
+import { inviteMember } from '../../store/membership/householdThunks';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
-import { describeRequestError } from '../account/describeRequestError';
+import { describeRequestError } from '../../hooks/describeError';
 import ShareHouseholdSheet from './ShareHouseholdSheet';
 
 /** Asks for whichever of Pro, sign-in and sharing is missing, then opens the share sheet with a new link. */

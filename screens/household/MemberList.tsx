@@ -1,13 +1,13 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
-import Avatar from '../../components/Avatar';
-import Badge from '../../components/Badge';
-import Card from '../../components/Card';
-import ConfirmSheet from '../../components/ConfirmSheet';
-import DividedList from '../../components/DividedList';
-import ListRow from '../../components/ListRow';
-import SectionLabel from '../../components/SectionLabel';
-import TextButton from '../../components/TextButton';
+import Avatar from '../../components/ui/Avatar';
+import Badge from '../../components/ui/Badge';
+import Card from '../../components/ui/Card';
+import ConfirmSheet from '../../components/sheets/ConfirmSheet';
+import DividedList from '../../components/ui/DividedList';
+import ListRow from '../../components/ui/ListRow';
+import SectionLabel from '../../components/ui/SectionLabel';
+import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Member } from '../../shared/household';
@@ -16,11 +16,11 @@ import {
   selectAccount,
   selectIsOwner,
 } from '../../store/device/deviceSelectors';
-import { selectOtherMembers } from '../../store/household/householdSelectors';
-import { removeMember } from '../../store/household/householdThunks';
+import { selectOtherMembers } from '../../store/membership/householdSelectors';
+import { removeMember } from '../../store/membership/householdThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatShortDate } from '../../utils/formatDate';
-import { describeRequestError } from '../account/describeRequestError';
+import { describeRequestError } from '../../hooks/describeError';
 
 export default function MemberList(): ReactElement {
   const dispatch = useAppDispatch();

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import TextPromptSheet from '../../components/TextPromptSheet';
+import TextPromptSheet from '../../components/sheets/TextPromptSheet';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { displayNameSchema } from '../../shared/household';
-import { shareHousehold } from '../../store/household/householdThunks';
-import { describeRequestError } from '../account/describeRequestError';
+import { shareHousehold } from '../../store/membership/householdThunks';
+import { describeRequestError } from '../../hooks/describeError';
 
 interface ShareHouseholdSheetProps {
   title: string;

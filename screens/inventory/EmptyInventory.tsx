@@ -6,10 +6,10 @@ import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import ScanBarcode from 'lucide-react-native/icons/scan-barcode';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/Button';
-import EmojiTile from '../../components/EmojiTile';
-import Icon from '../../components/Icon';
-import StatusMessage from '../../components/StatusMessage';
+import Button from '../../components/ui/Button';
+import EmojiTile from '../../components/ui/EmojiTile';
+import Icon from '../../components/ui/Icon';
+import StatusMessage from '../../components/ui/StatusMessage';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { SHADOWS } from '../../theme/shadows';
 

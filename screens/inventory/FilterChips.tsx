@@ -1,13 +1,13 @@
 import xor from 'lodash/xor';
 import { useMemo, type ReactElement } from 'react';
 import { ScrollView } from 'react-native';
-import Chip from '../../components/Chip';
-import { LOCATION_ICONS } from '../../components/locationIcons';
-import type { ExpiryStatus } from '../../domain/expiry';
+import Chip from '../../components/ui/Chip';
+import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import type { ExpiryStatus } from '../../domain/expiry/expiry';
 import {
   EMPTY_INVENTORY_FILTER,
   type InventoryFilter,
-} from '../../domain/inventoryFilter';
+} from '../../domain/inventory/inventoryFilter';
 import { CATEGORIES } from '../../shared/food/categories';
 import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
 import { LOCATION_LABELS } from '../../utils/locationLabels';

@@ -4,7 +4,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import ScanBarcode from 'lucide-react-native/icons/scan-barcode';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import IconButton from '../../components/IconButton';
+import IconButton from '../../components/ui/IconButton';
 
 interface InventoryActionsProps {
   isAddProminent: boolean;

@@ -3,11 +3,11 @@ import BellOff from 'lucide-react-native/icons/bell-off';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import SyncNoticeBanner from '../../components/SyncNoticeBanner';
+import Banner from '../../components/ui/Banner';
+import SyncNoticeBanner from '../../components/sync/SyncNoticeBanner';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { isPermissionDenied } from '../../services/permissionService';
+import { isPermissionDenied } from '../../services/device/permissionService';
 import { selectNotificationPermission } from '../../store/app/appSlice';
 import {
   selectDrafts,

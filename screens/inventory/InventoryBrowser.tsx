@@ -2,17 +2,17 @@ import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
-import Button from '../../components/Button';
-import InsetSeparator from '../../components/InsetSeparator';
-import SectionLabel from '../../components/SectionLabel';
-import StatusMessage from '../../components/StatusMessage';
-import SwipeableItemRow from '../../components/SwipeableItemRow';
-import SyncRefreshControl from '../../components/SyncRefreshControl';
-import TabBarSpacer from '../../components/TabBarSpacer';
+import Button from '../../components/ui/Button';
+import InsetSeparator from '../../components/ui/InsetSeparator';
+import SectionLabel from '../../components/ui/SectionLabel';
+import StatusMessage from '../../components/ui/StatusMessage';
+import SwipeableItemRow from '../../components/items/SwipeableItemRow';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
+import TabBarSpacer from '../../components/layout/TabBarSpacer';
 import {
   EMPTY_INVENTORY_FILTER,
   filterItems,
-} from '../../domain/inventoryFilter';
+} from '../../domain/inventory/inventoryFilter';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectInventoryGrouping } from '../../store/device/deviceSelectors';

@@ -1,11 +1,11 @@
 import Search from 'lucide-react-native/icons/search';
 import { useRef, useState, type ReactElement } from 'react';
 import { View, type TextInput } from 'react-native';
-import Icon from '../../components/Icon';
-import Input from '../../components/Input';
-import SegmentedControl from '../../components/SegmentedControl';
-import TextButton from '../../components/TextButton';
-import type { InventoryGrouping } from '../../domain/inventoryGroups';
+import Icon from '../../components/ui/Icon';
+import Input from '../../components/forms/Input';
+import SegmentedControl from '../../components/ui/SegmentedControl';
+import TextButton from '../../components/ui/TextButton';
+import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';

@@ -5,7 +5,7 @@ import {
   type ExpiryGroupKey,
   type InventoryGrouping,
   type ItemGroup,
-} from '../../domain/inventoryGroups';
+} from '../../domain/inventory/inventoryGroups';
 import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';
 import { LOCATION_LABELS } from '../../utils/locationLabels';

@@ -1,8 +1,8 @@
 import Check from 'lucide-react-native/icons/check';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/Button';
-import { isCountableUnit } from '../../domain/quantityStep';
+import Button from '../../components/ui/Button';
+import { isCountableUnit } from '../../domain/items/quantityStep';
 import type { Item } from '../../shared/records/item';
 import { consumeItem } from '../../store/items/itemThunks';
 import PartialUseSheet from './PartialUseSheet';

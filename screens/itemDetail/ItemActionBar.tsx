@@ -6,13 +6,13 @@ import PackageOpen from 'lucide-react-native/icons/package-open';
 import Snowflake from 'lucide-react-native/icons/snowflake';
 import { useState, type ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import IconCircle from '../../components/IconCircle';
-import StorageActionSheet from '../../components/StorageActionSheet';
-import Typography from '../../components/Typography';
+import IconCircle from '../../components/ui/IconCircle';
+import StorageActionSheet from '../../components/items/StorageActionSheet';
+import Typography from '../../components/ui/Typography';
 import {
   isStorageActionAvailable,
   type StorageAction,
-} from '../../domain/storageActions';
+} from '../../domain/expiry/storageActions';
 import { useAddToShoppingList } from '../../hooks/useAddToShoppingList';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';

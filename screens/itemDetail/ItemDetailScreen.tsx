@@ -1,10 +1,10 @@
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import type { ReactElement } from 'react';
-import Button from '../../components/Button';
-import MissingItemScreen from '../../components/MissingItemScreen';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import TextButton from '../../components/TextButton';
+import Button from '../../components/ui/Button';
+import MissingItemScreen from '../../components/items/MissingItemScreen';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import TextButton from '../../components/ui/TextButton';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectItemById } from '../../store/items/itemSelectors';

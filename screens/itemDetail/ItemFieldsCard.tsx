@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/Card';
-import DividedList from '../../components/DividedList';
-import Typography from '../../components/Typography';
+import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
+import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Avatar from '../../components/Avatar';
-import Typography from '../../components/Typography';
+import Avatar from '../../components/ui/Avatar';
+import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { HistoryEntry } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';

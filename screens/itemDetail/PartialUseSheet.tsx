@@ -1,14 +1,14 @@
 import { useState, type ReactElement } from 'react';
-import Button from '../../components/Button';
-import ChipGroup from '../../components/ChipGroup';
-import QuantityField from '../../components/QuantityField';
-import Sheet from '../../components/Sheet';
+import Button from '../../components/ui/Button';
+import ChipGroup from '../../components/ui/ChipGroup';
+import QuantityField from '../../components/forms/QuantityField';
+import Sheet from '../../components/sheets/Sheet';
 import {
   quantityTextSchema,
   roundQuantity,
   subtractQuantity,
-} from '../../domain/quantity';
-import { isCountableUnit } from '../../domain/quantityStep';
+} from '../../domain/items/quantity';
+import { isCountableUnit } from '../../domain/items/quantityStep';
 import type { Item } from '../../shared/records/item';
 import { formatAmount } from '../../utils/formatAmount';
 

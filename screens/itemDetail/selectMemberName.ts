@@ -1,4 +1,4 @@
-import { PRIVATE_MEMBER_ID } from '../../domain/household';
+import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
 import {
   selectAccount,
   selectCurrentMemberId,

@@ -1,8 +1,8 @@
 import ScanBarcode from 'lucide-react-native/icons/scan-barcode';
 import type { ReactElement } from 'react';
-import Banner from '../../components/Banner';
-import IconButton from '../../components/IconButton';
-import { suggestItemFields } from '../../domain/itemDraft';
+import Banner from '../../components/ui/Banner';
+import IconButton from '../../components/ui/IconButton';
+import { suggestItemFields } from '../../domain/items/itemDraft';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import type { ItemFields } from '../../shared/records/item';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { generateId } from '../../domain/ids';
-import { suggestItemFields } from '../../domain/itemDraft';
+import { generateId } from '../../utils/ids';
+import { suggestItemFields } from '../../domain/items/itemDraft';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import type { ItemFields } from '../../shared/records/item';

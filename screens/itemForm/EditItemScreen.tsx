@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import MissingItemScreen from '../../components/MissingItemScreen';
+import MissingItemScreen from '../../components/items/MissingItemScreen';
 import { useAppDispatch, useAppStore } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectItemById } from '../../store/items/itemSelectors';

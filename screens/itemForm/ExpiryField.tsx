@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import ChipGroup from '../../components/ChipGroup';
-import DateField from '../../components/DateField';
-import TextButton from '../../components/TextButton';
-import Typography from '../../components/Typography';
-import { addDays } from '../../domain/dates';
+import Banner from '../../components/ui/Banner';
+import ChipGroup from '../../components/ui/ChipGroup';
+import DateField from '../../components/forms/DateField';
+import TextButton from '../../components/ui/TextButton';
+import Typography from '../../components/ui/Typography';
+import { addDays } from '../../utils/dates';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { formatShortDate } from '../../utils/formatDate';

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import DatePickerSheet from '../../components/DatePickerSheet';
-import SelectField from '../../components/SelectField';
+import DatePickerSheet from '../../components/sheets/DatePickerSheet';
+import SelectField from '../../components/forms/SelectField';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { formatRelativeDate } from '../../utils/formatDate';

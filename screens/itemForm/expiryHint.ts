@@ -2,7 +2,7 @@ import {
   getDaysLeft,
   getShelfDays,
   suggestExpiryDate,
-} from '../../domain/expiry';
+} from '../../domain/expiry/expiry';
 import type { StorageLocation } from '../../shared/records/item';
 import { formatCount } from '../../utils/formatCount';
 import { describeDaysLeft } from '../../utils/formatDate';

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { quantityTextSchema } from '../../domain/quantity';
+import { quantityTextSchema } from '../../domain/items/quantity';
 import { itemFieldsSchema, type ItemFields } from '../../shared/records/item';
 
 const optionalTextSchema = z

@@ -7,7 +7,7 @@ import {
   suggestDependentFields,
   type FieldOverrides,
   type SuggestionInputs,
-} from '../../domain/fieldSuggestions';
+} from '../../domain/items/fieldSuggestions';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item, ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/Button';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import Typography from '../../components/Typography';
+import Button from '../../components/ui/Button';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Typography from '../../components/ui/Typography';
 import type { RootScreenProps } from '../../navigation/types';
 import { CREDITS_PAGE } from './creditsPage';
 import { PRIVACY_PAGE } from './privacyPage';

@@ -1,4 +1,4 @@
-import { RETENTION_DAYS } from '../../domain/retention';
+import { RETENTION_DAYS } from '../../domain/items/retention';
 import type { LegalPage } from './legalPage';
 
 export const PRIVACY_PAGE: LegalPage = {

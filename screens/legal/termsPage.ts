@@ -1,4 +1,4 @@
-import { FREE_LIMITS } from '../../domain/limits';
+import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { formatCount } from '../../utils/formatCount';
 import type { LegalPage } from './legalPage';
 

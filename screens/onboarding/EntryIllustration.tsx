@@ -1,8 +1,8 @@
 import Mic from 'lucide-react-native/icons/mic';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import IconCircle from '../../components/IconCircle';
-import Typography from '../../components/Typography';
+import IconCircle from '../../components/ui/IconCircle';
+import Typography from '../../components/ui/Typography';
 import ExampleFoodList from './ExampleFoodList';
 
 const EXAMPLE_FOODS = [

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import Card from '../../components/Card';
-import DaysLeftBadge from '../../components/DaysLeftBadge';
-import DividedList from '../../components/DividedList';
-import EmojiTile from '../../components/EmojiTile';
-import ListRow from '../../components/ListRow';
+import Card from '../../components/ui/Card';
+import DaysLeftBadge from '../../components/items/DaysLeftBadge';
+import DividedList from '../../components/ui/DividedList';
+import EmojiTile from '../../components/ui/EmojiTile';
+import ListRow from '../../components/ui/ListRow';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 
 interface ExampleFoodListProps {

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/Button';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import TextButton from '../../components/TextButton';
+import Button from '../../components/ui/Button';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { RootScreenProps } from '../../navigation/types';

@@ -4,9 +4,9 @@ import ScanBarcode from 'lucide-react-native/icons/scan-barcode';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import Card from '../../components/Card';
-import DividedList from '../../components/DividedList';
+import Banner from '../../components/ui/Banner';
+import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
 import PermissionRow from './PermissionRow';
 
 export default function PermissionList(): ReactElement {

@@ -1,13 +1,13 @@
 import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';
 import type { ReactElement } from 'react';
-import Badge from '../../components/Badge';
-import Button from '../../components/Button';
-import IconCircle from '../../components/IconCircle';
-import ListRow from '../../components/ListRow';
+import Badge from '../../components/ui/Badge';
+import Button from '../../components/ui/Button';
+import IconCircle from '../../components/ui/IconCircle';
+import ListRow from '../../components/ui/ListRow';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { usePermission } from '../../hooks/usePermission';
-import type { PermissionName } from '../../services/permissionService';
+import type { PermissionName } from '../../services/device/permissionService';
 
 interface PermissionActionProps {
   name: PermissionName;

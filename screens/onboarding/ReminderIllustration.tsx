@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Logo from '../../components/Logo';
-import Typography from '../../components/Typography';
+import Logo from '../../components/ui/Logo';
+import Typography from '../../components/ui/Typography';
 import ExampleFoodList from './ExampleFoodList';
 
 const EXAMPLE_FOODS = [

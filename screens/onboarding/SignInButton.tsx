@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import TextButton from '../../components/TextButton';
-import Typography from '../../components/Typography';
+import TextButton from '../../components/ui/TextButton';
+import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectAccount } from '../../store/device/deviceSelectors';
 

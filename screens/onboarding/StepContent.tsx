@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Typography from '../../components/Typography';
+import Typography from '../../components/ui/Typography';
 import type { OnboardingStep } from './onboardingSteps';
 
 interface StepContentProps {

@@ -1,11 +1,11 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/Card';
-import DaysLeftBadge from '../../components/DaysLeftBadge';
-import EmojiTile from '../../components/EmojiTile';
-import Logo from '../../components/Logo';
-import Typography from '../../components/Typography';
+import Card from '../../components/ui/Card';
+import DaysLeftBadge from '../../components/items/DaysLeftBadge';
+import EmojiTile from '../../components/ui/EmojiTile';
+import Logo from '../../components/ui/Logo';
+import Typography from '../../components/ui/Typography';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 
 const EXAMPLE_FOODS = [

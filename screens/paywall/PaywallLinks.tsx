@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
-import TextButton from '../../components/TextButton';
+import TextButton from '../../components/ui/TextButton';
 
 interface PaywallLinksProps {
   /** Rendered before the Terms and Privacy links. */

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import { FREE_LIMITS } from '../../domain/limits';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectIsOwner, selectIsPro } from '../../store/device/deviceSelectors';

@@ -1,10 +1,10 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import Badge from '../../components/Badge';
-import SelectionMark from '../../components/SelectionMark';
-import Typography from '../../components/Typography';
-import type { SubscriptionPlan } from '../../services/subscriptionService';
+import Badge from '../../components/ui/Badge';
+import SelectionMark from '../../components/ui/SelectionMark';
+import Typography from '../../components/ui/Typography';
+import type { SubscriptionPlan } from '../../services/device/subscriptionService';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import {
   describeBilling,

@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/Button';
-import Typography from '../../components/Typography';
-import type { SubscriptionPlan } from '../../services/subscriptionService';
+import Button from '../../components/ui/Button';
+import Typography from '../../components/ui/Typography';
+import type { SubscriptionPlan } from '../../services/device/subscriptionService';
 import type { PlanId } from '../../shared/entitlement';
 import PlanOption from './PlanOption';
 import { describeSavings, formatPricePerPeriod, PLAN_LABELS } from './planText';

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactElement } from 'react';
-import Banner from '../../components/Banner';
-import LoadingIndicator from '../../components/LoadingIndicator';
+import Banner from '../../components/ui/Banner';
+import LoadingIndicator from '../../components/ui/LoadingIndicator';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectAccount } from '../../store/device/deviceSelectors';
 import type { PlansStatus } from './usePlans';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import TextButton from '../../components/TextButton';
+import TextButton from '../../components/ui/TextButton';
 import PaywallLinks from './PaywallLinks';
 import PlanPicker from './PlanPicker';
 import PlansUnavailable from './PlansUnavailable';

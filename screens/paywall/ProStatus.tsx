@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/Banner';
-import Button from '../../components/Button';
+import Banner from '../../components/ui/Banner';
+import Button from '../../components/ui/Button';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Entitlement } from '../../shared/entitlement';
 import { selectCurrentDate } from '../../store/app/appSlice';

@@ -4,9 +4,9 @@ import Mic from 'lucide-react-native/icons/mic';
 import UsersRound from 'lucide-react-native/icons/users-round';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import IconCircle from '../../components/IconCircle';
-import Logo from '../../components/Logo';
-import Typography from '../../components/Typography';
+import IconCircle from '../../components/ui/IconCircle';
+import Logo from '../../components/ui/Logo';
+import Typography from '../../components/ui/Typography';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 
 interface ProSummaryProps {

@@ -1,4 +1,4 @@
-import type { SubscriptionPlan } from '../../services/subscriptionService';
+import type { SubscriptionPlan } from '../../services/device/subscriptionService';
 import type { PlanId } from '../../shared/entitlement';
 
 export const PLAN_LABELS: Record<PlanId, { name: string; period: string }> = {

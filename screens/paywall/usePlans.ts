@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { useServices } from '../../hooks/useServices';
-import type { SubscriptionPlan } from '../../services/subscriptionService';
+import type { SubscriptionPlan } from '../../services/device/subscriptionService';
 
 export type PlansStatus = 'loading' | 'loaded' | 'failed';
 

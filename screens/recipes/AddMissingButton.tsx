@@ -1,8 +1,8 @@
 import ListPlus from 'lucide-react-native/icons/list-plus';
 import type { ReactElement } from 'react';
-import Button, { type ButtonProps } from '../../components/Button';
-import SuccessNote from '../../components/SuccessNote';
-import { getFoodMatchKey } from '../../domain/foodMatchKey';
+import Button, { type ButtonProps } from '../../components/ui/Button';
+import SuccessNote from '../../components/ui/SuccessNote';
+import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
 import { useAddToShoppingList } from '../../hooks/useAddToShoppingList';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectListedFoodKeys } from '../../store/shopping/shoppingSelectors';

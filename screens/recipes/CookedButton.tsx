@@ -1,12 +1,12 @@
 import xor from 'lodash/xor';
 import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import { useState, type ReactElement } from 'react';
-import Button from '../../components/Button';
-import CheckboxRow from '../../components/CheckboxRow';
-import DividedList from '../../components/DividedList';
-import Sheet from '../../components/Sheet';
-import Typography from '../../components/Typography';
-import type { RecipeSuggestion } from '../../domain/recipes';
+import Button from '../../components/ui/Button';
+import CheckboxRow from '../../components/forms/CheckboxRow';
+import DividedList from '../../components/ui/DividedList';
+import Sheet from '../../components/sheets/Sheet';
+import Typography from '../../components/ui/Typography';
+import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { consumeRecipeItems } from '../../store/ai/aiThunks';

@@ -1,10 +1,10 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import Card from '../../components/Card';
-import Icon from '../../components/Icon';
-import Typography from '../../components/Typography';
-import type { RecipeSuggestion } from '../../domain/recipes';
+import Card from '../../components/ui/Card';
+import Icon from '../../components/ui/Icon';
+import Typography from '../../components/ui/Typography';
+import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import AddMissingButton from './AddMissingButton';
 import RecipeHeading from './RecipeHeading';
 import { useRecipeItems } from './useRecipeItems';

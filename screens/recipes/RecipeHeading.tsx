@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Badge from '../../components/Badge';
-import EmojiTile from '../../components/EmojiTile';
-import Typography from '../../components/Typography';
-import type { RecipeSuggestion } from '../../domain/recipes';
+import Badge from '../../components/ui/Badge';
+import EmojiTile from '../../components/ui/EmojiTile';
+import Typography from '../../components/ui/Typography';
+import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import { formatCount } from '../../utils/formatCount';
 import { getItemEmoji } from '../../utils/itemEmoji';
 

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Typography from '../../components/Typography';
+import Typography from '../../components/ui/Typography';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 
 interface RecipeStepsProps {

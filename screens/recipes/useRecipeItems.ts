@@ -1,4 +1,4 @@
-import type { RecipeSuggestion } from '../../domain/recipes';
+import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectItemsById } from '../../store/items/itemSelectors';

@@ -1,12 +1,12 @@
 import CameraOff from 'lucide-react-native/icons/camera-off';
 import type { ReactElement } from 'react';
-import Button from '../../components/Button';
-import PermissionButton from '../../components/PermissionButton';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import StatusMessage from '../../components/StatusMessage';
-import TextButton from '../../components/TextButton';
+import Button from '../../components/ui/Button';
+import PermissionButton from '../../components/ui/PermissionButton';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import StatusMessage from '../../components/ui/StatusMessage';
+import TextButton from '../../components/ui/TextButton';
 import type { Permission } from '../../hooks/usePermission';
-import { isPermissionDenied } from '../../services/permissionService';
+import { isPermissionDenied } from '../../services/device/permissionService';
 
 interface CameraAccessMessageProps {
   permission: Permission;

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { z } from 'zod';
-import TextPromptSheet from '../../components/TextPromptSheet';
-import type { ParsedCode } from '../../domain/barcode/parseScannedCode';
+import TextPromptSheet from '../../components/sheets/TextPromptSheet';
+import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { hasValidCheckDigit, normalizeBarcode } from '../../shared/barcode';
 import { itemFieldsSchema } from '../../shared/records/item';
 

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import type { ParsedCode } from '../../domain/barcode/parseScannedCode';
+import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type {

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import Avatar from '../../components/Avatar';
-import Badge from '../../components/Badge';
-import Typography from '../../components/Typography';
+import Avatar from '../../components/ui/Avatar';
+import Badge from '../../components/ui/Badge';
+import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectIsPro } from '../../store/device/deviceSelectors';
 

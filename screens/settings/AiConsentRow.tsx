@@ -1,6 +1,6 @@
 import Sparkles from 'lucide-react-native/icons/sparkles';
 import type { ReactElement } from 'react';
-import SwitchRow from '../../components/SwitchRow';
+import SwitchRow from '../../components/forms/SwitchRow';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { selectHasAiConsent } from '../../store/ai/aiSelectors';

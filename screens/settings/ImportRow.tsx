@@ -1,15 +1,15 @@
 import Upload from 'lucide-react-native/icons/upload';
 import { useState, type ReactElement } from 'react';
-import Banner from '../../components/Banner';
-import Button from '../../components/Button';
-import ConfirmSheet from '../../components/ConfirmSheet';
-import ListRow from '../../components/ListRow';
-import Sheet from '../../components/Sheet';
-import type { ExportContent } from '../../domain/exportFile';
+import Banner from '../../components/ui/Banner';
+import Button from '../../components/ui/Button';
+import ConfirmSheet from '../../components/sheets/ConfirmSheet';
+import ListRow from '../../components/ui/ListRow';
+import Sheet from '../../components/sheets/Sheet';
+import type { ExportContent } from '../../domain/transfer/exportFile';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { importData, pickImportFile } from '../../store/data/importData';
-import { selectIsHouseholdEmpty } from '../../store/household/householdSelectors';
+import { selectIsHouseholdEmpty } from '../../store/membership/householdSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { describeImportContent, describeImportProblem } from './importMessages';
 

@@ -4,15 +4,18 @@ import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import Calendar from 'lucide-react-native/icons/calendar';
 import { useState, type ReactElement } from 'react';
-import DatePickerSheet from '../../components/DatePickerSheet';
-import DividedList from '../../components/DividedList';
-import ListRow from '../../components/ListRow';
-import OptionSheet from '../../components/OptionSheet';
-import SwitchRow from '../../components/SwitchRow';
-import { MAX_LEAD_DAYS, type ReminderSettings } from '../../domain/reminders';
+import DatePickerSheet from '../../components/sheets/DatePickerSheet';
+import DividedList from '../../components/ui/DividedList';
+import ListRow from '../../components/ui/ListRow';
+import OptionSheet from '../../components/sheets/OptionSheet';
+import SwitchRow from '../../components/forms/SwitchRow';
+import {
+  MAX_LEAD_DAYS,
+  type ReminderSettings,
+} from '../../domain/reminders/reminders';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { isPermissionDenied } from '../../services/permissionService';
+import { isPermissionDenied } from '../../services/device/permissionService';
 import { selectNotificationPermission } from '../../store/app/appSlice';
 import { selectReminderSettings } from '../../store/device/deviceSelectors';
 import {

@@ -3,10 +3,10 @@ import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import DividedList from '../../components/DividedList';
-import ListRow from '../../components/ListRow';
-import TabScreenLayout from '../../components/TabScreenLayout';
-import TextButton from '../../components/TextButton';
+import DividedList from '../../components/ui/DividedList';
+import ListRow from '../../components/ui/ListRow';
+import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type {
@@ -20,7 +20,7 @@ import {
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
-import { describeSyncStatus } from '../syncStatus/describeSyncStatus';
+import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
 import AccountRow from './AccountRow';
 import AiConsentRow from './AiConsentRow';
 import DeleteAllDataButton from './DeleteAllDataButton';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/Button';
-import Typography from '../../components/Typography';
-import { FREE_LIMITS } from '../../domain/limits';
+import Button from '../../components/ui/Button';
+import Typography from '../../components/ui/Typography';
+import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectIsOwner, selectIsPro } from '../../store/device/deviceSelectors';
 import { selectActiveItems } from '../../store/items/itemSelectors';

@@ -1,9 +1,9 @@
 import Moon from 'lucide-react-native/icons/moon';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import ListRow from '../../components/ListRow';
-import SegmentedControl from '../../components/SegmentedControl';
-import type { ThemePreference } from '../../domain/deviceState';
+import ListRow from '../../components/ui/ListRow';
+import SegmentedControl from '../../components/ui/SegmentedControl';
+import type { ThemePreference } from '../../domain/device/deviceState';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';

@@ -2,7 +2,7 @@ import countBy from 'lodash/countBy';
 import {
   MAX_IMPORT_MEGABYTES,
   type ExportContent,
-} from '../../domain/exportFile';
+} from '../../domain/transfer/exportFile';
 import type { ImportFileResult } from '../../store/data/importData';
 import { formatCount } from '../../utils/formatCount';
 

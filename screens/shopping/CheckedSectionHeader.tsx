@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import SectionLabel from '../../components/SectionLabel';
-import TextButton from '../../components/TextButton';
+import SectionLabel from '../../components/ui/SectionLabel';
+import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { clearCheckedEntries } from '../../store/shopping/shoppingListThunks';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import Typography from '../../components/Typography';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Typography from '../../components/ui/Typography';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { RootScreenProps } from '../../navigation/types';

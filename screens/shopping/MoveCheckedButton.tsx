@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import type { ReactElement } from 'react';
 import { Keyboard } from 'react-native';
-import Button from '../../components/Button';
+import Button from '../../components/ui/Button';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { createCheckedEntryDrafts } from '../../store/shopping/entryDraftThunks';

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import TextPromptSheet from '../../components/TextPromptSheet';
+import TextPromptSheet from '../../components/sheets/TextPromptSheet';
 import { listNameSchema } from '../../domain/shopping/lists';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';

@@ -1,10 +1,10 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import Card from '../../components/Card';
-import EmojiTile from '../../components/EmojiTile';
-import Icon from '../../components/Icon';
-import Typography from '../../components/Typography';
+import Card from '../../components/ui/Card';
+import EmojiTile from '../../components/ui/EmojiTile';
+import Icon from '../../components/ui/Icon';
+import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { classifyFoodName } from '../../shared/food/classifyFoodName';

@@ -3,17 +3,17 @@ import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import { useRef, useState, type ReactElement } from 'react';
 import type { ScrollView } from 'react-native';
-import IconButton from '../../components/IconButton';
-import SectionLabel from '../../components/SectionLabel';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import StatusMessage from '../../components/StatusMessage';
-import SyncRefreshControl from '../../components/SyncRefreshControl';
+import IconButton from '../../components/ui/IconButton';
+import SectionLabel from '../../components/ui/SectionLabel';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import StatusMessage from '../../components/ui/StatusMessage';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {
   ShoppingEntry,
   ShoppingList,
 } from '../../shared/records/shopping';
-import { selectOtherMembers } from '../../store/household/householdSelectors';
+import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
 import AddEntryField from './AddEntryField';
 import CheckedSectionHeader from './CheckedSectionHeader';

@@ -1,8 +1,8 @@
 import ListX from 'lucide-react-native/icons/list-x';
 import type { ReactElement } from 'react';
-import Button from '../../components/Button';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import StatusMessage from '../../components/StatusMessage';
+import Button from '../../components/ui/Button';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useFastSyncPolling } from '../../hooks/useFastSyncPolling';
 import type {

@@ -1,12 +1,12 @@
 import Plus from 'lucide-react-native/icons/plus';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import { useState, type ReactElement } from 'react';
-import Badge from '../../components/Badge';
-import Button from '../../components/Button';
-import StatusMessage from '../../components/StatusMessage';
-import SyncRefreshControl from '../../components/SyncRefreshControl';
-import TabScreenLayout from '../../components/TabScreenLayout';
-import { FREE_LIMITS } from '../../domain/limits';
+import Badge from '../../components/ui/Badge';
+import Button from '../../components/ui/Button';
+import StatusMessage from '../../components/ui/StatusMessage';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
+import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { DEFAULT_LIST_NAME } from '../../domain/shopping/lists';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/Card';
-import DividedList from '../../components/DividedList';
-import ListRow from '../../components/ListRow';
-import SectionLabel from '../../components/SectionLabel';
+import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
+import ListRow from '../../components/ui/ListRow';
+import SectionLabel from '../../components/ui/SectionLabel';
 import {
   formatRecordKey,
   type RecordType,

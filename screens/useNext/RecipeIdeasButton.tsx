@@ -1,8 +1,8 @@
 import ChefHat from 'lucide-react-native/icons/chef-hat';
 import type { ReactElement } from 'react';
-import AiConsentSheet from '../../components/AiConsentSheet';
-import Badge from '../../components/Badge';
-import Button from '../../components/Button';
+import AiConsentSheet from '../../components/sheets/AiConsentSheet';
+import Badge from '../../components/ui/Badge';
+import Button from '../../components/ui/Button';
 import { useAiAccess } from '../../hooks/useAiAccess';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectIsOnline } from '../../store/app/appSlice';

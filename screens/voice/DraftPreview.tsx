@@ -1,9 +1,9 @@
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import EmojiTile from '../../components/EmojiTile';
-import SectionLabel from '../../components/SectionLabel';
-import Typography from '../../components/Typography';
-import { parseTranscript } from '../../domain/voice/parseTranscript';
+import EmojiTile from '../../components/ui/EmojiTile';
+import SectionLabel from '../../components/ui/SectionLabel';
+import Typography from '../../components/ui/Typography';
+import { parseTranscript } from '../../domain/parsing/voice/parseTranscript';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { MAX_TRANSCRIPT_LENGTH } from '../../shared/api/ai';
 import { selectCurrentDate } from '../../store/app/appSlice';

@@ -1,14 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
 import MicOff from 'lucide-react-native/icons/mic-off';
 import type { ReactElement } from 'react';
-import Button from '../../components/Button';
-import PermissionButton from '../../components/PermissionButton';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import StatusMessage from '../../components/StatusMessage';
-import TextButton from '../../components/TextButton';
+import Button from '../../components/ui/Button';
+import PermissionButton from '../../components/ui/PermissionButton';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import StatusMessage from '../../components/ui/StatusMessage';
+import TextButton from '../../components/ui/TextButton';
 import type { Permission } from '../../hooks/usePermission';
 import type { RootScreenProps } from '../../navigation/types';
-import { isPermissionDenied } from '../../services/permissionService';
+import { isPermissionDenied } from '../../services/device/permissionService';
 
 interface MicrophoneAccessMessageProps {
   permission: Permission;

@@ -1,8 +1,8 @@
 import upperFirst from 'lodash/upperFirst';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/Card';
-import Typography from '../../components/Typography';
+import Card from '../../components/ui/Card';
+import Typography from '../../components/ui/Typography';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { MAX_RECORDING_SECONDS, type Recording } from './useRecording';
 

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import AiConsentSheet from '../../components/AiConsentSheet';
-import Button from '../../components/Button';
-import DiscardChangesSheet from '../../components/DiscardChangesSheet';
-import LoadingIndicator from '../../components/LoadingIndicator';
-import StackScreenLayout from '../../components/StackScreenLayout';
+import AiConsentSheet from '../../components/sheets/AiConsentSheet';
+import Button from '../../components/ui/Button';
+import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
+import LoadingIndicator from '../../components/ui/LoadingIndicator';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
 import { usePromptedPermission } from '../../hooks/usePermission';

@@ -2,7 +2,7 @@ import noop from 'lodash/noop';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useServices } from '../../hooks/useServices';
-import type { SpeechErrorCode } from '../../services/speechRecognizer';
+import type { SpeechErrorCode } from '../../services/device/speechRecognizer';
 import { selectIsForeground } from '../../store/app/appSlice';
 
 export const MAX_RECORDING_SECONDS = 30;

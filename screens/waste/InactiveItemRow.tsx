@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import EmojiTile from '../../components/EmojiTile';
-import ListRow from '../../components/ListRow';
-import TextButton from '../../components/TextButton';
+import EmojiTile from '../../components/ui/EmojiTile';
+import ListRow from '../../components/ui/ListRow';
+import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/Card';
-import DividedList from '../../components/DividedList';
-import EmojiTile from '../../components/EmojiTile';
-import ListRow from '../../components/ListRow';
-import SectionLabel from '../../components/SectionLabel';
+import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
+import EmojiTile from '../../components/ui/EmojiTile';
+import ListRow from '../../components/ui/ListRow';
+import SectionLabel from '../../components/ui/SectionLabel';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectMostDiscardedFoods } from '../../store/items/wasteSelectors';
 import { formatCount } from '../../utils/formatCount';

@@ -2,12 +2,12 @@ import { FlashList } from '@shopify/flash-list';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/Card';
-import InsetSeparator from '../../components/InsetSeparator';
-import SectionLabel from '../../components/SectionLabel';
-import StackScreenLayout from '../../components/StackScreenLayout';
-import StatusMessage from '../../components/StatusMessage';
-import { RETENTION_DAYS } from '../../domain/retention';
+import Card from '../../components/ui/Card';
+import InsetSeparator from '../../components/ui/InsetSeparator';
+import SectionLabel from '../../components/ui/SectionLabel';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import StatusMessage from '../../components/ui/StatusMessage';
+import { RETENTION_DAYS } from '../../domain/items/retention';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import {

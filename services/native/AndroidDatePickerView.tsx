@@ -1,6 +1,6 @@
 import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { useEffect, useEffectEvent } from 'react';
-import type { DatePickerViewProps } from '../nativeViews';
+import type { DatePickerViewProps } from '../device/nativeViews';
 import {
   formatPickerValue,
   parseMaximumDate,

@@ -1,7 +1,7 @@
 import DateTimePicker from '@react-native-community/datetimepicker';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import type { DatePickerViewProps } from '../nativeViews';
+import type { DatePickerViewProps } from '../device/nativeViews';
 import {
   formatPickerValue,
   parseMaximumDate,

@@ -9,7 +9,10 @@ import {
   type CodeType,
   type DeviceFilter,
 } from 'react-native-vision-camera';
-import type { BarcodeCameraViewProps, ScannedCode } from '../nativeViews';
+import type {
+  BarcodeCameraViewProps,
+  ScannedCode,
+} from '../device/nativeViews';
 
 /** `itf-14` and the `gs1-data-bar` types throw on Android. */
 const CODE_TYPES: CodeType[] = [

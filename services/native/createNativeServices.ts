@@ -1,8 +1,8 @@
 import { Platform } from 'react-native';
 import Config from 'react-native-config';
-import { ApiClient } from '../apiClient';
+import { ApiClient } from '../api/apiClient';
 import type { AppServices } from '../appServices';
-import { createServerSubscriptionService } from '../serverSubscriptionService';
+import { createServerSubscriptionService } from '../api/serverSubscriptionService';
 import AndroidDatePickerView from './AndroidDatePickerView';
 import IosDatePickerView from './IosDatePickerView';
 import NativeBarcodeCameraView from './NativeBarcodeCameraView';

@@ -2,7 +2,7 @@ import DateTimePicker, {
   DateTimePickerAndroid,
 } from '@react-native-community/datetimepicker';
 import { render } from '@testing-library/react-native';
-import type { DatePickerViewProps } from '../nativeViews';
+import type { DatePickerViewProps } from '../device/nativeViews';
 import AndroidDatePickerView from './AndroidDatePickerView';
 import IosDatePickerView from './IosDatePickerView';
 

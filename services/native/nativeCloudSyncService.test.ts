@@ -1,5 +1,5 @@
 import { DeviceEventEmitter } from 'react-native';
-import { CloudQuotaError } from '../cloudSyncService';
+import { CloudQuotaError } from '../device/cloudSyncService';
 import { NativeCloudSyncService } from './nativeCloudSyncService';
 
 const mockValues = new Map<string, string>();

@@ -9,7 +9,7 @@ import {
   CloudQuotaError,
   type CloudChangeReason,
   type CloudSyncService,
-} from '../cloudSyncService';
+} from '../device/cloudSyncService';
 
 /** iOS only: on Android the library defaults to Google Drive. */
 export class NativeCloudSyncService implements CloudSyncService {

@@ -1,5 +1,5 @@
 import Bugsnag, { type Event } from '@bugsnag/react-native';
-import type { CrashReporter } from '../crashReporter';
+import type { CrashReporter } from '../device/crashReporter';
 
 /** Bugsnag copies a thrown value or `cause` that is not an Error into these metadata sections. */
 const THROWN_VALUE_SECTIONS = [

@@ -8,7 +8,7 @@ import {
 } from '@react-native-documents/picker';
 import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
-import type { FilePickResult, FileService } from '../fileService';
+import type { FilePickResult, FileService } from '../device/fileService';
 
 /** react-native-share's Android FileProvider exposes CacheDir but not DocumentDir. */
 function getExportDirectory(): string {

@@ -1,5 +1,5 @@
 import NetInfo from '@react-native-community/netinfo';
-import type { NetworkMonitor } from '../networkMonitor';
+import type { NetworkMonitor } from '../device/networkMonitor';
 
 export class NativeNetworkMonitor implements NetworkMonitor {
   constructor() {

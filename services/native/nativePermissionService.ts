@@ -14,7 +14,7 @@ import type {
   PermissionName,
   PermissionService,
   PermissionStatus,
-} from '../permissionService';
+} from '../device/permissionService';
 import { REMINDER_CHANNEL_ID } from './nativeReminderScheduler';
 
 /** Android 13 introduced the notification prompt. */

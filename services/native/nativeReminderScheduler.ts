@@ -5,7 +5,7 @@ import notifee, {
 } from '@notifee/react-native';
 import escapeHtml from 'lodash/escape';
 import { Platform } from 'react-native';
-import type { ReminderScheduler } from '../reminderScheduler';
+import type { ReminderScheduler } from '../device/reminderScheduler';
 
 export const REMINDER_CHANNEL_ID = 'expiry-reminders';
 

@@ -5,7 +5,7 @@ import {
   setGenericPassword,
   STORAGE_TYPE,
 } from 'react-native-keychain';
-import type { SecureStorage, SecureStorageKey } from '../secureStorage';
+import type { SecureStorage, SecureStorageKey } from '../device/secureStorage';
 
 function getServiceName(key: SecureStorageKey): string {
   return `app.stillgood.${key}`;

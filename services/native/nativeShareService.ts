@@ -1,5 +1,5 @@
 import Share from 'react-native-share';
-import type { ShareService } from '../shareService';
+import type { ShareService } from '../device/shareService';
 
 export class NativeShareService implements ShareService {
   async shareFile(fileUrl: string, mimeType: string): Promise<void> {

@@ -1,5 +1,5 @@
 import BootSplash from 'react-native-bootsplash';
-import type { SplashScreen } from '../splashScreen';
+import type { SplashScreen } from '../device/splashScreen';
 
 export class NativeSplashScreen implements SplashScreen {
   hide(): Promise<void> {

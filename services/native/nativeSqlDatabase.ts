@@ -3,7 +3,11 @@ import {
   type DB,
   type Transaction,
 } from '@op-engineering/op-sqlite';
-import type { SqlDatabase, SqlTransaction, SqlValue } from '../sqlDatabase';
+import type {
+  SqlDatabase,
+  SqlTransaction,
+  SqlValue,
+} from '../device/sqlDatabase';
 
 const DATABASE_NAME = 'stillgood.sqlite';
 const CONNECTION_PRAGMAS = [

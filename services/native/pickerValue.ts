@@ -1,6 +1,6 @@
 import moment from 'moment';
-import { DATE_FORMAT } from '../../domain/dates';
-import type { DatePickerViewProps } from '../nativeViews';
+import { DATE_FORMAT } from '../../utils/dates';
+import type { DatePickerViewProps } from '../device/nativeViews';
 
 type PickerMode = DatePickerViewProps['mode'];
 

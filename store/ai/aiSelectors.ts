@@ -3,7 +3,7 @@ import xor from 'lodash/xor';
 import {
   listRecipeItemNames,
   matchRecipesToInventory,
-} from '../../domain/recipes';
+} from '../../domain/recipes/recipes';
 import type { Recipe } from '../../shared/api/ai';
 import { selectCurrentDate, selectIsOnline } from '../app/appSlice';
 import { selectAccount, selectIsPro } from '../device/deviceSelectors';

@@ -1,4 +1,4 @@
-import { consumeItemQuantity } from '../../domain/items';
+import { consumeItemQuantity } from '../../domain/items/items';
 import { formatCount } from '../../utils/formatCount';
 import { createEditContext } from '../items/editContext';
 import { selectActiveItems } from '../items/itemSelectors';

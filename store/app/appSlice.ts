@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { getCurrentDate } from '../../domain/dates';
-import type { PermissionStatus } from '../../services/permissionService';
+import { getCurrentDate } from '../../utils/dates';
+import type { PermissionStatus } from '../../services/device/permissionService';
 
 /** `updateRequired` means that a later release wrote the database. */
 type StartupStatus = 'loading' | 'ready' | 'failed' | 'updateRequired';

@@ -4,7 +4,7 @@ import {
   NewerSchemaError,
 } from '../../database/migrateDatabase';
 import { loadLiveRecords } from '../../database/recordRepository';
-import { getCurrentDate } from '../../domain/dates';
+import { getCurrentDate } from '../../utils/dates';
 import { getActiveHouseholdId } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { replaceRecords } from '../records/recordsSlice';

@@ -1,4 +1,4 @@
-import { generateId } from '../../domain/ids';
+import { generateId } from '../../utils/ids';
 import { updateDeviceState } from '../device/deviceThunks';
 import type { AppThunk } from '../types';
 

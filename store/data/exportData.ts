@@ -5,9 +5,9 @@ import {
 import {
   serializeExportFile,
   type ExportContent,
-} from '../../domain/exportFile';
-import { PRIVATE_HOUSEHOLD_ID } from '../../domain/household';
-import type { SqlTransaction } from '../../services/sqlDatabase';
+} from '../../domain/transfer/exportFile';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import {
   formatRecordKey,
   type SyncRecord,

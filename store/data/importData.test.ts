@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { generateId } from '../../domain/ids';
+import { generateId } from '../../utils/ids';
 import {
   itemNameSchema,
   STORAGE_LOCATIONS,

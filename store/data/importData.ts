@@ -1,20 +1,20 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { importRecords } from '../../database/importRecords';
-import { attributePrivateRecords } from '../../domain/attribution';
+import { attributePrivateRecords } from '../../domain/records/attribution';
 import {
   MAX_IMPORT_MEGABYTES,
   parseExportFile,
   type ExportContent,
   type ExportParseResult,
-} from '../../domain/exportFile';
-import { PRIVATE_HOUSEHOLD_ID } from '../../domain/household';
+} from '../../domain/transfer/exportFile';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import {
   selectActiveHouseholdId,
   selectCurrentMemberId,
 } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
-import { selectIsHouseholdEmpty } from '../household/householdSelectors';
+import { selectIsHouseholdEmpty } from '../membership/householdSelectors';
 import { createEditOrigin } from '../records/editOrigin';
 import { applyLocalRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';

@@ -3,14 +3,14 @@ import type {
   DeviceState,
   SharedHouseholdCopy,
   ThemePreference,
-} from '../../domain/deviceState';
+} from '../../domain/device/deviceState';
 import {
   PRIVATE_HOUSEHOLD_ID,
   PRIVATE_MEMBER_ID,
-} from '../../domain/household';
-import type { InventoryGrouping } from '../../domain/inventoryGroups';
-import type { ItemDraft } from '../../domain/itemDraft';
-import type { ReminderSettings } from '../../domain/reminders';
+} from '../../domain/membership/household';
+import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
+import type { ItemDraft } from '../../domain/items/itemDraft';
+import type { ReminderSettings } from '../../domain/reminders/reminders';
 import type { RootState } from '../types';
 
 /** The active household is the one that the app shows: the shared one when there is one. */

@@ -2,7 +2,7 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import {
   DEFAULT_DEVICE_STATE,
   type DeviceState,
-} from '../../domain/deviceState';
+} from '../../domain/device/deviceState';
 
 /** Mirrors the device_state table. Dispatch `mergeDeviceState` only after the same change is committed. */
 export const deviceSlice = createSlice({

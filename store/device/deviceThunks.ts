@@ -1,4 +1,4 @@
-import type { DeviceState } from '../../domain/deviceState';
+import type { DeviceState } from '../../domain/device/deviceState';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk } from '../types';
 

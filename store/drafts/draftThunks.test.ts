@@ -1,5 +1,5 @@
-import { generateId } from '../../domain/ids';
-import { FreeLimitError } from '../../domain/limits';
+import { generateId } from '../../utils/ids';
+import { FreeLimitError } from '../../domain/records/freeLimits';
 import { createTestStore } from '../../test-utils/createTestStore';
 import {
   createTestItemFields,

@@ -1,5 +1,5 @@
-import type { ItemDraft } from '../../domain/itemDraft';
-import { createItem } from '../../domain/items';
+import type { ItemDraft } from '../../domain/items/itemDraft';
+import { createItem } from '../../domain/items/items';
 import type { ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
 import { selectDrafts } from '../device/deviceSelectors';

@@ -1,12 +1,12 @@
-import type { ParsedCode } from '../../domain/barcode/parseScannedCode';
-import { generateId } from '../../domain/ids';
+import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
+import { generateId } from '../../utils/ids';
 import {
   isDraftUnnamed,
   suggestItemFields,
   type ItemDraft,
-} from '../../domain/itemDraft';
-import { subtractQuantity } from '../../domain/quantity';
-import { isCountableUnit } from '../../domain/quantityStep';
+} from '../../domain/items/itemDraft';
+import { subtractQuantity } from '../../domain/items/quantity';
+import { isCountableUnit } from '../../domain/items/quantityStep';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import { selectCurrentDate } from '../app/appSlice';
 import { getCodeFields, lookUpProductFields } from '../products/productThunks';

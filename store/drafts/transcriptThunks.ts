@@ -1,10 +1,10 @@
-import { generateId } from '../../domain/ids';
-import { suggestItemFields } from '../../domain/itemDraft';
+import { generateId } from '../../utils/ids';
+import { suggestItemFields } from '../../domain/items/itemDraft';
 import {
   parseTranscript,
   type ParsedTranscript,
-} from '../../domain/voice/parseTranscript';
-import { hasApiErrorCode } from '../../services/apiError';
+} from '../../domain/parsing/voice/parseTranscript';
+import { hasApiErrorCode } from '../../services/api/apiError';
 import { selectCanUseAi } from '../ai/aiSelectors';
 import { selectCurrentDate } from '../app/appSlice';
 import type { AppThunk } from '../types';

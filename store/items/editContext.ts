@@ -1,4 +1,4 @@
-import type { EditContext } from '../../domain/items';
+import type { EditContext } from '../../domain/items/items';
 import { selectCurrentMemberId } from '../device/deviceSelectors';
 import type { RootState } from '../types';
 

@@ -1,5 +1,8 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { sortByExpiry, sortByUseNextScore } from '../../domain/itemOrder';
+import {
+  sortByExpiry,
+  sortByUseNextScore,
+} from '../../domain/inventory/itemOrder';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../app/appSlice';
 import type { RootState } from '../types';

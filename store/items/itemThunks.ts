@@ -1,4 +1,4 @@
-import { generateId } from '../../domain/ids';
+import { generateId } from '../../utils/ids';
 import {
   consumeItemQuantity,
   createItem,
@@ -6,12 +6,12 @@ import {
   getChangedFields,
   markItemDiscarded,
   reactivateItem,
-} from '../../domain/items';
+} from '../../domain/items/items';
 import {
   applyStorageAction,
   STORAGE_HISTORY_ACTIONS,
   type StorageAction,
-} from '../../domain/storageActions';
+} from '../../domain/expiry/storageActions';
 import type { Item, ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../app/appSlice';
 import type { ChangeSet } from '../records/changeSet';

@@ -1,6 +1,9 @@
 import { createSelector } from '@reduxjs/toolkit';
 import sortBy from 'lodash/sortBy';
-import { findMostDiscardedFoods, summarizeWaste } from '../../domain/waste';
+import {
+  findMostDiscardedFoods,
+  summarizeWaste,
+} from '../../domain/inventory/waste';
 import { selectCurrentDate } from '../app/appSlice';
 import { selectInactiveItems } from './itemSelectors';
 

@@ -1,7 +1,7 @@
 import { mergeRecords } from '../../database/recordWriter';
-import { parseScannedCode } from '../../domain/barcode/parseScannedCode';
-import { PRIVATE_HOUSEHOLD_ID } from '../../domain/household';
-import { createRecordVersion } from '../../domain/recordEdit';
+import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import { createRecordVersion } from '../../domain/records/recordEdit';
 import { createFetchStub } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore, seedStore } from '../../test-utils/createTestStore';

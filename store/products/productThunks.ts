@@ -2,7 +2,7 @@ import {
   cacheProducts,
   findCachedProduct,
 } from '../../database/productCacheRepository';
-import type { ParsedCode } from '../../domain/barcode/parseScannedCode';
+import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import type { Product } from '../../shared/api/products';
 import { isInStoreBarcode } from '../../shared/barcode';
 import { getCategory } from '../../shared/food/categories';

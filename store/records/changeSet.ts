@@ -1,5 +1,5 @@
-import type { DeviceState } from '../../domain/deviceState';
-import type { RecordEdit } from '../../domain/recordEdit';
+import type { DeviceState } from '../../domain/device/deviceState';
+import type { RecordEdit } from '../../domain/records/recordEdit';
 import type { Item } from '../../shared/records/item';
 import type {
   ShoppingEntry,

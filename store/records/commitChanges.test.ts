@@ -1,4 +1,4 @@
-import { FreeLimitError } from '../../domain/limits';
+import { FreeLimitError } from '../../domain/records/freeLimits';
 import { setTestClock } from '../../test-utils/clock';
 import { createTestStore, seedStore } from '../../test-utils/createTestStore';
 import {

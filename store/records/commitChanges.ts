@@ -1,8 +1,8 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { writeLocalEdits } from '../../database/recordWriter';
-import type { RecordEdit } from '../../domain/recordEdit';
-import type { SqlTransaction } from '../../services/sqlDatabase';
+import type { RecordEdit } from '../../domain/records/recordEdit';
+import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import { selectActiveHouseholdId } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { runStoreTransaction } from '../runStoreTransaction';

@@ -1,4 +1,4 @@
-import type { EditOrigin } from '../../domain/recordEdit';
+import type { EditOrigin } from '../../domain/records/recordEdit';
 import type { RootState } from '../types';
 
 export function createEditOrigin(

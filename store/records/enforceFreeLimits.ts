@@ -1,4 +1,4 @@
-import { assertWithinFreeLimit } from '../../domain/limits';
+import { assertWithinFreeLimit } from '../../domain/records/freeLimits';
 import { selectIsPro } from '../device/deviceSelectors';
 import { selectActiveItems, selectItemById } from '../items/itemSelectors';
 import type { RootState } from '../types';

@@ -4,15 +4,15 @@ import {
   loadDeliveredAnnouncements,
   replacePendingAnnouncements,
 } from '../../database/announcementRepository';
-import { getLocalDate } from '../../domain/dates';
+import { getLocalDate } from '../../utils/dates';
 import {
   buildReminderSchedule,
   findDueReminderIds,
   type Reminder,
   type ReminderSettings,
-} from '../../domain/reminders';
-import type { ReminderScheduler } from '../../services/reminderScheduler';
-import type { SqlDatabase } from '../../services/sqlDatabase';
+} from '../../domain/reminders/reminders';
+import type { ReminderScheduler } from '../../services/device/reminderScheduler';
+import type { SqlDatabase } from '../../services/device/sqlDatabase';
 import type { Item } from '../../shared/records/item';
 
 export interface ReminderInputs {

@@ -1,5 +1,5 @@
-import type { ReminderSettings } from '../../domain/reminders';
-import type { PermissionStatus } from '../../services/permissionService';
+import type { ReminderSettings } from '../../domain/reminders/reminders';
+import type { PermissionStatus } from '../../services/device/permissionService';
 import {
   selectNotificationPermission,
   setNotificationPermission,

@@ -1,4 +1,4 @@
-import { generateId } from '../../domain/ids';
+import { generateId } from '../../utils/ids';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestItemFields } from '../../test-utils/factories';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';

@@ -1,4 +1,4 @@
-import { FreeLimitError } from '../../domain/limits';
+import { FreeLimitError } from '../../domain/records/freeLimits';
 import { createTestStore } from '../../test-utils/createTestStore';
 import {
   createTestShoppingList,

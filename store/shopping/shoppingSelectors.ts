@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import sortBy from 'lodash/sortBy';
-import { getFoodMatchKey } from '../../domain/foodMatchKey';
+import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
 import type { Item } from '../../shared/records/item';
 import type {
   ShoppingEntry,

@@ -1,5 +1,5 @@
 import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
-import type { RecordEdit } from '../../domain/recordEdit';
+import type { RecordEdit } from '../../domain/records/recordEdit';
 import {
   applyLocalRecords,
   applyRemoteRecords,

@@ -1,4 +1,4 @@
-import type { PurchaseResult } from '../../services/subscriptionService';
+import type { PurchaseResult } from '../../services/device/subscriptionService';
 import type { Entitlement, PlanId } from '../../shared/entitlement';
 import { updateDeviceState } from '../device/deviceThunks';
 import { commitChanges } from '../records/commitChanges';

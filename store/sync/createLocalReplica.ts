@@ -14,7 +14,7 @@ import {
   loadQueuedRecords,
   markRecordRejected,
 } from '../../database/syncQueueRepository';
-import type { SqlTransaction } from '../../services/sqlDatabase';
+import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import type { RejectedRecord } from '../../shared/api/sync';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { LocalReplica, PullPage } from '../../sync/localReplica';

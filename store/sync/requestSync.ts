@@ -1,6 +1,6 @@
 import noop from 'lodash/noop';
 import { loadQueueSummary } from '../../database/syncQueueRepository';
-import type { TransportName } from '../../domain/deviceState';
+import type { TransportName } from '../../domain/device/deviceState';
 import { classifySyncError, type SyncProblem } from '../../sync/syncProblem';
 import {
   selectActiveHouseholdId,

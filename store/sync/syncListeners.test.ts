@@ -1,5 +1,5 @@
 import pick from 'lodash/pick';
-import { ApiError } from '../../services/apiError';
+import { ApiError } from '../../services/api/apiError';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';

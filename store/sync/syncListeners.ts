@@ -1,6 +1,6 @@
-import type { TransportName } from '../../domain/deviceState';
+import type { TransportName } from '../../domain/device/deviceState';
 import { getRetryDelayMs } from '../../sync/retryDelay';
-import { handleExpiredSession } from '../account/session';
+import { handleExpiredSession } from '../membership/session';
 import { selectIsForeground, selectIsOnline } from '../app/appSlice';
 import { createChangePredicate } from '../createChangePredicate';
 import { selectActiveHouseholdId } from '../device/deviceSelectors';

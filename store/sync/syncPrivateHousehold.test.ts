@@ -3,7 +3,7 @@ import {
   createFakeCloudAccount,
   getCloudByteCount,
 } from '../../dev/fakes/fakeCloudSyncService';
-import { parseExportFile } from '../../domain/exportFile';
+import { parseExportFile } from '../../domain/transfer/exportFile';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
 import { createTestItems } from '../../test-utils/factories';
 import { syncDevices, TestDevice } from '../../test-utils/testDevice';

@@ -1,7 +1,7 @@
 import { loadLiveRecords } from '../../database/recordRepository';
-import { PRIVATE_HOUSEHOLD_ID } from '../../domain/household';
-import type { CloudSyncService } from '../../services/cloudSyncService';
-import type { SqlDatabase } from '../../services/sqlDatabase';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import type { CloudSyncService } from '../../services/device/cloudSyncService';
+import type { SqlDatabase } from '../../services/device/sqlDatabase';
 import {
   containsSharingMarker,
   createCloudAccountId,

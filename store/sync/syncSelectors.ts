@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { QueueSummary } from '../../database/syncQueueRepository';
-import type { TransportName } from '../../domain/deviceState';
+import type { TransportName } from '../../domain/device/deviceState';
 import type { SyncProblem } from '../../sync/syncProblem';
 import type { RootState } from '../types';
 

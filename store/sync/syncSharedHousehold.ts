@@ -1,14 +1,14 @@
-import { hasApiErrorCode } from '../../services/apiError';
+import { hasApiErrorCode } from '../../services/api/apiError';
 import { syncWithBackend } from '../../sync/backend/backendTransport';
 import { SyncError } from '../../sync/syncProblem';
-import { requireSharedHouseholdId } from '../account/accountGuards';
+import { requireSharedHouseholdId } from '../membership/accountGuards';
 import { selectIsOnline } from '../app/appSlice';
 import {
   selectHouseholdName,
   selectIsOwner,
   selectSharedHousehold,
 } from '../device/deviceSelectors';
-import { closeMembership } from '../household/sharedCopy';
+import { closeMembership } from '../membership/sharedCopy';
 import { showSnackbar } from '../snackbar/snackbarSlice';
 import type { AppThunk } from '../types';
 import { createLocalReplica } from './createLocalReplica';

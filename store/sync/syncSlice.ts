@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { QueueSummary } from '../../database/syncQueueRepository';
-import type { TransportName } from '../../domain/deviceState';
+import type { TransportName } from '../../domain/device/deviceState';
 import type { Household } from '../../shared/household';
 import { isRetryableProblem, type SyncProblem } from '../../sync/syncProblem';
 

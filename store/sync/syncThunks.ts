@@ -1,7 +1,7 @@
 import noop from 'lodash/noop';
 import { clearRejections } from '../../database/syncQueueRepository';
 import { updateDeviceState } from '../device/deviceThunks';
-import { discoverAccountHousehold } from '../household/discoverAccountHousehold';
+import { discoverAccountHousehold } from '../membership/discoverAccountHousehold';
 import type { AppThunk } from '../types';
 import { requestSync, syncAllTransports } from './requestSync';
 import { runWithSyncLock } from './runWithSyncLock';

@@ -1,4 +1,4 @@
-import type { ApiClient } from '../../services/apiClient';
+import type { ApiClient } from '../../services/api/apiClient';
 import type { LocalReplica } from '../localReplica';
 import { parseRemoteRecords } from '../parseRemoteRecords';
 import { SyncError } from '../syncProblem';

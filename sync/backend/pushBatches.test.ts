@@ -1,6 +1,6 @@
 import range from 'lodash/range';
-import { generateId } from '../../domain/ids';
-import { createRecordVersion } from '../../domain/recordEdit';
+import { generateId } from '../../utils/ids';
+import { createRecordVersion } from '../../domain/records/recordEdit';
 import { MAX_BODY_BYTES } from '../../shared/api/sync';
 import { createTestItem } from '../../test-utils/factories';
 import { splitIntoPushBatches } from './pushBatches';

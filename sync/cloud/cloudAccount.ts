@@ -1,5 +1,5 @@
-import { generateId } from '../../domain/ids';
-import type { CloudSyncService } from '../../services/cloudSyncService';
+import { generateId } from '../../utils/ids';
+import type { CloudSyncService } from '../../services/device/cloudSyncService';
 import { parseShardKey } from './cloudShard';
 
 // The id is part of the key, so two devices that generate one concurrently do not overwrite each other.

@@ -1,7 +1,7 @@
 import {
   CloudQuotaError,
   type CloudSyncService,
-} from '../../services/cloudSyncService';
+} from '../../services/device/cloudSyncService';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { LocalReplica } from '../localReplica';
 import { SyncError } from '../syncProblem';

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import type {
   PermissionName,
   PermissionStatus,
-} from '../../../services/permissionService';
+} from '../../../services/device/permissionService';
 import { setIsForeground } from '../../../store/app/appSlice';
 import {
   PERMISSION_NAMES,

@@ -1,5 +1,5 @@
 import moment from 'moment';
-import type { ScannedCode } from '../../../services/nativeViews';
+import type { ScannedCode } from '../../../services/device/nativeViews';
 import { SAMPLE_PRODUCTS } from '../../sampleProducts';
 
 const useByDate = moment().add(5, 'days').format('YYMMDD');

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import type { DatePickerViewProps } from '../../../services/nativeViews';
+import type { DatePickerViewProps } from '../../../services/device/nativeViews';
 
 // While a year is being typed, the input reports years such as 0002.
 const MIN_DATE = '1900-01-01';

@@ -1,4 +1,4 @@
-import type { FilePickResult } from '../../../services/fileService';
+import type { FilePickResult } from '../../../services/device/fileService';
 import { FakeFileService } from '../../fakes/fakeFileService';
 import type { SharedFile } from '../../fakes/fakeShareService';
 

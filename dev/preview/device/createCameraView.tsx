@@ -1,5 +1,5 @@
 import type { ComponentType } from 'react';
-import type { BarcodeCameraViewProps } from '../../../services/nativeViews';
+import type { BarcodeCameraViewProps } from '../../../services/device/nativeViews';
 import type { FakeBarcodeCamera } from '../../fakes/fakeBarcodeCamera';
 
 /** Adds a visible backdrop to the fake camera, whose own view renders nothing. */

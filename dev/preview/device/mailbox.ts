@@ -1,6 +1,6 @@
 import { z } from 'zod';
-import type { FetchFunction } from '../../../services/httpClient';
-import { ROUTES } from '../../../services/routes';
+import type { FetchFunction } from '../../../services/api/httpClient';
+import { ROUTES } from '../../../services/api/routes';
 import type { ObservableValue } from '../../fakes/observableValue';
 import { readSignInCode } from '../../server/devApi';
 

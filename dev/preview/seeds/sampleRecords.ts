@@ -1,17 +1,13 @@
-import {
-  addDays,
-  getCurrentDate,
-  getLocalInstant,
-} from '../../../domain/dates';
-import { PRIVATE_MEMBER_ID } from '../../../domain/household';
-import { generateId } from '../../../domain/ids';
-import { suggestItemFields } from '../../../domain/itemDraft';
+import { addDays, getCurrentDate, getLocalInstant } from '../../../utils/dates';
+import { PRIVATE_MEMBER_ID } from '../../../domain/membership/household';
+import { generateId } from '../../../utils/ids';
+import { suggestItemFields } from '../../../domain/items/itemDraft';
 import {
   consumeItemQuantity,
   createItem,
   markItemDiscarded,
   type EditContext,
-} from '../../../domain/items';
+} from '../../../domain/items/items';
 import type { Item, ItemFields } from '../../../shared/records/item';
 import type { ShoppingEntry } from '../../../shared/records/shopping';
 import type { SeedData } from '../../../test-utils/createTestStore';

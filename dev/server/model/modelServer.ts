@@ -7,7 +7,7 @@ import {
 } from 'node:http';
 import { json } from 'node:stream/consumers';
 import { z } from 'zod';
-import { parseTranscript } from '../../../domain/voice/parseTranscript';
+import { parseTranscript } from '../../../domain/parsing/voice/parseTranscript';
 import { PROMPT_NAMES } from '../../../server/src/ai/prompts';
 import {
   type ParseReply,

@@ -1,5 +1,5 @@
 import type { SpeechErrorEvent } from '@react-native-voice/voice';
-import type { SpeechErrorCode } from '../../speechRecognizer';
+import type { SpeechErrorCode } from '../../device/speechRecognizer';
 
 /** `silence` and `transient` end one segment; the other kinds end the recording. */
 type SpeechErrorKind = SpeechErrorCode | 'silence' | 'transient';

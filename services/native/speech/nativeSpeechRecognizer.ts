@@ -1,5 +1,8 @@
 import { Mutex } from 'async-mutex';
-import type { SpeechListeners, SpeechRecognizer } from '../../speechRecognizer';
+import type {
+  SpeechListeners,
+  SpeechRecognizer,
+} from '../../device/speechRecognizer';
 import { RecognitionSession } from './recognitionSession';
 
 export class NativeSpeechRecognizer implements SpeechRecognizer {

@@ -4,7 +4,10 @@ import Voice, {
   type SpeechVolumeChangeEvent,
 } from '@react-native-voice/voice';
 import { Platform } from 'react-native';
-import type { SpeechErrorCode, SpeechListeners } from '../../speechRecognizer';
+import type {
+  SpeechErrorCode,
+  SpeechListeners,
+} from '../../device/speechRecognizer';
 import { classifySpeechError } from './classifySpeechError';
 import { getSpeechLocale } from './speechLocale';
 import { TranscriptBuffer } from './transcriptBuffer';

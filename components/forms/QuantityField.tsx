@@ -1,0 +1,58 @@
+import type { ReactElement, Ref } from 'react';
+import type { TextInput } from 'react-native';
+import { parseQuantity } from '../../domain/items/quantity';
+import { stepQuantity } from '../../domain/items/quantityStep';
+import { MAX_QUANTITY, type Unit } from '../../shared/records/item';
+import FormField, { type FormFieldProps } from './FormField';
+import Input from './Input';
+import Stepper from './Stepper';
+
+interface QuantityFieldProps extends FormFieldProps {
+  /** The text of the input, which may be invalid. */
+  value: string;
+  /** Selects the step size. */
+  unit: Unit;
+  /** The limit of the increase button. */
+  maxQuantity?: number;
+  onChange: (text: string) => void;
+  ref?: Ref<TextInput>;
+}
+
+export default function QuantityField({
+  value,
+  unit,
+  maxQuantity = MAX_QUANTITY,
+  onChange,
+  ref,
+  ...fieldProps
+}: QuantityFieldProps): ReactElement {
+  const quantity = parseQuantity(value) ?? 0;
+  const lowerQuantity = stepQuantity(quantity, unit, 'down');
+  const higherQuantity = Math.min(
+    stepQuantity(quantity, unit, 'up') ?? maxQuantity,
+    maxQuantity,
+  );
+
+  return (
+    <FormField {...fieldProps}>
+      <Stepper
+        valueName={fieldProps.label.toLowerCase()}
+        hasError={fieldProps.error !== undefined}
+        canDecrease={lowerQuantity !== null}
+        canIncrease={higherQuantity > quantity}
+        onDecrease={() => onChange(String(lowerQuantity))}
+        onIncrease={() => onChange(String(higherQuantity))}
+      >
+        <Input
+          ref={ref}
+          aria-label={fieldProps.label}
+          value={value}
+          inputMode="decimal"
+          selectTextOnFocus
+          onChangeText={onChange}
+          className="min-h-11 min-w-0 flex-1 p-0 text-center"
+        />
+      </Stepper>
+    </FormField>
+  );
+}

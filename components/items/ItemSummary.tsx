@@ -1,0 +1,41 @@
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+import type { ItemFields } from '../../shared/records/item';
+import { formatAmount } from '../../utils/formatAmount';
+import { LOCATION_LABELS } from '../../utils/locationLabels';
+import Icon from '../ui/Icon';
+import { LOCATION_ICONS } from './locationIcons';
+import Typography from '../ui/Typography';
+
+interface ItemSummaryProps {
+  item: Pick<ItemFields, 'name' | 'quantity' | 'unit' | 'location'>;
+}
+
+/** The text column of an item row: the name above the quantity and location. */
+export default function ItemSummary({ item }: ItemSummaryProps): ReactElement {
+  return (
+    <View className="flex-1 gap-0.5">
+      <Typography variant="rowTitle" numberOfLines={2}>
+        {item.name}
+      </Typography>
+      <View className="flex-row flex-wrap items-center gap-x-1.5">
+        <Typography variant="caption" color="textMuted">
+          {formatAmount(item.quantity, item.unit)}
+        </Typography>
+        <Typography aria-hidden variant="caption" color="textMuted">
+          ·
+        </Typography>
+        <View className="flex-row items-center gap-1">
+          <Icon
+            icon={LOCATION_ICONS[item.location]}
+            size={13}
+            color="textMuted"
+          />
+          <Typography variant="caption" color="textMuted">
+            {LOCATION_LABELS[item.location]}
+          </Typography>
+        </View>
+      </View>
+    </View>
+  );
+}

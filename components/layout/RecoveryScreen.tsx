@@ -1,0 +1,34 @@
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import type { ReactElement } from 'react';
+import { ScrollView } from 'react-native';
+import Button from '../ui/Button';
+import ScreenContainer from './ScreenContainer';
+import StatusMessage from '../ui/StatusMessage';
+
+interface RecoveryScreenProps {
+  title: string;
+  message: string;
+  onRetry: () => void;
+}
+
+/** Replaces the whole app after a startup failure or a render crash. It requires no navigator. */
+export default function RecoveryScreen({
+  title,
+  message,
+  onRetry,
+}: RecoveryScreenProps): ReactElement {
+  return (
+    <ScreenContainer>
+      <ScrollView contentContainerClassName="grow px-6">
+        <StatusMessage
+          icon={TriangleAlert}
+          tone="warning"
+          title={title}
+          message={message}
+        >
+          <Button label="Retry" onPress={onRetry} />
+        </StatusMessage>
+      </ScrollView>
+    </ScreenContainer>
+  );
+}

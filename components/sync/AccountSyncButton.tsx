@@ -1,0 +1,26 @@
+import { useState, type ReactElement } from 'react';
+import Button from '../ui/Button';
+import { useAccessRequests } from '../../hooks/useAccessRequests';
+import ShareHouseholdSheet from '../../screens/household/ShareHouseholdSheet';
+
+/** Creates a shared household with one member, for a device that has no iCloud. */
+export default function AccountSyncButton(): ReactElement {
+  const { requestSignIn } = useAccessRequests();
+  const [isSheetOpen, setIsSheetOpen] = useState(false);
+
+  return (
+    <>
+      <Button
+        label="Sync with my account"
+        variant="tonal"
+        onPress={() => requestSignIn().then(setIsSheetOpen)}
+      />
+      {isSheetOpen && (
+        <ShareHouseholdSheet
+          title="Sync with your account"
+          onClose={() => setIsSheetOpen(false)}
+        />
+      )}
+    </>
+  );
+}

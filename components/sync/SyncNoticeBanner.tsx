@@ -1,0 +1,66 @@
+import { useNavigation } from '@react-navigation/native';
+import Users from 'lucide-react-native/icons/users';
+import type { ReactElement } from 'react';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
+import { selectSyncStatus } from '../../store/sync/syncSelectors';
+import Banner from '../ui/Banner';
+import { SYNC_PROBLEM_DESCRIPTIONS } from './syncProblemDescriptions';
+
+interface SyncNoticeBannerProps {
+  className?: string;
+}
+
+/** Renders only while the inventory stays out of date until the user acts. */
+export default function SyncNoticeBanner({
+  className,
+}: SyncNoticeBannerProps): ReactElement | null {
+  const navigation = useNavigation();
+  const problem = useAppSelector(state => selectSyncStatus(state).problem);
+  const hasHouseholdOffer = useAppSelector(
+    state => selectHouseholdOffer(state) !== null,
+  );
+
+  function openSettingsScreen(screen: 'Household' | 'SyncStatus'): void {
+    navigation.navigate('Tabs', {
+      screen: 'SettingsTab',
+      params: { screen, initial: false },
+    });
+  }
+
+  if (hasHouseholdOffer) {
+    return (
+      <Banner
+        icon={Users}
+        title="Your household is shared"
+        message="Open it on this device to see the latest items and lists."
+        action={{
+          label: 'Open household',
+          onPress: () => openSettingsScreen('Household'),
+        }}
+        className={className}
+      />
+    );
+  }
+
+  if (problem === null || !SYNC_PROBLEM_DESCRIPTIONS[problem].requiresAction) {
+    return null;
+  }
+  const { title, message } = SYNC_PROBLEM_DESCRIPTIONS[problem];
+  const action =
+    problem === 'signed_out'
+      ? { label: 'Sign in', onPress: () => navigation.navigate('SignIn') }
+      : {
+          label: 'Review sync',
+          onPress: () => openSettingsScreen('SyncStatus'),
+        };
+  return (
+    <Banner
+      tone="warning"
+      title={title}
+      message={message}
+      action={action}
+      className={className}
+    />
+  );
+}

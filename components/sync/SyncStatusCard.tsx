@@ -1,0 +1,73 @@
+import type { LucideIcon } from 'lucide-react-native';
+import CloudAlert from 'lucide-react-native/icons/cloud-alert';
+import CloudCheck from 'lucide-react-native/icons/cloud-check';
+import CloudOff from 'lucide-react-native/icons/cloud-off';
+import RefreshCw from 'lucide-react-native/icons/refresh-cw';
+import Smartphone from 'lucide-react-native/icons/smartphone';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+import Card from '../ui/Card';
+import IconCircle from '../ui/IconCircle';
+import ListRow from '../ui/ListRow';
+import Separator from '../ui/Separator';
+import TextButton from '../ui/TextButton';
+import Typography from '../ui/Typography';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import { useSyncRefresh } from '../../hooks/useSyncRefresh';
+import { selectSyncStatus } from '../../store/sync/syncSelectors';
+import type { Tone } from '../../theme/tones';
+import AccountSyncButton from './AccountSyncButton';
+import {
+  describeLastSync,
+  describeSyncStatus,
+  type SyncStatusDescription,
+} from './describeSyncStatus';
+import SyncProblemActions from './SyncProblemActions';
+
+const STATUS_ICONS: Record<
+  SyncStatusDescription['kind'],
+  { icon: LucideIcon; tone: Tone }
+> = {
+  localOnly: { icon: Smartphone, tone: 'neutral' },
+  synced: { icon: CloudCheck, tone: 'success' },
+  pending: { icon: RefreshCw, tone: 'primary' },
+  disconnected: { icon: CloudOff, tone: 'neutral' },
+  requiresAction: { icon: CloudAlert, tone: 'warning' },
+};
+
+export default function SyncStatusCard(): ReactElement {
+  const status = useAppSelector(selectSyncStatus);
+  const isCompactLayout = useIsCompactLayout();
+  const { isRefreshing, refreshList } = useSyncRefresh();
+  const { kind, title, message } = describeSyncStatus(status);
+  const hasTransport = status.transport !== null;
+
+  const syncButton = hasTransport && (
+    <TextButton
+      label={isRefreshing ? 'Syncing…' : 'Sync now'}
+      isDisabled={isRefreshing}
+      onPress={refreshList}
+    />
+  );
+
+  return (
+    <Card className="px-4">
+      <ListRow
+        leading={<IconCircle {...STATUS_ICONS[kind]} />}
+        title={title}
+        subtitle={
+          hasTransport ? describeLastSync(status.lastSyncedAt) : 'Sync is off'
+        }
+        trailing={isCompactLayout ? null : syncButton}
+      />
+      <Separator />
+      <View className="gap-3 py-4">
+        <Typography color="textMuted">{message}</Typography>
+        {status.problem && <SyncProblemActions problem={status.problem} />}
+        {!hasTransport && <AccountSyncButton />}
+        {isCompactLayout && syncButton}
+      </View>
+    </Card>
+  );
+}

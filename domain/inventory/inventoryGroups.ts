@@ -1,0 +1,84 @@
+import groupBy from 'lodash/groupBy';
+import sortBy from 'lodash/sortBy';
+import { CATEGORIES, getCategory } from '../../shared/food/categories';
+import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
+import { addDays } from '../../utils/dates';
+import { MAX_EXPIRING_DAYS } from '../expiry/expiry';
+
+export type InventoryGrouping = 'location' | 'category' | 'expiry';
+
+const EXPIRY_GROUP_KEYS = [
+  'expired',
+  'today',
+  'threeDays',
+  'week',
+  'month',
+  'later',
+] as const;
+export type ExpiryGroupKey = (typeof EXPIRY_GROUP_KEYS)[number];
+
+export interface ItemGroup<Key extends string> {
+  key: Key;
+  items: Item[];
+}
+
+// Compares date strings, so that no day count is computed per item.
+function createExpiryKeyGetter(
+  currentDate: string,
+): (item: Item) => ExpiryGroupKey {
+  const lastExpiringDate = addDays(currentDate, MAX_EXPIRING_DAYS);
+  const lastDateOfWeek = addDays(currentDate, 7);
+  const lastDateOfMonth = addDays(currentDate, 30);
+
+  return ({ expiresAt }) => {
+    if (expiresAt <= currentDate) {
+      return expiresAt === currentDate ? 'today' : 'expired';
+    }
+    if (expiresAt <= lastDateOfWeek) {
+      return expiresAt <= lastExpiringDate ? 'threeDays' : 'week';
+    }
+    return expiresAt <= lastDateOfMonth ? 'month' : 'later';
+  };
+}
+
+/** Returns the non-empty groups in the order of `orderedKeys`, preserving the order of `items`. */
+function groupItems<Key extends string>(
+  items: Item[],
+  orderedKeys: readonly Key[],
+  getKey: (item: Item) => Key,
+): ItemGroup<Key>[] {
+  const itemsByKey = groupBy(items, getKey);
+  return orderedKeys
+    .filter(key => key in itemsByKey)
+    .map(key => ({ key, items: itemsByKey[key] }));
+}
+
+export function groupItemsByLocation(
+  items: Item[],
+): ItemGroup<Item['location']>[] {
+  return groupItems(items, STORAGE_LOCATIONS, item => item.location);
+}
+
+/** Keys are category ids, ordered by category name. */
+export function groupItemsByCategory(items: Item[]): ItemGroup<string>[] {
+  const categoryIds: string[] = sortBy(
+    CATEGORIES,
+    category => category.name,
+  ).map(category => category.id);
+  return groupItems(
+    items,
+    categoryIds,
+    item => getCategory(item.categoryId).id,
+  );
+}
+
+export function groupItemsByExpiry(
+  items: Item[],
+  currentDate: string,
+): ItemGroup<ExpiryGroupKey>[] {
+  return groupItems(
+    items,
+    EXPIRY_GROUP_KEYS,
+    createExpiryKeyGetter(currentDate),
+  );
+}

@@ -1,0 +1,13 @@
+import type { Item } from '../../shared/records/item';
+import { addDays, getStartOfDay } from '../../utils/dates';
+
+/** The number of days that a used or discarded item stays available for counts. */
+export const RETENTION_DAYS = 90;
+
+export function findPurgeableItems(
+  inactiveItems: Item[],
+  currentDate: string,
+): Item[] {
+  const cutoffInstant = getStartOfDay(addDays(currentDate, -RETENTION_DAYS));
+  return inactiveItems.filter(item => item.statusChangedAt < cutoffInstant);
+}

@@ -1,0 +1,57 @@
+import {
+  expandUpcE,
+  hasValidCheckDigit,
+  normalizeBarcode,
+} from '../../../shared/barcode';
+import { parseGs1Date } from './parseGs1Date';
+import { parseGs1Elements } from './parseGs1Elements';
+
+export interface ParsedCode {
+  /** Normalized, with a verified check digit. */
+  barcode: string;
+  /** The use-by or best-before date of a GS1 2D code. */
+  expiresAt?: string;
+}
+
+// Android reports `upc-e`; iOS reports `upce`.
+const UPC_E_CODE_TYPES = ['upc-e', 'upce'];
+
+const GTIN_IDENTIFIER = '01';
+const BEST_BEFORE_IDENTIFIER = '15';
+const USE_BY_IDENTIFIER = '17';
+
+function parseGtin(digits: string): ParsedCode | null {
+  return hasValidCheckDigit(digits)
+    ? { barcode: normalizeBarcode(digits) }
+    : null;
+}
+
+function parseGs1Code(value: string, currentDate: string): ParsedCode | null {
+  const elements = parseGs1Elements(value);
+  const parsedCode = parseGtin(elements?.get(GTIN_IDENTIFIER) ?? '');
+  if (!elements || !parsedCode) {
+    return null;
+  }
+  // Use-by is the safety limit, so it takes precedence over best-before.
+  const expiresAt =
+    parseGs1Date(elements.get(USE_BY_IDENTIFIER) ?? '', currentDate) ??
+    parseGs1Date(elements.get(BEST_BEFORE_IDENTIFIER) ?? '', currentDate);
+  return expiresAt ? { ...parsedCode, expiresAt } : parsedCode;
+}
+
+/**
+ * Extracts the product barcode and expiry date from a scanned or typed value.
+ * `codeType` only distinguishes UPC-E from EAN-8, which both have 8 digits.
+ * Returns null when the value holds no GTIN with a valid check digit.
+ */
+export function parseScannedCode(
+  scannedValue: string,
+  codeType: string,
+  currentDate: string,
+): ParsedCode | null {
+  const value = scannedValue.trim();
+  if (UPC_E_CODE_TYPES.includes(codeType) && value.length === 8) {
+    return parseGtin(expandUpcE(value) ?? '');
+  }
+  return parseGtin(value) ?? parseGs1Code(value, currentDate);
+}

@@ -1,0 +1,28 @@
+import { createWordSet } from '../../../../shared/food/words';
+
+/** Nouns that often name an item in the singular. A name matches by its last word. */
+export const COMMON_SINGULAR_NOUNS = createWordSet(`milk, buttermilk, cream,
+  creamer, fraiche, half, butter, margarine, ghee, yogurt, yoghurt, skyr, kefir,
+  custard, cheese, cheddar, mozzarella, parmesan, feta, halloumi, brie,
+  camembert, ricotta, mascarpone, gouda, gruyere, paneer, burrata, chicken,
+  turkey, beef, pork, lamb, steak, mince, breast, fillet, bacon, ham, gammon,
+  salami, pepperoni, chorizo, prosciutto, pancetta, pastrami, sausage, meat,
+  fish, salmon, tuna, cod, haddock, mackerel, trout, tilapia, bass, shrimp, crab,
+  tofu, tempeh, quorn, hummus, houmous, guacamole, salsa, pesto, tzatziki,
+  coleslaw, kimchi, sauerkraut, miso, soup, pizza, lasagna, lasagne, quiche, pie,
+  curry, stew, sushi, salad, bread, loaf, sourdough, baguette, ciabatta, brioche,
+  focaccia, pita, pitta, naan, cake, rice, pasta, spaghetti, penne, fusilli,
+  macaroni, linguine, tagliatelle, gnocchi, ravioli, tortellini, ramen, couscous,
+  quinoa, flour, sugar, salt, yeast, cereal, granola, muesli, oatmeal, porridge,
+  popcorn, chocolate, honey, jam, jelly, marmalade, nutella, marmite, syrup,
+  ketchup, mayo, mayonnaise, mustard, sriracha, tahini, relish, chutney, pickle,
+  sauce, paste, puree, passata, dressing, gravy, stock, broth, oil, vinegar,
+  powder, paprika, cumin, turmeric, oregano, coffee, tea, juice, water, soda,
+  cola, coke, lemonade, kombucha, smoothie, beer, lager, wine, prosecco, gin,
+  vodka, whisky, lettuce, romaine, spinach, kale, rocket, arugula, chard,
+  watercress, choy, choi, cabbage, broccoli, cauliflower, asparagus, celery,
+  cucumber, zucchini, courgette, eggplant, aubergine, squash, pumpkin, corn,
+  sweetcorn, edamame, okra, beetroot, swede, fennel, leek, onion, garlic, ginger,
+  pepper, tomato, avocado, basil, parsley, cilantro, coriander, mint, dill,
+  rosemary, thyme, fruit, veg, apple, banana, lemon, lime, grapefruit, mango,
+  pineapple, melon, watermelon, cantaloupe, kiwi, pomegranate, papaya, rhubarb`);

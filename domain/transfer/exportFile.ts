@@ -1,0 +1,69 @@
+import { z } from 'zod';
+import { instantSchema } from '../../shared/fields';
+import { householdNameSchema } from '../../shared/household';
+import { syncRecordSchema } from '../../shared/records/syncRecord';
+import { reminderSettingsSchema } from '../reminders/reminders';
+
+export const MAX_IMPORT_MEGABYTES = 20;
+
+const EXPORT_FORMAT = 'stillgood-export';
+const EXPORT_VERSION = 1;
+
+const exportHeaderSchema = z.object({
+  format: z.literal(EXPORT_FORMAT),
+  version: z.int().positive(),
+});
+
+const exportContentSchema = z.object({
+  exportedAt: instantSchema,
+  householdName: householdNameSchema,
+  themePreference: z.enum(['system', 'light', 'dark']),
+  reminderSettings: reminderSettingsSchema,
+  /** The records of the active household. */
+  records: z.array(syncRecordSchema),
+  /** While a shared household is active, the private records that it does not contain. */
+  unsharedRecords: z.array(syncRecordSchema),
+});
+
+export type ExportContent = z.infer<typeof exportContentSchema>;
+
+export type ExportParseResult =
+  | { status: 'valid'; content: ExportContent }
+  | { status: 'unknown_format' | 'invalid_json' | 'newer_version' }
+  | { status: 'invalid_value'; path: string };
+
+export function serializeExportFile(content: ExportContent): string {
+  return JSON.stringify({
+    format: EXPORT_FORMAT,
+    version: EXPORT_VERSION,
+    ...content,
+  });
+}
+
+export function parseExportFile(text: string): ExportParseResult {
+  let json: unknown;
+  try {
+    // trim() also removes a byte order mark.
+    json = JSON.parse(text.trim());
+  } catch {
+    return {
+      status: text.includes(EXPORT_FORMAT) ? 'invalid_json' : 'unknown_format',
+    };
+  }
+
+  const header = exportHeaderSchema.safeParse(json);
+  if (!header.success) {
+    return { status: 'unknown_format' };
+  }
+  if (header.data.version > EXPORT_VERSION) {
+    return { status: 'newer_version' };
+  }
+
+  const content = exportContentSchema.safeParse(json);
+  return content.success
+    ? { status: 'valid', content: content.data }
+    : {
+        status: 'invalid_value',
+        path: z.core.toDotPath(content.error.issues[0].path),
+      };
+}

@@ -1,0 +1,217 @@
+import { z } from 'zod';
+import {
+  AI_REQUEST_TIMEOUT_MS,
+  parseReplySchema,
+  recipesReplySchema,
+  type ParseReply,
+  type ParseRequest,
+  type RecipesReply,
+  type RecipesRequest,
+} from '../../shared/api/ai';
+import {
+  verifyCodeReplySchema,
+  type VerifyCodeReply,
+  type VerifyCodeRequest,
+} from '../../shared/api/auth';
+import {
+  householdsReplySchema,
+  inviteReplySchema,
+  type CreateHouseholdRequest,
+  type InviteReply,
+} from '../../shared/api/households';
+import { productSchema, type Product } from '../../shared/api/products';
+import {
+  pullReplySchema,
+  pushReplySchema,
+  type PullReply,
+  type PushReply,
+} from '../../shared/api/sync';
+import { entitlementSchema, type Entitlement } from '../../shared/entitlement';
+import { householdSchema, type Household } from '../../shared/household';
+import type { SyncRecord } from '../../shared/records/syncRecord';
+import { HttpClient, type FetchFunction } from './httpClient';
+import { ROUTES } from './routes';
+import type { SecureStorage } from '../device/secureStorage';
+import {
+  SessionHttpClient,
+  type UnauthorizedHandler,
+} from './sessionHttpClient';
+
+const emptyReplySchema = z.void();
+
+/** One method for each API call. A failed call rejects with an `ApiError`. */
+export class ApiClient {
+  private readonly publicClient: HttpClient;
+  private readonly sessionClient: SessionHttpClient;
+
+  constructor(
+    baseUrl: string,
+    secureStorage: SecureStorage,
+    fetchFunction?: FetchFunction,
+  ) {
+    this.publicClient = new HttpClient(baseUrl, fetchFunction);
+    this.sessionClient = new SessionHttpClient(
+      this.publicClient,
+      secureStorage,
+    );
+  }
+
+  setUnauthorizedHandler(handler: UnauthorizedHandler): void {
+    this.sessionClient.setUnauthorizedHandler(handler);
+  }
+
+  sendSignInCode(email: string): Promise<void> {
+    return this.publicClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.AUTH.CODE,
+      body: { email },
+      replySchema: emptyReplySchema,
+    });
+  }
+
+  verifySignInCode(body: VerifyCodeRequest): Promise<VerifyCodeReply> {
+    return this.publicClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.AUTH.VERIFY,
+      body,
+      replySchema: verifyCodeReplySchema,
+    });
+  }
+
+  deleteSession(): Promise<void> {
+    return this.deleteResource(ROUTES.AUTH.SESSION);
+  }
+
+  deleteAccount(): Promise<void> {
+    return this.deleteResource(ROUTES.ACCOUNT);
+  }
+
+  getEntitlement(): Promise<Entitlement> {
+    return this.sessionClient.sendRequest({
+      method: 'GET',
+      path: ROUTES.ENTITLEMENT,
+      replySchema: entitlementSchema,
+    });
+  }
+
+  getHouseholds(): Promise<Household[]> {
+    return this.sessionClient.sendRequest({
+      method: 'GET',
+      path: ROUTES.HOUSEHOLDS.LIST,
+      replySchema: householdsReplySchema,
+    });
+  }
+
+  createHousehold(body: CreateHouseholdRequest): Promise<Household> {
+    return this.sessionClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.HOUSEHOLDS.LIST,
+      body,
+      replySchema: householdSchema,
+    });
+  }
+
+  renameHousehold(householdId: string, name: string): Promise<Household> {
+    return this.sessionClient.sendRequest({
+      method: 'PATCH',
+      path: ROUTES.HOUSEHOLDS.DETAIL(householdId),
+      body: { name },
+      replySchema: householdSchema,
+    });
+  }
+
+  /** Rejects with `household_changed` when the server has records after `cursor`. */
+  deleteHousehold(householdId: string, cursor: number): Promise<void> {
+    return this.deleteResource(ROUTES.HOUSEHOLDS.DETAIL(householdId), {
+      since: String(cursor),
+    });
+  }
+
+  createInvite(householdId: string): Promise<InviteReply> {
+    return this.sessionClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.HOUSEHOLDS.INVITES(householdId),
+      replySchema: inviteReplySchema,
+    });
+  }
+
+  acceptInvite(token: string, displayName: string): Promise<Household> {
+    return this.sessionClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.INVITES.ACCEPT(token),
+      body: { displayName },
+      replySchema: householdSchema,
+    });
+  }
+
+  removeMember(householdId: string, userId: string): Promise<void> {
+    return this.deleteResource(ROUTES.HOUSEHOLDS.MEMBER(householdId, userId));
+  }
+
+  pushRecords(householdId: string, records: SyncRecord[]): Promise<PushReply> {
+    return this.sessionClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.SYNC.PUSH,
+      body: { householdId, records },
+      replySchema: pushReplySchema,
+    });
+  }
+
+  pullRecords(householdId: string, cursor: number): Promise<PullReply> {
+    return this.sessionClient.sendRequest({
+      method: 'GET',
+      path: ROUTES.SYNC.PULL,
+      query: { householdId, since: String(cursor) },
+      replySchema: pullReplySchema,
+    });
+  }
+
+  /** Sends no session token: a lookup discloses only the barcode. */
+  getProduct(barcode: string): Promise<Product> {
+    return this.publicClient.sendRequest({
+      method: 'GET',
+      path: ROUTES.PRODUCTS.DETAIL(barcode),
+      replySchema: productSchema,
+    });
+  }
+
+  parseTranscript(
+    body: ParseRequest,
+    signal?: AbortSignal,
+  ): Promise<ParseReply> {
+    return this.sessionClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.AI.PARSE,
+      body,
+      replySchema: parseReplySchema,
+      timeoutMs: AI_REQUEST_TIMEOUT_MS,
+      signal,
+    });
+  }
+
+  suggestRecipes(
+    body: RecipesRequest,
+    signal?: AbortSignal,
+  ): Promise<RecipesReply> {
+    return this.sessionClient.sendRequest({
+      method: 'POST',
+      path: ROUTES.AI.RECIPES,
+      body,
+      replySchema: recipesReplySchema,
+      timeoutMs: AI_REQUEST_TIMEOUT_MS,
+      signal,
+    });
+  }
+
+  private deleteResource(
+    path: string,
+    query?: Record<string, string>,
+  ): Promise<void> {
+    return this.sessionClient.sendRequest({
+      method: 'DELETE',
+      path,
+      query,
+      replySchema: emptyReplySchema,
+    });
+  }
+}

@@ -1,0 +1,26 @@
+import type { ApiErrorCode } from '../../shared/api/errors';
+
+/** Failures that the client detects. `invalid_response` covers captive portals and proxy error pages. */
+export type ClientErrorCode =
+  'network_error' | 'timeout' | 'cancelled' | 'invalid_response';
+
+export class ApiError extends Error {
+  /** An `ApiErrorCode`, a `ClientErrorCode`, or a code from a later server release. */
+  readonly code: string;
+  /** Null unless the reply had the API's error format, so a proxy's status is never trusted. */
+  readonly statusCode: number | null;
+
+  constructor(code: string, message: string, statusCode: number | null = null) {
+    super(message);
+    this.name = 'ApiError';
+    this.code = code;
+    this.statusCode = statusCode;
+  }
+}
+
+export function hasApiErrorCode(
+  error: unknown,
+  ...codes: (ApiErrorCode | ClientErrorCode)[]
+): boolean {
+  return error instanceof ApiError && codes.some(code => code === error.code);
+}

@@ -1,0 +1,42 @@
+import { hasApiErrorCode } from './apiError';
+import type { HttpClient, HttpRequest } from './httpClient';
+import type { SecureStorage } from '../device/secureStorage';
+
+export type UnauthorizedHandler = () => Promise<void>;
+
+/** Sends requests with the stored session token. */
+export class SessionHttpClient {
+  private readonly httpClient: HttpClient;
+  private readonly secureStorage: SecureStorage;
+  private unauthorizedHandler: UnauthorizedHandler | null = null;
+
+  constructor(httpClient: HttpClient, secureStorage: SecureStorage) {
+    this.httpClient = httpClient;
+    this.secureStorage = secureStorage;
+  }
+
+  /** `handler` runs when the server refuses the current token, before the request rejects. */
+  setUnauthorizedHandler(handler: UnauthorizedHandler): void {
+    this.unauthorizedHandler = handler;
+  }
+
+  async sendRequest<Reply>(request: HttpRequest<Reply>): Promise<Reply> {
+    const bearerToken = await this.getSessionToken();
+    try {
+      return await this.httpClient.sendRequest({ ...request, bearerToken });
+    } catch (error) {
+      // A late 401 for a replaced token must not end the new session.
+      if (
+        hasApiErrorCode(error, 'unauthorized') &&
+        bearerToken === (await this.getSessionToken())
+      ) {
+        await this.unauthorizedHandler?.();
+      }
+      throw error;
+    }
+  }
+
+  private getSessionToken(): Promise<string | null> {
+    return this.secureStorage.getValue('sessionToken');
+  }
+}

@@ -1,0 +1,30 @@
+import { parseInviteToken } from '../../domain/membership/inviteLink';
+import { startApp } from '../app/appThunks';
+import { mergeDeviceState } from '../device/deviceSlice';
+import { updateDeviceState } from '../device/deviceThunks';
+import type { AppThunk } from '../types';
+
+/** Persists the token so that it survives a restart. After a failed write, it is kept in memory. */
+export function setPendingInviteToken(
+  pendingInviteToken: string | null,
+): AppThunk {
+  return async dispatch => {
+    try {
+      await dispatch(updateDeviceState({ pendingInviteToken }));
+    } catch {
+      dispatch(mergeDeviceState({ pendingInviteToken }));
+    }
+  };
+}
+
+/** Ignores a `url` that is not an invite link. */
+export function receiveInviteLink(url: string): AppThunk {
+  return async dispatch => {
+    const token = parseInviteToken(url);
+    if (token !== null) {
+      // A link that launches the app arrives before the database is open.
+      await dispatch(startApp());
+      await dispatch(setPendingInviteToken(token));
+    }
+  };
+}
