@@ -50,7 +50,7 @@ export async function copySharedRecordsToPrivate(
 }
 
 /**
- * Copies what an owner's device holds of a deleted household. Unpushed edits become new local edits,
+ * Copies what an owner's device holds of a deleted household. Queued edits become new local edits,
  * because Stop sharing has given the versions that they replaced a later `updatedAt`.
  */
 export async function copyRemainingRecordsToPrivate(
@@ -62,14 +62,11 @@ export async function copyRemainingRecordsToPrivate(
   await copyRecordsToHousehold(transaction, PRIVATE_HOUSEHOLD_ID, records);
 
   await clearRejections(transaction);
-  const unpushedRecords = await loadQueuedRecords(
-    transaction,
-    sharedHouseholdId,
-  );
+  const queuedRecords = await loadQueuedRecords(transaction, sharedHouseholdId);
   await writeLocalEdits(
     transaction,
     PRIVATE_HOUSEHOLD_ID,
-    unpushedRecords,
+    queuedRecords,
     origin,
   );
 }

@@ -8,7 +8,7 @@ import {
 
 export interface QueueSummary {
   /** Excludes rejected records. */
-  pendingCount: number;
+  queuedCount: number;
   rejectedRecords: SyncRecord[];
 }
 
@@ -62,10 +62,10 @@ export async function loadQueueSummary(
   transaction: SqlTransaction,
   householdId: string,
 ): Promise<QueueSummary> {
-  const [{ pendingCount }] = await transaction.execute<{
-    pendingCount: number;
+  const [{ queuedCount }] = await transaction.execute<{
+    queuedCount: number;
   }>(
-    'SELECT count(*) AS pendingCount FROM sync_queue WHERE household_id = ? AND rejection_code IS NULL',
+    'SELECT count(*) AS queuedCount FROM sync_queue WHERE household_id = ? AND rejection_code IS NULL',
     [householdId],
   );
   const rejectedRows = await transaction.execute<RecordRow>(
@@ -73,7 +73,7 @@ export async function loadQueueSummary(
     [householdId],
   );
   return {
-    pendingCount,
+    queuedCount,
     rejectedRecords: rejectedRows.map(convertRowToRecord),
   };
 }

@@ -1,6 +1,6 @@
 import { ApiError, type ClientErrorCode } from '../services/api/apiError';
 import type { ApiErrorCode } from '../shared/api/errors';
-import { SyncError, type SyncProblem } from '../sync/syncProblem';
+import { SyncError, type SyncErrorCode } from '../sync/syncError';
 
 const CONNECTION_MESSAGE =
   'Needs a connection. Check your signal or Wi-Fi, then try again.';
@@ -35,11 +35,11 @@ const MESSAGES_BY_CODE: Partial<Record<string, string>> = {
   invite_expired: 'This invite has expired. Ask for a new link.',
   invite_used: 'This invite has already been used. Ask for a new link.',
 } satisfies Partial<
-  Record<ApiErrorCode | ClientErrorCode | SyncProblem, string>
+  Record<ApiErrorCode | ClientErrorCode | SyncErrorCode, string>
 >;
 
 /** Returns the user-facing message for a rejected account or household thunk. */
-export function describeRequestError(error: unknown): string {
+export function describeError(error: unknown): string {
   if (error instanceof ApiError) {
     return MESSAGES_BY_CODE[error.code] ?? SERVER_MESSAGE;
   }

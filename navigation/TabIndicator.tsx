@@ -12,7 +12,7 @@ interface TabIndicatorProps {
 }
 
 // Without clamping, the indicator overshoots the end of the tab bar.
-const SPRING_CONFIG = {
+const INDICATOR_ANIMATION = {
   damping: 18,
   stiffness: 200,
   mass: 0.8,
@@ -25,7 +25,7 @@ export default function TabIndicator({
 }: TabIndicatorProps): ReactElement {
   const widthPercent = 100 / tabCount;
   const animatedIndex = useDerivedValue(() =>
-    withSpring(selectedIndex, SPRING_CONFIG),
+    withSpring(selectedIndex, INDICATOR_ANIMATION),
   );
   const positionStyle = useAnimatedStyle(() => ({
     left: `${animatedIndex.get() * widthPercent}%`,

@@ -1,6 +1,6 @@
 import type { ComponentType } from 'react';
 import type { ApiClient } from './api/apiClient';
-import type { CloudSyncService } from './device/cloudSyncService';
+import type { ICloudSyncService } from './device/icloudSyncService';
 import type { CrashReporter } from './device/crashReporter';
 import type { FileService } from './device/fileService';
 import type {
@@ -24,7 +24,7 @@ export interface AppServices {
   reminderScheduler: ReminderScheduler;
   subscriptionService: SubscriptionService;
   /** Null on Android, which has no iCloud. */
-  cloudSyncService: CloudSyncService | null;
+  icloudSyncService: ICloudSyncService | null;
   speechRecognizer: SpeechRecognizer;
   permissionService: PermissionService;
   networkMonitor: NetworkMonitor;

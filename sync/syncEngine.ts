@@ -1,6 +1,6 @@
 import { Mutex } from 'async-mutex';
 import type { TransportName } from '../domain/device/deviceState';
-import { createShardCache } from './cloud/cloudTransport';
+import { createShardCache } from './icloud/icloudTransport';
 
 /** Serializes syncs with each other and with operations that change the account or household. */
 export class SyncEngine {

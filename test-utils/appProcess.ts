@@ -26,9 +26,9 @@ export class AppProcess {
       ...services,
       secureStorage,
       database: this.interceptCalls(services.database),
-      cloudSyncService:
-        services.cloudSyncService &&
-        this.interceptCalls(services.cloudSyncService),
+      icloudSyncService:
+        services.icloudSyncService &&
+        this.interceptCalls(services.icloudSyncService),
       apiClient: new ApiClient(serverUrl, secureStorage, async (url, init) => {
         const response = await this.runStep(() => fetchFunction(url, init));
         return this.runStep(() => response);

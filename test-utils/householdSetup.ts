@@ -1,4 +1,4 @@
-import type { FakeCloudAccount } from '../dev/fakes/fakeCloudSyncService';
+import type { FakeICloudAccount } from '../dev/fakes/fakeICloudSyncService';
 import { readSignInCode } from '../dev/server/devApi';
 import { generateId } from '../utils/ids';
 import { sendSignInCode, signIn } from '../store/membership/accountThunks';
@@ -26,9 +26,9 @@ export async function signInDevice(
 
 /** Returns a signed-in device with Pro that owns an empty shared household. */
 export async function createOwnerDevice(
-  cloudAccount?: FakeCloudAccount,
+  icloudAccount?: FakeICloudAccount,
 ): Promise<TestDevice> {
-  const owner = await TestDevice.start(cloudAccount);
+  const owner = await TestDevice.start(icloudAccount);
   await signInDevice(owner);
   await owner.dispatch(purchasePlan('monthly'));
   await owner.dispatch(shareHousehold('Olive'));
@@ -38,12 +38,12 @@ export async function createOwnerDevice(
 export async function joinOwner(
   member: TestDevice,
   owner: TestDevice,
-  shouldBringItems: boolean,
+  shouldCopyPrivateRecords: boolean,
 ): Promise<void> {
   const { token } = await owner.dispatch(inviteMember());
   await signInDevice(member);
   await member.dispatch(
-    joinHousehold({ token, displayName: 'Max', shouldBringItems }),
+    joinHousehold({ token, displayName: 'Max', shouldCopyPrivateRecords }),
   );
 }
 

@@ -1,9 +1,9 @@
 import sortBy from 'lodash/sortBy';
 import { loadRecords } from '../database/recordRepository';
 import {
-  FakeCloudSyncService,
-  type FakeCloudAccount,
-} from '../dev/fakes/fakeCloudSyncService';
+  FakeICloudSyncService,
+  type FakeICloudAccount,
+} from '../dev/fakes/fakeICloudSyncService';
 import { addDays, getCurrentDate } from '../utils/dates';
 import type { FetchFunction } from '../services/api/httpClient';
 import type { Item } from '../shared/records/item';
@@ -26,21 +26,23 @@ export class TestDevice {
   /** Replace it to simulate a faulty network. */
   fetch: FetchFunction = fetch;
   readonly services: TestServices;
-  readonly cloud: FakeCloudSyncService | null;
+  readonly icloud: FakeICloudSyncService | null;
   appProcess: AppProcess;
 
-  private constructor(cloudAccount?: FakeCloudAccount) {
-    this.cloud = cloudAccount ? new FakeCloudSyncService(cloudAccount) : null;
+  private constructor(icloudAccount?: FakeICloudAccount) {
+    this.icloud = icloudAccount
+      ? new FakeICloudSyncService(icloudAccount)
+      : null;
     this.services = createTestServices({
       serverUrl: TEST_SERVER_URL,
-      cloudSyncService: this.cloud,
+      icloudSyncService: this.icloud,
     });
     this.appProcess = this.createProcess();
   }
 
-  /** Without `cloudAccount`, the device behaves like an Android phone. */
-  static async start(cloudAccount?: FakeCloudAccount): Promise<TestDevice> {
-    const device = new TestDevice(cloudAccount);
+  /** Without `icloudAccount`, the device behaves like an Android phone. */
+  static async start(icloudAccount?: FakeICloudAccount): Promise<TestDevice> {
+    const device = new TestDevice(icloudAccount);
     await device.dispatch(startApp());
     await device.runSync();
     return device;
@@ -66,7 +68,7 @@ export class TestDevice {
 
   setIsOnline(isOnline: boolean): void {
     this.services.networkMonitor.setIsOnline(isOnline);
-    this.cloud?.setIsOnline(isOnline);
+    this.icloud?.setIsOnline(isOnline);
   }
 
   async addItem(name: string): Promise<Item> {

@@ -1,8 +1,8 @@
 import { screen } from '@testing-library/react-native';
 import {
-  createFakeCloudAccount,
-  FakeCloudSyncService,
-} from '../../dev/fakes/fakeCloudSyncService';
+  createFakeICloudAccount,
+  FakeICloudSyncService,
+} from '../../dev/fakes/fakeICloudSyncService';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';
@@ -26,20 +26,20 @@ async function editQuantity(services, now, quantityText) {
 describe('Sync conflict', () => {
   it('should show the later edit on both devices after they reconnect', async () => {
     setTestClock('2027-01-07T09:00');
-    const cloudAccount = createFakeCloudAccount();
-    const phoneCloud = new FakeCloudSyncService(cloudAccount);
-    const tabletCloud = new FakeCloudSyncService(cloudAccount);
-    const phone = createTestServices({ cloudSyncService: phoneCloud });
-    const tablet = createTestServices({ cloudSyncService: tabletCloud });
+    const icloudAccount = createFakeICloudAccount();
+    const phoneICloud = new FakeICloudSyncService(icloudAccount);
+    const tabletICloud = new FakeICloudSyncService(icloudAccount);
+    const phone = createTestServices({ icloudSyncService: phoneICloud });
+    const tablet = createTestServices({ icloudSyncService: tabletICloud });
     await createTestStore({ services: phone, items: [createTestItem()] });
     await waitForListeners();
-    phoneCloud.setIsOnline(false);
-    tabletCloud.setIsOnline(false);
+    phoneICloud.setIsOnline(false);
+    tabletICloud.setIsOnline(false);
     await editQuantity(phone, '2027-01-07T10:00', '2');
     await editQuantity(tablet, '2027-01-07T10:05', '3');
 
-    await runAndFlush(() => tabletCloud.setIsOnline(true));
-    await runAndFlush(() => phoneCloud.setIsOnline(true));
+    await runAndFlush(() => tabletICloud.setIsOnline(true));
+    await runAndFlush(() => phoneICloud.setIsOnline(true));
 
     for (const services of [phone, tablet]) {
       await renderApp({ services });

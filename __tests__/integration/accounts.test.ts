@@ -6,7 +6,7 @@ import { createFamily, signInDevice } from '../../test-utils/householdSetup';
 import { TEST_SERVER_URL, TestDevice } from '../../test-utils/testDevice';
 
 /** Revokes the session on the server while two edits are queued. */
-async function expireSessionWithPendingEdits(device) {
+async function expireSessionWithQueuedEdits(device) {
   device.setIsOnline(false);
   await device.addItem('Bread');
   await device.addItem('Eggs');
@@ -30,16 +30,16 @@ describe('Accounts', () => {
   });
 
   it('should keep the queue when a 401 ends the session', async () => {
-    await expireSessionWithPendingEdits(member);
+    await expireSessionWithQueuedEdits(member);
 
     expect(selectSyncStatus(member.getState())).toMatchObject({
       problem: 'signed_out',
-      pendingCount: 2,
+      queuedCount: 2,
     });
   });
 
   it('should push the queue after signing in again', async () => {
-    await expireSessionWithPendingEdits(member);
+    await expireSessionWithQueuedEdits(member);
 
     await signInDevice(member, memberEmail);
     await owner.runSync();
@@ -48,18 +48,18 @@ describe('Accounts', () => {
   });
 
   it('should hold the queue while another account is signed in', async () => {
-    await expireSessionWithPendingEdits(member);
+    await expireSessionWithQueuedEdits(member);
 
     await signInDevice(member);
 
     expect(selectSyncStatus(member.getState())).toMatchObject({
       problem: 'account_mismatch',
-      pendingCount: 2,
+      queuedCount: 2,
     });
   });
 
   it('should push the queue after switching back from another account', async () => {
-    await expireSessionWithPendingEdits(member);
+    await expireSessionWithQueuedEdits(member);
     await signInDevice(member);
 
     await signInDevice(member, memberEmail);

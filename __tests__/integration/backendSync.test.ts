@@ -167,7 +167,7 @@ describe('Sync through the server', () => {
     await owner.runSync();
 
     expect(selectSyncStatus(owner.getState())).toMatchObject({
-      pendingCount: 0,
+      queuedCount: 0,
       rejectedRecords: [{ id: rejectedItem.id }],
     });
   });

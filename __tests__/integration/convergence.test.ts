@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import keyBy from 'lodash/keyBy';
 import sortBy from 'lodash/sortBy';
-import { createFakeCloudAccount } from '../../dev/fakes/fakeCloudSyncService';
+import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
 import { writeActiveHouseholdEdits } from '../../store/records/commitChanges';
 import { runStoreTransaction } from '../../store/runStoreTransaction';
 import { createTestItem } from '../../test-utils/factories';
@@ -117,19 +117,19 @@ async function createServerDevices() {
   return [owner, member, await createMemberDevice(owner)];
 }
 
-async function createCloudDevices() {
-  const cloudAccount = createFakeCloudAccount();
+async function createICloudDevices() {
+  const icloudAccount = createFakeICloudAccount();
   return [
-    await TestDevice.start(cloudAccount),
-    await TestDevice.start(cloudAccount),
-    await TestDevice.start(cloudAccount),
+    await TestDevice.start(icloudAccount),
+    await TestDevice.start(icloudAccount),
+    await TestDevice.start(icloudAccount),
   ];
 }
 
 describe('Convergence', () => {
   it.each([
     ['the server', createServerDevices],
-    ['iCloud', createCloudDevices],
+    ['iCloud', createICloudDevices],
   ])(
     'should leave the latest version of every record on three devices through %s',
     async (_transport, createDevices) => {

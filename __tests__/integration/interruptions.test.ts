@@ -38,7 +38,7 @@ describe('Termination between any two steps', () => {
         await dispatch(
           addItem(createTestItemFields({ name: `Item ${stepCount}` })),
         );
-        await dispatch(requestSync('backend'));
+        await dispatch(requestSync('server'));
       };
       const isComplete = await runUntilTerminated(
         owner,
@@ -61,7 +61,7 @@ describe('Termination between any two steps', () => {
       await owner.runSync();
       const isComplete = await runUntilTerminated(
         member,
-        requestSync('backend'),
+        requestSync('server'),
         stepCount,
       );
       await member.runSync();

@@ -1,4 +1,4 @@
-import { createFakeCloudAccount } from '../../dev/fakes/fakeCloudSyncService';
+import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
 import {
   selectAccount,
   selectIsPro,
@@ -46,13 +46,13 @@ describe('Sharing', () => {
     [true, ['Tofu']],
     [false, []],
   ])(
-    'should respect shouldBringItems %s on joining',
-    async (shouldBringItems, expectedNames) => {
+    'should respect shouldCopyPrivateRecords %s on joining',
+    async (shouldCopyPrivateRecords, expectedNames) => {
       const owner = await createOwnerDevice();
       const member = await TestDevice.start();
       await member.addItem('Tofu');
 
-      await joinOwner(member, owner, shouldBringItems);
+      await joinOwner(member, owner, shouldCopyPrivateRecords);
       await owner.runSync();
 
       expect(owner.getItemNames()).toEqual(expectedNames);
@@ -81,10 +81,10 @@ describe('Sharing', () => {
   });
 
   it('should offer sign-in on another device of the same iCloud account', async () => {
-    const cloudAccount = createFakeCloudAccount();
-    await createOwnerDevice(cloudAccount);
+    const icloudAccount = createFakeICloudAccount();
+    await createOwnerDevice(icloudAccount);
 
-    const tablet = await TestDevice.start(cloudAccount);
+    const tablet = await TestDevice.start(icloudAccount);
 
     expect(selectHouseholdOffer(tablet.getState())).toEqual({
       kind: 'sign_in',

@@ -1,7 +1,7 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { pushPendingEdits } from '../../store/membership/householdThunks';
+import { pushQueuedEdits } from '../../store/membership/householdThunks';
 import { formatCount } from '../../utils/formatCount';
 import Banner from '../ui/Banner';
 import Button from '../ui/Button';
@@ -14,7 +14,7 @@ interface DestructiveActionButtonProps {
   message: string;
   confirmLabel: string;
   /** Pushes the shared household's queue first, and warns about the edits that remain in it. */
-  discardsPendingEdits: boolean;
+  discardsQueuedEdits: boolean;
   onConfirm: () => Promise<unknown>;
   errorMessage: string | ((error: unknown) => string);
   /** Rendered below `message`. */
@@ -25,7 +25,7 @@ interface DestructiveActionButtonProps {
 export default function DestructiveActionButton({
   label,
   variant = 'dangerOutline',
-  discardsPendingEdits,
+  discardsQueuedEdits,
   onConfirm,
   errorMessage,
   children,
@@ -33,11 +33,11 @@ export default function DestructiveActionButton({
 }: DestructiveActionButtonProps): ReactElement {
   const dispatch = useAppDispatch();
   const [isConfirming, setIsConfirming] = useState(false);
-  const [pendingEditCount, setPendingEditCount] = useState(0);
+  const [queuedEditCount, setQueuedEditCount] = useState(0);
 
   const [openConfirmation, isPushing] = useAsyncAction(async () => {
-    setPendingEditCount(
-      discardsPendingEdits ? await dispatch(pushPendingEdits()) : 0,
+    setQueuedEditCount(
+      discardsQueuedEdits ? await dispatch(pushQueuedEdits()) : 0,
     );
     setIsConfirming(true);
   }, errorMessage);
@@ -63,10 +63,10 @@ export default function DestructiveActionButton({
           onClose={() => setIsConfirming(false)}
         >
           {children}
-          {pendingEditCount > 0 && (
+          {queuedEditCount > 0 && (
             <Banner
               tone="warning"
-              message={`${formatCount(pendingEditCount, 'change')} not yet synced will be lost.`}
+              message={`${formatCount(queuedEditCount, 'change')} not yet synced will be lost.`}
             />
           )}
         </ConfirmSheet>

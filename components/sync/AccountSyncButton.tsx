@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import Button from '../ui/Button';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
-import ShareHouseholdSheet from '../../screens/household/ShareHouseholdSheet';
+import ShareHouseholdSheet from './ShareHouseholdSheet';
 
 /** Creates a shared household with one member, for a device that has no iCloud. */
 export default function AccountSyncButton(): ReactElement {

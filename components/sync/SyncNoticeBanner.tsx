@@ -5,7 +5,7 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import Banner from '../ui/Banner';
-import { SYNC_PROBLEM_DESCRIPTIONS } from './syncProblemDescriptions';
+import { SYNC_ERROR_DESCRIPTIONS } from './syncErrorDescriptions';
 
 interface SyncNoticeBannerProps {
   className?: string;
@@ -43,10 +43,10 @@ export default function SyncNoticeBanner({
     );
   }
 
-  if (problem === null || !SYNC_PROBLEM_DESCRIPTIONS[problem].requiresAction) {
+  if (problem === null || !SYNC_ERROR_DESCRIPTIONS[problem].requiresAction) {
     return null;
   }
-  const { title, message } = SYNC_PROBLEM_DESCRIPTIONS[problem];
+  const { title, message } = SYNC_ERROR_DESCRIPTIONS[problem];
   const action =
     problem === 'signed_out'
       ? { label: 'Sign in', onPress: () => navigation.navigate('SignIn') }

@@ -23,7 +23,7 @@ import {
   describeSyncStatus,
   type SyncStatusDescription,
 } from './describeSyncStatus';
-import SyncProblemActions from './SyncProblemActions';
+import SyncErrorActions from './SyncErrorActions';
 
 const STATUS_ICONS: Record<
   SyncStatusDescription['kind'],
@@ -64,7 +64,7 @@ export default function SyncStatusCard(): ReactElement {
       <Separator />
       <View className="gap-3 py-4">
         <Typography color="textMuted">{message}</Typography>
-        {status.problem && <SyncProblemActions problem={status.problem} />}
+        {status.problem && <SyncErrorActions problem={status.problem} />}
         {!hasTransport && <AccountSyncButton />}
         {isCompactLayout && syncButton}
       </View>

@@ -1,5 +1,5 @@
 import moment from 'moment';
-import { SYNC_PROBLEM_DESCRIPTIONS } from './syncProblemDescriptions';
+import { SYNC_ERROR_DESCRIPTIONS } from './syncErrorDescriptions';
 import type { SyncStatus } from '../../store/sync/syncSelectors';
 import { formatCount } from '../../utils/formatCount';
 
@@ -23,7 +23,7 @@ export function describeSyncStatus(status: SyncStatus): SyncStatusDescription {
   }
   if (status.problem !== null) {
     const { title, message, requiresAction } =
-      SYNC_PROBLEM_DESCRIPTIONS[status.problem];
+      SYNC_ERROR_DESCRIPTIONS[status.problem];
     return {
       kind: requiresAction ? 'requiresAction' : 'disconnected',
       title,
@@ -38,7 +38,7 @@ export function describeSyncStatus(status: SyncStatus): SyncStatusDescription {
         'Everything else is up to date. Check this device’s date and time, edit what didn’t sync, then sync again.',
     };
   }
-  if (status.pendingCount > 0 || status.lastSyncedAt === null) {
+  if (status.queuedCount > 0 || status.lastSyncedAt === null) {
     return {
       kind: 'pending',
       title: status.isSyncing ? 'Syncing…' : 'Waiting to sync',

@@ -1,6 +1,6 @@
 import { ApiClient } from '../../services/api/apiClient';
 import type { AppServices } from '../../services/appServices';
-import type { CloudSyncService } from '../../services/device/cloudSyncService';
+import type { ICloudSyncService } from '../../services/device/icloudSyncService';
 import type { FetchFunction } from '../../services/api/httpClient';
 import { FakeBarcodeCamera } from './fakeBarcodeCamera';
 import { FakeCrashReporter } from './fakeCrashReporter';
@@ -37,7 +37,7 @@ export interface FakeServicesOptions {
   fetch: FetchFunction;
   /** The base URL of a dev server. Omit it when `fetch` is a stub. */
   serverUrl?: string;
-  cloudSyncService?: CloudSyncService | null;
+  icloudSyncService?: ICloudSyncService | null;
   database?: SqlJsDatabase;
   fileService?: FakeFileService;
   planStorage?: PlanStorage;
@@ -47,7 +47,7 @@ export interface FakeServicesOptions {
 export function createFakeServices({
   fetch,
   serverUrl = '',
-  cloudSyncService = null,
+  icloudSyncService = null,
   database = new SqlJsDatabase(),
   fileService = new FakeFileService(),
   planStorage,
@@ -73,7 +73,7 @@ export function createFakeServices({
     ),
     reminderScheduler: new FakeReminderScheduler(),
     subscriptionService,
-    cloudSyncService,
+    icloudSyncService,
     speechRecognizer: new FakeSpeechRecognizer(),
     permissionService: new FakePermissionService(),
     networkMonitor,

@@ -18,7 +18,7 @@ export const previewOptions = previewOptionsSchema.parse(
   Object.fromEntries(new URLSearchParams(window.location.search)),
 );
 
-export const cloudAccountName = previewOptions.icloud ?? previewOptions.device;
+export const icloudAccountName = previewOptions.icloud ?? previewOptions.device;
 
 function buildPreviewUrl(options: Partial<PreviewOptions>): string {
   return `/?${new URLSearchParams(options)}`;
@@ -33,7 +33,7 @@ export const familyDeviceUrl = buildPreviewUrl({
 export const sameAccountDeviceUrl = buildPreviewUrl({
   device: `${previewOptions.device}-tablet`,
   platform: previewOptions.platform,
-  icloud: cloudAccountName,
+  icloud: icloudAccountName,
   size: 'tablet',
 });
 

@@ -12,8 +12,8 @@ export interface Account {
   email: string;
 }
 
-/** iCloud carries the private household; the backend carries the shared one. */
-export type TransportName = 'cloud' | 'backend';
+/** iCloud carries the private household; the server carries the shared one. */
+export type TransportName = 'icloud' | 'server';
 
 /** `userId` and `email` identify the account that this copy and its queue belong to. */
 export interface SharedHouseholdCopy extends Account {
@@ -39,7 +39,7 @@ export interface DeviceState {
   sharedHousehold: SharedHouseholdCopy | null;
   pendingInviteToken: string | null;
   /** The id of the iCloud account that the private household last synced with. */
-  cloudAccountId: string | null;
+  icloudAccountId: string | null;
   isSignInOfferDismissed: boolean;
   lastSyncedAt: Record<TransportName, string | null>;
 }
@@ -57,7 +57,7 @@ export const DEFAULT_DEVICE_STATE: DeviceState = {
   privateHouseholdName: DEFAULT_HOUSEHOLD_NAME,
   sharedHousehold: null,
   pendingInviteToken: null,
-  cloudAccountId: null,
+  icloudAccountId: null,
   isSignInOfferDismissed: false,
-  lastSyncedAt: { cloud: null, backend: null },
+  lastSyncedAt: { icloud: null, server: null },
 };

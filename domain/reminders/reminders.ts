@@ -20,7 +20,7 @@ export const reminderSettingsSchema = z.object({
 export type ReminderSettings = z.infer<typeof reminderSettingsSchema>;
 
 /** Records that a reminder covers an item's expiry date. A past `scheduledAt` counts as delivered. */
-export interface Announcement {
+export interface ReminderDelivery {
   itemId: string;
   expiresAt: string;
   scheduledAt: string;
@@ -29,14 +29,14 @@ export interface Announcement {
 export interface Reminder extends ReminderText {
   id: string;
   scheduledAt: string;
-  announcements: Announcement[];
+  deliveries: ReminderDelivery[];
 }
 
 function formatReminderId(deliveryDate: string): string {
   return `expiry-${deliveryDate}`;
 }
 
-function formatAnnouncementKey(itemId: string, expiresAt: string): string {
+function formatDeliveryKey(itemId: string, expiresAt: string): string {
   return `${itemId}:${expiresAt}`;
 }
 
@@ -57,7 +57,7 @@ function createReminder(
     id: formatReminderId(deliveryDate),
     scheduledAt,
     ...formatReminderText(items, deliveryDate),
-    announcements: items.map(({ id, expiresAt }) => ({
+    deliveries: items.map(({ id, expiresAt }) => ({
       itemId: id,
       expiresAt,
       scheduledAt,
@@ -71,7 +71,7 @@ function createReminder(
  */
 export function buildReminderSchedule(
   activeItems: Item[],
-  deliveredAnnouncements: Announcement[],
+  pastDeliveries: ReminderDelivery[],
   { enabled, leadDays, time }: ReminderSettings,
   now: Date,
 ): Reminder[] {
@@ -80,16 +80,16 @@ export function buildReminderSchedule(
   }
   const nextDeliveryDate = getNextDeliveryDate(time, now);
   const deliveredKeys = new Set(
-    deliveredAnnouncements.map(({ itemId, expiresAt }) =>
-      formatAnnouncementKey(itemId, expiresAt),
+    pastDeliveries.map(({ itemId, expiresAt }) =>
+      formatDeliveryKey(itemId, expiresAt),
     ),
   );
-  const unannouncedItems = activeItems.filter(
+  const undeliveredItems = activeItems.filter(
     ({ id, expiresAt }) =>
       expiresAt >= nextDeliveryDate &&
-      !deliveredKeys.has(formatAnnouncementKey(id, expiresAt)),
+      !deliveredKeys.has(formatDeliveryKey(id, expiresAt)),
   );
-  const itemsByDayOffset = groupBy(unannouncedItems, item =>
+  const itemsByDayOffset = groupBy(undeliveredItems, item =>
     Math.max(0, getDaysLeft(item.expiresAt, nextDeliveryDate) - leadDays),
   );
   return Object.keys(itemsByDayOffset)
@@ -108,13 +108,13 @@ export function buildReminderSchedule(
 /** Returns the ids of reminders whose time has passed and that name an item that is still active. */
 export function findDueReminderIds(
   activeItems: Item[],
-  deliveredAnnouncements: Announcement[],
+  pastDeliveries: ReminderDelivery[],
 ): string[] {
   const activeItemIds = new Set(activeItems.map(item => item.id));
   const dueInstants = new Set(
-    deliveredAnnouncements
-      .filter(announcement => activeItemIds.has(announcement.itemId))
-      .map(announcement => announcement.scheduledAt),
+    pastDeliveries
+      .filter(delivery => activeItemIds.has(delivery.itemId))
+      .map(delivery => delivery.scheduledAt),
   );
   return [...dueInstants].map(instant =>
     formatReminderId(getLocalDate(instant)),

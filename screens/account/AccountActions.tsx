@@ -9,7 +9,7 @@ import {
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 function describeSignOut(sharedHouseholdName: string | undefined): string {
   return sharedHouseholdName === undefined
@@ -51,18 +51,18 @@ export default function AccountActions(): ReactElement {
         title="Sign out?"
         message={describeSignOut(sharedHouseholdName)}
         confirmLabel="Yes, sign out"
-        discardsPendingEdits
+        discardsQueuedEdits
         onConfirm={() => dispatch(signOut())}
-        errorMessage={describeRequestError}
+        errorMessage={describeError}
       />
       <DestructiveActionButton
         label="Delete account"
         title="Delete your account?"
         message={`Your account is erased from Stillgood’s server for good. ${describeDeletion(sharedHouseholdName, isOwner)}`}
         confirmLabel="Delete my account"
-        discardsPendingEdits={!isOwner}
+        discardsQueuedEdits={!isOwner}
         onConfirm={confirmDeletion}
-        errorMessage={describeRequestError}
+        errorMessage={describeError}
       >
         {hasOwnPro && (
           <Banner

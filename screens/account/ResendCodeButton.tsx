@@ -5,7 +5,7 @@ import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { sendSignInCode } from '../../store/membership/accountThunks';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 interface ResendCodeButtonProps {
   email: string;
@@ -28,7 +28,7 @@ export default function ResendCodeButton({
     await dispatch(sendSignInCode(email));
     setIsInCooldown(true);
     onCodeSent();
-  }, describeRequestError);
+  }, describeError);
 
   useEffect(() => {
     if (!isInCooldown) {

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 interface FormRequest<Values> {
   sendRequest: (values: Values) => void;
@@ -24,7 +24,7 @@ export function useFormRequest<Values>(
     sendRequest,
     isPending,
     error,
-    errorMessage: error === null ? undefined : describeRequestError(error),
+    errorMessage: error === null ? undefined : describeError(error),
     clearError: () => setError(null),
   };
 }

@@ -7,7 +7,7 @@ import {
 } from '../../store/device/deviceSelectors';
 import { leaveHousehold } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 export default function EndMembershipButton(): ReactElement {
   const dispatch = useAppDispatch();
@@ -20,9 +20,9 @@ export default function EndMembershipButton(): ReactElement {
       title="Stop sharing?"
       message={`${householdName} is erased from Stillgood’s server, and everyone else loses access. You keep all of its items and lists.`}
       confirmLabel="Yes, stop sharing"
-      discardsPendingEdits={false}
+      discardsQueuedEdits={false}
       onConfirm={() => dispatch(stopSharing())}
-      errorMessage={describeRequestError}
+      errorMessage={describeError}
     />
   ) : (
     <DestructiveActionButton
@@ -30,9 +30,9 @@ export default function EndMembershipButton(): ReactElement {
       title="Leave this household?"
       message={`${householdName} is removed from this device, and you return to your own kitchen. What you added stays for the others.`}
       confirmLabel="Yes, leave"
-      discardsPendingEdits
+      discardsQueuedEdits
       onConfirm={() => dispatch(leaveHousehold())}
-      errorMessage={describeRequestError}
+      errorMessage={describeError}
     />
   );
 }

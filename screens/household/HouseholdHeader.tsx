@@ -15,7 +15,7 @@ import {
 } from '../../store/device/deviceSelectors';
 import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { renameHousehold } from '../../store/membership/householdThunks';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 const MAX_AVATAR_COUNT = 3;
 
@@ -40,7 +40,7 @@ export default function HouseholdHeader(): ReactElement {
   const [saveName, isSaving] = useAsyncAction(async (name: string) => {
     await dispatch(renameHousehold(name));
     setIsRenaming(false);
-  }, describeRequestError);
+  }, describeError);
 
   return (
     <View className="items-center">

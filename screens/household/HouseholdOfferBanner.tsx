@@ -10,7 +10,7 @@ import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { updateDeviceState } from '../../store/device/deviceThunks';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import { openAccountHousehold } from '../../store/membership/householdThunks';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 import BringItemsOption from './BringItemsOption';
 
 /** Offers a household that the user shares on another device. */
@@ -19,15 +19,16 @@ export default function HouseholdOfferBanner(): ReactElement | null {
   const navigation = useNavigation();
   const offer = useAppSelector(selectHouseholdOffer);
   const [isConfirming, setIsConfirming] = useState(false);
-  const [shouldBringItems, setShouldBringItems] = useState(false);
+  const [shouldCopyPrivateRecords, setShouldCopyPrivateRecords] =
+    useState(false);
 
   const [dismissOffer] = useAsyncAction(() =>
     dispatch(updateDeviceState({ isSignInOfferDismissed: true })),
   );
   const [openHousehold, isOpening] = useAsyncAction(async () => {
-    await dispatch(openAccountHousehold({ shouldBringItems }));
+    await dispatch(openAccountHousehold({ shouldCopyPrivateRecords }));
     setIsConfirming(false);
-  }, describeRequestError);
+  }, describeError);
 
   if (offer === null) {
     return null;
@@ -71,8 +72,8 @@ export default function HouseholdOfferBanner(): ReactElement | null {
           onClose={() => setIsConfirming(false)}
         >
           <BringItemsOption
-            isChecked={shouldBringItems}
-            onChange={setShouldBringItems}
+            isChecked={shouldCopyPrivateRecords}
+            onChange={setShouldCopyPrivateRecords}
           />
         </ConfirmSheet>
       )}

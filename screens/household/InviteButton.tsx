@@ -13,8 +13,8 @@ import {
 } from '../../store/device/deviceSelectors';
 import { inviteMember } from '../../store/membership/householdThunks';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
-import { describeRequestError } from '../../hooks/describeError';
-import ShareHouseholdSheet from './ShareHouseholdSheet';
+import { describeError } from '../../hooks/describeError';
+import ShareHouseholdSheet from '../../components/sync/ShareHouseholdSheet';
 
 /** Asks for whichever of Pro, sign-in and sharing is missing, then opens the share sheet with a new link. */
 export default function InviteButton(): ReactElement {
@@ -27,7 +27,7 @@ export default function InviteButton(): ReactElement {
   const [sendInvite, isInviting] = useAsyncAction(async () => {
     const { url } = await store.dispatch(inviteMember());
     await shareService.shareText(`Join my kitchen on Stillgood: ${url}`);
-  }, describeRequestError);
+  }, describeError);
 
   async function startInvite(): Promise<void> {
     const hasAccess = (await requestPro('sharing')) && (await requestSignIn());

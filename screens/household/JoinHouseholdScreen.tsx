@@ -32,7 +32,8 @@ export default function JoinHouseholdScreen({
     state => state.device.pendingInviteToken,
   );
   const { requestSignIn } = useAccessRequests();
-  const [shouldBringItems, setShouldBringItems] = useState(false);
+  const [shouldCopyPrivateRecords, setShouldCopyPrivateRecords] =
+    useState(false);
   const { control, handleSubmit } = useForm({
     resolver: zodResolver(joinFormSchema),
     values: { token: pendingInviteToken ?? '', displayName: '' },
@@ -43,7 +44,9 @@ export default function JoinHouseholdScreen({
     async (fields: z.output<typeof joinFormSchema>) => {
       Keyboard.dismiss();
       if (await requestSignIn()) {
-        await store.dispatch(joinHousehold({ ...fields, shouldBringItems }));
+        await store.dispatch(
+          joinHousehold({ ...fields, shouldCopyPrivateRecords }),
+        );
         store.dispatch(
           showSnackbar({
             message: `You’ve joined ${selectHouseholdName(store.getState())}`,
@@ -95,8 +98,8 @@ export default function JoinHouseholdScreen({
         autoComplete="given-name"
       />
       <BringItemsOption
-        isChecked={shouldBringItems}
-        onChange={setShouldBringItems}
+        isChecked={shouldCopyPrivateRecords}
+        onChange={setShouldCopyPrivateRecords}
       />
     </StackScreenLayout>
   );

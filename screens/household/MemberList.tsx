@@ -20,7 +20,7 @@ import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { removeMember } from '../../store/membership/householdThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatShortDate } from '../../utils/formatDate';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 export default function MemberList(): ReactElement {
   const dispatch = useAppDispatch();
@@ -36,7 +36,7 @@ export default function MemberList(): ReactElement {
       setSelectedMember(undefined);
       dispatch(showSnackbar({ message: `${displayName} removed` }));
     },
-    describeRequestError,
+    describeError,
   );
 
   function renderMemberAction(member: Member): ReactNode {

@@ -8,9 +8,9 @@ import { selectSharedHousehold } from '../../store/device/deviceSelectors';
 
 export default function DeleteAllDataButton(): ReactElement {
   const dispatch = useAppDispatch();
-  const { cloudSyncService } = useServices();
+  const { icloudSyncService } = useServices();
   const isShared = useAppSelector(selectSharedHousehold) !== null;
-  const scope = cloudSyncService
+  const scope = icloudSyncService
     ? 'this device, iCloud and your other devices'
     : 'this device';
 
@@ -20,7 +20,7 @@ export default function DeleteAllDataButton(): ReactElement {
       title="Delete all data?"
       message={`Your own items and shopping lists are deleted from ${scope}. Drafts, remembered products, reminders and settings are cleared, and you’re signed out. This can’t be undone.`}
       confirmLabel="Delete everything"
-      discardsPendingEdits
+      discardsQueuedEdits
       onConfirm={() => dispatch(deleteAllData())}
       errorMessage="Your data couldn’t be deleted. Try again."
     >

@@ -15,12 +15,12 @@ import RejectedRecordList from './RejectedRecordList';
 import SyncStatusCard from '../../components/sync/SyncStatusCard';
 
 const TRANSPORT_ROWS = {
-  cloud: {
+  icloud: {
     icon: Cloud,
     title: 'Your iCloud',
     subtitle: 'Keeps your iPhone, iPad and Mac in step. We can’t see it.',
   },
-  backend: {
+  server: {
     icon: Server,
     title: 'Stillgood’s server',
     subtitle: 'Keeps every device in your household in step.',
@@ -28,7 +28,7 @@ const TRANSPORT_ROWS = {
 };
 
 export default function SyncStatusScreen(): ReactElement {
-  const { transport, pendingCount, rejectedRecords } =
+  const { transport, queuedCount, rejectedRecords } =
     useAppSelector(selectSyncStatus);
 
   return (
@@ -39,7 +39,7 @@ export default function SyncStatusScreen(): ReactElement {
           <ListRow
             icon={CloudUpload}
             title="Changes waiting"
-            value={pendingCount === 0 ? 'None' : String(pendingCount)}
+            value={queuedCount === 0 ? 'None' : String(queuedCount)}
           />
         </Card>
       )}

@@ -6,7 +6,7 @@ import { createServerSubscriptionService } from '../api/serverSubscriptionServic
 import AndroidDatePickerView from './AndroidDatePickerView';
 import IosDatePickerView from './IosDatePickerView';
 import NativeBarcodeCameraView from './NativeBarcodeCameraView';
-import { NativeCloudSyncService } from './nativeCloudSyncService';
+import { NativeICloudSyncService } from './nativeICloudSyncService';
 import { NativeCrashReporter } from './nativeCrashReporter';
 import { NativeFileService } from './nativeFileService';
 import { NativeNetworkMonitor } from './nativeNetworkMonitor';
@@ -35,7 +35,7 @@ export function createNativeServices(apiUrl: string): AppServices {
       apiClient,
       secureStorage,
     ),
-    cloudSyncService: isIos ? new NativeCloudSyncService() : null,
+    icloudSyncService: isIos ? new NativeICloudSyncService() : null,
     speechRecognizer: new NativeSpeechRecognizer(),
     permissionService: new NativePermissionService(),
     networkMonitor: new NativeNetworkMonitor(),

@@ -8,7 +8,7 @@ import { loadLiveRecords } from '../../database/recordRepository';
 import { writeLocalEdits } from '../../database/recordWriter';
 import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
-import { removeOtherInstallationKeys } from '../../sync/cloud/cloudAccount';
+import { removeOtherInstallationKeys } from '../../sync/icloud/icloudAccount';
 import { endSession } from '../membership/session';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { createEditOrigin } from '../records/editOrigin';
@@ -45,21 +45,21 @@ function resetDatabase(): AppThunk {
   });
 }
 
-function clearCloudContent(): AppThunk {
-  return async (dispatch, getState, { cloudSyncService }) => {
-    const { problem } = getState().sync.transports.cloud;
+function clearICloudContent(): AppThunk {
+  return async (dispatch, getState, { icloudSyncService }) => {
+    const { problem } = getState().sync.transports.icloud;
     // After an unconfirmed account change, the keys hold records that this device never showed.
     if (
-      !cloudSyncService ||
-      problem === 'cloud_unavailable' ||
-      problem === 'cloud_account_changed'
+      !icloudSyncService ||
+      problem === 'icloud_unavailable' ||
+      problem === 'icloud_account_changed'
     ) {
       return;
     }
     // Publish the tombstones first, or other devices would republish the content of their removed keys.
     await dispatch(syncPrivateHousehold()).catch(noop);
     await removeOtherInstallationKeys(
-      cloudSyncService,
+      icloudSyncService,
       getState().device.installationId,
     );
   };
@@ -75,10 +75,10 @@ export function deleteAllData(): AppThunk {
       runWithSyncLock(async () => {
         await dispatch(endSession());
         await dispatch(resetDatabase());
-        await dispatch(clearCloudContent());
+        await dispatch(clearICloudContent());
       }),
     );
-    await dispatch(requestSync('cloud'));
+    await dispatch(requestSync('icloud'));
     await dispatch(refreshEntitlement());
   };
 }

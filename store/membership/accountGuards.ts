@@ -1,5 +1,5 @@
 import type { Account } from '../../domain/device/deviceState';
-import { SyncError } from '../../sync/syncProblem';
+import { SyncError } from '../../sync/syncError';
 import type { RootState } from '../types';
 
 export function requireAccount({ device: { account } }: RootState): Account {

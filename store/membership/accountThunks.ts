@@ -25,7 +25,7 @@ export function signIn(email: string, code: string): AppThunk {
     const { token, userId } = await apiClient.verifySignInCode({
       email,
       code,
-      cloudAccountId: getState().device.cloudAccountId ?? undefined,
+      cloudAccountId: getState().device.icloudAccountId ?? undefined,
     });
     const account = { userId, email: emailSchema.parse(email) };
     await dispatch(runWithSyncLock(startSession(account, token)));
@@ -35,7 +35,7 @@ export function signIn(email: string, code: string): AppThunk {
   };
 }
 
-/** Removes the account's shared copy even if its push fails; `pushPendingEdits` lets the caller warn first. */
+/** Removes the account's shared copy even if its push fails; `pushQueuedEdits` lets the caller warn first. */
 export function signOut(): AppThunk {
   return runWithSyncLock(async (dispatch, getState) => {
     if (selectHasOwnSharedCopy(getState())) {
@@ -52,7 +52,9 @@ export function deleteAccount(): AppThunk {
     const household = (await apiClient.getHouseholds()).at(0);
     if (household?.ownerId === userId) {
       // The server would delete the household, even if this device has never opened it.
-      await dispatch(createSharedCopy(household, { shouldBringItems: false }));
+      await dispatch(
+        createSharedCopy(household, { shouldCopyPrivateRecords: false }),
+      );
       await dispatch(deleteSharedHousehold());
     } else if (selectHasOwnSharedCopy(getState())) {
       await dispatch(syncSharedHousehold()).catch(noop);

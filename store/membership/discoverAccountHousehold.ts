@@ -20,7 +20,9 @@ function fetchAccountHousehold(): AppThunk {
     }
     const household = (await apiClient.getHouseholds()).at(0) ?? null;
     if (household && selectIsHouseholdEmpty(getState())) {
-      await dispatch(createSharedCopy(household, { shouldBringItems: false }));
+      await dispatch(
+        createSharedCopy(household, { shouldCopyPrivateRecords: false }),
+      );
     } else {
       dispatch(setAccountHousehold(household));
     }
@@ -32,7 +34,7 @@ export function discoverAccountHousehold(): AppThunk {
   return async (dispatch, getState) => {
     if (selectIsDiscoveryNeeded(getState())) {
       // iCloud first: it may hold private items, and must not wait for a slow server.
-      await dispatch(requestSync('cloud'));
+      await dispatch(requestSync('icloud'));
       await dispatch(fetchAccountHousehold());
     }
   };

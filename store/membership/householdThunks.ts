@@ -22,7 +22,7 @@ import {
 } from './sharedCopy';
 
 interface OpenOptions {
-  shouldBringItems: boolean;
+  shouldCopyPrivateRecords: boolean;
 }
 
 interface JoinOptions extends OpenOptions {
@@ -73,7 +73,7 @@ export function shareHousehold(displayName: string): AppThunk {
       );
     }
     return dispatch(
-      enterHousehold(findOrCreateHousehold, { shouldBringItems: true }),
+      enterHousehold(findOrCreateHousehold, { shouldCopyPrivateRecords: true }),
     );
   };
 }
@@ -133,22 +133,22 @@ export function removeMember(userId: string): AppThunk {
 }
 
 /** Syncs, then resolves the number of edits that removing the shared copy would lose. */
-export function pushPendingEdits(): AppThunk<Promise<number>> {
+export function pushQueuedEdits(): AppThunk<Promise<number>> {
   return async (dispatch, getState, { database }) => {
-    await dispatch(requestSync('backend'));
+    await dispatch(requestSync('server'));
     const sharedHousehold = selectSharedHousehold(getState());
     if (!sharedHousehold) {
       return 0;
     }
-    const { pendingCount, rejectedRecords } = await database.runTransaction(
+    const { queuedCount, rejectedRecords } = await database.runTransaction(
       transaction =>
         loadQueueSummary(transaction, sharedHousehold.household.id),
     );
-    return pendingCount + rejectedRecords.length;
+    return queuedCount + rejectedRecords.length;
   };
 }
 
-/** Leaves even if the push fails; `pushPendingEdits` lets the caller warn first. */
+/** Leaves even if the push fails; `pushQueuedEdits` lets the caller warn first. */
 export function leaveHousehold(): AppThunk {
   return runWithSyncLock(async (dispatch, getState, { apiClient }) => {
     await dispatch(syncSharedHousehold()).catch(noop);

@@ -11,7 +11,7 @@ import { loadLiveRecords } from '../../database/recordRepository';
 import type { DeviceState } from '../../domain/device/deviceState';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import type { Household } from '../../shared/household';
-import { removeSharingMarker } from '../../sync/cloud/cloudAccount';
+import { removeSharingMarker } from '../../sync/icloud/icloudAccount';
 import { requireAccount } from './accountGuards';
 import {
   getActiveHouseholdId,
@@ -38,7 +38,7 @@ async function switchActiveHousehold(
 ): Promise<UnknownAction[]> {
   const deviceState = {
     ...changedState,
-    lastSyncedAt: { ...device.lastSyncedAt, backend: null },
+    lastSyncedAt: { ...device.lastSyncedAt, server: null },
   };
   await saveDeviceState(transaction, deviceState);
   const householdId = getActiveHouseholdId({ ...device, ...deviceState });
@@ -71,14 +71,14 @@ async function switchToPrivateHousehold(
 /** Makes `household` the active one; its members arrive with the first pull. Never replaces an existing copy. */
 export function createSharedCopy(
   household: Household,
-  { shouldBringItems }: { shouldBringItems: boolean },
+  { shouldCopyPrivateRecords }: { shouldCopyPrivateRecords: boolean },
 ): AppThunk {
   return runStoreTransaction(async (transaction, state) => {
     if (selectSharedHousehold(state)) {
       return [];
     }
     const account = requireAccount(state);
-    if (shouldBringItems) {
+    if (shouldCopyPrivateRecords) {
       await copyPrivateRecordsToShared(
         transaction,
         household.id,
@@ -119,13 +119,13 @@ function moveSharedCopyToPrivate(): AppThunk {
 
 /** Returns to the private household after the server has ended the membership. Only an owner keeps the records. */
 export function closeMembership(): AppThunk {
-  return async (dispatch, getState, { cloudSyncService }) => {
+  return async (dispatch, getState, { icloudSyncService }) => {
     if (!selectSharedHousehold(getState())) {
       return;
     }
-    if (cloudSyncService) {
+    if (icloudSyncService) {
       // A marker that remains only makes other devices offer sign-in.
-      await removeSharingMarker(cloudSyncService).catch(noop);
+      await removeSharingMarker(icloudSyncService).catch(noop);
       dispatch(setHasSharingMarker(false));
     }
     await dispatch(

@@ -1,9 +1,9 @@
 import { Mutex } from 'async-mutex';
 import {
-  deleteExpiredAnnouncements,
-  loadDeliveredAnnouncements,
-  replacePendingAnnouncements,
-} from '../../database/announcementRepository';
+  deleteExpiredDeliveries,
+  loadPastDeliveries,
+  replaceFutureDeliveries,
+} from '../../database/reminderDeliveryRepository';
 import { getLocalDate } from '../../utils/dates';
 import {
   buildReminderSchedule,
@@ -37,18 +37,18 @@ export class ReminderReconciler {
     return this.lock.runExclusive(async () => {
       const { activeItems, settings, isPermissionGranted } = await getInputs();
       const now = new Date();
-      const deliveredAnnouncements = await this.database.runTransaction(
-        transaction => loadDeliveredAnnouncements(transaction, now),
+      const pastDeliveries = await this.database.runTransaction(transaction =>
+        loadPastDeliveries(transaction, now),
       );
       const reminders = buildReminderSchedule(
         activeItems,
-        deliveredAnnouncements,
+        pastDeliveries,
         settings,
         now,
       );
       // An inexact Android alarm can still be pending after its time; cancelling it would lose it.
       const dueIds = settings.enabled
-        ? findDueReminderIds(activeItems, deliveredAnnouncements)
+        ? findDueReminderIds(activeItems, pastDeliveries)
         : [];
 
       await this.cancelRemindersExcept([
@@ -58,12 +58,12 @@ export class ReminderReconciler {
       await this.scheduleChangedReminders(reminders, isPermissionGranted);
 
       // Without permission the system shows nothing, so no item may count as announced.
-      const announcements = isPermissionGranted
-        ? reminders.flatMap(reminder => reminder.announcements)
+      const deliveries = isPermissionGranted
+        ? reminders.flatMap(reminder => reminder.deliveries)
         : [];
       await this.database.runTransaction(async transaction => {
-        await deleteExpiredAnnouncements(transaction, getLocalDate(now));
-        await replacePendingAnnouncements(transaction, announcements, now);
+        await deleteExpiredDeliveries(transaction, getLocalDate(now));
+        await replaceFutureDeliveries(transaction, deliveries, now);
       });
     });
   }

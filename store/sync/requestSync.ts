@@ -1,7 +1,7 @@
 import noop from 'lodash/noop';
 import { loadQueueSummary } from '../../database/syncQueueRepository';
 import type { TransportName } from '../../domain/device/deviceState';
-import { classifySyncError, type SyncProblem } from '../../sync/syncProblem';
+import { classifySyncError, type SyncErrorCode } from '../../sync/syncError';
 import {
   selectActiveHouseholdId,
   selectSharedHousehold,
@@ -17,8 +17,8 @@ import { finishSync, setQueueSummary, startSync } from './syncSlice';
 const LAST_SYNCED_AT_RESOLUTION_MS = 30_000;
 
 const SYNC_THUNKS: Record<TransportName, () => AppThunk> = {
-  cloud: syncPrivateHousehold,
-  backend: syncSharedHousehold,
+  icloud: syncPrivateHousehold,
+  server: syncSharedHousehold,
 };
 
 /** Never rejects: after a failed read, the previous summary stays until the next sync. */
@@ -55,7 +55,7 @@ function saveLastSyncedAt(transportName: TransportName): AppThunk {
 function runSync(transportName: TransportName): AppThunk {
   return async dispatch => {
     dispatch(startSync(transportName));
-    let problem: SyncProblem | null = null;
+    let problem: SyncErrorCode | null = null;
     try {
       await dispatch(SYNC_THUNKS[transportName]());
       await dispatch(saveLastSyncedAt(transportName));
@@ -69,10 +69,10 @@ function runSync(transportName: TransportName): AppThunk {
 
 /** Resolves after a sync that started after this call. Never rejects: the outcome is in `state.sync`. */
 export function requestSync(transportName: TransportName): AppThunk {
-  return async (dispatch, getState, { cloudSyncService, syncEngine }) => {
+  return async (dispatch, getState, { icloudSyncService, syncEngine }) => {
     const isTransportInUse =
-      transportName === 'cloud'
-        ? cloudSyncService !== null
+      transportName === 'icloud'
+        ? icloudSyncService !== null
         : selectSharedHousehold(getState()) !== null;
     if (isTransportInUse) {
       await syncEngine.enqueueSync(transportName, () =>
@@ -85,8 +85,8 @@ export function requestSync(transportName: TransportName): AppThunk {
 export function syncAllTransports(): AppThunk {
   return async dispatch => {
     await Promise.all([
-      dispatch(requestSync('backend')),
-      dispatch(requestSync('cloud')),
+      dispatch(requestSync('server')),
+      dispatch(requestSync('icloud')),
     ]);
   };
 }

@@ -15,27 +15,31 @@ import {
   selectActiveTransportName,
   selectIsFastPolling,
 } from './syncSelectors';
-import { finishSync, setIsCloudSupported, setIsFastPolling } from './syncSlice';
+import {
+  finishSync,
+  setIsICloudSupported,
+  setIsFastPolling,
+} from './syncSlice';
 import { refreshHouseholds } from './syncThunks';
 
 const POLL_INTERVAL_MS = 30_000;
 const FAST_POLL_INTERVAL_MS = 5_000;
 
 function subscribeToServices(): AppThunk<void> {
-  return (dispatch, _getState, { apiClient, cloudSyncService }) => {
+  return (dispatch, _getState, { apiClient, icloudSyncService }) => {
     apiClient.setUnauthorizedHandler(() => dispatch(handleExpiredSession()));
-    dispatch(setIsCloudSupported(cloudSyncService !== null));
-    cloudSyncService?.addChangeListener(reason => {
+    dispatch(setIsICloudSupported(icloudSyncService !== null));
+    icloudSyncService?.addChangeListener(reason => {
       if (reason === 'quota_violation') {
         // A sync would repeat the refused write and raise this event again.
         dispatch(
           finishSync({
-            transportName: 'cloud',
-            problem: 'cloud_quota_exceeded',
+            transportName: 'icloud',
+            problem: 'icloud_quota_exceeded',
           }),
         );
       } else {
-        void dispatch(requestSync('cloud'));
+        void dispatch(requestSync('icloud'));
       }
     });
   };
@@ -67,8 +71,7 @@ function getNextSyncDelayMs(
     return getRetryDelayMs(failureCount);
   }
   const isPolled =
-    transportName === 'backend' &&
-    selectActiveTransportName(state) === 'backend';
+    transportName === 'server' && selectActiveTransportName(state) === 'server';
   if (!isPolled || problem !== null) {
     return null;
   }
@@ -122,8 +125,8 @@ export function addSyncListeners(startListening: StartAppListening): void {
   });
   startListening({
     predicate: action => setIsFastPolling.match(action) && action.payload,
-    effect: (_action, { dispatch }) => dispatch(requestSync('backend')),
+    effect: (_action, { dispatch }) => dispatch(requestSync('server')),
   });
-  addSyncTimer(startListening, 'cloud');
-  addSyncTimer(startListening, 'backend');
+  addSyncTimer(startListening, 'icloud');
+  addSyncTimer(startListening, 'server');
 }

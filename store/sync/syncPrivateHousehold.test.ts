@@ -1,8 +1,8 @@
 import omit from 'lodash/omit';
 import {
-  createFakeCloudAccount,
-  getCloudByteCount,
-} from '../../dev/fakes/fakeCloudSyncService';
+  createFakeICloudAccount,
+  getICloudByteCount,
+} from '../../dev/fakes/fakeICloudSyncService';
 import { parseExportFile } from '../../domain/transfer/exportFile';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
 import { createTestItems } from '../../test-utils/factories';
@@ -13,28 +13,28 @@ import { importData } from '../data/importData';
 import { deleteItem } from '../items/itemThunks';
 import { commitChanges } from '../records/commitChanges';
 import { selectSyncStatus } from './syncSelectors';
-import { confirmCloudAccountChange } from './syncThunks';
+import { confirmICloudAccountChange } from './syncThunks';
 
-function listShardKeys(cloudAccount, device) {
+function listShardKeys(icloudAccount, device) {
   const prefix = device
     ? `v1.${device.getState().device.installationId}.`
     : 'v1.';
-  return Object.keys(cloudAccount.getValue()).filter(key =>
+  return Object.keys(icloudAccount.getValue()).filter(key =>
     key.startsWith(prefix),
   );
 }
 
 describe('Sync through iCloud', () => {
-  let cloudAccount;
+  let icloudAccount;
   let phone;
   let tablet;
   let milk;
 
   beforeEach(async () => {
     setTestClock('2027-01-07T11:00');
-    cloudAccount = createFakeCloudAccount();
-    phone = await TestDevice.start(cloudAccount);
-    tablet = await TestDevice.start(cloudAccount);
+    icloudAccount = createFakeICloudAccount();
+    phone = await TestDevice.start(icloudAccount);
+    tablet = await TestDevice.start(icloudAccount);
     milk = await phone.addItem('Milk');
     await waitForListeners();
   });
@@ -47,7 +47,7 @@ describe('Sync through iCloud', () => {
     await phone.dispatch(commitChanges(() => ({ items: createTestItems(50) })));
     await syncDevices(phone, tablet);
     const writeSpies = [phone, tablet].map(device =>
-      jest.spyOn(device.cloud, 'setValue'),
+      jest.spyOn(device.icloud, 'setValue'),
     );
 
     await phone.saveItem({ ...milk, quantity: 2 });
@@ -57,7 +57,7 @@ describe('Sync through iCloud', () => {
   });
 
   it('should restore the items after a reinstall', async () => {
-    const reinstalledPhone = await TestDevice.start(cloudAccount);
+    const reinstalledPhone = await TestDevice.start(icloudAccount);
 
     expect(reinstalledPhone.getItemNames()).toEqual(['Milk']);
   });
@@ -68,44 +68,44 @@ describe('Sync through iCloud', () => {
   ])(
     'should publish a record again when its key is %s',
     async (_description, damageKey) => {
-      cloudAccount.setValue(
-        damageKey(cloudAccount.getValue(), listShardKeys(cloudAccount)[0]),
+      icloudAccount.setValue(
+        damageKey(icloudAccount.getValue(), listShardKeys(icloudAccount)[0]),
       );
 
       await syncDevices(phone, tablet);
 
-      expect((await TestDevice.start(cloudAccount)).getItemNames()).toEqual([
+      expect((await TestDevice.start(icloudAccount)).getItemNames()).toEqual([
         'Milk',
       ]);
     },
   );
 
   it('should keep an edit queued while the quota is full', async () => {
-    phone.cloud.quotaByteCount = getCloudByteCount(cloudAccount.getValue());
+    phone.icloud.quotaByteCount = getICloudByteCount(icloudAccount.getValue());
 
     await phone.addItem('Bread');
     await phone.runSync();
 
     expect(selectSyncStatus(phone.getState())).toMatchObject({
-      problem: 'cloud_quota_exceeded',
-      pendingCount: 1,
+      problem: 'icloud_quota_exceeded',
+      queuedCount: 1,
     });
   });
 
   it('should not merge into another iCloud account without confirmation', async () => {
-    const otherAccount = createFakeCloudAccount();
+    const otherAccount = createFakeICloudAccount();
 
-    phone.cloud.switchAccount(otherAccount);
+    phone.icloud.switchAccount(otherAccount);
     await phone.runSync();
 
     expect(listShardKeys(otherAccount)).toEqual([]);
   });
 
   it('should merge into another iCloud account after confirmation', async () => {
-    const otherAccount = createFakeCloudAccount();
-    phone.cloud.switchAccount(otherAccount);
+    const otherAccount = createFakeICloudAccount();
+    phone.icloud.switchAccount(otherAccount);
 
-    await phone.dispatch(confirmCloudAccountChange());
+    await phone.dispatch(confirmICloudAccountChange());
 
     expect((await TestDevice.start(otherAccount)).getItemNames()).toEqual([
       'Milk',
@@ -118,8 +118,8 @@ describe('Sync through iCloud', () => {
 
     await tablet.runSync();
 
-    expect(listShardKeys(cloudAccount, phone)).toEqual([]);
-    expect((await TestDevice.start(cloudAccount)).getItemNames()).toEqual([
+    expect(listShardKeys(icloudAccount, phone)).toEqual([]);
+    expect((await TestDevice.start(icloudAccount)).getItemNames()).toEqual([
       'Milk',
     ]);
   });
@@ -132,7 +132,7 @@ describe('Sync through iCloud', () => {
     await phone.restartApp();
     await syncDevices(phone, tablet);
 
-    expect(listShardKeys(cloudAccount)).toEqual([]);
+    expect(listShardKeys(icloudAccount)).toEqual([]);
   });
 
   it('should delete the items on other devices on Delete all data', async () => {

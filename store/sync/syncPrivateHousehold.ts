@@ -1,15 +1,15 @@
 import { loadLiveRecords } from '../../database/recordRepository';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
-import type { CloudSyncService } from '../../services/device/cloudSyncService';
+import type { ICloudSyncService } from '../../services/device/icloudSyncService';
 import type { SqlDatabase } from '../../services/device/sqlDatabase';
 import {
   containsSharingMarker,
-  createCloudAccountId,
-  listCloudAccountIds,
+  createICloudAccountId,
+  listICloudAccountIds,
   writeSharingMarker,
-} from '../../sync/cloud/cloudAccount';
-import { syncWithCloud } from '../../sync/cloud/cloudTransport';
-import { SyncError } from '../../sync/syncProblem';
+} from '../../sync/icloud/icloudAccount';
+import { syncWithICloud } from '../../sync/icloud/icloudTransport';
+import { SyncError } from '../../sync/syncError';
 import { updateDeviceState } from '../device/deviceThunks';
 import type { AppThunk } from '../types';
 import { createLocalReplica } from './createLocalReplica';
@@ -23,41 +23,41 @@ async function hasPrivateRecords(database: SqlDatabase): Promise<boolean> {
 }
 
 /** Compares ids rather than relying on `account_change`, which a closed app does not receive. */
-function verifyCloudAccount(
-  cloudSyncService: CloudSyncService,
-  cloudValues: Record<string, string>,
+function verifyICloudAccount(
+  icloudSyncService: ICloudSyncService,
+  icloudValues: Record<string, string>,
 ): AppThunk {
   return async (dispatch, getState, { database }) => {
-    const storedId = getState().device.cloudAccountId;
-    const accountIds = listCloudAccountIds(cloudValues);
+    const storedId = getState().device.icloudAccountId;
+    const accountIds = listICloudAccountIds(icloudValues);
     if (storedId !== null && accountIds.includes(storedId)) {
       return;
     }
     if (storedId !== null && (await hasPrivateRecords(database))) {
       throw new SyncError(
-        'cloud_account_changed',
-        `iCloud has no key for cloudAccountId ${storedId}`,
+        'icloud_account_changed',
+        `iCloud has no key for icloudAccountId ${storedId}`,
       );
     }
-    const cloudAccountId =
-      accountIds.at(0) ?? (await createCloudAccountId(cloudSyncService));
-    await dispatch(updateDeviceState({ cloudAccountId }));
+    const icloudAccountId =
+      accountIds.at(0) ?? (await createICloudAccountId(icloudSyncService));
+    await dispatch(updateDeviceState({ icloudAccountId }));
   };
 }
 
 function syncSharingMarker(
-  cloudSyncService: CloudSyncService,
-  cloudValues: Record<string, string>,
+  icloudSyncService: ICloudSyncService,
+  icloudValues: Record<string, string>,
 ): AppThunk {
   return async (dispatch, getState) => {
-    const hasSharingMarker = containsSharingMarker(cloudValues);
+    const hasSharingMarker = containsSharingMarker(icloudValues);
     dispatch(setHasSharingMarker(hasSharingMarker));
     if (hasSharingMarker) {
       return;
     }
     const { sharedHousehold, isSignInOfferDismissed } = getState().device;
     if (sharedHousehold) {
-      await writeSharingMarker(cloudSyncService);
+      await writeSharingMarker(icloudSyncService);
     } else if (isSignInOfferDismissed) {
       await dispatch(updateDeviceState({ isSignInOfferDismissed: false }));
     }
@@ -66,21 +66,21 @@ function syncSharingMarker(
 
 /** Syncs the private household through iCloud. The caller must hold the sync lock. */
 export function syncPrivateHousehold(): AppThunk {
-  return async (dispatch, getState, { cloudSyncService, syncEngine }) => {
-    if (!cloudSyncService || !(await cloudSyncService.isAvailable())) {
-      throw new SyncError('cloud_unavailable', 'device has no iCloud account');
+  return async (dispatch, getState, { icloudSyncService, syncEngine }) => {
+    if (!icloudSyncService || !(await icloudSyncService.isAvailable())) {
+      throw new SyncError('icloud_unavailable', 'device has no iCloud account');
     }
-    const cloudValues = await cloudSyncService.getAllValues();
-    await dispatch(verifyCloudAccount(cloudSyncService, cloudValues));
-    await dispatch(syncSharingMarker(cloudSyncService, cloudValues));
-    await syncWithCloud(
+    const icloudValues = await icloudSyncService.getAllValues();
+    await dispatch(verifyICloudAccount(icloudSyncService, icloudValues));
+    await dispatch(syncSharingMarker(icloudSyncService, icloudValues));
+    await syncWithICloud(
       {
-        cloudSyncService,
+        icloudSyncService,
         replica: dispatch(createLocalReplica(PRIVATE_HOUSEHOLD_ID)),
         installationId: getState().device.installationId,
         cache: syncEngine.shardCache,
       },
-      cloudValues,
+      icloudValues,
     );
   };
 }

@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { QueueSummary } from '../../database/syncQueueRepository';
 import type { TransportName } from '../../domain/device/deviceState';
-import type { SyncProblem } from '../../sync/syncProblem';
+import type { SyncErrorCode } from '../../sync/syncError';
 import type { RootState } from '../types';
 
 /** The sync state of the active household. */
@@ -10,7 +10,7 @@ export interface SyncStatus extends QueueSummary {
   transport: TransportName | null;
   isSyncing: boolean;
   lastSyncedAt: string | null;
-  problem: SyncProblem | null;
+  problem: SyncErrorCode | null;
 }
 
 const DEVICE_ONLY_STATUS: SyncStatus = {
@@ -18,7 +18,7 @@ const DEVICE_ONLY_STATUS: SyncStatus = {
   isSyncing: false,
   lastSyncedAt: null,
   problem: null,
-  pendingCount: 0,
+  queuedCount: 0,
   rejectedRecords: [],
 };
 
@@ -27,9 +27,9 @@ export function selectActiveTransportName({
   sync,
 }: RootState): TransportName | null {
   if (device.sharedHousehold) {
-    return 'backend';
+    return 'server';
   }
-  return sync.isCloudSupported ? 'cloud' : null;
+  return sync.isICloudSupported ? 'icloud' : null;
 }
 
 export const selectSyncStatus = createSelector(

@@ -1,6 +1,6 @@
 import { hasApiErrorCode } from '../../services/api/apiError';
-import { syncWithBackend } from '../../sync/backend/backendTransport';
-import { SyncError } from '../../sync/syncProblem';
+import { syncWithServer } from '../../sync/server/serverTransport';
+import { SyncError } from '../../sync/syncError';
 import { requireSharedHouseholdId } from '../membership/accountGuards';
 import { selectIsOnline } from '../app/appSlice';
 import {
@@ -24,7 +24,7 @@ function handleRevokedMembership(): AppThunk {
   };
 }
 
-/** Syncs the shared copy, if there is one, with the backend. The caller must hold the sync lock. */
+/** Syncs the shared copy, if there is one, with the server. The caller must hold the sync lock. */
 export function syncSharedHousehold(): AppThunk {
   return async (dispatch, getState, { apiClient }) => {
     if (!selectSharedHousehold(getState())) {
@@ -35,7 +35,7 @@ export function syncSharedHousehold(): AppThunk {
       throw new SyncError('offline', 'app.isOnline is false');
     }
     try {
-      await syncWithBackend(
+      await syncWithServer(
         apiClient,
         dispatch(createLocalReplica(householdId)),
       );

@@ -2,18 +2,18 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { QueueSummary } from '../../database/syncQueueRepository';
 import type { TransportName } from '../../domain/device/deviceState';
 import type { Household } from '../../shared/household';
-import { isRetryableProblem, type SyncProblem } from '../../sync/syncProblem';
+import { isRetryableErrorCode, type SyncErrorCode } from '../../sync/syncError';
 
 interface TransportState {
   isSyncing: boolean;
-  problem: SyncProblem | null;
+  problem: SyncErrorCode | null;
   /** The number of consecutive syncs that ended with a retryable problem. */
   failureCount: number;
 }
 
 interface SyncState {
   /** False on Android, which has no iCloud. */
-  isCloudSupported: boolean;
+  isICloudSupported: boolean;
   transports: Record<TransportName, TransportState>;
   /** The sync queue of the active household. */
   queueSummary: QueueSummary;
@@ -28,7 +28,7 @@ interface SyncState {
 
 interface SyncOutcome {
   transportName: TransportName;
-  problem: SyncProblem | null;
+  problem: SyncErrorCode | null;
 }
 
 const initialTransportState: TransportState = {
@@ -38,9 +38,9 @@ const initialTransportState: TransportState = {
 };
 
 const initialState: SyncState = {
-  isCloudSupported: false,
-  transports: { cloud: initialTransportState, backend: initialTransportState },
-  queueSummary: { pendingCount: 0, rejectedRecords: [] },
+  isICloudSupported: false,
+  transports: { icloud: initialTransportState, server: initialTransportState },
+  queueSummary: { queuedCount: 0, rejectedRecords: [] },
   isFastPolling: false,
   isSignInPromptPending: false,
   accountHousehold: null,
@@ -51,8 +51,8 @@ export const syncSlice = createSlice({
   name: 'sync',
   initialState,
   reducers: {
-    setIsCloudSupported(state, action: PayloadAction<boolean>): void {
-      state.isCloudSupported = action.payload;
+    setIsICloudSupported(state, action: PayloadAction<boolean>): void {
+      state.isICloudSupported = action.payload;
     },
     startSync(state, action: PayloadAction<TransportName>): void {
       state.transports[action.payload].isSyncing = true;
@@ -63,7 +63,7 @@ export const syncSlice = createSlice({
       state.transports[transportName] = {
         isSyncing: false,
         problem,
-        failureCount: isRetryableProblem(problem) ? failureCount + 1 : 0,
+        failureCount: isRetryableErrorCode(problem) ? failureCount + 1 : 0,
       };
     },
     setQueueSummary(state, action: PayloadAction<QueueSummary>): void {
@@ -83,7 +83,7 @@ export const syncSlice = createSlice({
     },
     /** Clears the state that described the previous active household. */
     resetHouseholdSyncState(state): void {
-      state.transports.backend = initialTransportState;
+      state.transports.server = initialTransportState;
       state.queueSummary = initialState.queueSummary;
       state.accountHousehold = null;
     },
@@ -91,7 +91,7 @@ export const syncSlice = createSlice({
 });
 
 export const {
-  setIsCloudSupported,
+  setIsICloudSupported,
   startSync,
   finishSync,
   setQueueSummary,

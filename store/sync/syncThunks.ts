@@ -25,11 +25,11 @@ export function syncNow(): AppThunk {
 }
 
 /** Merges the private household with the iCloud account that the device is now signed in to. */
-export function confirmCloudAccountChange(): AppThunk {
+export function confirmICloudAccountChange(): AppThunk {
   return async dispatch => {
     await dispatch(
-      runWithSyncLock(updateDeviceState({ cloudAccountId: null })),
+      runWithSyncLock(updateDeviceState({ icloudAccountId: null })),
     );
-    await dispatch(requestSync('cloud'));
+    await dispatch(requestSync('icloud'));
   };
 }

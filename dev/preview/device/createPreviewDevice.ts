@@ -4,7 +4,7 @@ import {
   createFakeServices,
   type FakeServices,
 } from '../../fakes/createFakeServices';
-import { FakeCloudSyncService } from '../../fakes/fakeCloudSyncService';
+import { FakeICloudSyncService } from '../../fakes/fakeICloudSyncService';
 import { ObservableValue } from '../../fakes/observableValue';
 import { createSqlPlanStorage } from '../../fakes/planStorage';
 import { SqlJsDatabase } from '../../fakes/sqlJsDatabase';
@@ -13,7 +13,7 @@ import { BrowserFileService, downloadFile } from './browserFiles';
 import { createCameraView } from './createCameraView';
 import {
   databaseFile,
-  loadCloudAccount,
+  loadICloudAccount,
   persistSystemState,
 } from './deviceStorage';
 import { createMailboxFetch, type SignInMail } from './mailbox';
@@ -37,14 +37,14 @@ export interface PreviewDeviceProps {
 }
 
 /** Returns an iCloud store that exchanges changes only while `isOnline` is true. */
-function createCloudSyncService(
+function createICloudSyncService(
   isOnline: ObservableValue<boolean>,
-): FakeCloudSyncService {
-  const cloudSyncService = new FakeCloudSyncService(loadCloudAccount());
+): FakeICloudSyncService {
+  const icloudSyncService = new FakeICloudSyncService(loadICloudAccount());
   isOnline.addListener(isConnected =>
-    cloudSyncService.setIsOnline(isConnected),
+    icloudSyncService.setIsOnline(isConnected),
   );
-  return cloudSyncService;
+  return icloudSyncService;
 }
 
 function createPreviewServices(
@@ -69,9 +69,9 @@ function createPreviewServices(
 
   return {
     ...services,
-    cloudSyncService:
+    icloudSyncService:
       previewOptions.platform === 'ios'
-        ? createCloudSyncService(services.networkMonitor.isOnline)
+        ? createICloudSyncService(services.networkMonitor.isOnline)
         : null,
     BarcodeCameraView: createCameraView(services.barcodeCamera),
     DatePickerView: PreviewDatePickerView,

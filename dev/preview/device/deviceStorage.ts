@@ -2,23 +2,23 @@ import { del, get, set } from 'idb-keyval';
 import { z } from 'zod';
 import type { FakeServices } from '../../fakes/createFakeServices';
 import {
-  createFakeCloudAccount,
-  type FakeCloudAccount,
-} from '../../fakes/fakeCloudSyncService';
+  createFakeICloudAccount,
+  type FakeICloudAccount,
+} from '../../fakes/fakeICloudSyncService';
 import {
   PERMISSION_NAMES,
   PERMISSION_STATUSES,
 } from '../../fakes/fakePermissionService';
 import type { ObservableValue } from '../../fakes/observableValue';
 import type { DatabaseFile } from '../../fakes/sqlJsDatabase';
-import { cloudAccountName, previewOptions } from '../previewOptions';
+import { icloudAccountName, previewOptions } from '../previewOptions';
 
 const STORAGE_KEYS = {
   database: `database:${previewOptions.device}`,
   keychain: `keychain:${previewOptions.device}`,
   permissions: `permissions:${previewOptions.device}`,
   reminders: `reminders:${previewOptions.device}`,
-  cloudAccount: `icloud:${cloudAccountName}`,
+  icloudAccount: `icloud:${icloudAccountName}`,
 };
 
 const stringRecordSchema = z.record(z.string(), z.string());
@@ -66,9 +66,9 @@ export const databaseFile: DatabaseFile = {
   writeBytes: bytes => set(STORAGE_KEYS.database, bytes),
 };
 
-export function loadCloudAccount(): FakeCloudAccount {
-  const account = createFakeCloudAccount();
-  persistValue(STORAGE_KEYS.cloudAccount, account, stringRecordSchema);
+export function loadICloudAccount(): FakeICloudAccount {
+  const account = createFakeICloudAccount();
+  persistValue(STORAGE_KEYS.icloudAccount, account, stringRecordSchema);
   return account;
 }
 

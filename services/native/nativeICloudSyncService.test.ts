@@ -1,6 +1,6 @@
 import { DeviceEventEmitter } from 'react-native';
-import { CloudQuotaError } from '../device/cloudSyncService';
-import { NativeCloudSyncService } from './nativeCloudSyncService';
+import { ICloudQuotaError } from '../device/icloudSyncService';
+import { NativeICloudSyncService } from './nativeICloudSyncService';
 
 const mockValues = new Map<string, string>();
 
@@ -27,29 +27,32 @@ function emitExternalChange(reason: string): void {
   DeviceEventEmitter.emit('externalChange', { reason, changedKeys: [] });
 }
 
-describe('NativeCloudSyncService', () => {
-  const cloudSyncService = new NativeCloudSyncService();
+describe('NativeICloudSyncService', () => {
+  const icloudSyncService = new NativeICloudSyncService();
 
   beforeEach(() => mockValues.clear());
 
   it('should read back a written value', async () => {
-    await cloudSyncService.setValue('v1.a.0', 'shard');
+    await icloudSyncService.setValue('v1.a.0', 'shard');
 
-    expect(await cloudSyncService.getAllValues()).toEqual({
+    expect(await icloudSyncService.getAllValues()).toEqual({
       'v1.a.0': 'shard',
     });
   });
 
-  it('should reject with CloudQuotaError above 1 MiB', async () => {
-    const result = cloudSyncService.setValue('v1.a.0', 'x'.repeat(1024 * 1024));
+  it('should reject with ICloudQuotaError above 1 MiB', async () => {
+    const result = icloudSyncService.setValue(
+      'v1.a.0',
+      'x'.repeat(1024 * 1024),
+    );
 
-    await expect(result).rejects.toBeInstanceOf(CloudQuotaError);
+    await expect(result).rejects.toBeInstanceOf(ICloudQuotaError);
   });
 
   it('should not report an invalid key as a quota error', async () => {
-    const result = cloudSyncService.setValue('k'.repeat(65), 'shard');
+    const result = icloudSyncService.setValue('k'.repeat(65), 'shard');
 
-    await expect(result).rejects.not.toBeInstanceOf(CloudQuotaError);
+    await expect(result).rejects.not.toBeInstanceOf(ICloudQuotaError);
   });
 
   it.each([
@@ -59,7 +62,7 @@ describe('NativeCloudSyncService', () => {
     'account_change',
   ])('should report change reason %s', reason => {
     const listener = jest.fn();
-    cloudSyncService.addChangeListener(listener);
+    icloudSyncService.addChangeListener(listener);
 
     emitExternalChange(reason);
 
@@ -68,7 +71,7 @@ describe('NativeCloudSyncService', () => {
 
   it('should not call a listener after it unsubscribes', () => {
     const listener = jest.fn();
-    const unsubscribe = cloudSyncService.addChangeListener(listener);
+    const unsubscribe = icloudSyncService.addChangeListener(listener);
 
     unsubscribe();
     emitExternalChange('server_change');

@@ -5,17 +5,17 @@ import DestructiveActionButton from '../sheets/DestructiveActionButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { discardSharedCopy } from '../../store/membership/householdThunks';
-import type { SyncProblem } from '../../sync/syncProblem';
-import { describeRequestError } from '../../hooks/describeError';
-import MergeCloudAccountButton from './MergeCloudAccountButton';
+import type { SyncErrorCode } from '../../sync/syncError';
+import { describeError } from '../../hooks/describeError';
+import MergeICloudAccountButton from './MergeICloudAccountButton';
 
-interface SyncProblemActionsProps {
-  problem: SyncProblem;
+interface SyncErrorActionsProps {
+  problem: SyncErrorCode;
 }
 
-export default function SyncProblemActions({
+export default function SyncErrorActions({
   problem,
-}: SyncProblemActionsProps): ReactElement | null {
+}: SyncErrorActionsProps): ReactElement | null {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const householdName = useAppSelector(selectHouseholdName);
@@ -25,8 +25,8 @@ export default function SyncProblemActions({
       return (
         <Button label="Sign in" onPress={() => navigation.navigate('SignIn')} />
       );
-    case 'cloud_account_changed':
-      return <MergeCloudAccountButton />;
+    case 'icloud_account_changed':
+      return <MergeICloudAccountButton />;
     case 'account_mismatch':
       return (
         <>
@@ -39,9 +39,9 @@ export default function SyncProblemActions({
             title="Remove this household?"
             message={`${householdName} is removed from this device and stays in the other account.`}
             confirmLabel="Remove household"
-            discardsPendingEdits
+            discardsQueuedEdits
             onConfirm={() => dispatch(discardSharedCopy())}
-            errorMessage={describeRequestError}
+            errorMessage={describeError}
           />
         </>
       );

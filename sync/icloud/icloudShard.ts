@@ -21,7 +21,7 @@ export interface ShardAddress {
 }
 
 /** One iCloud key: the records of one shard that one installation publishes. */
-export interface CloudShard extends ShardAddress {
+export interface ICloudShard extends ShardAddress {
   encodedValue: string;
   /** Null when `encodedValue` is unreadable. */
   writtenAt: string | null;
@@ -44,7 +44,7 @@ export function parseShardKey(key: string): ShardAddress | null {
 export function encodeShard(
   address: ShardAddress,
   records: SyncRecord[],
-): CloudShard {
+): ICloudShard {
   const payload = { writtenAt: new Date().toISOString(), records };
   const bytes = deflateSync(strToU8(JSON.stringify(payload)));
   return {
@@ -69,7 +69,7 @@ function decodePayload(
 export function decodeShard(
   address: ShardAddress,
   encodedValue: string,
-): CloudShard {
+): ICloudShard {
   const payload = decodePayload(encodedValue);
   return {
     ...address,

@@ -3,7 +3,7 @@ import {
   formatRecordKey,
   type SyncRecord,
 } from '../../shared/records/syncRecord';
-import type { CloudShard } from './cloudShard';
+import type { ICloudShard } from './icloudShard';
 
 const IDLE_INSTALLATION_DAYS = 90;
 const TOMBSTONE_RETENTION_DAYS = 365;
@@ -35,9 +35,9 @@ export function haveSameVersions(
  * A shard that this release cannot fully read is excluded, because it cannot be republished.
  */
 export function findIdleShards(
-  shards: CloudShard[],
+  shards: ICloudShard[],
   ownInstallationId: string,
-): CloudShard[] {
+): ICloudShard[] {
   const cutoffInstant = getInstantDaysAgo(IDLE_INSTALLATION_DAYS);
   const activeInstallationIds = new Set(
     shards

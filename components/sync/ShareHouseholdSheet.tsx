@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import TextPromptSheet from '../../components/sheets/TextPromptSheet';
+import TextPromptSheet from '../sheets/TextPromptSheet';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { displayNameSchema } from '../../shared/household';
 import { shareHousehold } from '../../store/membership/householdThunks';
-import { describeRequestError } from '../../hooks/describeError';
+import { describeError } from '../../hooks/describeError';
 
 interface ShareHouseholdSheetProps {
   title: string;
@@ -26,7 +26,7 @@ export default function ShareHouseholdSheet({
       onClose();
       onShared?.();
     },
-    describeRequestError,
+    describeError,
   );
 
   return (

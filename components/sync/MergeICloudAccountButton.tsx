@@ -3,13 +3,13 @@ import Button from '../ui/Button';
 import ConfirmSheet from '../sheets/ConfirmSheet';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { confirmCloudAccountChange } from '../../store/sync/syncThunks';
+import { confirmICloudAccountChange } from '../../store/sync/syncThunks';
 
-export default function MergeCloudAccountButton(): ReactElement {
+export default function MergeICloudAccountButton(): ReactElement {
   const dispatch = useAppDispatch();
   const [isConfirming, setIsConfirming] = useState(false);
   const [confirmMerge, isMerging] = useAsyncAction(async () => {
-    await dispatch(confirmCloudAccountChange());
+    await dispatch(confirmICloudAccountChange());
     setIsConfirming(false);
   });
 

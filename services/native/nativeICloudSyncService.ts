@@ -6,13 +6,13 @@ import {
   type CloudKVExternalChangeEvent,
 } from 'react-native-cloud-storage';
 import {
-  CloudQuotaError,
-  type CloudChangeReason,
-  type CloudSyncService,
-} from '../device/cloudSyncService';
+  ICloudQuotaError,
+  type ICloudChangeReason,
+  type ICloudSyncService,
+} from '../device/icloudSyncService';
 
 /** iOS only: on Android the library defaults to Google Drive. */
-export class NativeCloudSyncService implements CloudSyncService {
+export class NativeICloudSyncService implements ICloudSyncService {
   isAvailable(): Promise<boolean> {
     return CloudStorage.isCloudAvailable();
   }
@@ -30,7 +30,7 @@ export class NativeCloudSyncService implements CloudSyncService {
       const isQuotaError =
         error instanceof CloudStorageError &&
         error.code === CloudStorageErrorCode.KV_QUOTA_EXCEEDED;
-      throw isQuotaError ? new CloudQuotaError(key) : error;
+      throw isQuotaError ? new ICloudQuotaError(key) : error;
     }
   }
 
@@ -38,7 +38,9 @@ export class NativeCloudSyncService implements CloudSyncService {
     return CloudKVStorage.removeItem(key);
   }
 
-  addChangeListener(listener: (reason: CloudChangeReason) => void): () => void {
+  addChangeListener(
+    listener: (reason: ICloudChangeReason) => void,
+  ): () => void {
     const handleChange = (event: CloudKVExternalChangeEvent): void =>
       listener(event.reason);
     CloudKVStorage.subscribeToExternalChanges(handleChange);

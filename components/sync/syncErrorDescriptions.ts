@@ -1,15 +1,15 @@
-import type { SyncProblem } from '../../sync/syncProblem';
+import type { SyncErrorCode } from '../../sync/syncError';
 
-interface SyncProblemDescription {
+interface SyncErrorDescription {
   title: string;
   message: string;
   /** True when sync stays paused until the user intervenes. */
   requiresAction: boolean;
 }
 
-export const SYNC_PROBLEM_DESCRIPTIONS: Record<
-  SyncProblem,
-  SyncProblemDescription
+export const SYNC_ERROR_DESCRIPTIONS: Record<
+  SyncErrorCode,
+  SyncErrorDescription
 > = {
   offline: {
     title: 'Offline',
@@ -41,19 +41,19 @@ export const SYNC_PROBLEM_DESCRIPTIONS: Record<
       'Another device uses a newer version of Stillgood. Update the app to keep syncing.',
     requiresAction: true,
   },
-  cloud_unavailable: {
+  icloud_unavailable: {
     title: 'iCloud is off',
     message:
       'To see your food on your other devices, sign in to iCloud and turn on iCloud Drive in Settings.',
     requiresAction: false,
   },
-  cloud_quota_exceeded: {
+  icloud_quota_exceeded: {
     title: 'iCloud limit reached',
     message:
       'Stillgood has used all the room iCloud gives it, so new changes stay on this device. Delete items you no longer need, then sync again.',
     requiresAction: true,
   },
-  cloud_account_changed: {
+  icloud_account_changed: {
     title: 'iCloud account changed',
     message:
       'Sync is paused, so that your food isn’t mixed with someone else’s by accident.',

@@ -1,44 +1,44 @@
 import {
-  CloudQuotaError,
-  type CloudChangeReason,
-  type CloudSyncService,
-} from '../../services/device/cloudSyncService';
+  ICloudQuotaError,
+  type ICloudChangeReason,
+  type ICloudSyncService,
+} from '../../services/device/icloudSyncService';
 import { ObservableValue } from './observableValue';
 
-type CloudValues = Record<string, string>;
+type ICloudValues = Record<string, string>;
 
 /** The server-side key-value store of one iCloud account. Devices that share it sync. */
-export type FakeCloudAccount = ObservableValue<CloudValues>;
+export type FakeICloudAccount = ObservableValue<ICloudValues>;
 
-export function createFakeCloudAccount(): FakeCloudAccount {
-  return new ObservableValue<CloudValues>({});
+export function createFakeICloudAccount(): FakeICloudAccount {
+  return new ObservableValue<ICloudValues>({});
 }
 
-export function getCloudByteCount(values: CloudValues): number {
+export function getICloudByteCount(values: ICloudValues): number {
   return Object.entries(values).reduce(
     (byteCount, [key, value]) => byteCount + key.length + value.length,
     0,
   );
 }
 
-function areValuesEqual(first: CloudValues, second: CloudValues): boolean {
+function areValuesEqual(first: ICloudValues, second: ICloudValues): boolean {
   return Object.keys({ ...first, ...second }).every(
     key => first[key] === second[key],
   );
 }
 
 /** One device's iCloud key-value store: a local cache that exchanges changes with its account. */
-export class FakeCloudSyncService implements CloudSyncService {
+export class FakeICloudSyncService implements ICloudSyncService {
   isSignedIn = true;
   quotaByteCount = 1024 * 1024;
   private isOnline = true;
 
-  private readonly listeners = new Set<(reason: CloudChangeReason) => void>();
+  private readonly listeners = new Set<(reason: ICloudChangeReason) => void>();
   private readonly undeliveredKeys = new Set<string>();
-  private cachedValues: CloudValues;
+  private cachedValues: ICloudValues;
   private removeAccountListener: () => void;
 
-  constructor(public account: FakeCloudAccount = createFakeCloudAccount()) {
+  constructor(public account: FakeICloudAccount = createFakeICloudAccount()) {
     this.cachedValues = { ...account.getValue() };
     this.removeAccountListener = account.addListener(this.deliverWhileOnline);
   }
@@ -47,14 +47,14 @@ export class FakeCloudSyncService implements CloudSyncService {
     return this.isSignedIn;
   }
 
-  async getAllValues(): Promise<CloudValues> {
+  async getAllValues(): Promise<ICloudValues> {
     return { ...this.cachedValues };
   }
 
   async setValue(key: string, value: string): Promise<void> {
     const nextValues = { ...this.cachedValues, [key]: value };
-    if (getCloudByteCount(nextValues) > this.quotaByteCount) {
-      throw new CloudQuotaError(key);
+    if (getICloudByteCount(nextValues) > this.quotaByteCount) {
+      throw new ICloudQuotaError(key);
     }
     this.cachedValues = nextValues;
     this.undeliveredKeys.add(key);
@@ -67,7 +67,9 @@ export class FakeCloudSyncService implements CloudSyncService {
     this.deliverWhileOnline();
   }
 
-  addChangeListener(listener: (reason: CloudChangeReason) => void): () => void {
+  addChangeListener(
+    listener: (reason: ICloudChangeReason) => void,
+  ): () => void {
     this.listeners.add(listener);
     return () => {
       this.listeners.delete(listener);
@@ -90,7 +92,7 @@ export class FakeCloudSyncService implements CloudSyncService {
   }
 
   /** Replaces the cache with the values of `account` and discards undelivered writes, as iOS does. */
-  switchAccount(account: FakeCloudAccount): void {
+  switchAccount(account: FakeICloudAccount): void {
     this.removeAccountListener();
     this.removeAccountListener = account.addListener(this.deliverWhileOnline);
     this.account = account;
@@ -99,7 +101,7 @@ export class FakeCloudSyncService implements CloudSyncService {
     this.emitChange('account_change');
   }
 
-  emitChange(reason: CloudChangeReason): void {
+  emitChange(reason: ICloudChangeReason): void {
     this.listeners.forEach(listener => listener(reason));
   }
 
@@ -109,7 +111,7 @@ export class FakeCloudSyncService implements CloudSyncService {
     }
   };
 
-  private uploadChanges(): CloudValues {
+  private uploadChanges(): ICloudValues {
     if (this.undeliveredKeys.size > 0) {
       const unchangedEntries = Object.entries(this.account.getValue()).filter(
         ([key]) => !this.undeliveredKeys.has(key),

@@ -1,34 +1,34 @@
 import { ApiError, hasApiErrorCode } from '../services/api/apiError';
-import { CloudQuotaError } from '../services/device/cloudSyncService';
+import { ICloudQuotaError } from '../services/device/icloudSyncService';
 
-export type SyncProblem =
+export type SyncErrorCode =
   | 'offline'
   | 'server_unreachable'
   | 'signed_out'
   | 'account_mismatch'
   | 'update_required'
-  | 'cloud_unavailable'
-  | 'cloud_quota_exceeded'
-  | 'cloud_account_changed'
+  | 'icloud_unavailable'
+  | 'icloud_quota_exceeded'
+  | 'icloud_account_changed'
   | 'storage_failed';
 
 /** A sync failure that neither transport's service reports with its own error type. */
 export class SyncError extends Error {
-  readonly problem: SyncProblem;
+  readonly problem: SyncErrorCode;
 
-  constructor(problem: SyncProblem, message: string) {
+  constructor(problem: SyncErrorCode, message: string) {
     super(message);
     this.name = 'SyncError';
     this.problem = problem;
   }
 }
 
-export function classifySyncError(error: unknown): SyncProblem {
+export function classifySyncError(error: unknown): SyncErrorCode {
   if (error instanceof SyncError) {
     return error.problem;
   }
-  if (error instanceof CloudQuotaError) {
-    return 'cloud_quota_exceeded';
+  if (error instanceof ICloudQuotaError) {
+    return 'icloud_quota_exceeded';
   }
   if (hasApiErrorCode(error, 'unauthorized')) {
     return 'signed_out';
@@ -37,6 +37,6 @@ export function classifySyncError(error: unknown): SyncProblem {
 }
 
 /** Other problems end with a user action or a device event, which requests a sync itself. */
-export function isRetryableProblem(problem: SyncProblem | null): boolean {
+export function isRetryableErrorCode(problem: SyncErrorCode | null): boolean {
   return problem === 'server_unreachable' || problem === 'storage_failed';
 }

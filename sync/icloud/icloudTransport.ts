@@ -1,19 +1,19 @@
 import {
-  CloudQuotaError,
-  type CloudSyncService,
-} from '../../services/device/cloudSyncService';
+  ICloudQuotaError,
+  type ICloudSyncService,
+} from '../../services/device/icloudSyncService';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { LocalReplica } from '../localReplica';
-import { SyncError } from '../syncProblem';
+import { SyncError } from '../syncError';
 import {
   decodeShard,
   encodeShard,
   formatShardKey,
   parseShardKey,
   SHARD_DIGITS,
-  type CloudShard,
+  type ICloudShard,
   type ShardAddress,
-} from './cloudShard';
+} from './icloudShard';
 import {
   findIdleShards,
   haveSameVersions,
@@ -23,13 +23,13 @@ import {
 /** In-memory state that limits a sync to the shards that changed. Losing it costs only time. */
 interface ShardCache {
   /** The last value of each iCloud key whose records are in SQLite. */
-  mergedShards: Map<string, CloudShard>;
+  mergedShards: Map<string, ICloudShard>;
   /** Shards whose published contents may be out of date. */
   dirtyDigits: Set<string>;
 }
 
-interface CloudSyncContext {
-  cloudSyncService: CloudSyncService;
+interface ICloudSyncContext {
+  icloudSyncService: ICloudSyncService;
   replica: LocalReplica;
   installationId: string;
   cache: ShardCache;
@@ -40,16 +40,16 @@ export function createShardCache(): ShardCache {
 }
 
 async function mergeChangedShards(
-  { replica, cache }: CloudSyncContext,
-  cloudValues: Record<string, string>,
+  { replica, cache }: ICloudSyncContext,
+  icloudValues: Record<string, string>,
 ): Promise<void> {
   for (const [key, shard] of cache.mergedShards) {
-    if (!(key in cloudValues)) {
+    if (!(key in icloudValues)) {
       cache.mergedShards.delete(key);
       cache.dirtyDigits.add(shard.digit);
     }
   }
-  for (const [key, encodedValue] of Object.entries(cloudValues)) {
+  for (const [key, encodedValue] of Object.entries(icloudValues)) {
     const address = parseShardKey(key);
     if (address && cache.mergedShards.get(key)?.encodedValue !== encodedValue) {
       const shard = decodeShard(address, encodedValue);
@@ -61,30 +61,30 @@ async function mergeChangedShards(
 }
 
 async function removeShard(
-  { cloudSyncService, cache }: CloudSyncContext,
+  { icloudSyncService, cache }: ICloudSyncContext,
   address: ShardAddress,
 ): Promise<void> {
   const key = formatShardKey(address);
-  await cloudSyncService.removeValue(key);
+  await icloudSyncService.removeValue(key);
   cache.mergedShards.delete(key);
 }
 
 async function writeShard(
-  { cloudSyncService, cache }: CloudSyncContext,
+  { icloudSyncService, cache }: ICloudSyncContext,
   address: ShardAddress,
   records: SyncRecord[],
 ): Promise<void> {
   const key = formatShardKey(address);
   const shard = encodeShard(address, records);
-  await cloudSyncService.setValue(key, shard.encodedValue);
+  await icloudSyncService.setValue(key, shard.encodedValue);
   cache.mergedShards.set(key, shard);
 }
 
 /** Updates this installation's key for `digit`, and only then removes the idle keys that it replaces. */
 async function publishShard(
-  context: CloudSyncContext,
+  context: ICloudSyncContext,
   digit: string,
-  idleShards: CloudShard[],
+  idleShards: ICloudShard[],
 ): Promise<void> {
   const { replica, installationId, cache } = context;
   const shards = [...cache.mergedShards.values()].filter(
@@ -112,7 +112,7 @@ async function publishShard(
   }
 }
 
-async function publishDirtyShards(context: CloudSyncContext): Promise<void> {
+async function publishDirtyShards(context: ICloudSyncContext): Promise<void> {
   const { replica, installationId, cache } = context;
   const queuedRecords = await replica.getQueuedRecords();
   const idleShards = findIdleShards(
@@ -122,7 +122,7 @@ async function publishDirtyShards(context: CloudSyncContext): Promise<void> {
   queuedRecords.forEach(record => cache.dirtyDigits.add(record.id[0]));
   idleShards.forEach(shard => cache.dirtyDigits.add(shard.digit));
 
-  let quotaError: CloudQuotaError | null = null;
+  let quotaError: ICloudQuotaError | null = null;
   for (const digit of cache.dirtyDigits) {
     try {
       await publishShard(context, digit, idleShards);
@@ -131,7 +131,7 @@ async function publishDirtyShards(context: CloudSyncContext): Promise<void> {
       );
       cache.dirtyDigits.delete(digit);
     } catch (error) {
-      if (!(error instanceof CloudQuotaError)) {
+      if (!(error instanceof ICloudQuotaError)) {
         throw error;
       }
       // Continue, because the remaining shards may shrink and free quota.
@@ -143,12 +143,12 @@ async function publishDirtyShards(context: CloudSyncContext): Promise<void> {
   }
 }
 
-/** Merges every key of `cloudValues`, then publishes each current version that no key holds. */
-export async function syncWithCloud(
-  context: CloudSyncContext,
-  cloudValues: Record<string, string>,
+/** Merges every key of `icloudValues`, then publishes each current version that no key holds. */
+export async function syncWithICloud(
+  context: ICloudSyncContext,
+  icloudValues: Record<string, string>,
 ): Promise<void> {
-  await mergeChangedShards(context, cloudValues);
+  await mergeChangedShards(context, icloudValues);
   await publishDirtyShards(context);
 
   const unsupportedShard = [...context.cache.mergedShards.values()].find(

@@ -1,7 +1,7 @@
 import type { ApiClient } from '../../services/api/apiClient';
 import type { LocalReplica } from '../localReplica';
 import { parseRemoteRecords } from '../parseRemoteRecords';
-import { SyncError } from '../syncProblem';
+import { SyncError } from '../syncError';
 import { splitIntoPushBatches } from './pushBatches';
 
 async function pushQueuedRecords(
@@ -40,7 +40,7 @@ async function pullRemoteRecords(
 }
 
 /** Pushes the queue, then pulls every change since the stored cursor. Every step is idempotent. */
-export async function syncWithBackend(
+export async function syncWithServer(
   apiClient: ApiClient,
   replica: LocalReplica,
 ): Promise<void> {
