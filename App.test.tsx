@@ -13,7 +13,7 @@ describe('App', () => {
     jest.useFakeTimers();
     const { services } = await createTestStore({
       items: [createTestItem()],
-      deviceState: { isOnboardingComplete: true },
+      deviceState: { preferences: { isOnboardingComplete: true } },
     });
     jest
       .spyOn(services.database, 'open')

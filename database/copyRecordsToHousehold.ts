@@ -1,5 +1,5 @@
-import { attributeRecordToMember } from '../domain/records/attribution';
 import { PRIVATE_HOUSEHOLD_ID } from '../domain/membership/household';
+import { attributeRecordToMember } from '../domain/records/attribution';
 import type { EditOrigin } from '../domain/records/recordEdit';
 import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { SyncRecord } from '../shared/records/syncRecord';

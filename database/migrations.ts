@@ -47,4 +47,16 @@ export const MIGRATIONS: string[][] = [
       PRIMARY KEY (item_id, expires_at)
     )`,
   ],
+  [
+    `UPDATE device_state SET key = 'icloudAccountId' WHERE key = 'cloudAccountId'`,
+    `INSERT INTO device_state SELECT 'icloudSyncedAt', value -> 'cloud' FROM device_state WHERE key = 'lastSyncedAt'`,
+    `UPDATE device_state SET key = 'serverSyncedAt', value = value -> 'backend' WHERE key = 'lastSyncedAt'`,
+    `UPDATE device_state SET key = 'itemDrafts', value = (
+      SELECT json_group_array(json_set(draft.value, '$.source', CASE
+        WHEN draft.value ->> 'sourceEntryId' IS NOT NULL THEN 'shoppingList'
+        WHEN draft.value ->> 'barcode' IS NOT NULL THEN 'scan'
+        ELSE 'form' END))
+      FROM json_each(device_state.value) AS draft
+    ) WHERE key = 'drafts'`,
+  ],
 ];

@@ -1,8 +1,8 @@
 import { useEffect } from 'react';
 import { AppState, type AppStateStatus } from 'react-native';
-import { getMillisecondsUntilMidnight } from '../utils/dates';
 import { selectIsForeground, setIsForeground } from '../store/app/appSlice';
 import { refreshCurrentDate } from '../store/app/appThunks';
+import { getMillisecondsUntilMidnight } from '../utils/dates';
 import { useAppDispatch, useAppSelector } from './useAppStore';
 
 /** Mirrors `AppState` to `isForeground` in the store. */

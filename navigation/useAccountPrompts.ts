@@ -10,7 +10,7 @@ function useInvitePrompt(): void {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const hasPendingInvite = useAppSelector(
-    state => state.device.pendingInviteToken !== null,
+    state => state.device.membership.pendingInviteToken !== null,
   );
   const isJoinScreenOpen = useNavigationState(state =>
     state.routes.some(route => route.name === 'JoinHousehold'),

@@ -1,8 +1,8 @@
 import type { ComponentType } from 'react';
 import type { ApiClient } from './api/apiClient';
-import type { ICloudSyncService } from './device/icloudSyncService';
 import type { CrashReporter } from './device/crashReporter';
 import type { FileService } from './device/fileService';
+import type { ICloudSyncService } from './device/icloudSyncService';
 import type {
   BarcodeCameraViewProps,
   DatePickerViewProps,

@@ -1,6 +1,8 @@
 import { Mutex } from 'async-mutex';
-import type { TransportName } from '../domain/device/deviceState';
 import { createShardCache } from './icloud/icloudTransport';
+
+/** iCloud carries the private household; the server carries the shared one. */
+export type TransportName = 'icloud' | 'server';
 
 /** Serializes syncs with each other and with operations that change the account or household. */
 export class SyncEngine {

@@ -17,7 +17,7 @@ export async function seedStore(
   store: AppStore,
   seedData: SeedData,
 ): Promise<void> {
-  if (seedData.deviceState?.entitlement?.pro) {
+  if (seedData.deviceState?.session?.entitlement?.pro) {
     // Without a purchase, the next entitlement refresh would end Pro.
     await store.dispatch(purchasePlan('yearly'));
   }

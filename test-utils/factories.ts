@@ -1,14 +1,13 @@
-import type {
-  Account,
-  DeviceState,
-  SharedHouseholdCopy,
-} from '../domain/device/deviceState';
+import type { DeviceStateChanges } from '../domain/device/deviceState';
+import type { ItemDraft } from '../domain/device/drafts';
+import type { SharedHouseholdCopy } from '../domain/device/membership';
+import type { Account } from '../domain/device/session';
 import { PRIVATE_MEMBER_ID } from '../domain/membership/household';
-import { generateId } from '../utils/ids';
 import type { Entitlement } from '../shared/entitlement';
 import type { Member } from '../shared/household';
 import type { Item, ItemFields } from '../shared/records/item';
 import type { ShoppingEntry, ShoppingList } from '../shared/records/shopping';
+import { generateId } from '../utils/ids';
 
 const TEST_INSTANT = '2027-01-07T08:00:00.000Z';
 
@@ -24,10 +23,9 @@ export const TEST_ACCOUNT: Account = {
 };
 
 /** The device state that permits requests to the AI service. */
-export const AI_DEVICE_STATE: Partial<DeviceState> = {
-  entitlement: PRO_ENTITLEMENT,
-  account: TEST_ACCOUNT,
-  hasAiConsent: true,
+export const AI_DEVICE_STATE: DeviceStateChanges = {
+  session: { entitlement: PRO_ENTITLEMENT, account: TEST_ACCOUNT },
+  preferences: { hasAiConsent: true },
 };
 
 /** Returns the copy of a household of `TEST_ACCOUNT`, with `role`, and one other member, "Sam". */
@@ -83,6 +81,15 @@ export function createTestItem(overrides: Partial<Item> = {}): Item {
     statusChangedAt: new Date().toISOString(),
     createdBy: PRIVATE_MEMBER_ID,
     history: [],
+    ...overrides,
+  };
+}
+
+export function createTestDraft(overrides: Partial<ItemDraft> = {}): ItemDraft {
+  return {
+    ...createTestItemFields(),
+    id: generateId(),
+    source: 'form',
     ...overrides,
   };
 }

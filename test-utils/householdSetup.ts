@@ -1,6 +1,5 @@
 import type { FakeICloudAccount } from '../dev/fakes/fakeICloudSyncService';
 import { readSignInCode } from '../dev/server/devApi';
-import { generateId } from '../utils/ids';
 import { sendSignInCode, signIn } from '../store/membership/accountThunks';
 import {
   inviteMember,
@@ -8,6 +7,7 @@ import {
   shareHousehold,
 } from '../store/membership/householdThunks';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
+import { generateId } from '../utils/ids';
 import { TEST_SERVER_URL, TestDevice } from './testDevice';
 
 export function createUniqueEmail(): string {

@@ -30,7 +30,13 @@ export async function renderApp({
   setTestClock(now);
   const { store, services } = await createTestStore({
     ...storeOptions,
-    deviceState: { isOnboardingComplete: isOnboarded, ...deviceState },
+    deviceState: {
+      ...deviceState,
+      preferences: {
+        isOnboardingComplete: isOnboarded,
+        ...deviceState?.preferences,
+      },
+    },
   });
   await prepareStore?.(store);
 

@@ -4,7 +4,6 @@ import {
   FakeICloudSyncService,
   type FakeICloudAccount,
 } from '../dev/fakes/fakeICloudSyncService';
-import { addDays, getCurrentDate } from '../utils/dates';
 import type { FetchFunction } from '../services/api/httpClient';
 import type { Item } from '../shared/records/item';
 import type { SyncRecord } from '../shared/records/syncRecord';
@@ -14,6 +13,7 @@ import { selectActiveItems } from '../store/items/itemSelectors';
 import { commitChanges } from '../store/records/commitChanges';
 import { refreshHouseholds } from '../store/sync/syncThunks';
 import type { AppThunk, RootState } from '../store/types';
+import { addDays, getCurrentDate } from '../utils/dates';
 import { AppProcess } from './appProcess';
 import { createTestServices, type TestServices } from './createTestServices';
 import { createTestItem } from './factories';

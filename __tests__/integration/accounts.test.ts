@@ -1,6 +1,6 @@
-import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import { deleteAllData } from '../../store/data/deleteAllData';
 import { selectAccount } from '../../store/device/deviceSelectors';
+import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import { createFamily, signInDevice } from '../../test-utils/householdSetup';
 import { TEST_SERVER_URL, TestDevice } from '../../test-utils/testDevice';

@@ -1,6 +1,6 @@
+import { addItem } from '../../store/items/itemThunks';
 import { shareHousehold } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
-import { addItem } from '../../store/items/itemThunks';
 import { requestSync } from '../../store/sync/requestSync';
 import { createTestItemFields } from '../../test-utils/factories';
 import {

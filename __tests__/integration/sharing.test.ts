@@ -4,6 +4,7 @@ import {
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
+import { deleteItem } from '../../store/items/itemThunks';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import {
   leaveHousehold,
@@ -11,7 +12,6 @@ import {
   shareHousehold,
 } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
-import { deleteItem } from '../../store/items/itemThunks';
 import { purchasePlan } from '../../store/subscription/subscriptionThunks';
 import { runBackgroundRefresh } from '../../store/sync/runBackgroundRefresh';
 import { createFetchStub } from '../../test-utils/createFetchStub';

@@ -5,13 +5,13 @@ import { Keyboard, Pressable, View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { formatDate } from '../../utils/formatDate';
-import Badge from '../ui/Badge';
-import DatePicker from './DatePicker';
 import DatePickerSheet from '../sheets/DatePickerSheet';
-import { getFieldClassName } from './fieldClassName';
-import FormField, { type FormFieldProps } from './FormField';
+import Badge from '../ui/Badge';
 import Icon from '../ui/Icon';
 import Typography from '../ui/Typography';
+import DatePicker from './DatePicker';
+import { getFieldClassName } from './fieldClassName';
+import FormField, { type FormFieldProps } from './FormField';
 
 interface DateFieldProps extends FormFieldProps {
   value: string;

@@ -2,10 +2,10 @@ import clsx from 'clsx';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import type { ReactElement } from 'react';
 import { Keyboard, Pressable } from 'react-native';
-import { getFieldClassName } from './fieldClassName';
-import FormField, { type FormFieldProps } from './FormField';
 import Icon from '../ui/Icon';
 import Typography from '../ui/Typography';
+import { getFieldClassName } from './fieldClassName';
+import FormField, { type FormFieldProps } from './FormField';
 
 interface SelectFieldProps extends FormFieldProps {
   /** The display text of the current selection. */

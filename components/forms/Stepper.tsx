@@ -3,8 +3,8 @@ import Minus from 'lucide-react-native/icons/minus';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
-import { getFieldClassName } from './fieldClassName';
 import IconButton from '../ui/IconButton';
+import { getFieldClassName } from './fieldClassName';
 
 interface StepperProps {
   /** Completes the button labels: "quantity" gives "Increase quantity". */

@@ -6,14 +6,14 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
-import { describeDaysLeft } from '../../utils/formatDate';
 import { formatAmount } from '../../utils/formatAmount';
+import { describeDaysLeft } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
-import DaysLeftBadge from './DaysLeftBadge';
 import EmojiTile from '../ui/EmojiTile';
-import ItemSummary from './ItemSummary';
 import Typography from '../ui/Typography';
+import DaysLeftBadge from './DaysLeftBadge';
+import ItemSummary from './ItemSummary';
 
 interface ItemRowProps extends Omit<PressableProps, 'children' | 'style'> {
   item: ItemFields;

@@ -4,8 +4,8 @@ import type { ItemFields } from '../../shared/records/item';
 import { formatAmount } from '../../utils/formatAmount';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 import Icon from '../ui/Icon';
-import { LOCATION_ICONS } from './locationIcons';
 import Typography from '../ui/Typography';
+import { LOCATION_ICONS } from './locationIcons';
 
 interface ItemSummaryProps {
   item: Pick<ItemFields, 'name' | 'quantity' | 'unit' | 'location'>;

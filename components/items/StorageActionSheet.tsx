@@ -12,13 +12,13 @@ import { selectCurrentDate } from '../../store/app/appSlice';
 import { confirmStorageAction } from '../../store/items/itemThunks';
 import { formatDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
-import Button from '../ui/Button';
 import DateField from '../forms/DateField';
-import DaysLeftBadge from './DaysLeftBadge';
-import EmojiTile from '../ui/EmojiTile';
-import ItemSummary from './ItemSummary';
 import Sheet from '../sheets/Sheet';
+import Button from '../ui/Button';
+import EmojiTile from '../ui/EmojiTile';
 import Typography from '../ui/Typography';
+import DaysLeftBadge from './DaysLeftBadge';
+import ItemSummary from './ItemSummary';
 
 interface StorageActionSheetProps {
   item: Item;

@@ -3,9 +3,9 @@ import Check from 'lucide-react-native/icons/check';
 import CircleX from 'lucide-react-native/icons/circle-x';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import Icon from '../ui/Icon';
 import Typography from '../ui/Typography';
-import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 
 const VARIANTS = {
   used: {

@@ -2,8 +2,8 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactElement } from 'react';
 import { ScrollView } from 'react-native';
 import Button from '../ui/Button';
-import ScreenContainer from './ScreenContainer';
 import StatusMessage from '../ui/StatusMessage';
+import ScreenContainer from './ScreenContainer';
 
 interface RecoveryScreenProps {
   title: string;

@@ -5,10 +5,10 @@ import { useTabBarInset } from '../../hooks/useBottomInset';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { TAB_BAR_HEIGHT } from '../../theme/layout';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import Typography from '../ui/Typography';
 import ScreenContainer from './ScreenContainer';
 import SnackbarHost from './SnackbarHost';
 import TabBarSpacer from './TabBarSpacer';
-import Typography from '../ui/Typography';
 
 interface TabScreenLayoutProps {
   title: string;

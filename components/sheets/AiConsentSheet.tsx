@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import type { AiAccess } from '../../hooks/useAiAccess';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { updateDeviceState } from '../../store/device/deviceThunks';
+import { updatePreferences } from '../../store/device/deviceThunks';
 import ConfirmSheet from './ConfirmSheet';
 
 interface AiConsentSheetProps {
@@ -15,7 +15,7 @@ export default function AiConsentSheet({
 }: AiConsentSheetProps): ReactElement | null {
   const dispatch = useAppDispatch();
   const [saveAnswer] = useAsyncAction((hasAiConsent: boolean) =>
-    dispatch(updateDeviceState({ hasAiConsent })).finally(closeConsentPrompt),
+    dispatch(updatePreferences({ hasAiConsent })).finally(closeConsentPrompt),
   );
 
   if (!isConsentPromptOpen) {

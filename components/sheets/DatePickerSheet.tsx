@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
 import type { DatePickerViewProps } from '../../services/device/nativeViews';
-import Button from '../ui/Button';
 import DatePicker from '../forms/DatePicker';
+import Button from '../ui/Button';
 import Sheet from './Sheet';
 
 interface DatePickerSheetProps extends Pick<

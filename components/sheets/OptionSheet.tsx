@@ -3,8 +3,8 @@ import { Pressable, View } from 'react-native';
 import DividedList from '../ui/DividedList';
 import EmojiTile from '../ui/EmojiTile';
 import SelectionMark from '../ui/SelectionMark';
-import Sheet from './Sheet';
 import Typography from '../ui/Typography';
+import Sheet from './Sheet';
 
 export interface SheetOption<Value> {
   value: Value;

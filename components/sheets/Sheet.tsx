@@ -3,10 +3,10 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, Pressable, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useActiveColorScheme } from '../../hooks/useTheme';
-import DiscardChangesPrompt, { DISCARD_TITLE } from './DiscardChangesPrompt';
-import SheetPanel from './SheetPanel';
 import SnackbarHost from '../layout/SnackbarHost';
 import ThemeScope from '../layout/ThemeScope';
+import DiscardChangesPrompt, { DISCARD_TITLE } from './DiscardChangesPrompt';
+import SheetPanel from './SheetPanel';
 
 interface SheetProps {
   title: string;

@@ -1,9 +1,9 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import type { ZodType } from 'zod';
-import Button from '../ui/Button';
-import Sheet from './Sheet';
 import TextField, { type TextFieldProps } from '../forms/TextField';
+import Button from '../ui/Button';
 import Typography from '../ui/Typography';
+import Sheet from './Sheet';
 
 interface TextPromptSheetProps extends Pick<
   TextFieldProps,

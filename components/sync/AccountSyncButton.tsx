@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
-import Button from '../ui/Button';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
+import Button from '../ui/Button';
 import ShareHouseholdSheet from './ShareHouseholdSheet';
 
 /** Creates a shared household with one member, for a device that has no iCloud. */

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import Button from '../ui/Button';
-import ConfirmSheet from '../sheets/ConfirmSheet';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { confirmICloudAccountChange } from '../../store/sync/syncThunks';
+import ConfirmSheet from '../sheets/ConfirmSheet';
+import Button from '../ui/Button';
 
 export default function MergeICloudAccountButton(): ReactElement {
   const dispatch = useAppDispatch();

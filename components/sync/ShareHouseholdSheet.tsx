@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import TextPromptSheet from '../sheets/TextPromptSheet';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { displayNameSchema } from '../../shared/household';
 import { shareHousehold } from '../../store/membership/householdThunks';
-import { describeError } from '../../hooks/describeError';
+import TextPromptSheet from '../sheets/TextPromptSheet';
 
 interface ShareHouseholdSheetProps {
   title: string;

@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import Button from '../ui/Button';
-import DestructiveActionButton from '../sheets/DestructiveActionButton';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { discardSharedCopy } from '../../store/membership/householdThunks';
 import type { SyncErrorCode } from '../../sync/syncError';
-import { describeError } from '../../hooks/describeError';
+import DestructiveActionButton from '../sheets/DestructiveActionButton';
+import Button from '../ui/Button';
 import MergeICloudAccountButton from './MergeICloudAccountButton';
 
 interface SyncErrorActionsProps {

@@ -6,17 +6,17 @@ import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import { useSyncRefresh } from '../../hooks/useSyncRefresh';
+import { selectSyncStatus } from '../../store/sync/syncSelectors';
+import type { Tone } from '../../theme/tones';
 import Card from '../ui/Card';
 import IconCircle from '../ui/IconCircle';
 import ListRow from '../ui/ListRow';
 import Separator from '../ui/Separator';
 import TextButton from '../ui/TextButton';
 import Typography from '../ui/Typography';
-import { useAppSelector } from '../../hooks/useAppStore';
-import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { useSyncRefresh } from '../../hooks/useSyncRefresh';
-import { selectSyncStatus } from '../../store/sync/syncSelectors';
-import type { Tone } from '../../theme/tones';
 import AccountSyncButton from './AccountSyncButton';
 import {
   describeLastSync,

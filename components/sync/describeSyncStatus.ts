@@ -1,7 +1,7 @@
 import moment from 'moment';
-import { SYNC_ERROR_DESCRIPTIONS } from './syncErrorDescriptions';
 import type { SyncStatus } from '../../store/sync/syncSelectors';
 import { formatCount } from '../../utils/formatCount';
+import { SYNC_ERROR_DESCRIPTIONS } from './syncErrorDescriptions';
 
 export interface SyncStatusDescription {
   kind: 'localOnly' | 'synced' | 'pending' | 'disconnected' | 'requiresAction';

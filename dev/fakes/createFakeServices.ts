@@ -1,7 +1,7 @@
 import { ApiClient } from '../../services/api/apiClient';
+import type { FetchFunction } from '../../services/api/httpClient';
 import type { AppServices } from '../../services/appServices';
 import type { ICloudSyncService } from '../../services/device/icloudSyncService';
-import type { FetchFunction } from '../../services/api/httpClient';
 import { FakeBarcodeCamera } from './fakeBarcodeCamera';
 import { FakeCrashReporter } from './fakeCrashReporter';
 import { FakeDatePicker } from './fakeDatePicker';

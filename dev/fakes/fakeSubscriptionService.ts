@@ -1,9 +1,4 @@
 import moment from 'moment';
-import {
-  entitlementSchema,
-  type Entitlement,
-  type PlanId,
-} from '../../shared/entitlement';
 import { HttpClient, type HttpRequest } from '../../services/api/httpClient';
 import { ROUTES } from '../../services/api/routes';
 import type { SecureStorage } from '../../services/device/secureStorage';
@@ -12,6 +7,11 @@ import type {
   SubscriptionPlan,
   SubscriptionService,
 } from '../../services/device/subscriptionService';
+import {
+  entitlementSchema,
+  type Entitlement,
+  type PlanId,
+} from '../../shared/entitlement';
 import { createMemoryPlanStorage, type PlanStorage } from './planStorage';
 
 export type PurchaseOutcome = 'succeed' | 'cancel' | 'fail';

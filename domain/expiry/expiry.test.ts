@@ -1,5 +1,5 @@
 import { restoreTimeZone, setTimeZone } from '../../test-utils/timeZone';
-import { getDaysLeft, classifyDaysLeft, suggestExpiryDate } from './expiry';
+import { classifyDaysLeft, getDaysLeft, suggestExpiryDate } from './expiry';
 
 afterEach(restoreTimeZone);
 

@@ -1,7 +1,7 @@
 import type { Item, StorageLocation } from '../../shared/records/item';
 import {
-  getDaysLeft,
   classifyDaysLeft,
+  getDaysLeft,
   type ExpiryStatus,
 } from '../expiry/expiry';
 import { createSearchPredicate } from './search';

@@ -5,7 +5,9 @@ import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
 import { addDays } from '../../utils/dates';
 import { MAX_EXPIRING_DAYS } from '../expiry/expiry';
 
-export type InventoryGrouping = 'location' | 'category' | 'expiry';
+export const INVENTORY_GROUPINGS = ['location', 'category', 'expiry'] as const;
+
+export type InventoryGrouping = (typeof INVENTORY_GROUPINGS)[number];
 
 const EXPIRY_GROUP_KEYS = [
   'expired',

@@ -4,8 +4,8 @@ import sortBy from 'lodash/sortBy';
 import sumBy from 'lodash/sumBy';
 import type { Item } from '../../shared/records/item';
 import { addDays, getStartOfDay } from '../../utils/dates';
-import { getFoodMatchKey } from './foodMatchKey';
 import { RETENTION_DAYS } from '../items/retention';
+import { getFoodMatchKey } from './foodMatchKey';
 
 const DAYS_PER_WEEK = 7;
 const WEEK_COUNT = Math.ceil(RETENTION_DAYS / DAYS_PER_WEEK);

@@ -1,6 +1,6 @@
 import type { Item, ItemFields } from '../../shared/records/item';
-import { suggestItemFields } from './itemDraft';
 import { suggestSavedItemExpiryDate } from '../expiry/savedItemExpiry';
+import { suggestItemFields } from './itemDraft';
 
 /** Values that the user or a product lookup selected. A change of name does not replace them. */
 export type FieldOverrides = Partial<

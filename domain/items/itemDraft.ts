@@ -2,14 +2,8 @@ import { getCategory } from '../../shared/food/categories';
 import { classifyFoodName } from '../../shared/food/classifyFoodName';
 import type { ItemFields } from '../../shared/records/item';
 import { getEarlierDate } from '../../utils/dates';
+import type { ItemDraft } from '../device/drafts';
 import { suggestExpiryDate } from '../expiry/expiry';
-
-/** An item awaiting batch review. `name` is empty for a scanned product that is not yet named. */
-export interface ItemDraft extends ItemFields {
-  id: string;
-  /** The shopping entry that saving this draft removes. */
-  sourceEntryId?: string;
-}
 
 /** Completes `knownFields` from the food catalog and the shelf-life table. */
 export function suggestItemFields(

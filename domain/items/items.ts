@@ -5,8 +5,8 @@ import {
   type Item,
   type ItemFields,
 } from '../../shared/records/item';
-import { subtractQuantity } from './quantity';
 import { isFreezerTransfer } from '../expiry/savedItemExpiry';
+import { subtractQuantity } from './quantity';
 
 /** The member and the instant that a history entry records. */
 export type EditContext = Pick<HistoryEntry, 'memberId' | 'occurredAt'>;

@@ -4,7 +4,7 @@ import upperFirst from 'lodash/upperFirst';
 import { MAX_RECIPE_ITEM_COUNT, type Recipe } from '../../shared/api/ai';
 import { classifyFoodName } from '../../shared/food/classifyFoodName';
 import type { Item } from '../../shared/records/item';
-import { getDaysLeft, classifyDaysLeft } from '../expiry/expiry';
+import { classifyDaysLeft, getDaysLeft } from '../expiry/expiry';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 
 /** The number of fresh foods to request recipes for when no item is expiring. */

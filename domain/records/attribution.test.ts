@@ -1,8 +1,8 @@
 import { createTestItemFields } from '../../test-utils/factories';
-import { attributePrivateRecords } from './attribution';
-import { PRIVATE_MEMBER_ID } from '../membership/household';
 import { generateId } from '../../utils/ids';
 import { createItem } from '../items/items';
+import { PRIVATE_MEMBER_ID } from '../membership/household';
+import { attributePrivateRecords } from './attribution';
 
 function createRecordAddedBy(memberId) {
   const data = createItem(generateId(), createTestItemFields(), {

@@ -19,6 +19,12 @@ export const reminderSettingsSchema = z.object({
 
 export type ReminderSettings = z.infer<typeof reminderSettingsSchema>;
 
+export const DEFAULT_REMINDER_SETTINGS: ReminderSettings = {
+  enabled: true,
+  leadDays: 2,
+  time: '09:00',
+};
+
 /** Records that a reminder covers an item's expiry date. A past `scheduledAt` counts as delivered. */
 export interface ReminderDelivery {
   itemId: string;

@@ -1,9 +1,10 @@
 import clamp from 'lodash/clamp';
 import { MAX_QUANTITY, type Item } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { generateId } from '../../utils/ids';
-import { suggestItemFields, type ItemDraft } from '../items/itemDraft';
+import type { ItemDraft } from '../device/drafts';
+import { getFoodMatchKey } from '../inventory/foodMatchKey';
+import { suggestItemFields } from '../items/itemDraft';
 import { roundQuantity } from '../items/quantity';
 import { parseEntryFood } from './entryText';
 
@@ -11,7 +12,7 @@ import { parseEntryFood } from './entryText';
 const MIN_QUANTITY = 0.001;
 
 export function isEntryDraft(draft: ItemDraft): boolean {
-  return draft.sourceEntryId !== undefined;
+  return draft.source === 'shoppingList';
 }
 
 /**
@@ -34,6 +35,7 @@ export function createEntryDraft(
   return {
     ...suggestItemFields({ ...food, ...sourceFields, quantity }, currentDate),
     id: generateId(),
+    source: 'shoppingList',
     sourceEntryId: entry.id,
   };
 }

@@ -2,8 +2,8 @@ import max from 'lodash/max';
 import sortBy from 'lodash/sortBy';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { generateId } from '../../utils/ids';
+import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { roundQuantity } from '../items/quantity';
 
 export type EntryFields = Pick<

@@ -2,6 +2,7 @@ import { z } from 'zod';
 import { instantSchema } from '../../shared/fields';
 import { householdNameSchema } from '../../shared/household';
 import { syncRecordSchema } from '../../shared/records/syncRecord';
+import { themePreferenceSchema } from '../device/preferences';
 import { reminderSettingsSchema } from '../reminders/reminders';
 
 export const MAX_IMPORT_MEGABYTES = 20;
@@ -17,7 +18,7 @@ const exportHeaderSchema = z.object({
 const exportContentSchema = z.object({
   exportedAt: instantSchema,
   householdName: householdNameSchema,
-  themePreference: z.enum(['system', 'light', 'dark']),
+  themePreference: themePreferenceSchema,
   reminderSettings: reminderSettingsSchema,
   /** The records of the active household. */
   records: z.array(syncRecordSchema),

@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/ui/Banner';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import Banner from '../../components/ui/Banner';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
-import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import {
   selectIsOwner,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
+import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import { describeError } from '../../hooks/describeError';
 
 function describeSignOut(sharedHouseholdName: string | undefined): string {
   return sharedHouseholdName === undefined
@@ -35,7 +35,7 @@ export default function AccountActions(): ReactElement {
     .name;
   const isOwner = useAppSelector(selectIsOwner);
   const hasOwnPro = useAppSelector(
-    state => state.device.entitlement?.pro === true,
+    state => state.device.session.entitlement?.pro === true,
   );
 
   async function confirmDeletion(): Promise<void> {

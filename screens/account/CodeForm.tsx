@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
+import FlowHeading from '../../components/layout/FlowHeading';
 import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { SIGN_IN_CODE_LENGTH, signInCodeSchema } from '../../shared/api/auth';
 import { signIn } from '../../store/membership/accountThunks';
 import CodeField from './CodeField';
-import FlowHeading from '../../components/layout/FlowHeading';
 import ResendCodeButton from './ResendCodeButton';
 import { useFormRequest } from './useFormRequest';
 

@@ -1,14 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
+import TextField from '../../components/forms/TextField';
+import FlowHeading from '../../components/layout/FlowHeading';
 import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
-import TextField from '../../components/forms/TextField';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import { emailSchema } from '../../shared/api/auth';
-import { sendSignInCode } from '../../store/membership/accountThunks';
 import { selectSharedHousehold } from '../../store/device/deviceSelectors';
-import FlowHeading from '../../components/layout/FlowHeading';
+import { sendSignInCode } from '../../store/membership/accountThunks';
 import { useFormRequest } from './useFormRequest';
 
 interface EmailFormProps {

@@ -1,11 +1,11 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import SuccessNote from '../../components/ui/SuccessNote';
 import TextButton from '../../components/ui/TextButton';
+import { describeError } from '../../hooks/describeError';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { sendSignInCode } from '../../store/membership/accountThunks';
-import { describeError } from '../../hooks/describeError';
 
 interface ResendCodeButtonProps {
   email: string;

@@ -83,8 +83,10 @@ describe('SignInScreen', () => {
     await renderApp({
       services,
       deviceState: {
-        account: TEST_ACCOUNT,
-        sharedHousehold: createTestSharedCopy('member'),
+        session: {
+          account: TEST_ACCOUNT,
+        },
+        membership: { sharedHousehold: createTestSharedCopy('member') },
       },
     });
 

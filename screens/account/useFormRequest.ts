@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { describeError } from '../../hooks/describeError';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 
 interface FormRequest<Values> {
   sendRequest: (values: Values) => void;

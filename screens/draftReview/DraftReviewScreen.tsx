@@ -1,8 +1,8 @@
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
-import Button from '../../components/ui/Button';
-import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
+import Button from '../../components/ui/Button';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectDrafts } from '../../store/device/deviceSelectors';

@@ -1,11 +1,11 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import EmojiTile from '../../components/ui/EmojiTile';
 import ItemSummary from '../../components/items/ItemSummary';
+import EmojiTile from '../../components/ui/EmojiTile';
 import Typography from '../../components/ui/Typography';
+import type { ItemDraft } from '../../domain/device/drafts';
 import { getDaysLeft } from '../../domain/expiry/expiry';
-import type { ItemDraft } from '../../domain/items/itemDraft';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { formatDaysLeft, formatShortDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
-import type { ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { getDraftTitle } from './draftNames';
 

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Banner from '../../components/ui/Banner';
 import Typography from '../../components/ui/Typography';
-import type { ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectIsPro } from '../../store/device/deviceSelectors';

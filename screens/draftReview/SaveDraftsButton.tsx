@@ -1,7 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import Button from '../../components/ui/Button';
-import { isDraftUnnamed, type ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
+import { isDraftUnnamed } from '../../domain/items/itemDraft';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { saveDrafts } from '../../store/drafts/draftThunks';

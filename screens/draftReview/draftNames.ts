@@ -1,4 +1,5 @@
-import { isDraftUnnamed, type ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
+import { isDraftUnnamed } from '../../domain/items/itemDraft';
 
 /** Returns the name, or the barcode of an unnamed draft. */
 export function getDraftTitle(draft: ItemDraft): string {

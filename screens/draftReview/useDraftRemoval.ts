@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import type { ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { commitDrafts, removeDraft } from '../../store/drafts/draftThunks';

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
-import type { ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
 import { isEntryDraft } from '../../domain/shopping/entryDraft';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';

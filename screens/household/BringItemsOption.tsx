@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import Card from '../../components/ui/Card';
 import CheckboxRow from '../../components/forms/CheckboxRow';
+import Card from '../../components/ui/Card';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectIsHouseholdEmpty } from '../../store/membership/householdSelectors';
 

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import {
   selectHouseholdName,
@@ -7,7 +8,6 @@ import {
 } from '../../store/device/deviceSelectors';
 import { leaveHousehold } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
-import { describeError } from '../../hooks/describeError';
 
 export default function EndMembershipButton(): ReactElement {
   const dispatch = useAppDispatch();

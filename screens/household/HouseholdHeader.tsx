@@ -2,10 +2,11 @@ import { clsx } from 'clsx';
 import Pencil from 'lucide-react-native/icons/pencil';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import TextPromptSheet from '../../components/sheets/TextPromptSheet';
 import Avatar from '../../components/ui/Avatar';
 import IconButton from '../../components/ui/IconButton';
-import TextPromptSheet from '../../components/sheets/TextPromptSheet';
 import Typography from '../../components/ui/Typography';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { householdNameSchema, type Member } from '../../shared/household';
@@ -15,7 +16,6 @@ import {
 } from '../../store/device/deviceSelectors';
 import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { renameHousehold } from '../../store/membership/householdThunks';
-import { describeError } from '../../hooks/describeError';
 
 const MAX_AVATAR_COUNT = 3;
 

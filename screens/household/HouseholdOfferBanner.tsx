@@ -2,15 +2,15 @@ import { useNavigation } from '@react-navigation/native';
 import Users from 'lucide-react-native/icons/users';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import Banner from '../../components/ui/Banner';
 import ConfirmSheet from '../../components/sheets/ConfirmSheet';
+import Banner from '../../components/ui/Banner';
 import TextButton from '../../components/ui/TextButton';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { updateDeviceState } from '../../store/device/deviceThunks';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import { openAccountHousehold } from '../../store/membership/householdThunks';
-import { describeError } from '../../hooks/describeError';
 import BringItemsOption from './BringItemsOption';
 
 /** Offers a household that the user shares on another device. */
@@ -23,7 +23,9 @@ export default function HouseholdOfferBanner(): ReactElement | null {
     useState(false);
 
   const [dismissOffer] = useAsyncAction(() =>
-    dispatch(updateDeviceState({ isSignInOfferDismissed: true })),
+    dispatch(
+      updateDeviceState({ membership: { isSignInOfferDismissed: true } }),
+    ),
   );
   const [openHousehold, isOpening] = useAsyncAction(async () => {
     await dispatch(openAccountHousehold({ shouldCopyPrivateRecords }));

@@ -10,12 +10,20 @@ import {
 import { renderApp } from '../../test-utils/renderApp';
 import { enterText, openTab, pressButton } from '../../test-utils/userActions';
 
-async function openHousehold({ routes = {}, items, ...deviceState }) {
+async function openHousehold({
+  routes = {},
+  items,
+  entitlement = null,
+  sharedHousehold = null,
+}) {
   const services = createTestServices({ fetch: createFetchStub(routes) });
   await renderApp({
     services,
     items,
-    deviceState: { account: TEST_ACCOUNT, ...deviceState },
+    deviceState: {
+      session: { account: TEST_ACCOUNT, entitlement },
+      membership: { sharedHousehold },
+    },
   });
   await openTab('Settings');
   await pressButton(/^Household/);

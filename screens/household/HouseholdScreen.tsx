@@ -1,10 +1,11 @@
 import Link from 'lucide-react-native/icons/link';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/ui/Button';
-import SectionLabel from '../../components/ui/SectionLabel';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
+import SyncStatusCard from '../../components/sync/SyncStatusCard';
+import Button from '../../components/ui/Button';
+import SectionLabel from '../../components/ui/SectionLabel';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {
   SettingsStackParamList,
@@ -14,7 +15,6 @@ import {
   selectIsOwner,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import SyncStatusCard from '../../components/sync/SyncStatusCard';
 import EndMembershipButton from './EndMembershipButton';
 import HouseholdHeader from './HouseholdHeader';
 import HouseholdOfferBanner from './HouseholdOfferBanner';

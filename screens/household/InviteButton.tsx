@@ -1,8 +1,10 @@
 import UserRoundPlus from 'lucide-react-native/icons/user-round-plus';
 import { useState, type ReactElement } from 'react';
+import ShareHouseholdSheet from '../../components/sync/ShareHouseholdSheet';
 import Badge from '../../components/ui/Badge';
 import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
+import { describeError } from '../../hooks/describeError';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -13,8 +15,6 @@ import {
 } from '../../store/device/deviceSelectors';
 import { inviteMember } from '../../store/membership/householdThunks';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
-import { describeError } from '../../hooks/describeError';
-import ShareHouseholdSheet from '../../components/sync/ShareHouseholdSheet';
 
 /** Asks for whichever of Pro, sign-in and sharing is missing, then opens the share sheet with a new link. */
 export default function InviteButton(): ReactElement {

@@ -52,7 +52,7 @@ describe('JoinHouseholdScreen', () => {
       });
       await renderApp({
         services: createTestServices({ fetch }),
-        deviceState: { account: TEST_ACCOUNT },
+        deviceState: { session: { account: TEST_ACCOUNT } },
       });
       await openTab('Settings');
       await pressButton(/^Household/);

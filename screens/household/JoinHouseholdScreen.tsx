@@ -3,10 +3,11 @@ import { useState, type ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { Keyboard } from 'react-native';
 import { z } from 'zod';
+import ControlledTextField from '../../components/forms/ControlledTextField';
+import FlowHeading from '../../components/layout/FlowHeading';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
-import ControlledTextField from '../../components/forms/ControlledTextField';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { inviteLinkSchema } from '../../domain/membership/inviteLink';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
@@ -15,7 +16,6 @@ import { displayNameSchema } from '../../shared/household';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { joinHousehold } from '../../store/membership/householdThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import FlowHeading from '../../components/layout/FlowHeading';
 import { useFormRequest } from '../account/useFormRequest';
 import BringItemsOption from './BringItemsOption';
 
@@ -29,7 +29,7 @@ export default function JoinHouseholdScreen({
 }: RootScreenProps<'JoinHousehold'>): ReactElement {
   const store = useAppStore();
   const pendingInviteToken = useAppSelector(
-    state => state.device.pendingInviteToken,
+    state => state.device.membership.pendingInviteToken,
   );
   const { requestSignIn } = useAccessRequests();
   const [shouldCopyPrivateRecords, setShouldCopyPrivateRecords] =

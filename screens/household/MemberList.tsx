@@ -1,13 +1,14 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
+import ConfirmSheet from '../../components/sheets/ConfirmSheet';
 import Avatar from '../../components/ui/Avatar';
 import Badge from '../../components/ui/Badge';
 import Card from '../../components/ui/Card';
-import ConfirmSheet from '../../components/sheets/ConfirmSheet';
 import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
 import SectionLabel from '../../components/ui/SectionLabel';
 import TextButton from '../../components/ui/TextButton';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Member } from '../../shared/household';
@@ -20,7 +21,6 @@ import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { removeMember } from '../../store/membership/householdThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatShortDate } from '../../utils/formatDate';
-import { describeError } from '../../hooks/describeError';
 
 export default function MemberList(): ReactElement {
   const dispatch = useAppDispatch();

@@ -1,8 +1,8 @@
 import xor from 'lodash/xor';
 import { useMemo, type ReactElement } from 'react';
 import { ScrollView } from 'react-native';
-import Chip from '../../components/ui/Chip';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import Chip from '../../components/ui/Chip';
 import type { ExpiryStatus } from '../../domain/expiry/expiry';
 import {
   EMPTY_INVENTORY_FILTER,

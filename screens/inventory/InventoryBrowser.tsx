@@ -2,13 +2,13 @@ import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
+import SwipeableItemRow from '../../components/items/SwipeableItemRow';
+import TabBarSpacer from '../../components/layout/TabBarSpacer';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import Button from '../../components/ui/Button';
 import InsetSeparator from '../../components/ui/InsetSeparator';
 import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
-import SwipeableItemRow from '../../components/items/SwipeableItemRow';
-import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
-import TabBarSpacer from '../../components/layout/TabBarSpacer';
 import {
   EMPTY_INVENTORY_FILTER,
   filterItems,

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { selectActiveItems } from '../../store/items/itemSelectors';

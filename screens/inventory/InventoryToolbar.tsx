@@ -1,8 +1,8 @@
 import Search from 'lucide-react-native/icons/search';
 import { useRef, useState, type ReactElement } from 'react';
 import { View, type TextInput } from 'react-native';
-import Icon from '../../components/ui/Icon';
 import Input from '../../components/forms/Input';
+import Icon from '../../components/ui/Icon';
 import SegmentedControl from '../../components/ui/SegmentedControl';
 import TextButton from '../../components/ui/TextButton';
 import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
@@ -10,7 +10,7 @@ import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { selectInventoryGrouping } from '../../store/device/deviceSelectors';
-import { updateDeviceState } from '../../store/device/deviceThunks';
+import { updatePreferences } from '../../store/device/deviceThunks';
 
 interface InventoryToolbarProps {
   query: string;
@@ -28,7 +28,7 @@ function GroupingControl(): ReactElement {
   const grouping = useAppSelector(selectInventoryGrouping);
   const [saveGrouping] = useAsyncAction(
     (inventoryGrouping: InventoryGrouping) =>
-      dispatch(updateDeviceState({ inventoryGrouping })),
+      dispatch(updatePreferences({ inventoryGrouping })),
   );
   return (
     <SegmentedControl

@@ -6,8 +6,8 @@ import PackageOpen from 'lucide-react-native/icons/package-open';
 import Snowflake from 'lucide-react-native/icons/snowflake';
 import { useState, type ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import IconCircle from '../../components/ui/IconCircle';
 import StorageActionSheet from '../../components/items/StorageActionSheet';
+import IconCircle from '../../components/ui/IconCircle';
 import Typography from '../../components/ui/Typography';
 import {
   isStorageActionAvailable,

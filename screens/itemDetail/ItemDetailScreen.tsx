@@ -1,19 +1,19 @@
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import type { ReactElement } from 'react';
-import Button from '../../components/ui/Button';
 import MissingItemScreen from '../../components/items/MissingItemScreen';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectItemById } from '../../store/items/itemSelectors';
 import { deleteItem, restoreItem } from '../../store/items/itemThunks';
 import ConsumeActions from './ConsumeActions';
+import ItemActionBar from './ItemActionBar';
 import ItemFieldsCard from './ItemFieldsCard';
 import ItemHeader from './ItemHeader';
 import ItemHistory from './ItemHistory';
-import ItemActionBar from './ItemActionBar';
 import { useItemChange } from './useItemChange';
 
 export default function ItemDetailScreen({

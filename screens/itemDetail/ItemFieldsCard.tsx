@@ -7,8 +7,8 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatDate } from '../../utils/formatDate';
 import { formatAmount } from '../../utils/formatAmount';
+import { formatDate } from '../../utils/formatDate';
 import { selectMemberName } from './selectMemberName';
 
 interface ItemFieldsCardProps {

@@ -1,17 +1,17 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Badge from '../../components/ui/Badge';
 import DaysLeftBadge from '../../components/items/DaysLeftBadge';
-import EmojiTile from '../../components/ui/EmojiTile';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import Badge from '../../components/ui/Badge';
+import EmojiTile from '../../components/ui/EmojiTile';
 import Typography from '../../components/ui/Typography';
 import { getDaysLeft } from '../../domain/expiry/expiry';
 import { getLastActiveQuantity } from '../../domain/items/items';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { describeDaysLeft } from '../../utils/formatDate';
 import { formatAmount } from '../../utils/formatAmount';
+import { describeDaysLeft } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 

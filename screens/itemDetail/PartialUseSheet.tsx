@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import Button from '../../components/ui/Button';
-import ChipGroup from '../../components/ui/ChipGroup';
 import QuantityField from '../../components/forms/QuantityField';
 import Sheet from '../../components/sheets/Sheet';
+import Button from '../../components/ui/Button';
+import ChipGroup from '../../components/ui/ChipGroup';
 import {
   quantityTextSchema,
   roundQuantity,

@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
+import QuantityField from '../../components/forms/QuantityField';
+import SelectField from '../../components/forms/SelectField';
 import OptionSheet, {
   type SheetOption,
 } from '../../components/sheets/OptionSheet';
-import QuantityField from '../../components/forms/QuantityField';
-import SelectField from '../../components/forms/SelectField';
 import type { Unit } from '../../shared/records/item';
 import { UNIT_LABELS } from '../../utils/formatAmount';
 import FieldRow from './FieldRow';

@@ -1,8 +1,8 @@
 import sortBy from 'lodash/sortBy';
 import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import OptionSheet from '../../components/sheets/OptionSheet';
 import SelectField from '../../components/forms/SelectField';
+import OptionSheet from '../../components/sheets/OptionSheet';
 import { CATEGORIES, getCategory } from '../../shared/food/categories';
 import type { ItemFormSectionProps } from './useItemForm';
 

@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { generateId } from '../../utils/ids';
 import { suggestItemFields } from '../../domain/items/itemDraft';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
@@ -7,6 +6,7 @@ import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectDrafts } from '../../store/device/deviceSelectors';
 import { addDrafts, updateDraft } from '../../store/drafts/draftThunks';
+import { generateId } from '../../utils/ids';
 import ItemForm from './ItemForm';
 
 /** Edits the draft with `draftId`, or adds a draft when there is none. */
@@ -24,7 +24,7 @@ export default function EditDraftScreen({
     return dispatch(
       draft
         ? updateDraft(draft.id, fields)
-        : addDrafts([{ ...fields, id: generateId() }]),
+        : addDrafts([{ ...fields, id: generateId(), source: 'form' }]),
     );
   }
 

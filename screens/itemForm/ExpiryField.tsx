@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
+import DateField from '../../components/forms/DateField';
 import Banner from '../../components/ui/Banner';
 import ChipGroup from '../../components/ui/ChipGroup';
-import DateField from '../../components/forms/DateField';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
-import { addDays } from '../../utils/dates';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { addDays } from '../../utils/dates';
 import { formatShortDate } from '../../utils/formatDate';
 import { getExpiryHint } from './expiryHint';
 import type { ItemFormSectionProps } from './useItemForm';

@@ -150,7 +150,9 @@ describe('ItemForm', () => {
   it('should refer a member at the item limit to the owner', async () => {
     await openAddItem('Milk', {
       items: createTestItems(60),
-      deviceState: { sharedHousehold: createTestSharedCopy('member') },
+      deviceState: {
+        membership: { sharedHousehold: createTestSharedCopy('member') },
+      },
     });
 
     await pressButton('Save');

@@ -1,10 +1,10 @@
 import { useRef, type ReactElement, type ReactNode } from 'react';
 import type { FieldErrors } from 'react-hook-form';
 import { Keyboard, View, type ScrollView } from 'react-native';
-import Button from '../../components/ui/Button';
 import ControlledTextField from '../../components/forms/ControlledTextField';
-import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
+import Button from '../../components/ui/Button';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
 import type { Item, ItemFields } from '../../shared/records/item';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import ChipGroup from '../../components/ui/ChipGroup';
 import FormField from '../../components/forms/FormField';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import ChipGroup from '../../components/ui/ChipGroup';
 import { STORAGE_LOCATIONS } from '../../shared/records/item';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 import type { ItemFormSectionProps } from './useItemForm';

@@ -2,9 +2,9 @@ import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
-import EmojiTile from '../../components/ui/EmojiTile';
 import FormField from '../../components/forms/FormField';
 import Input from '../../components/forms/Input';
+import EmojiTile from '../../components/ui/EmojiTile';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import type { ItemFormSectionProps } from './useItemForm';
 

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import DatePickerSheet from '../../components/sheets/DatePickerSheet';
 import SelectField from '../../components/forms/SelectField';
+import DatePickerSheet from '../../components/sheets/DatePickerSheet';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { formatRelativeDate } from '../../utils/formatDate';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/ui/Button';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
 import type { RootScreenProps } from '../../navigation/types';
 import { CREDITS_PAGE } from './creditsPage';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import Card from '../../components/ui/Card';
 import DaysLeftBadge from '../../components/items/DaysLeftBadge';
+import Card from '../../components/ui/Card';
 import DividedList from '../../components/ui/DividedList';
 import EmojiTile from '../../components/ui/EmojiTile';
 import ListRow from '../../components/ui/ListRow';

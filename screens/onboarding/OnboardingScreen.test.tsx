@@ -80,7 +80,10 @@ describe('OnboardingScreen', () => {
   it('should name the account of a user who has signed in', async () => {
     const account = { userId: 'user-1', email: 'sam@example.com' };
 
-    await renderApp({ isOnboarded: false, deviceState: { account } });
+    await renderApp({
+      isOnboarded: false,
+      deviceState: { session: { account } },
+    });
 
     expect(screen.getByText('Signed in as sam@example.com')).toBeOnTheScreen();
   });

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Button from '../../components/ui/Button';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { RootScreenProps } from '../../navigation/types';
-import { updateDeviceState } from '../../store/device/deviceThunks';
+import { updatePreferences } from '../../store/device/deviceThunks';
 import { reconcileReminders } from '../../store/reminders/reminderThunks';
 import { LAST_STEP_INDEX, ONBOARDING_STEPS } from './onboardingSteps';
 import SignInButton from './SignInButton';
@@ -27,7 +27,7 @@ export default function OnboardingScreen({
   const [completeOnboarding] = useAsyncAction(async () => {
     // Loads the notification permission into the store before Inventory renders its banner.
     await dispatch(reconcileReminders());
-    await dispatch(updateDeviceState({ isOnboardingComplete: true }));
+    await dispatch(updatePreferences({ isOnboardingComplete: true }));
   });
 
   function openNextStep(): void {

@@ -1,8 +1,8 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/ui/Card';
 import DaysLeftBadge from '../../components/items/DaysLeftBadge';
+import Card from '../../components/ui/Card';
 import EmojiTile from '../../components/ui/EmojiTile';
 import Logo from '../../components/ui/Logo';
 import Typography from '../../components/ui/Typography';

@@ -1,10 +1,10 @@
 import xor from 'lodash/xor';
 import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import { useState, type ReactElement } from 'react';
-import Button from '../../components/ui/Button';
 import CheckboxRow from '../../components/forms/CheckboxRow';
-import DividedList from '../../components/ui/DividedList';
 import Sheet from '../../components/sheets/Sheet';
+import Button from '../../components/ui/Button';
+import DividedList from '../../components/ui/DividedList';
 import Typography from '../../components/ui/Typography';
 import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import { useAppDispatch } from '../../hooks/useAppStore';

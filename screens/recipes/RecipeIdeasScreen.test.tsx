@@ -48,7 +48,7 @@ describe('RecipeIdeasScreen', () => {
 
   it('should send nothing before consent', async () => {
     const { handleRecipes } = await openRecipeIdeas({
-      deviceState: { ...AI_DEVICE_STATE, hasAiConsent: null },
+      deviceState: { ...AI_DEVICE_STATE, preferences: { hasAiConsent: null } },
     });
 
     await pressButton('Not now');

@@ -1,7 +1,7 @@
 import ChefHat from 'lucide-react-native/icons/chef-hat';
 import type { ReactElement } from 'react';
-import Button from '../../components/ui/Button';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {

@@ -1,12 +1,13 @@
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import Stepper from '../../components/forms/Stepper';
 import EmojiTile from '../../components/ui/EmojiTile';
 import Icon from '../../components/ui/Icon';
-import Stepper from '../../components/forms/Stepper';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
-import { isDraftUnnamed, type ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
+import { isDraftUnnamed } from '../../domain/items/itemDraft';
 import { roundQuantity } from '../../domain/items/quantity';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';

@@ -1,11 +1,11 @@
 import KeyboardIcon from 'lucide-react-native/icons/keyboard';
 import { useCallback, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
 import LoadingIndicator from '../../components/ui/LoadingIndicator';
 import SegmentedControl from '../../components/ui/SegmentedControl';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { usePromptedPermission } from '../../hooks/usePermission';

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { Vibration } from 'react-native';
+import type { ItemDraft } from '../../domain/device/drafts';
 import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { VisibleCodeTracker } from '../../domain/parsing/barcode/visibleCodeTracker';
-import type { ItemDraft } from '../../domain/items/itemDraft';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { selectDrafts } from '../../store/device/deviceSelectors';

@@ -4,13 +4,13 @@ import SwitchRow from '../../components/forms/SwitchRow';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { selectHasAiConsent } from '../../store/ai/aiSelectors';
-import { updateDeviceState } from '../../store/device/deviceThunks';
+import { updatePreferences } from '../../store/device/deviceThunks';
 
 export default function AiConsentRow(): ReactElement {
   const dispatch = useAppDispatch();
   const hasConsent = useAppSelector(selectHasAiConsent);
   const [saveConsent] = useAsyncAction((hasAiConsent: boolean) =>
-    dispatch(updateDeviceState({ hasAiConsent })),
+    dispatch(updatePreferences({ hasAiConsent })),
   );
 
   return (

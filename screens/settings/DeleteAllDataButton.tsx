@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import Banner from '../../components/ui/Banner';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import Banner from '../../components/ui/Banner';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useServices } from '../../hooks/useServices';
 import { deleteAllData } from '../../store/data/deleteAllData';

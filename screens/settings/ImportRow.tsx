@@ -1,10 +1,10 @@
 import Upload from 'lucide-react-native/icons/upload';
 import { useState, type ReactElement } from 'react';
+import ConfirmSheet from '../../components/sheets/ConfirmSheet';
+import Sheet from '../../components/sheets/Sheet';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
-import ConfirmSheet from '../../components/sheets/ConfirmSheet';
 import ListRow from '../../components/ui/ListRow';
-import Sheet from '../../components/sheets/Sheet';
 import type { ExportContent } from '../../domain/transfer/exportFile';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';

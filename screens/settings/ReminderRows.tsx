@@ -4,11 +4,11 @@ import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import Calendar from 'lucide-react-native/icons/calendar';
 import { useState, type ReactElement } from 'react';
+import SwitchRow from '../../components/forms/SwitchRow';
 import DatePickerSheet from '../../components/sheets/DatePickerSheet';
+import OptionSheet from '../../components/sheets/OptionSheet';
 import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
-import OptionSheet from '../../components/sheets/OptionSheet';
-import SwitchRow from '../../components/forms/SwitchRow';
 import {
   MAX_LEAD_DAYS,
   type ReminderSettings,

@@ -3,9 +3,10 @@ import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
 import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
-import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -20,13 +21,12 @@ import {
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
-import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
 import AccountRow from './AccountRow';
 import AiConsentRow from './AiConsentRow';
 import DeleteAllDataButton from './DeleteAllDataButton';
 import ImportRow from './ImportRow';
-import SubscriptionSummary from './SubscriptionSummary';
 import ReminderRows from './ReminderRows';
+import SubscriptionSummary from './SubscriptionSummary';
 import ThemeRow from './ThemeRow';
 
 const LEGAL_LINKS = [

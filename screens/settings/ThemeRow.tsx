@@ -3,12 +3,12 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import ListRow from '../../components/ui/ListRow';
 import SegmentedControl from '../../components/ui/SegmentedControl';
-import type { ThemePreference } from '../../domain/device/deviceState';
+import type { ThemePreference } from '../../domain/device/preferences';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { selectThemePreference } from '../../store/device/deviceSelectors';
-import { updateDeviceState } from '../../store/device/deviceThunks';
+import { updatePreferences } from '../../store/device/deviceThunks';
 
 const THEME_OPTIONS: { value: ThemePreference; label: string }[] = [
   { value: 'system', label: 'System' },
@@ -22,7 +22,7 @@ export default function ThemeRow(): ReactElement {
   const isCompactLayout = useIsCompactLayout();
   const [saveThemePreference] = useAsyncAction(
     (themePreference: ThemePreference) =>
-      dispatch(updateDeviceState({ themePreference })),
+      dispatch(updatePreferences({ themePreference })),
   );
   const control = (
     <SegmentedControl

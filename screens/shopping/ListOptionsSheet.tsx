@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import type { ReactElement } from 'react';
-import TextButton from '../../components/ui/TextButton';
 import TextPromptSheet from '../../components/sheets/TextPromptSheet';
+import TextButton from '../../components/ui/TextButton';
 import { listNameSchema } from '../../domain/shopping/lists';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';

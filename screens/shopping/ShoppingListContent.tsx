@@ -3,11 +3,11 @@ import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import { useRef, useState, type ReactElement } from 'react';
 import type { ScrollView } from 'react-native';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import IconButton from '../../components/ui/IconButton';
 import SectionLabel from '../../components/ui/SectionLabel';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import StatusMessage from '../../components/ui/StatusMessage';
-import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {
   ShoppingEntry,

@@ -1,7 +1,7 @@
 import ListX from 'lucide-react-native/icons/list-x';
 import type { ReactElement } from 'react';
-import Button from '../../components/ui/Button';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useFastSyncPolling } from '../../hooks/useFastSyncPolling';

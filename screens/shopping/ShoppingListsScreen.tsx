@@ -1,11 +1,11 @@
 import Plus from 'lucide-react-native/icons/plus';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import { useState, type ReactElement } from 'react';
+import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import Badge from '../../components/ui/Badge';
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
-import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
-import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { DEFAULT_LIST_NAME } from '../../domain/shopping/lists';
 import { useAppSelector } from '../../hooks/useAppStore';

@@ -4,15 +4,15 @@ import Server from 'lucide-react-native/icons/server';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import SyncStatusCard from '../../components/sync/SyncStatusCard';
 import Card from '../../components/ui/Card';
 import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
 import SectionLabel from '../../components/ui/SectionLabel';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import RejectedRecordList from './RejectedRecordList';
-import SyncStatusCard from '../../components/sync/SyncStatusCard';
 
 const TRANSPORT_ROWS = {
   icloud: {

@@ -1,11 +1,11 @@
 import Snowflake from 'lucide-react-native/icons/snowflake';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, View } from 'react-native';
+import StorageActionSheet from '../../components/items/StorageActionSheet';
 import Button from '../../components/ui/Button';
 import SectionLabel from '../../components/ui/SectionLabel';
-import StorageActionSheet from '../../components/items/StorageActionSheet';
-import { filterExpiringItems } from '../../domain/recipes/recipes';
 import { isStorageActionAvailable } from '../../domain/expiry/storageActions';
+import { filterExpiringItems } from '../../domain/recipes/recipes';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';

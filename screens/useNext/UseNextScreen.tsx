@@ -6,14 +6,14 @@ import Clock from 'lucide-react-native/icons/clock';
 import Plus from 'lucide-react-native/icons/plus';
 import { useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import SwipeableItemRow from '../../components/items/SwipeableItemRow';
+import TabBarSpacer from '../../components/layout/TabBarSpacer';
+import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import Button from '../../components/ui/Button';
 import InsetSeparator from '../../components/ui/InsetSeparator';
 import Separator from '../../components/ui/Separator';
 import StatusMessage from '../../components/ui/StatusMessage';
-import SwipeableItemRow from '../../components/items/SwipeableItemRow';
-import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
-import TabBarSpacer from '../../components/layout/TabBarSpacer';
-import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import TextButton from '../../components/ui/TextButton';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {
@@ -24,9 +24,9 @@ import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectUseNextItems } from '../../store/items/itemSelectors';
 import { formatLongDate } from '../../utils/formatDate';
-import WasteSummaryCard from './WasteSummaryCard';
 import FreezeSuggestions from './FreezeSuggestions';
 import RecipeIdeasButton from './RecipeIdeasButton';
+import WasteSummaryCard from './WasteSummaryCard';
 
 const COLLAPSED_ITEM_COUNT = 5;
 

@@ -1,10 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import KeyboardIcon from 'lucide-react-native/icons/keyboard';
 import type { ReactElement } from 'react';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { SpeechErrorCode } from '../../services/device/speechRecognizer';
 import { selectDrafts } from '../../store/device/deviceSelectors';

@@ -7,8 +7,8 @@ import { parseTranscript } from '../../domain/parsing/voice/parseTranscript';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { MAX_TRANSCRIPT_LENGTH } from '../../shared/api/ai';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatCount } from '../../utils/formatCount';
 import { formatAmount } from '../../utils/formatAmount';
+import { formatCount } from '../../utils/formatCount';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface DraftPreviewProps {

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import MicOff from 'lucide-react-native/icons/mic-off';
 import type { ReactElement } from 'react';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import PermissionButton from '../../components/ui/PermissionButton';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import StatusMessage from '../../components/ui/StatusMessage';
 import TextButton from '../../components/ui/TextButton';
 import type { Permission } from '../../hooks/usePermission';

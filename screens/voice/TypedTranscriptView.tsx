@@ -1,9 +1,9 @@
 import Mic from 'lucide-react-native/icons/mic';
 import type { ReactElement } from 'react';
+import TextField from '../../components/forms/TextField';
+import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
-import TextField from '../../components/forms/TextField';
 import { MAX_DRAFT_COUNT } from '../../shared/api/ai';
 import DraftPreview from './DraftPreview';
 import type { TranscriptForm } from './useTranscriptForm';

@@ -151,7 +151,10 @@ describe('VoiceAddScreen', () => {
     it('should parse on the device when consent is declined', async () => {
       const handleParse = jest.fn();
       const { services } = await openVoiceAdd({
-        deviceState: { ...AI_DEVICE_STATE, hasAiConsent: null },
+        deviceState: {
+          ...AI_DEVICE_STATE,
+          preferences: { hasAiConsent: null },
+        },
         routes: { 'POST /ai/parse': handleParse },
       });
       await dictateTranscript(services, 'six eggs');

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import AiConsentSheet from '../../components/sheets/AiConsentSheet';
-import Button from '../../components/ui/Button';
-import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
-import LoadingIndicator from '../../components/ui/LoadingIndicator';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import AiConsentSheet from '../../components/sheets/AiConsentSheet';
+import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
+import Button from '../../components/ui/Button';
+import LoadingIndicator from '../../components/ui/LoadingIndicator';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
 import { usePromptedPermission } from '../../hooks/usePermission';

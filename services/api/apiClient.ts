@@ -29,9 +29,9 @@ import {
 import { entitlementSchema, type Entitlement } from '../../shared/entitlement';
 import { householdSchema, type Household } from '../../shared/household';
 import type { SyncRecord } from '../../shared/records/syncRecord';
+import type { SecureStorage } from '../device/secureStorage';
 import { HttpClient, type FetchFunction } from './httpClient';
 import { ROUTES } from './routes';
-import type { SecureStorage } from '../device/secureStorage';
 import {
   SessionHttpClient,
   type UnauthorizedHandler,

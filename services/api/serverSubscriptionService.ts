@@ -1,7 +1,7 @@
 import type { Entitlement } from '../../shared/entitlement';
-import type { ApiClient } from './apiClient';
 import type { SecureStorage } from '../device/secureStorage';
 import type { SubscriptionService } from '../device/subscriptionService';
+import type { ApiClient } from './apiClient';
 
 /** Reads the entitlement that an operator granted on the server. It has no billing, so it lists no plans. */
 export function createServerSubscriptionService(

@@ -1,6 +1,6 @@
+import type { SecureStorage } from '../device/secureStorage';
 import { hasApiErrorCode } from './apiError';
 import type { HttpClient, HttpRequest } from './httpClient';
-import type { SecureStorage } from '../device/secureStorage';
 
 export type UnauthorizedHandler = () => Promise<void>;
 

@@ -1,14 +1,14 @@
 import { Platform } from 'react-native';
 import Config from 'react-native-config';
 import { ApiClient } from '../api/apiClient';
-import type { AppServices } from '../appServices';
 import { createServerSubscriptionService } from '../api/serverSubscriptionService';
+import type { AppServices } from '../appServices';
 import AndroidDatePickerView from './AndroidDatePickerView';
 import IosDatePickerView from './IosDatePickerView';
 import NativeBarcodeCameraView from './NativeBarcodeCameraView';
-import { NativeICloudSyncService } from './nativeICloudSyncService';
 import { NativeCrashReporter } from './nativeCrashReporter';
 import { NativeFileService } from './nativeFileService';
+import { NativeICloudSyncService } from './nativeICloudSyncService';
 import { NativeNetworkMonitor } from './nativeNetworkMonitor';
 import { NativePermissionService } from './nativePermissionService';
 import { NativeReminderScheduler } from './nativeReminderScheduler';

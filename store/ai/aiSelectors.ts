@@ -11,11 +11,11 @@ import { selectUseNextItems } from '../items/itemSelectors';
 import type { RootState } from '../types';
 
 export function selectHasAiConsent(state: RootState): boolean {
-  return state.device.hasAiConsent === true;
+  return state.device.preferences.hasAiConsent === true;
 }
 
 export function selectIsAiConsentUnanswered(state: RootState): boolean {
-  return state.device.hasAiConsent === null;
+  return state.device.preferences.hasAiConsent === null;
 }
 
 /** True when a request to the AI service is both permitted and possible. */

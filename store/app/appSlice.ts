@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { getCurrentDate } from '../../utils/dates';
 import type { PermissionStatus } from '../../services/device/permissionService';
+import { getCurrentDate } from '../../utils/dates';
 
 /** `updateRequired` means that a later release wrote the database. */
 type StartupStatus = 'loading' | 'ready' | 'failed' | 'updateRequired';

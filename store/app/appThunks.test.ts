@@ -91,8 +91,8 @@ describe('startApp', () => {
 
     const restartedStore = await restartApp(services);
 
-    expect(restartedStore.getState().device.installationId).toBe(
-      store.getState().device.installationId,
+    expect(restartedStore.getState().device.session.installationId).toBe(
+      store.getState().device.session.installationId,
     );
   });
 
@@ -102,8 +102,8 @@ describe('startApp', () => {
 
     const restoredStore = await restartApp(services);
 
-    expect(restoredStore.getState().device.installationId).not.toBe(
-      store.getState().device.installationId,
+    expect(restoredStore.getState().device.session.installationId).not.toBe(
+      store.getState().device.session.installationId,
     );
   });
 

@@ -4,8 +4,8 @@ import {
   NewerSchemaError,
 } from '../../database/migrateDatabase';
 import { loadLiveRecords } from '../../database/recordRepository';
+import { getActiveHouseholdId } from '../../domain/device/membership';
 import { getCurrentDate } from '../../utils/dates';
-import { getActiveHouseholdId } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
@@ -23,7 +23,7 @@ function loadStoredState(): AppThunk {
     const deviceState = await loadDeviceState(transaction);
     const records = await loadLiveRecords(
       transaction,
-      getActiveHouseholdId(deviceState),
+      getActiveHouseholdId(deviceState.membership),
     );
     return [mergeDeviceState(deviceState), replaceRecords(records)];
   });

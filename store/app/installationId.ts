@@ -8,7 +8,7 @@ import type { AppThunk } from '../types';
  */
 export function ensureInstallationId(): AppThunk {
   return async (dispatch, getState, { secureStorage }) => {
-    const databaseId = getState().device.installationId;
+    const databaseId = getState().device.session.installationId;
     if (databaseId === '') {
       // iOS keeps keychain entries after an uninstall.
       await secureStorage.removeValue('sessionToken');
@@ -23,6 +23,6 @@ export function ensureInstallationId(): AppThunk {
     }
     const installationId = generateId();
     await secureStorage.setValue('installationId', installationId);
-    await dispatch(updateDeviceState({ installationId }));
+    await dispatch(updateDeviceState({ session: { installationId } }));
   };
 }

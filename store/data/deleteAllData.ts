@@ -6,11 +6,11 @@ import {
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { loadLiveRecords } from '../../database/recordRepository';
 import { writeLocalEdits } from '../../database/recordWriter';
-import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
+import { parseDeviceState } from '../../domain/device/deviceState';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { removeOtherInstallationKeys } from '../../sync/icloud/icloudAccount';
-import { endSession } from '../membership/session';
 import { mergeDeviceState } from '../device/deviceSlice';
+import { endSession } from '../membership/session';
 import { createEditOrigin } from '../records/editOrigin';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
@@ -23,7 +23,8 @@ import type { AppThunk } from '../types';
 
 function resetDatabase(): AppThunk {
   return runStoreTransaction(async (transaction, state) => {
-    const { installationId, sharedHousehold } = state.device;
+    const { installationId } = state.device.session;
+    const { sharedHousehold } = state.device.membership;
     const records = await loadLiveRecords(transaction, PRIVATE_HOUSEHOLD_ID);
     const deletions = records.map(({ type, id }) => ({ type, id }));
     await writeLocalEdits(
@@ -36,10 +37,10 @@ function resetDatabase(): AppThunk {
       await deleteHouseholdRows(transaction, sharedHousehold.household.id);
     }
     await deleteDeviceRows(transaction);
-    await saveDeviceState(transaction, { installationId });
+    await saveDeviceState(transaction, { session: { installationId } });
     return [
       resetHouseholdSyncState(),
-      mergeDeviceState({ ...DEFAULT_DEVICE_STATE, installationId }),
+      mergeDeviceState(parseDeviceState({ installationId })),
       replaceRecords([]),
     ];
   });
@@ -60,7 +61,7 @@ function clearICloudContent(): AppThunk {
     await dispatch(syncPrivateHousehold()).catch(noop);
     await removeOtherInstallationKeys(
       icloudSyncService,
-      getState().device.installationId,
+      getState().device.session.installationId,
     );
   };
 }

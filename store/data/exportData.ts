@@ -2,11 +2,11 @@ import {
   findRecordVersions,
   loadLiveRecords,
 } from '../../database/recordRepository';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import {
   serializeExportFile,
   type ExportContent,
 } from '../../domain/transfer/exportFile';
-import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import {
   formatRecordKey,

@@ -1,5 +1,4 @@
 import fc from 'fast-check';
-import { generateId } from '../../utils/ids';
 import {
   itemNameSchema,
   STORAGE_LOCATIONS,
@@ -14,6 +13,7 @@ import {
   createTestShoppingList,
 } from '../../test-utils/factories';
 import { queryRows, simulateFullDisk } from '../../test-utils/sqlite';
+import { generateId } from '../../utils/ids';
 import { selectActiveItems } from '../items/itemSelectors';
 import { updateItem } from '../items/itemThunks';
 import { deleteAllData } from './deleteAllData';
@@ -133,7 +133,7 @@ describe('importData', () => {
     'should leave a household of %i items with the %s theme',
     async (itemCount, expectedTheme) => {
       const source = await createTestStore({
-        deviceState: { themePreference: 'dark' },
+        deviceState: { preferences: { themePreference: 'dark' } },
       });
       const target = await createTestStore({
         items: createTestItems(itemCount),
@@ -141,7 +141,7 @@ describe('importData', () => {
 
       await importText(target, await exportText(source));
 
-      expect(target.store.getState().device.themePreference).toBe(
+      expect(target.store.getState().device.preferences.themePreference).toBe(
         expectedTheme,
       );
     },
@@ -194,7 +194,7 @@ describe('importData', () => {
       members: [],
     };
     await seedStore(source.store, {
-      deviceState: { sharedHousehold },
+      deviceState: { membership: { sharedHousehold } },
       items: [createTestItem({ name: 'Shared rice' })],
     });
     const target = await createTestStore();

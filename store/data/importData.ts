@@ -1,6 +1,7 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { importRecords } from '../../database/importRecords';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { attributePrivateRecords } from '../../domain/records/attribution';
 import {
   MAX_IMPORT_MEGABYTES,
@@ -8,7 +9,6 @@ import {
   type ExportContent,
   type ExportParseResult,
 } from '../../domain/transfer/exportFile';
-import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import {
   selectActiveHouseholdId,
   selectCurrentMemberId,
@@ -67,9 +67,8 @@ export function importData(content: ExportContent): AppThunk {
     if (selectIsHouseholdEmpty(state)) {
       const { householdName, themePreference, reminderSettings } = content;
       const settings = {
-        privateHouseholdName: householdName,
-        themePreference,
-        reminderSettings,
+        membership: { privateHouseholdName: householdName },
+        preferences: { themePreference, reminderSettings },
       };
       await saveDeviceState(transaction, settings);
       actions.push(mergeDeviceState(settings));

@@ -1,44 +1,36 @@
-import type {
-  Account,
-  DeviceState,
-  SharedHouseholdCopy,
-  ThemePreference,
-} from '../../domain/device/deviceState';
+import type { ItemDraft } from '../../domain/device/drafts';
 import {
-  PRIVATE_HOUSEHOLD_ID,
-  PRIVATE_MEMBER_ID,
-} from '../../domain/membership/household';
+  getActiveHouseholdId,
+  type SharedHouseholdCopy,
+} from '../../domain/device/membership';
+import type { ThemePreference } from '../../domain/device/preferences';
+import type { Account } from '../../domain/device/session';
 import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
-import type { ItemDraft } from '../../domain/items/itemDraft';
+import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
 import type { ReminderSettings } from '../../domain/reminders/reminders';
 import type { RootState } from '../types';
 
-/** The active household is the one that the app shows: the shared one when there is one. */
-export function getActiveHouseholdId({ sharedHousehold }: DeviceState): string {
-  return sharedHousehold?.household.id ?? PRIVATE_HOUSEHOLD_ID;
-}
-
 export function selectActiveHouseholdId(state: RootState): string {
-  return getActiveHouseholdId(state.device);
+  return getActiveHouseholdId(state.device.membership);
 }
 
-export function selectHouseholdName({ device }: RootState): string {
-  return device.sharedHousehold?.household.name ?? device.privateHouseholdName;
+export function selectHouseholdName(state: RootState): string {
+  const { sharedHousehold, privateHouseholdName } = state.device.membership;
+  return sharedHousehold?.household.name ?? privateHouseholdName;
 }
 
 export function selectSharedHousehold(
   state: RootState,
 ): SharedHouseholdCopy | null {
-  return state.device.sharedHousehold;
+  return state.device.membership.sharedHousehold;
 }
 
 export function selectCurrentMemberId(state: RootState): string {
-  return state.device.sharedHousehold?.userId ?? PRIVATE_MEMBER_ID;
+  return state.device.membership.sharedHousehold?.userId ?? PRIVATE_MEMBER_ID;
 }
 
-export function selectIsOwner({
-  device: { sharedHousehold },
-}: RootState): boolean {
+export function selectIsOwner(state: RootState): boolean {
+  const { sharedHousehold } = state.device.membership;
   return (
     sharedHousehold === null ||
     sharedHousehold.household.ownerId === sharedHousehold.userId
@@ -48,31 +40,31 @@ export function selectIsOwner({
 /** True when the user has Pro, or the owner of their shared household does. */
 export function selectIsPro({ device }: RootState): boolean {
   return (
-    device.entitlement?.pro === true ||
-    device.sharedHousehold?.isOwnerPro === true
+    device.session.entitlement?.pro === true ||
+    device.membership.sharedHousehold?.isOwnerPro === true
   );
 }
 
 export function selectAccount(state: RootState): Account | null {
-  return state.device.account;
+  return state.device.session.account;
 }
 
 export function selectIsOnboardingComplete(state: RootState): boolean {
-  return state.device.isOnboardingComplete;
+  return state.device.preferences.isOnboardingComplete;
 }
 
 export function selectThemePreference(state: RootState): ThemePreference {
-  return state.device.themePreference;
+  return state.device.preferences.themePreference;
 }
 
 export function selectInventoryGrouping(state: RootState): InventoryGrouping {
-  return state.device.inventoryGrouping;
+  return state.device.preferences.inventoryGrouping;
 }
 
 export function selectReminderSettings(state: RootState): ReminderSettings {
-  return state.device.reminderSettings;
+  return state.device.preferences.reminderSettings;
 }
 
 export function selectDrafts(state: RootState): ItemDraft[] {
-  return state.device.drafts;
+  return state.device.drafts.itemDrafts;
 }

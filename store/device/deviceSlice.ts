@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import {
   DEFAULT_DEVICE_STATE,
-  type DeviceState,
+  type DeviceStateChanges,
 } from '../../domain/device/deviceState';
 
 /** Mirrors the device_state table. Dispatch `mergeDeviceState` only after the same change is committed. */
@@ -9,8 +9,11 @@ export const deviceSlice = createSlice({
   name: 'device',
   initialState: DEFAULT_DEVICE_STATE,
   reducers: {
-    mergeDeviceState(state, action: PayloadAction<Partial<DeviceState>>): void {
-      Object.assign(state, action.payload);
+    mergeDeviceState(state, action: PayloadAction<DeviceStateChanges>): void {
+      Object.assign(state.preferences, action.payload.preferences);
+      Object.assign(state.session, action.payload.session);
+      Object.assign(state.membership, action.payload.membership);
+      Object.assign(state.drafts, action.payload.drafts);
     },
   },
 });

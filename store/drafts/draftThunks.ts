@@ -1,4 +1,4 @@
-import type { ItemDraft } from '../../domain/items/itemDraft';
+import type { ItemDraft } from '../../domain/device/drafts';
 import { createItem } from '../../domain/items/items';
 import type { ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
@@ -12,7 +12,9 @@ export function commitDrafts(
   transformDrafts: (drafts: ItemDraft[]) => ItemDraft[],
 ): AppThunk {
   return commitChanges(state => ({
-    deviceState: { drafts: transformDrafts(selectDrafts(state)) },
+    deviceState: {
+      drafts: { itemDrafts: transformDrafts(selectDrafts(state)) },
+    },
   }));
 }
 
@@ -51,7 +53,7 @@ export function saveDrafts(): AppThunk {
           ? []
           : [{ type: 'shoppingEntry', id: sourceEntryId }],
       ),
-      deviceState: { drafts: [] },
+      deviceState: { drafts: { itemDrafts: [] } },
     };
   });
 }

@@ -1,13 +1,13 @@
-import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
-import { generateId } from '../../utils/ids';
+import type { ItemDraft } from '../../domain/device/drafts';
 import {
   isDraftUnnamed,
   suggestItemFields,
-  type ItemDraft,
 } from '../../domain/items/itemDraft';
 import { subtractQuantity } from '../../domain/items/quantity';
 import { isCountableUnit } from '../../domain/items/quantityStep';
+import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { MAX_QUANTITY } from '../../shared/records/item';
+import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
 import { getCodeFields, lookUpProductFields } from '../products/productThunks';
 import type { AppThunk } from '../types';
@@ -54,7 +54,7 @@ export function addScan(code: ParsedCode): AppThunk {
           getCodeFields(code),
           selectCurrentDate(getState()),
         );
-        return [...drafts, { ...fields, id: generateId() }];
+        return [...drafts, { ...fields, id: generateId(), source: 'scan' }];
       }),
     );
 }
@@ -88,8 +88,8 @@ export function identifyScannedDraft(code: ParsedCode): AppThunk {
         const draft = findScannedDraft(drafts, code);
         return draft && isDraftUnnamed(draft)
           ? replaceDraft(drafts, {
+              ...draft,
               ...fields,
-              id: draft.id,
               quantity: draft.quantity,
             })
           : drafts;

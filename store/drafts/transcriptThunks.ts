@@ -1,10 +1,10 @@
-import { generateId } from '../../utils/ids';
 import { suggestItemFields } from '../../domain/items/itemDraft';
 import {
   parseTranscript,
   type ParsedTranscript,
 } from '../../domain/parsing/voice/parseTranscript';
 import { hasApiErrorCode } from '../../services/api/apiError';
+import { generateId } from '../../utils/ids';
 import { selectCanUseAi } from '../ai/aiSelectors';
 import { selectCurrentDate } from '../app/appSlice';
 import type { AppThunk } from '../types';
@@ -60,7 +60,11 @@ export function addTranscriptDrafts(
     );
     await dispatch(
       addDrafts(
-        outcome.drafts.map(fields => ({ ...fields, id: generateId() })),
+        outcome.drafts.map(fields => ({
+          ...fields,
+          id: generateId(),
+          source: 'voice',
+        })),
       ),
     );
     return outcome;

@@ -1,4 +1,8 @@
-import { generateId } from '../../utils/ids';
+import {
+  applyStorageAction,
+  STORAGE_HISTORY_ACTIONS,
+  type StorageAction,
+} from '../../domain/expiry/storageActions';
 import {
   consumeItemQuantity,
   createItem,
@@ -7,12 +11,8 @@ import {
   markItemDiscarded,
   reactivateItem,
 } from '../../domain/items/items';
-import {
-  applyStorageAction,
-  STORAGE_HISTORY_ACTIONS,
-  type StorageAction,
-} from '../../domain/expiry/storageActions';
 import type { Item, ItemFields } from '../../shared/records/item';
+import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
 import type { ChangeSet } from '../records/changeSet';
 import { commitChanges } from '../records/commitChanges';

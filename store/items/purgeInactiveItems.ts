@@ -1,5 +1,5 @@
-import type { RecordEdit } from '../../domain/records/recordEdit';
 import { findPurgeableItems } from '../../domain/items/retention';
+import type { RecordEdit } from '../../domain/records/recordEdit';
 import { selectCurrentDate } from '../app/appSlice';
 import { writeActiveHouseholdEdits } from '../records/commitChanges';
 import { runStoreTransaction } from '../runStoreTransaction';

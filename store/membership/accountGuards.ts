@@ -1,19 +1,20 @@
-import type { Account } from '../../domain/device/deviceState';
+import type { Account } from '../../domain/device/session';
 import { SyncError } from '../../sync/syncError';
 import type { RootState } from '../types';
 
-export function requireAccount({ device: { account } }: RootState): Account {
+export function requireAccount(state: RootState): Account {
+  const { account } = state.device.session;
   if (!account) {
-    throw new SyncError('signed_out', 'device.account is null');
+    throw new SyncError('signed_out', 'device.session.account is null');
   }
   return account;
 }
 
 /** Throws unless the shared copy belongs to the signed-in account, whose token the request will carry. */
 export function requireSharedHouseholdId(state: RootState): string {
-  const { sharedHousehold } = state.device;
+  const { sharedHousehold } = state.device.membership;
   if (!sharedHousehold) {
-    throw new Error('device.sharedHousehold is null');
+    throw new Error('device.membership.sharedHousehold is null');
   }
   const { userId } = requireAccount(state);
   if (userId !== sharedHousehold.userId) {

@@ -1,19 +1,19 @@
 import noop from 'lodash/noop';
 import { emailSchema } from '../../shared/api/auth';
-import { selectHasOwnSharedCopy } from './householdSelectors';
-import {
-  closeMembership,
-  createSharedCopy,
-  removeSharedCopy,
-} from './sharedCopy';
-import { deleteSharedHousehold } from './stopSharing';
 import { restorePurchases } from '../subscription/subscriptionThunks';
 import { runWithSyncLock } from '../sync/runWithSyncLock';
 import { syncSharedHousehold } from '../sync/syncSharedHousehold';
 import { refreshHouseholds } from '../sync/syncThunks';
 import type { AppThunk } from '../types';
 import { requireAccount } from './accountGuards';
+import { selectHasOwnSharedCopy } from './householdSelectors';
 import { endSession, startSession } from './session';
+import {
+  closeMembership,
+  createSharedCopy,
+  removeSharedCopy,
+} from './sharedCopy';
+import { deleteSharedHousehold } from './stopSharing';
 
 export function sendSignInCode(email: string): AppThunk {
   return (_dispatch, _getState, { apiClient }) =>
@@ -25,7 +25,7 @@ export function signIn(email: string, code: string): AppThunk {
     const { token, userId } = await apiClient.verifySignInCode({
       email,
       code,
-      cloudAccountId: getState().device.icloudAccountId ?? undefined,
+      cloudAccountId: getState().device.session.icloudAccountId ?? undefined,
     });
     const account = { userId, email: emailSchema.parse(email) };
     await dispatch(runWithSyncLock(startSession(account, token)));

@@ -14,13 +14,13 @@ export const selectHouseholdOffer = createSelector(
     (state: RootState) => state.sync.hasSharingMarker,
   ],
   (device, household, hasSharingMarker): HouseholdOffer | null => {
-    if (device.sharedHousehold) {
+    if (device.membership.sharedHousehold) {
       return null;
     }
-    if (device.account) {
+    if (device.session.account) {
       return household && { kind: 'open', household };
     }
-    return hasSharingMarker && !device.isSignInOfferDismissed
+    return hasSharingMarker && !device.membership.isSignInOfferDismissed
       ? { kind: 'sign_in' }
       : null;
   },
@@ -29,8 +29,8 @@ export const selectHouseholdOffer = createSelector(
 /** True when there is a shared copy and it belongs to the signed-in account. */
 export function selectHasOwnSharedCopy({ device }: RootState): boolean {
   return (
-    device.account !== null &&
-    device.account.userId === device.sharedHousehold?.userId
+    device.session.account !== null &&
+    device.session.account.userId === device.membership.sharedHousehold?.userId
   );
 }
 

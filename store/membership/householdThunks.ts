@@ -1,10 +1,9 @@
 import noop from 'lodash/noop';
 import { loadQueueSummary } from '../../database/syncQueueRepository';
-import type { SharedHouseholdCopy } from '../../domain/device/deviceState';
-import { generateId } from '../../utils/ids';
+import type { SharedHouseholdCopy } from '../../domain/device/membership';
 import type { InviteReply } from '../../shared/api/households';
 import { householdNameSchema, type Household } from '../../shared/household';
-import { requireAccount, requireSharedHouseholdId } from './accountGuards';
+import { generateId } from '../../utils/ids';
 import {
   selectHouseholdName,
   selectSharedHousehold,
@@ -15,6 +14,7 @@ import { requestSync, syncAllTransports } from '../sync/requestSync';
 import { runWithSyncLock } from '../sync/runWithSyncLock';
 import { syncSharedHousehold } from '../sync/syncSharedHousehold';
 import type { AppThunk } from '../types';
+import { requireAccount, requireSharedHouseholdId } from './accountGuards';
 import {
   closeMembership,
   createSharedCopy,
@@ -50,11 +50,19 @@ function enterHousehold(
 function updateSharedCopy(
   buildChanges: (copy: SharedHouseholdCopy) => Partial<SharedHouseholdCopy>,
 ): AppThunk {
-  return commitChanges(({ device: { sharedHousehold: copy } }) => ({
-    deviceState: {
-      sharedHousehold: copy && { ...copy, ...buildChanges(copy) },
-    },
-  }));
+  return commitChanges(
+    ({
+      device: {
+        membership: { sharedHousehold: copy },
+      },
+    }) => ({
+      deviceState: {
+        membership: {
+          sharedHousehold: copy && { ...copy, ...buildChanges(copy) },
+        },
+      },
+    }),
+  );
 }
 
 /** Reuses the account's own household, which an interrupted attempt or another device may have created. */
@@ -87,7 +95,9 @@ export function joinHousehold({
     await dispatch(
       enterHousehold(() => apiClient.acceptInvite(token, displayName), options),
     );
-    await dispatch(updateDeviceState({ pendingInviteToken: null }));
+    await dispatch(
+      updateDeviceState({ membership: { pendingInviteToken: null } }),
+    );
   };
 }
 
@@ -112,7 +122,9 @@ export function renameHousehold(name: string): AppThunk {
   return runWithSyncLock(async (dispatch, getState, { apiClient }) => {
     if (!selectSharedHousehold(getState())) {
       const privateHouseholdName = householdNameSchema.parse(name);
-      await dispatch(updateDeviceState({ privateHouseholdName }));
+      await dispatch(
+        updateDeviceState({ membership: { privateHouseholdName } }),
+      );
       return;
     }
     const householdId = requireSharedHouseholdId(getState());

@@ -10,9 +10,9 @@ export function setPendingInviteToken(
 ): AppThunk {
   return async dispatch => {
     try {
-      await dispatch(updateDeviceState({ pendingInviteToken }));
+      await dispatch(updateDeviceState({ membership: { pendingInviteToken } }));
     } catch {
-      dispatch(mergeDeviceState({ pendingInviteToken }));
+      dispatch(mergeDeviceState({ membership: { pendingInviteToken } }));
     }
   };
 }

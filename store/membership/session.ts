@@ -1,5 +1,5 @@
 import noop from 'lodash/noop';
-import type { Account } from '../../domain/device/deviceState';
+import type { Account } from '../../domain/device/session';
 import { selectAccount } from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
 import { selectEntitlement } from '../subscription/subscriptionSelectors';
@@ -15,9 +15,11 @@ export function endSession(): AppThunk {
     const entitlement = selectEntitlement(getState());
     await dispatch(
       updateDeviceState({
-        account: null,
-        // An entitlement with a userId belongs to the account, not to the device.
-        entitlement: entitlement?.userId === undefined ? entitlement : null,
+        session: {
+          account: null,
+          // An entitlement with a userId belongs to the account, not to the device.
+          entitlement: entitlement?.userId === undefined ? entitlement : null,
+        },
       }),
     );
     dispatch(setAccountHousehold(null));
@@ -37,7 +39,7 @@ export function startSession(account: Account, token: string): AppThunk {
   return async (dispatch, _getState, { secureStorage }) => {
     await dispatch(endSession());
     await secureStorage.setValue('sessionToken', token);
-    await dispatch(updateDeviceState({ account }));
+    await dispatch(updateDeviceState({ session: { account } }));
   };
 }
 
@@ -46,7 +48,7 @@ export function handleExpiredSession(): AppThunk {
   return async (dispatch, getState, { secureStorage }) => {
     if (selectAccount(getState())) {
       await secureStorage.removeValue('sessionToken');
-      await dispatch(updateDeviceState({ account: null }));
+      await dispatch(updateDeviceState({ session: { account: null } }));
       dispatch(setIsSignInPromptPending(true));
     }
   };

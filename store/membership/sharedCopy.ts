@@ -8,13 +8,15 @@ import { deleteHouseholdRows } from '../../database/deleteData';
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { cacheItemProducts } from '../../database/productCacheRepository';
 import { loadLiveRecords } from '../../database/recordRepository';
-import type { DeviceState } from '../../domain/device/deviceState';
+import {
+  DEFAULT_DEVICE_STATE,
+  type DeviceStateChanges,
+} from '../../domain/device/deviceState';
+import { getActiveHouseholdId } from '../../domain/device/membership';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import type { Household } from '../../shared/household';
 import { removeSharingMarker } from '../../sync/icloud/icloudAccount';
-import { requireAccount } from './accountGuards';
 import {
-  getActiveHouseholdId,
   selectActiveHouseholdId,
   selectIsOwner,
   selectSharedHousehold,
@@ -28,20 +30,24 @@ import {
   setHasSharingMarker,
 } from '../sync/syncSlice';
 import type { AppThunk, RootState } from '../types';
+import { requireAccount } from './accountGuards';
 
 // The caller of each thunk in this module must hold the sync lock.
 
 async function switchActiveHousehold(
   transaction: SqlTransaction,
   { device }: RootState,
-  changedState: Partial<DeviceState>,
+  changes: DeviceStateChanges,
 ): Promise<UnknownAction[]> {
   const deviceState = {
-    ...changedState,
-    lastSyncedAt: { ...device.lastSyncedAt, server: null },
+    ...changes,
+    session: { serverSyncedAt: null },
   };
   await saveDeviceState(transaction, deviceState);
-  const householdId = getActiveHouseholdId({ ...device, ...deviceState });
+  const householdId = getActiveHouseholdId({
+    ...device.membership,
+    ...changes.membership,
+  });
   const records = await loadLiveRecords(transaction, householdId);
   // A barcode has one cache row, which the previous household may have owned.
   await cacheItemProducts(transaction, householdId, records);
@@ -55,7 +61,7 @@ async function switchActiveHousehold(
 async function switchToPrivateHousehold(
   transaction: SqlTransaction,
   state: RootState,
-  changedState: Partial<DeviceState>,
+  changes: DeviceStateChanges,
 ): Promise<UnknownAction[]> {
   const sharedHousehold = selectSharedHousehold(state);
   if (!sharedHousehold) {
@@ -63,8 +69,8 @@ async function switchToPrivateHousehold(
   }
   await deleteHouseholdRows(transaction, sharedHousehold.household.id);
   return switchActiveHousehold(transaction, state, {
-    ...changedState,
-    sharedHousehold: null,
+    ...changes,
+    membership: { ...changes.membership, sharedHousehold: null },
   });
 }
 
@@ -86,11 +92,13 @@ export function createSharedCopy(
       );
     }
     return switchActiveHousehold(transaction, state, {
-      sharedHousehold: {
-        ...account,
-        household,
-        members: [],
-        isOwnerPro: false,
+      membership: {
+        sharedHousehold: {
+          ...account,
+          household,
+          members: [],
+          isOwnerPro: false,
+        },
       },
     });
   });
@@ -100,8 +108,8 @@ export function createSharedCopy(
 export function removeSharedCopy(): AppThunk {
   return runStoreTransaction((transaction, state) =>
     switchToPrivateHousehold(transaction, state, {
-      drafts: [],
-      isSignInOfferDismissed: true,
+      drafts: DEFAULT_DEVICE_STATE.drafts,
+      membership: { isSignInOfferDismissed: true },
     }),
   );
 }

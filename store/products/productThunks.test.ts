@@ -1,6 +1,6 @@
 import { mergeRecords } from '../../database/recordWriter';
-import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { createRecordVersion } from '../../domain/records/recordEdit';
 import { createFetchStub } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';

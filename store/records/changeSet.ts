@@ -1,4 +1,4 @@
-import type { DeviceState } from '../../domain/device/deviceState';
+import type { DeviceStateChanges } from '../../domain/device/deviceState';
 import type { RecordEdit } from '../../domain/records/recordEdit';
 import type { Item } from '../../shared/records/item';
 import type {
@@ -14,7 +14,7 @@ export interface ChangeSet {
   shoppingLists?: ShoppingList[];
   shoppingEntries?: ShoppingEntry[];
   deletedRecords?: RecordKey[];
-  deviceState?: Partial<DeviceState>;
+  deviceState?: DeviceStateChanges;
   /** When set, a snackbar shows this text with an Undo button that reverts the record changes. */
   undoMessage?: string;
   /** An item that this change uses up; the Undo snackbar offers to add it to a shopping list. */

@@ -133,7 +133,7 @@ describe('free item limit', () => {
   it('should not apply with Pro', async () => {
     const { store } = await createTestStore({
       items: createTestItems(60),
-      deviceState: { entitlement: PRO_ENTITLEMENT },
+      deviceState: { session: { entitlement: PRO_ENTITLEMENT } },
     });
 
     await store.dispatch(addItem(createTestItemFields()));

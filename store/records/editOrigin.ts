@@ -5,5 +5,5 @@ export function createEditOrigin(
   state: RootState,
   editedAtMs: number = Date.now(),
 ): EditOrigin {
-  return { installationId: state.device.installationId, editedAtMs };
+  return { installationId: state.device.session.installationId, editedAtMs };
 }

@@ -4,7 +4,6 @@ import {
   loadPastDeliveries,
   replaceFutureDeliveries,
 } from '../../database/reminderDeliveryRepository';
-import { getLocalDate } from '../../utils/dates';
 import {
   buildReminderSchedule,
   findDueReminderIds,
@@ -14,6 +13,7 @@ import {
 import type { ReminderScheduler } from '../../services/device/reminderScheduler';
 import type { SqlDatabase } from '../../services/device/sqlDatabase';
 import type { Item } from '../../shared/records/item';
+import { getLocalDate } from '../../utils/dates';
 
 export interface ReminderInputs {
   activeItems: Item[];

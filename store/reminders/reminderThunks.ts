@@ -52,9 +52,11 @@ export function updateReminderSettings(
 ): AppThunk {
   return commitChanges(state => ({
     deviceState: {
-      reminderSettings: {
-        ...selectReminderSettings(state),
-        ...changedSettings,
+      preferences: {
+        reminderSettings: {
+          ...selectReminderSettings(state),
+          ...changedSettings,
+        },
       },
     },
   }));

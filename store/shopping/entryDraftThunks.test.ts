@@ -1,6 +1,5 @@
-import { generateId } from '../../utils/ids';
 import { createTestStore } from '../../test-utils/createTestStore';
-import { createTestItemFields } from '../../test-utils/factories';
+import { createTestDraft } from '../../test-utils/factories';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import type { AppStore } from '../createAppStore';
 import { selectDrafts } from '../device/deviceSelectors';
@@ -14,10 +13,7 @@ const seed = createShoppingSeed([
   { text: 'Butter', checked: true },
   { text: 'Garlic' },
 ]);
-const scannedDraft = {
-  ...createTestItemFields({ name: 'Yogurt' }),
-  id: generateId(),
-};
+const scannedDraft = createTestDraft({ name: 'Yogurt', source: 'scan' });
 
 function getDraftNames(store: AppStore): string[] {
   return selectDrafts(store.getState()).map(draft => draft.name);
@@ -35,7 +31,7 @@ describe('createCheckedEntryDrafts', () => {
   it('should keep drafts from other sources', async () => {
     const { store } = await createTestStore({
       ...seed,
-      deviceState: { drafts: [scannedDraft] },
+      deviceState: { drafts: { itemDrafts: [scannedDraft] } },
     });
 
     await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
@@ -60,7 +56,7 @@ describe('discardEntryDrafts', () => {
   it('should remove only the drafts of shopping entries', async () => {
     const { store } = await createTestStore({
       ...seed,
-      deviceState: { drafts: [scannedDraft] },
+      deviceState: { drafts: { itemDrafts: [scannedDraft] } },
     });
     await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
 

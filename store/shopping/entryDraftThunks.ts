@@ -26,7 +26,9 @@ export function createCheckedEntryDrafts(listId: string): AppThunk {
         );
       });
     const otherDrafts = storedDrafts.filter(draft => !isEntryDraft(draft));
-    return { deviceState: { drafts: [...otherDrafts, ...entryDrafts] } };
+    return {
+      deviceState: { drafts: { itemDrafts: [...otherDrafts, ...entryDrafts] } },
+    };
   });
 }
 

@@ -47,7 +47,7 @@ describe('createShoppingList', () => {
   it('should allow a second list with Pro', async () => {
     const { store } = await createTestStore({
       ...seed,
-      deviceState: { entitlement: PRO_ENTITLEMENT },
+      deviceState: { session: { entitlement: PRO_ENTITLEMENT } },
     });
 
     await store.dispatch(createShoppingList('Market'));

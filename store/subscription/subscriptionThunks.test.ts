@@ -14,7 +14,7 @@ import {
   restorePurchases,
 } from './subscriptionThunks';
 
-const PRO_SEED = { deviceState: { entitlement: PRO_ENTITLEMENT } };
+const PRO_SEED = { deviceState: { session: { entitlement: PRO_ENTITLEMENT } } };
 
 describe('purchasePlan', () => {
   it('should keep Pro after an offline restart', async () => {

@@ -15,7 +15,7 @@ export function refreshEntitlement(): AppThunk {
       await dispatch(
         commitChanges(state =>
           selectEntitlement(state) === cachedEntitlement
-            ? { deviceState: { entitlement } }
+            ? { deviceState: { session: { entitlement } } }
             : {},
         ),
       );
@@ -31,7 +31,9 @@ export function purchasePlan(
   return async (dispatch, _getState, { subscriptionService }) => {
     const result = await subscriptionService.purchase(planId);
     if (result.status === 'purchased') {
-      await dispatch(updateDeviceState({ entitlement: result.entitlement }));
+      await dispatch(
+        updateDeviceState({ session: { entitlement: result.entitlement } }),
+      );
     }
     return result.status;
   };
@@ -40,7 +42,7 @@ export function purchasePlan(
 export function restorePurchases(): AppThunk<Promise<Entitlement>> {
   return async (dispatch, _getState, { subscriptionService }) => {
     const entitlement = await subscriptionService.restore();
-    await dispatch(updateDeviceState({ entitlement }));
+    await dispatch(updateDeviceState({ session: { entitlement } }));
     return entitlement;
   };
 }

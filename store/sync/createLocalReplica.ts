@@ -1,7 +1,7 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import isEqual from 'lodash/isEqual';
-import partition from 'lodash/partition';
 import keyBy from 'lodash/keyBy';
+import partition from 'lodash/partition';
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { loadRecordsByIdPrefix } from '../../database/recordRepository';
 import { mergeRecords } from '../../database/recordWriter';
@@ -79,8 +79,8 @@ async function writeHouseholdDetails(
   if (isEqual(sharedHousehold, storedCopy)) {
     return [];
   }
-  await saveDeviceState(transaction, { sharedHousehold });
-  return [mergeDeviceState({ sharedHousehold })];
+  await saveDeviceState(transaction, { membership: { sharedHousehold } });
+  return [mergeDeviceState({ membership: { sharedHousehold } })];
 }
 
 /** Returns a replica whose writes commit to SQLite, then update the store. */

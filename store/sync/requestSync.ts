@@ -1,6 +1,6 @@
 import noop from 'lodash/noop';
 import { loadQueueSummary } from '../../database/syncQueueRepository';
-import type { TransportName } from '../../domain/device/deviceState';
+import type { TransportName } from '../../sync/syncEngine';
 import { classifySyncError, type SyncErrorCode } from '../../sync/syncError';
 import {
   selectActiveHouseholdId,
@@ -35,8 +35,8 @@ export function refreshQueueSummary(): AppThunk {
 
 function saveLastSyncedAt(transportName: TransportName): AppThunk {
   return async (dispatch, getState) => {
-    const { lastSyncedAt } = getState().device;
-    const previousInstant = lastSyncedAt[transportName];
+    const fieldName = `${transportName}SyncedAt` as const;
+    const previousInstant = getState().device.session[fieldName];
     const now = new Date();
     if (
       previousInstant === null ||
@@ -45,7 +45,7 @@ function saveLastSyncedAt(transportName: TransportName): AppThunk {
     ) {
       await dispatch(
         updateDeviceState({
-          lastSyncedAt: { ...lastSyncedAt, [transportName]: now.toISOString() },
+          session: { [fieldName]: now.toISOString() },
         }),
       );
     }

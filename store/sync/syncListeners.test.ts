@@ -25,7 +25,10 @@ async function startInForeground() {
     .mockResolvedValue(EMPTY_PAGE);
   const { store } = await createTestStore({
     services,
-    deviceState: { account: TEST_ACCOUNT, sharedHousehold: SHARED_COPY },
+    deviceState: {
+      session: { account: TEST_ACCOUNT },
+      membership: { sharedHousehold: SHARED_COPY },
+    },
   });
   store.dispatch(setIsForeground(true));
 

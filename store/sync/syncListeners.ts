@@ -1,9 +1,9 @@
-import type { TransportName } from '../../domain/device/deviceState';
 import { getRetryDelayMs } from '../../sync/retryDelay';
-import { handleExpiredSession } from '../membership/session';
+import type { TransportName } from '../../sync/syncEngine';
 import { selectIsForeground, selectIsOnline } from '../app/appSlice';
 import { createChangePredicate } from '../createChangePredicate';
 import { selectActiveHouseholdId } from '../device/deviceSelectors';
+import { handleExpiredSession } from '../membership/session';
 import { applyLocalRecords } from '../records/recordsSlice';
 import type { AppThunk, RootState, StartAppListening } from '../types';
 import {
@@ -17,8 +17,8 @@ import {
 } from './syncSelectors';
 import {
   finishSync,
-  setIsICloudSupported,
   setIsFastPolling,
+  setIsICloudSupported,
 } from './syncSlice';
 import { refreshHouseholds } from './syncThunks';
 

@@ -17,7 +17,7 @@ import { confirmICloudAccountChange } from './syncThunks';
 
 function listShardKeys(icloudAccount, device) {
   const prefix = device
-    ? `v1.${device.getState().device.installationId}.`
+    ? `v1.${device.getState().device.session.installationId}.`
     : 'v1.';
   return Object.keys(icloudAccount.getValue()).filter(key =>
     key.startsWith(prefix),

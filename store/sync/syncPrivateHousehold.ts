@@ -28,7 +28,7 @@ function verifyICloudAccount(
   icloudValues: Record<string, string>,
 ): AppThunk {
   return async (dispatch, getState, { database }) => {
-    const storedId = getState().device.icloudAccountId;
+    const storedId = getState().device.session.icloudAccountId;
     const accountIds = listICloudAccountIds(icloudValues);
     if (storedId !== null && accountIds.includes(storedId)) {
       return;
@@ -41,7 +41,7 @@ function verifyICloudAccount(
     }
     const icloudAccountId =
       accountIds.at(0) ?? (await createICloudAccountId(icloudSyncService));
-    await dispatch(updateDeviceState({ icloudAccountId }));
+    await dispatch(updateDeviceState({ session: { icloudAccountId } }));
   };
 }
 
@@ -55,11 +55,14 @@ function syncSharingMarker(
     if (hasSharingMarker) {
       return;
     }
-    const { sharedHousehold, isSignInOfferDismissed } = getState().device;
+    const { sharedHousehold, isSignInOfferDismissed } =
+      getState().device.membership;
     if (sharedHousehold) {
       await writeSharingMarker(icloudSyncService);
     } else if (isSignInOfferDismissed) {
-      await dispatch(updateDeviceState({ isSignInOfferDismissed: false }));
+      await dispatch(
+        updateDeviceState({ membership: { isSignInOfferDismissed: false } }),
+      );
     }
   };
 }
@@ -77,7 +80,7 @@ export function syncPrivateHousehold(): AppThunk {
       {
         icloudSyncService,
         replica: dispatch(createLocalReplica(PRIVATE_HOUSEHOLD_ID)),
-        installationId: getState().device.installationId,
+        installationId: getState().device.session.installationId,
         cache: syncEngine.shardCache,
       },
       icloudValues,

@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { QueueSummary } from '../../database/syncQueueRepository';
-import type { TransportName } from '../../domain/device/deviceState';
+import type { TransportName } from '../../sync/syncEngine';
 import type { SyncErrorCode } from '../../sync/syncError';
 import type { RootState } from '../types';
 
@@ -26,7 +26,7 @@ export function selectActiveTransportName({
   device,
   sync,
 }: RootState): TransportName | null {
-  if (device.sharedHousehold) {
+  if (device.membership.sharedHousehold) {
     return 'server';
   }
   return sync.isICloudSupported ? 'icloud' : null;
@@ -36,16 +36,16 @@ export const selectSyncStatus = createSelector(
   [
     selectActiveTransportName,
     (state: RootState) => state.sync,
-    (state: RootState) => state.device.lastSyncedAt,
+    (state: RootState) => state.device.session,
   ],
-  (transport, sync, lastSyncedAt): SyncStatus =>
+  (transport, sync, session): SyncStatus =>
     transport === null
       ? DEVICE_ONLY_STATUS
       : {
           transport,
           isSyncing: sync.transports[transport].isSyncing,
           problem: sync.transports[transport].problem,
-          lastSyncedAt: lastSyncedAt[transport],
+          lastSyncedAt: session[`${transport}SyncedAt`],
           ...sync.queueSummary,
         },
 );

@@ -1,13 +1,13 @@
 import { hasApiErrorCode } from '../../services/api/apiError';
 import { syncWithServer } from '../../sync/server/serverTransport';
 import { SyncError } from '../../sync/syncError';
-import { requireSharedHouseholdId } from '../membership/accountGuards';
 import { selectIsOnline } from '../app/appSlice';
 import {
   selectHouseholdName,
   selectIsOwner,
   selectSharedHousehold,
 } from '../device/deviceSelectors';
+import { requireSharedHouseholdId } from '../membership/accountGuards';
 import { closeMembership } from '../membership/sharedCopy';
 import { showSnackbar } from '../snackbar/snackbarSlice';
 import type { AppThunk } from '../types';

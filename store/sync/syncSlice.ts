@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { QueueSummary } from '../../database/syncQueueRepository';
-import type { TransportName } from '../../domain/device/deviceState';
 import type { Household } from '../../shared/household';
+import type { TransportName } from '../../sync/syncEngine';
 import { isRetryableErrorCode, type SyncErrorCode } from '../../sync/syncError';
 
 interface TransportState {

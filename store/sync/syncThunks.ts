@@ -28,7 +28,9 @@ export function syncNow(): AppThunk {
 export function confirmICloudAccountChange(): AppThunk {
   return async dispatch => {
     await dispatch(
-      runWithSyncLock(updateDeviceState({ icloudAccountId: null })),
+      runWithSyncLock(
+        updateDeviceState({ session: { icloudAccountId: null } }),
+      ),
     );
     await dispatch(requestSync('icloud'));
   };

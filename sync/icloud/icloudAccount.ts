@@ -1,5 +1,5 @@
-import { generateId } from '../../utils/ids';
 import type { ICloudSyncService } from '../../services/device/icloudSyncService';
+import { generateId } from '../../utils/ids';
 import { parseShardKey } from './icloudShard';
 
 // The id is part of the key, so two devices that generate one concurrently do not overwrite each other.

@@ -1,8 +1,8 @@
 import range from 'lodash/range';
-import { generateId } from '../../utils/ids';
 import { createRecordVersion } from '../../domain/records/recordEdit';
 import { MAX_BODY_BYTES } from '../../shared/api/sync';
 import { createTestItem } from '../../test-utils/factories';
+import { generateId } from '../../utils/ids';
 import { splitIntoPushBatches } from './pushBatches';
 
 function createRecords(recordCount, itemFields) {

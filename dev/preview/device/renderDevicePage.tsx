@@ -14,7 +14,7 @@ async function seedNewDevice(
   seedNames: string[],
 ): Promise<void> {
   await device.store.dispatch(startApp());
-  if (!device.store.getState().device.isOnboardingComplete) {
+  if (!device.store.getState().device.preferences.isOnboardingComplete) {
     await applySeeds(device, seedNames);
   }
 }

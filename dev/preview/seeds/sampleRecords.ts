@@ -1,6 +1,3 @@
-import { addDays, getCurrentDate, getLocalInstant } from '../../../utils/dates';
-import { PRIVATE_MEMBER_ID } from '../../../domain/membership/household';
-import { generateId } from '../../../utils/ids';
 import { suggestItemFields } from '../../../domain/items/itemDraft';
 import {
   consumeItemQuantity,
@@ -8,9 +5,12 @@ import {
   markItemDiscarded,
   type EditContext,
 } from '../../../domain/items/items';
+import { PRIVATE_MEMBER_ID } from '../../../domain/membership/household';
 import type { Item, ItemFields } from '../../../shared/records/item';
 import type { ShoppingEntry } from '../../../shared/records/shopping';
 import type { SeedData } from '../../../test-utils/createTestStore';
+import { addDays, getCurrentDate, getLocalInstant } from '../../../utils/dates';
+import { generateId } from '../../../utils/ids';
 
 const DAYS_SINCE_PURCHASE = 3;
 

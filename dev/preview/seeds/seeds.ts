@@ -1,6 +1,6 @@
 import { startApp } from '../../../store/app/appThunks';
 import type { AppStore } from '../../../store/createAppStore';
-import { updateDeviceState } from '../../../store/device/deviceThunks';
+import { updatePreferences } from '../../../store/device/deviceThunks';
 import { selectActiveItems } from '../../../store/items/itemSelectors';
 import { seedStore } from '../../../test-utils/createTestStore';
 import type { PreviewDevice } from '../device/createPreviewDevice';
@@ -59,6 +59,6 @@ export async function applySeeds(
     await seed.writeData(device);
   }
   await device.store.dispatch(
-    updateDeviceState({ isOnboardingComplete: true }),
+    updatePreferences({ isOnboardingComplete: true }),
   );
 }

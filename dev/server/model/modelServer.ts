@@ -10,10 +10,10 @@ import { z } from 'zod';
 import { parseTranscript } from '../../../domain/parsing/voice/parseTranscript';
 import { PROMPT_NAMES } from '../../../server/src/ai/prompts';
 import {
-  type ParseReply,
   parseRequestSchema,
-  type RecipesReply,
   recipesRequestSchema,
+  type ParseReply,
+  type RecipesReply,
 } from '../../../shared/api/ai';
 import { listenOnFreePort, LOOPBACK_HOST } from '../freePort';
 import { selectRecipes } from './selectRecipes';

@@ -1,6 +1,6 @@
 import orderBy from 'lodash/orderBy';
 import { getFoodMatchKey } from '../../../domain/inventory/foodMatchKey';
-import { type Recipe, RECIPE_COUNT } from '../../../shared/api/ai';
+import { RECIPE_COUNT, type Recipe } from '../../../shared/api/ai';
 import { classifyFoodName } from '../../../shared/food/classifyFoodName';
 import recipeFixtures from './recipeFixtures.json';
 

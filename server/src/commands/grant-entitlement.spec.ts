@@ -1,6 +1,5 @@
 import { execFile } from 'node:child_process';
 import { promisify } from 'node:util';
-import { SERVER_DIRECTORY } from '../../../dev/server/serverProcess';
 import { createProUser, createUser } from '../../test/factories';
 import { setUpTestServer } from '../../test/test-server';
 

@@ -1,0 +1,30 @@
+import { z } from 'zod';
+import { householdSchema, memberSchema } from '../../shared/household';
+import {
+  DEFAULT_HOUSEHOLD_NAME,
+  PRIVATE_HOUSEHOLD_ID,
+} from '../membership/household';
+import { accountSchema } from './session';
+
+/** `userId` and `email` identify the account that this copy and its queue belong to. */
+const sharedHouseholdCopySchema = accountSchema.extend({
+  household: householdSchema,
+  members: z.array(memberSchema),
+  isOwnerPro: z.boolean(),
+});
+
+/** The households of this device. */
+export const membershipSchema = z.object({
+  privateHouseholdName: z.string().catch(DEFAULT_HOUSEHOLD_NAME),
+  sharedHousehold: sharedHouseholdCopySchema.nullable().catch(null),
+  pendingInviteToken: z.string().nullable().catch(null),
+  isSignInOfferDismissed: z.boolean().catch(false),
+});
+
+export type SharedHouseholdCopy = z.infer<typeof sharedHouseholdCopySchema>;
+export type Membership = z.infer<typeof membershipSchema>;
+
+/** The active household is the one that the app shows: the shared one when there is one. */
+export function getActiveHouseholdId({ sharedHousehold }: Membership): string {
+  return sharedHousehold?.household.id ?? PRIVATE_HOUSEHOLD_ID;
+}

@@ -1,0 +1,21 @@
+import { z } from 'zod';
+import { INVENTORY_GROUPINGS } from '../inventory/inventoryGroups';
+import {
+  DEFAULT_REMINDER_SETTINGS,
+  reminderSettingsSchema,
+} from '../reminders/reminders';
+
+export const themePreferenceSchema = z.enum(['system', 'light', 'dark']);
+
+/** The user's choices for this device. */
+export const preferencesSchema = z.object({
+  isOnboardingComplete: z.boolean().catch(false),
+  themePreference: themePreferenceSchema.catch('system'),
+  inventoryGrouping: z.enum(INVENTORY_GROUPINGS).catch('location'),
+  reminderSettings: reminderSettingsSchema.catch(DEFAULT_REMINDER_SETTINGS),
+  /** Null until the user has answered the consent prompt. */
+  hasAiConsent: z.boolean().nullable().catch(null),
+});
+
+export type ThemePreference = z.infer<typeof themePreferenceSchema>;
+export type Preferences = z.infer<typeof preferencesSchema>;
