@@ -8,10 +8,10 @@ import {
   pressButton,
 } from './support/app';
 import {
+  chooseControlOption,
   openApp,
   openLink,
   readSharedLink,
-  selectControlOption,
 } from './support/device';
 
 async function openHousehold(page) {
@@ -21,7 +21,7 @@ async function openHousehold(page) {
 
 async function reconnectAndPush(page) {
   const pushPromise = page.waitForResponse('**/sync/push');
-  await selectControlOption(page, 'Network', 'online');
+  await chooseControlOption(page, 'Network', 'online');
   await pushPromise;
 }
 
@@ -51,8 +51,8 @@ test.beforeEach(async ({ page, context }) => {
 });
 
 test('should converge after both devices edit offline', async () => {
-  await selectControlOption(owner, 'Network', 'offline');
-  await selectControlOption(member, 'Network', 'offline');
+  await chooseControlOption(owner, 'Network', 'offline');
+  await chooseControlOption(member, 'Network', 'offline');
   await addItem(owner, 'Bread');
   await addItem(member, 'Eggs');
 

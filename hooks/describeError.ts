@@ -1,4 +1,5 @@
 import { ApiError, type ClientErrorCode } from '../services/api/apiError';
+import { StorageError } from '../services/device/sqlDatabase';
 import type { ApiErrorCode } from '../shared/api/errors';
 import { SyncError, type SyncErrorCode } from '../sync/syncError';
 
@@ -7,15 +8,14 @@ const CONNECTION_MESSAGE =
 const SERVER_MESSAGE =
   'Stillgood’s server isn’t answering. Try again in a moment.';
 const SIGNED_OUT_MESSAGE = 'You’ve been signed out. Sign in, then try again.';
-const STORAGE_MESSAGE =
-  'That couldn’t be saved. Check that this device has free space, then try again.';
 
 const MESSAGES_BY_CODE: Partial<Record<string, string>> = {
   network_error: CONNECTION_MESSAGE,
   offline: CONNECTION_MESSAGE,
   unauthorized: SIGNED_OUT_MESSAGE,
   signed_out: SIGNED_OUT_MESSAGE,
-  storage_failed: STORAGE_MESSAGE,
+  storage_failed:
+    'That couldn’t be saved. Check that your phone has free space, then try again.',
   account_mismatch:
     'This household belongs to a different account. Sign in with that account first.',
   update_required: 'Update Stillgood, then try again.',
@@ -38,13 +38,14 @@ const MESSAGES_BY_CODE: Partial<Record<string, string>> = {
   Record<ApiErrorCode | ClientErrorCode | SyncErrorCode, string>
 >;
 
-/** Returns the user-facing message for a rejected account or household thunk. */
+/** Returns the user-facing message for any rejection. */
 export function describeError(error: unknown): string {
-  if (error instanceof ApiError) {
+  if (
+    error instanceof ApiError ||
+    error instanceof SyncError ||
+    error instanceof StorageError
+  ) {
     return MESSAGES_BY_CODE[error.code] ?? SERVER_MESSAGE;
   }
-  if (error instanceof SyncError) {
-    return MESSAGES_BY_CODE[error.problem] ?? SERVER_MESSAGE;
-  }
-  return STORAGE_MESSAGE;
+  return 'Something went wrong. Please try again.';
 }

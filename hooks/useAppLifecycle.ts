@@ -1,8 +1,11 @@
 import { useEffect } from 'react';
 import { AppState, type AppStateStatus } from 'react-native';
-import { selectIsForeground, setIsForeground } from '../store/app/appSlice';
-import { refreshCurrentDate } from '../store/app/appThunks';
-import { getMillisecondsUntilMidnight } from '../utils/dates';
+import {
+  selectIsForeground,
+  setCurrentDate,
+  setIsForeground,
+} from '../store/app/appSlice';
+import { getCurrentDate, getMillisecondsUntilMidnight } from '../utils/dates';
 import { useAppDispatch, useAppSelector } from './useAppStore';
 
 /** Mirrors `AppState` to `isForeground` in the store. */
@@ -41,7 +44,7 @@ export function useMidnightRefresh(): void {
 
     function scheduleRefresh(): void {
       timer = setTimeout(() => {
-        dispatch(refreshCurrentDate());
+        dispatch(setCurrentDate(getCurrentDate()));
         scheduleRefresh();
       }, getMillisecondsUntilMidnight(new Date()));
     }

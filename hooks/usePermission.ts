@@ -28,7 +28,7 @@ function mergeCheckedStatus(
 
 /** Tracks one permission, and checks it again when the app returns from system settings. */
 export function usePermission(name: PermissionName): Permission {
-  const { permissionService } = useServices();
+  const { logger, permissionService } = useServices();
   const isForeground = useAppSelector(selectIsForeground);
   const [status, setStatus] = useState<PermissionStatus | null>(null);
 
@@ -40,16 +40,22 @@ export function usePermission(name: PermissionName): Permission {
           mergeCheckedStatus(currentStatus, checkedStatus),
         ),
       )
-      .catch(() => setStatus('unavailable'));
-  }, [permissionService, name, isForeground]);
+      .catch(error => {
+        logger.logError('checkPermission', error);
+        setStatus('unavailable');
+      });
+  }, [logger, permissionService, name, isForeground]);
 
   const requestPermission = useCallback(async (): Promise<PermissionStatus> => {
     const requestedStatus = await permissionService
       .requestPermission(name)
-      .catch((): PermissionStatus => 'unavailable');
+      .catch((error): PermissionStatus => {
+        logger.logError('requestPermission', error);
+        return 'unavailable';
+      });
     setStatus(requestedStatus);
     return requestedStatus;
-  }, [permissionService, name]);
+  }, [logger, permissionService, name]);
 
   const [openSystemSettings] = useAsyncAction(
     () => permissionService.openSystemSettings(),

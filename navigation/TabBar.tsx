@@ -20,7 +20,7 @@ export default function TabBar({
   const bottomInset = useBottomInset();
   const stackIndex = state.routes[state.index].state?.index ?? 0;
 
-  function selectTab(tabIndex: number): void {
+  function openTab(tabIndex: number): void {
     const { key, name } = state.routes[tabIndex];
     // useScrollToTop listens for this event.
     navigation.emit({ type: 'tabPress', target: key, canPreventDefault: true });
@@ -54,7 +54,7 @@ export default function TabBar({
                 role="tab"
                 aria-label={title}
                 aria-selected={isSelected}
-                onPress={() => selectTab(tabIndex)}
+                onPress={() => openTab(tabIndex)}
                 className="flex-1 items-center justify-center gap-px rounded-full active:opacity-70"
               >
                 {tabBarIcon?.({

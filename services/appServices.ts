@@ -3,6 +3,7 @@ import type { ApiClient } from './api/apiClient';
 import type { CrashReporter } from './device/crashReporter';
 import type { FileService } from './device/fileService';
 import type { ICloudSyncService } from './device/icloudSyncService';
+import type { Logger } from './device/logger';
 import type {
   BarcodeCameraViewProps,
   DatePickerViewProps,
@@ -32,6 +33,7 @@ export interface AppServices {
   fileService: FileService;
   shareService: ShareService;
   crashReporter: CrashReporter;
+  logger: Logger;
   splashScreen: SplashScreen;
   BarcodeCameraView: ComponentType<BarcodeCameraViewProps>;
   DatePickerView: ComponentType<DatePickerViewProps>;

@@ -7,6 +7,7 @@ import { Mutex } from 'async-mutex';
 import type { AppServices } from '../services/appServices';
 import { SyncEngine } from '../sync/syncEngine';
 import { addAppListeners } from './app/appListeners';
+import { addPurgeListener } from './items/purgeInactiveItems';
 import { addReminderListeners } from './reminders/reminderListeners';
 import { ReminderReconciler } from './reminders/reminderReconciler';
 import { rootReducer } from './rootReducer';
@@ -27,8 +28,13 @@ export function createAppStore(services: AppServices): AppStore {
     ),
     syncEngine: new SyncEngine(),
   };
-  const listenerMiddleware = createListenerMiddleware<RootState, AppDispatch>();
+  const listenerMiddleware = createListenerMiddleware<
+    RootState,
+    AppDispatch,
+    StoreContext
+  >({ extra: context });
   addAppListeners(listenerMiddleware.startListening);
+  addPurgeListener(listenerMiddleware.startListening);
   addReminderListeners(listenerMiddleware.startListening);
   addSubscriptionListeners(listenerMiddleware.startListening);
   addSyncListeners(listenerMiddleware.startListening);

@@ -5,6 +5,7 @@ import { deviceSlice } from './device/deviceSlice';
 import { recordsSlice } from './records/recordsSlice';
 import { snackbarSlice } from './snackbar/snackbarSlice';
 import { syncSlice } from './sync/syncSlice';
+import { undoSlice } from './undo/undoSlice';
 
 export const rootReducer = combineSlices(
   appSlice,
@@ -13,4 +14,5 @@ export const rootReducer = combineSlices(
   recordsSlice,
   snackbarSlice,
   syncSlice,
+  undoSlice,
 );

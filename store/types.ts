@@ -27,4 +27,8 @@ export type AppThunk<Result = Promise<void>> = ThunkAction<
   StoreContext,
   UnknownAction
 >;
-export type StartAppListening = TypedStartListening<RootState, AppDispatch>;
+export type StartAppListening = TypedStartListening<
+  RootState,
+  AppDispatch,
+  StoreContext
+>;

@@ -1,5 +1,6 @@
 import { ApiError, hasApiErrorCode } from '../services/api/apiError';
 import { ICloudQuotaError } from '../services/device/icloudSyncService';
+import { StorageError } from '../services/device/sqlDatabase';
 
 export type SyncErrorCode =
   | 'offline'
@@ -10,22 +11,23 @@ export type SyncErrorCode =
   | 'icloud_unavailable'
   | 'icloud_quota_exceeded'
   | 'icloud_account_changed'
-  | 'storage_failed';
+  | 'storage_failed'
+  | 'unexpected';
 
 /** A sync failure that neither transport's service reports with its own error type. */
 export class SyncError extends Error {
-  readonly problem: SyncErrorCode;
-
-  constructor(problem: SyncErrorCode, message: string) {
+  constructor(
+    readonly code: SyncErrorCode,
+    message: string,
+  ) {
     super(message);
     this.name = 'SyncError';
-    this.problem = problem;
   }
 }
 
 export function classifySyncError(error: unknown): SyncErrorCode {
-  if (error instanceof SyncError) {
-    return error.problem;
+  if (error instanceof SyncError || error instanceof StorageError) {
+    return error.code;
   }
   if (error instanceof ICloudQuotaError) {
     return 'icloud_quota_exceeded';
@@ -33,10 +35,10 @@ export function classifySyncError(error: unknown): SyncErrorCode {
   if (hasApiErrorCode(error, 'unauthorized')) {
     return 'signed_out';
   }
-  return error instanceof ApiError ? 'server_unreachable' : 'storage_failed';
+  return error instanceof ApiError ? 'server_unreachable' : 'unexpected';
 }
 
 /** Other problems end with a user action or a device event, which requests a sync itself. */
-export function isRetryableErrorCode(problem: SyncErrorCode | null): boolean {
-  return problem === 'server_unreachable' || problem === 'storage_failed';
+export function isRetryableErrorCode(errorCode: SyncErrorCode | null): boolean {
+  return errorCode === 'server_unreachable' || errorCode === 'storage_failed';
 }

@@ -1,9 +1,9 @@
-import { startApp } from '../store/app/appThunks';
 import { createAppStore, type AppStore } from '../store/createAppStore';
 import { updateDeviceState } from '../store/device/deviceThunks';
 import { listRecordEdits, type ChangeSet } from '../store/records/changeSet';
 import { writeActiveHouseholdEdits } from '../store/records/commitChanges';
 import { runStoreTransaction } from '../store/runStoreTransaction';
+import { startApp } from '../store/startup/startApp';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
 import { createTestServices, type TestServices } from './createTestServices';
 

@@ -7,10 +7,10 @@ import {
 import type { FetchFunction } from '../services/api/httpClient';
 import type { Item } from '../shared/records/item';
 import type { SyncRecord } from '../shared/records/syncRecord';
-import { startApp } from '../store/app/appThunks';
 import { selectActiveHouseholdId } from '../store/device/deviceSelectors';
 import { selectActiveItems } from '../store/items/itemSelectors';
 import { commitChanges } from '../store/records/commitChanges';
+import { startApp } from '../store/startup/startApp';
 import { refreshHouseholds } from '../store/sync/syncThunks';
 import type { AppThunk, RootState } from '../store/types';
 import { addDays, getCurrentDate } from '../utils/dates';

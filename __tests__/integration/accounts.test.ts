@@ -33,7 +33,7 @@ describe('Accounts', () => {
     await expireSessionWithQueuedEdits(member);
 
     expect(selectSyncStatus(member.getState())).toMatchObject({
-      problem: 'signed_out',
+      errorCode: 'signed_out',
       queuedCount: 2,
     });
   });
@@ -53,7 +53,7 @@ describe('Accounts', () => {
     await signInDevice(member);
 
     expect(selectSyncStatus(member.getState())).toMatchObject({
-      problem: 'account_mismatch',
+      errorCode: 'account_mismatch',
       queuedCount: 2,
     });
   });

@@ -102,7 +102,7 @@ async function runOperations(devices, operations) {
   return writtenVersions;
 }
 
-function selectLatestVersions(versions) {
+function listLatestVersions(versions) {
   const orderedVersions = sortBy(versions, [
     'id',
     'updatedAt',
@@ -142,7 +142,7 @@ describe('Convergence', () => {
       await fc.assert(
         fc.asyncProperty(operationsArbitrary, async operations => {
           const devices = await createDevices();
-          const expectedRecords = selectLatestVersions(
+          const expectedRecords = listLatestVersions(
             await runOperations(devices, operations),
           );
 

@@ -4,7 +4,7 @@ import {
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import { deleteItem } from '../../store/items/itemThunks';
+import { deleteItems } from '../../store/items/itemThunks';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import {
   leaveHousehold,
@@ -138,7 +138,7 @@ describe('Stop sharing', () => {
     const item = await owner.addItem('Milk');
     await signInDevice(owner);
     await owner.dispatch(shareHousehold('Olive'));
-    await owner.dispatch(deleteItem(item.id));
+    await owner.dispatch(deleteItems([item.id]));
 
     await owner.dispatch(stopSharing());
 

@@ -4,7 +4,6 @@ import { loadQueuedRecords } from '../../database/syncQueueRepository';
 import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
 import { SqlJsDatabase } from '../../dev/fakes/sqlJsDatabase';
 import { parseExportFile } from '../../domain/transfer/exportFile';
-import { startApp } from '../../store/app/appThunks';
 import { createAppStore } from '../../store/createAppStore';
 import { importData } from '../../store/data/importData';
 import {
@@ -12,6 +11,7 @@ import {
   selectDrafts,
   selectHouseholdName,
 } from '../../store/device/deviceSelectors';
+import { startApp } from '../../store/startup/startApp';
 import { setTestClock } from '../../test-utils/clock';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';

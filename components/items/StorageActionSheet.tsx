@@ -71,7 +71,7 @@ export default function StorageActionSheet({
   const proposal = proposeStorageAction(item, action, currentDate);
   const [expiresAt, setExpiresAt] = useState(proposal.expiresAt);
   const [confirmAction, isSaving] = useAsyncAction(async () => {
-    await dispatch(confirmStorageAction(item.id, action, expiresAt));
+    await dispatch(confirmStorageAction([item.id], action, expiresAt));
     onClose();
   });
 

@@ -14,7 +14,7 @@ import ReanimatedSwipeable, {
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
-import { consumeItem, discardItem } from '../../store/items/itemThunks';
+import { consumeItems, discardItems } from '../../store/items/itemThunks';
 import ItemRow from './ItemRow';
 import SwipeAction from './SwipeAction';
 
@@ -48,7 +48,7 @@ function SwipeableItemRow({ item, rank }: SwipeableItemRowProps): ReactElement {
 
   const [runItemAction] = useAsyncAction((actionName: string) =>
     dispatch(
-      actionName === 'use' ? consumeItem(item.id) : discardItem(item.id),
+      actionName === 'use' ? consumeItems([item.id]) : discardItems([item.id]),
     ).finally(() => swipeableRef.current?.close()),
   );
 

@@ -3,6 +3,8 @@ import { useCallback, useContext, useId, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectSnackbar } from '../../store/snackbar/snackbarSlice';
+import { selectUndoableChange } from '../../store/undo/undoSlice';
+import { describeNotice } from './describeNotice';
 import { SnackbarHostContext } from './SnackbarHostProvider';
 import SnackbarView from './SnackbarView';
 
@@ -17,21 +19,32 @@ export default function SnackbarHost({
 }: SnackbarHostProps): ReactElement | null {
   const hostId = useId();
   const snackbar = useAppSelector(selectSnackbar);
+  const undoableChange = useAppSelector(selectUndoableChange);
   const { activeHostId, registerHost } = useContext(SnackbarHostContext) ?? {};
 
   useFocusEffect(
     useCallback(() => registerHost?.(hostId), [registerHost, hostId]),
   );
 
-  if (!snackbar || activeHostId !== hostId) {
+  if ((!snackbar && !undoableChange) || activeHostId !== hostId) {
     return null;
   }
   return (
     <View
-      className="absolute mb-2 w-full max-w-content self-center px-5"
+      className="absolute mb-2 w-full max-w-content gap-2 self-center px-5"
       style={{ bottom: bottomOffset }}
     >
-      <SnackbarView snackbar={snackbar} />
+      {snackbar && (
+        <SnackbarView
+          {...('type' in snackbar ? describeNotice(snackbar) : snackbar)}
+        />
+      )}
+      {undoableChange && (
+        <SnackbarView
+          {...describeNotice(undoableChange.notice)}
+          undoableChange={undoableChange}
+        />
+      )}
     </View>
   );
 }

@@ -1,3 +1,4 @@
+import type { UnknownAction } from '@reduxjs/toolkit';
 import {
   createContext,
   useCallback,
@@ -12,6 +13,7 @@ import {
   dismissSnackbar,
   selectSnackbar,
 } from '../../store/snackbar/snackbarSlice';
+import { selectUndoableChange, withdrawUndo } from '../../store/undo/undoSlice';
 
 interface SnackbarHostRegistry {
   activeHostId: string | undefined;
@@ -30,22 +32,21 @@ export const SnackbarHostContext = createContext<SnackbarHostRegistry | null>(
 const CONFIRMATION_TIMEOUT_MS = 3000;
 const DEFAULT_TIMEOUT_MS = 8000;
 
-function useSnackbarTimeout(): void {
+/** Dispatches `createAction()` once `content` has been shown for `timeoutMs`. */
+function useDismissTimeout(
+  content: object | null,
+  timeoutMs: number,
+  createAction: () => UnknownAction,
+): void {
   const dispatch = useAppDispatch();
-  const snackbar = useAppSelector(selectSnackbar);
 
   useEffect(() => {
-    if (!snackbar) {
+    if (!content) {
       return undefined;
     }
-    const { tone = 'success', undoEdits } = snackbar;
-    const timeoutMs =
-      tone === 'success' && !undoEdits
-        ? CONFIRMATION_TIMEOUT_MS
-        : DEFAULT_TIMEOUT_MS;
-    const timer = setTimeout(() => dispatch(dismissSnackbar()), timeoutMs);
+    const timer = setTimeout(() => dispatch(createAction()), timeoutMs);
     return () => clearTimeout(timer);
-  }, [dispatch, snackbar]);
+  }, [dispatch, content, timeoutMs, createAction]);
 }
 
 /** Tracks the topmost `SnackbarHost`, so that a modal never covers the snackbar. */
@@ -54,7 +55,19 @@ export default function SnackbarHostProvider({
 }: SnackbarHostProviderProps): ReactElement {
   const [hostIds, setHostIds] = useState<string[]>([]);
   const activeHostId = hostIds.at(-1);
-  useSnackbarTimeout();
+  const snackbar = useAppSelector(selectSnackbar);
+  const isConfirmation =
+    snackbar !== null && 'message' in snackbar && !snackbar.tone;
+  useDismissTimeout(
+    snackbar,
+    isConfirmation ? CONFIRMATION_TIMEOUT_MS : DEFAULT_TIMEOUT_MS,
+    dismissSnackbar,
+  );
+  useDismissTimeout(
+    useAppSelector(selectUndoableChange),
+    DEFAULT_TIMEOUT_MS,
+    withdrawUndo,
+  );
 
   const registerHost = useCallback((hostId: string): (() => void) => {
     setHostIds(ids => [...ids, hostId]);

@@ -11,11 +11,12 @@ import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useSlideInStyle } from '../../hooks/useSlideInStyle';
 import { selectItemById } from '../../store/items/itemSelectors';
-import { undoLastChange } from '../../store/records/commitChanges';
+import type { UndoableChange } from '../../store/records/changeSet';
 import {
   dismissSnackbar,
-  type Snackbar,
+  type SnackbarText,
 } from '../../store/snackbar/snackbarSlice';
+import { undoLastChange } from '../../store/undo/undoLastChange';
 import { SHADOWS } from '../../theme/shadows';
 import Button from '../ui/Button';
 import Icon from '../ui/Icon';
@@ -23,8 +24,8 @@ import IconButton from '../ui/IconButton';
 import TextButton from '../ui/TextButton';
 import Typography from '../ui/Typography';
 
-interface SnackbarViewProps {
-  snackbar: Snackbar;
+interface SnackbarViewProps extends SnackbarText {
+  undoableChange?: UndoableChange;
 }
 
 const TONE_ICONS = { success: CircleCheck, info: Info, error: CircleAlert };
@@ -50,9 +51,11 @@ function AddToListButton({ itemId }: { itemId: string }): ReactElement | null {
 }
 
 export default function SnackbarView({
-  snackbar,
+  message,
+  tone = 'success',
+  undoableChange,
 }: SnackbarViewProps): ReactElement {
-  const { message, tone = 'success', undoEdits, usedItemId } = snackbar;
+  const usedItemId = undoableChange?.usedItemId;
   const dispatch = useAppDispatch();
   const slideInStyle = useSlideInStyle(SLIDE_DISTANCE);
   const [undoChange] = useAsyncAction(() => dispatch(undoLastChange()));
@@ -75,7 +78,7 @@ export default function SnackbarView({
         </Typography>
         <View className="flex-row items-center gap-1">
           {usedItemId !== undefined && <AddToListButton itemId={usedItemId} />}
-          {undoEdits ? (
+          {undoableChange ? (
             <Button
               label="Undo"
               variant="inverse"

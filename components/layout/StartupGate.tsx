@@ -1,4 +1,3 @@
-import noop from 'lodash/noop';
 import { useEffect, type ReactNode } from 'react';
 import { View } from 'react-native';
 import {
@@ -8,7 +7,7 @@ import {
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useServices } from '../../hooks/useServices';
 import { selectStartupStatus } from '../../store/app/appSlice';
-import { startApp } from '../../store/app/appThunks';
+import { startApp } from '../../store/startup/startApp';
 import RecoveryScreen from './RecoveryScreen';
 
 interface StartupGateProps {
@@ -31,7 +30,7 @@ const FAILURE_TEXTS = {
 /** Starts the app, and renders `children` once the database is loaded. */
 export default function StartupGate({ children }: StartupGateProps): ReactNode {
   const dispatch = useAppDispatch();
-  const { splashScreen } = useServices();
+  const { logger, splashScreen } = useServices();
   const startupStatus = useAppSelector(selectStartupStatus);
   useForegroundTracking();
   useMidnightRefresh();
@@ -42,9 +41,11 @@ export default function StartupGate({ children }: StartupGateProps): ReactNode {
 
   useEffect(() => {
     if (startupStatus !== 'loading') {
-      splashScreen.hide().catch(noop);
+      splashScreen
+        .hide()
+        .catch(error => logger.logError('hideSplashScreen', error));
     }
-  }, [splashScreen, startupStatus]);
+  }, [logger, splashScreen, startupStatus]);
 
   if (startupStatus === 'ready') {
     return children;

@@ -38,7 +38,12 @@ export default function ConfirmPrompt({
           isLoading={isPending}
           onPress={onConfirm}
         />
-        <Button label={cancelLabel} variant="outline" onPress={onCancel} />
+        <Button
+          label={cancelLabel}
+          variant="outline"
+          isDisabled={isPending}
+          onPress={onCancel}
+        />
       </View>
     </View>
   );

@@ -1,10 +1,11 @@
+import noop from 'lodash/noop';
 import type { ReactElement } from 'react';
 import ConfirmPrompt, { type ConfirmPromptProps } from './ConfirmPrompt';
 import Sheet from './Sheet';
 
 interface ConfirmSheetProps extends Omit<ConfirmPromptProps, 'onCancel'> {
   title: string;
-  /** Called on cancel only; `onConfirm` must unmount the sheet itself. */
+  /** Called on cancel only, and never while `isPending`; `onConfirm` must unmount the sheet itself. */
   onClose: () => void;
 }
 
@@ -14,7 +15,7 @@ export default function ConfirmSheet({
   ...promptProps
 }: ConfirmSheetProps): ReactElement {
   return (
-    <Sheet title={title} onClose={onClose}>
+    <Sheet title={title} onClose={promptProps.isPending ? noop : onClose}>
       <ConfirmPrompt {...promptProps} onCancel={onClose} />
     </Sheet>
   );

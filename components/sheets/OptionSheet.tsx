@@ -28,7 +28,7 @@ export default function OptionSheet<Value extends string | number>({
   onSelect,
   onClose,
 }: OptionSheetProps<Value>): ReactElement {
-  function selectOption(option: SheetOption<Value>): void {
+  function chooseOption(option: SheetOption<Value>): void {
     onClose();
     onSelect(option.value);
   }
@@ -43,7 +43,7 @@ export default function OptionSheet<Value extends string | number>({
               role="radio"
               aria-label={option.label}
               aria-checked={option.value === value}
-              onPress={() => selectOption(option)}
+              onPress={() => chooseOption(option)}
               className="min-h-[50px] flex-row items-center gap-3 py-2 active:opacity-60"
             >
               {option.emoji !== undefined && (

@@ -1,6 +1,9 @@
-import { useState, type ReactElement, type ReactNode } from 'react';
-import type { ZodType } from 'zod';
-import TextField, { type TextFieldProps } from '../forms/TextField';
+import { zodResolver } from '@hookform/resolvers/zod';
+import type { ReactElement, ReactNode } from 'react';
+import { useForm } from 'react-hook-form';
+import { z, type ZodType } from 'zod';
+import ControlledTextField from '../forms/ControlledTextField';
+import type { TextFieldProps } from '../forms/TextField';
 import Button from '../ui/Button';
 import Typography from '../ui/Typography';
 import Sheet from './Sheet';
@@ -13,7 +16,7 @@ interface TextPromptSheetProps extends Pick<
   /** Shown above the field. */
   message?: string;
   /** Validates the text. Its first issue is shown at the field. */
-  schema: ZodType<string>;
+  schema: ZodType<string, string>;
   initialValue?: string;
   submitLabel?: string;
   isPending?: boolean;
@@ -36,21 +39,16 @@ export default function TextPromptSheet({
   children,
   ...fieldProps
 }: TextPromptSheetProps): ReactElement {
-  const [text, setText] = useState(initialValue);
-  const [isSubmitted, setIsSubmitted] = useState(false);
-  const parseResult = schema.safeParse(text);
-
-  function submitText(): void {
-    setIsSubmitted(true);
-    if (parseResult.success) {
-      onSubmit(parseResult.data);
-    }
-  }
+  const { control, formState, handleSubmit } = useForm({
+    resolver: zodResolver(z.object({ text: schema })),
+    defaultValues: { text: initialValue },
+  });
+  const submitText = handleSubmit(({ text }) => onSubmit(text));
 
   return (
     <Sheet
       title={title}
-      hasUnsavedChanges={text.trim() !== initialValue}
+      hasUnsavedChanges={formState.isDirty}
       onClose={onClose}
     >
       {message !== undefined && (
@@ -58,13 +56,13 @@ export default function TextPromptSheet({
           {message}
         </Typography>
       )}
-      <TextField
+      <ControlledTextField
         {...fieldProps}
         autoFocus
-        value={text}
-        error={isSubmitted ? parseResult.error?.issues[0].message : undefined}
+        control={control}
+        name="text"
         returnKeyType="done"
-        onChangeText={setText}
+
         onSubmitEditing={submitText}
       />
       <Button label={submitLabel} isLoading={isPending} onPress={submitText} />

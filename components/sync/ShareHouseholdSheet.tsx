@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { describeError } from '../../hooks/describeError';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { displayNameSchema } from '../../shared/household';
@@ -26,7 +25,6 @@ export default function ShareHouseholdSheet({
       onClose();
       onShared?.();
     },
-    describeError,
   );
 
   return (

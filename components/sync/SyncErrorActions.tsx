@@ -1,6 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { discardSharedCopy } from '../../store/membership/householdThunks';
@@ -8,19 +7,20 @@ import type { SyncErrorCode } from '../../sync/syncError';
 import DestructiveActionButton from '../sheets/DestructiveActionButton';
 import Button from '../ui/Button';
 import MergeICloudAccountButton from './MergeICloudAccountButton';
+import QueuedEditsWarning from './QueuedEditsWarning';
 
 interface SyncErrorActionsProps {
-  problem: SyncErrorCode;
+  errorCode: SyncErrorCode;
 }
 
 export default function SyncErrorActions({
-  problem,
+  errorCode,
 }: SyncErrorActionsProps): ReactElement | null {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const householdName = useAppSelector(selectHouseholdName);
 
-  switch (problem) {
+  switch (errorCode) {
     case 'signed_out':
       return (
         <Button label="Sign in" onPress={() => navigation.navigate('SignIn')} />
@@ -39,10 +39,10 @@ export default function SyncErrorActions({
             title="Remove this household?"
             message={`${householdName} is removed from this device and stays in the other account.`}
             confirmLabel="Remove household"
-            discardsQueuedEdits
             onConfirm={() => dispatch(discardSharedCopy())}
-            errorMessage={describeError}
-          />
+          >
+            <QueuedEditsWarning />
+          </DestructiveActionButton>
         </>
       );
     default:

@@ -16,7 +16,7 @@ export default function SyncNoticeBanner({
   className,
 }: SyncNoticeBannerProps): ReactElement | null {
   const navigation = useNavigation();
-  const problem = useAppSelector(state => selectSyncStatus(state).problem);
+  const errorCode = useAppSelector(state => selectSyncStatus(state).errorCode);
   const hasHouseholdOffer = useAppSelector(
     state => selectHouseholdOffer(state) !== null,
   );
@@ -43,12 +43,15 @@ export default function SyncNoticeBanner({
     );
   }
 
-  if (problem === null || !SYNC_ERROR_DESCRIPTIONS[problem].requiresAction) {
+  if (
+    errorCode === null ||
+    !SYNC_ERROR_DESCRIPTIONS[errorCode].requiresAction
+  ) {
     return null;
   }
-  const { title, message } = SYNC_ERROR_DESCRIPTIONS[problem];
+  const { title, message } = SYNC_ERROR_DESCRIPTIONS[errorCode];
   const action =
-    problem === 'signed_out'
+    errorCode === 'signed_out'
       ? { label: 'Sign in', onPress: () => navigation.navigate('SignIn') }
       : {
           label: 'Review sync',

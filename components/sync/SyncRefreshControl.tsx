@@ -1,14 +1,17 @@
 import type { ReactElement } from 'react';
 import { RefreshControl, type RefreshControlProps } from 'react-native';
-import { useSyncRefresh } from '../../hooks/useSyncRefresh';
+import { useAppDispatch } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { usePalette } from '../../hooks/useTheme';
+import { syncNow } from '../../store/sync/syncThunks';
 
 /** Pull to refresh. On Android, ScrollView passes itself and its style through `props`. */
 export default function SyncRefreshControl(
   props: Partial<RefreshControlProps>,
 ): ReactElement {
   const { primary, surface } = usePalette();
-  const { isRefreshing, refreshList } = useSyncRefresh();
+  const dispatch = useAppDispatch();
+  const [startSync, isRefreshing] = useAsyncAction(() => dispatch(syncNow()));
 
   return (
     <RefreshControl
@@ -17,7 +20,7 @@ export default function SyncRefreshControl(
       tintColor={primary}
       colors={[primary]}
       progressBackgroundColor={surface}
-      onRefresh={refreshList}
+      onRefresh={startSync}
     />
   );
 }

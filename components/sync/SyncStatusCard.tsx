@@ -6,10 +6,11 @@ import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { useAppSelector } from '../../hooks/useAppStore';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { useSyncRefresh } from '../../hooks/useSyncRefresh';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
+import { syncNow } from '../../store/sync/syncThunks';
 import type { Tone } from '../../theme/tones';
 import Card from '../ui/Card';
 import IconCircle from '../ui/IconCircle';
@@ -39,7 +40,8 @@ const STATUS_ICONS: Record<
 export default function SyncStatusCard(): ReactElement {
   const status = useAppSelector(selectSyncStatus);
   const isCompactLayout = useIsCompactLayout();
-  const { isRefreshing, refreshList } = useSyncRefresh();
+  const dispatch = useAppDispatch();
+  const [startSync, isRefreshing] = useAsyncAction(() => dispatch(syncNow()));
   const { kind, title, message } = describeSyncStatus(status);
   const hasTransport = status.transport !== null;
 
@@ -47,7 +49,7 @@ export default function SyncStatusCard(): ReactElement {
     <TextButton
       label={isRefreshing ? 'Syncing…' : 'Sync now'}
       isDisabled={isRefreshing}
-      onPress={refreshList}
+      onPress={startSync}
     />
   );
 
@@ -64,7 +66,7 @@ export default function SyncStatusCard(): ReactElement {
       <Separator />
       <View className="gap-3 py-4">
         <Typography color="textMuted">{message}</Typography>
-        {status.problem && <SyncErrorActions problem={status.problem} />}
+        {status.errorCode && <SyncErrorActions errorCode={status.errorCode} />}
         {!hasTransport && <AccountSyncButton />}
         {isCompactLayout && syncButton}
       </View>

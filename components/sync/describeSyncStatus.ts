@@ -21,9 +21,9 @@ export function describeSyncStatus(status: SyncStatus): SyncStatusDescription {
         'Sync with your account to back up your items and lists and see them on your other devices. It’s free.',
     };
   }
-  if (status.problem !== null) {
+  if (status.errorCode !== null) {
     const { title, message, requiresAction } =
-      SYNC_ERROR_DESCRIPTIONS[status.problem];
+      SYNC_ERROR_DESCRIPTIONS[status.errorCode];
     return {
       kind: requiresAction ? 'requiresAction' : 'disconnected',
       title,

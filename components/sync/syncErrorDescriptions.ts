@@ -65,4 +65,10 @@ export const SYNC_ERROR_DESCRIPTIONS: Record<
       'Changes from your other devices couldn’t be saved here. Free up some space, then sync again.',
     requiresAction: true,
   },
+  unexpected: {
+    title: 'Something went wrong',
+    message:
+      'Sync didn’t finish. Your changes are saved on this device, and we’ll keep trying.',
+    requiresAction: false,
+  },
 };

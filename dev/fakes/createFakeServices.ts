@@ -6,6 +6,7 @@ import { FakeBarcodeCamera } from './fakeBarcodeCamera';
 import { FakeCrashReporter } from './fakeCrashReporter';
 import { FakeDatePicker } from './fakeDatePicker';
 import { FakeFileService } from './fakeFileService';
+import { FakeLogger } from './fakeLogger';
 import { FakeNetworkMonitor } from './fakeNetworkMonitor';
 import { FakePermissionService } from './fakePermissionService';
 import { FakeReminderScheduler } from './fakeReminderScheduler';
@@ -28,6 +29,7 @@ export interface FakeServices extends AppServices {
   fileService: FakeFileService;
   shareService: FakeShareService;
   crashReporter: FakeCrashReporter;
+  logger: FakeLogger;
   splashScreen: FakeSplashScreen;
   barcodeCamera: FakeBarcodeCamera;
   datePicker: FakeDatePicker;
@@ -81,6 +83,7 @@ export function createFakeServices({
     fileService,
     shareService: new FakeShareService(fileService),
     crashReporter: new FakeCrashReporter(),
+    logger: new FakeLogger(),
     splashScreen: new FakeSplashScreen(),
     barcodeCamera,
     datePicker,

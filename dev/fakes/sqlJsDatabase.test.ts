@@ -15,7 +15,7 @@ function insertFood(database: SqlJsDatabase, name: string): Promise<never[]> {
   );
 }
 
-function selectFoods(database: SqlJsDatabase): Promise<{ name: string }[]> {
+function queryFoods(database: SqlJsDatabase): Promise<{ name: string }[]> {
   return database.runTransaction(transaction =>
     transaction.execute<{ name: string }>('SELECT name FROM foods'),
   );
@@ -31,7 +31,7 @@ describe('SqlJsDatabase', () => {
     });
 
     await expect(failedTransaction).rejects.toThrow('operation failed');
-    expect(await selectFoods(database)).toEqual([]);
+    expect(await queryFoods(database)).toEqual([]);
   });
 
   it('should run concurrent transactions serially', async () => {
@@ -42,7 +42,7 @@ describe('SqlJsDatabase', () => {
       insertFood(database, 'Eggs'),
     ]);
 
-    expect(await selectFoods(database)).toEqual([
+    expect(await queryFoods(database)).toEqual([
       { name: 'Milk' },
       { name: 'Eggs' },
     ]);
@@ -60,6 +60,6 @@ describe('SqlJsDatabase', () => {
 
     const reopenedDatabase = await openDatabase(file);
 
-    expect(await selectFoods(reopenedDatabase)).toEqual([{ name: 'Milk' }]);
+    expect(await queryFoods(reopenedDatabase)).toEqual([{ name: 'Milk' }]);
   });
 });

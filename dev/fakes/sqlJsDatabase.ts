@@ -1,9 +1,10 @@
 import { Mutex } from 'async-mutex';
 import initSqlJs, { type Database, type SqlJsConfig } from 'sql.js';
-import type {
-  SqlDatabase,
-  SqlTransaction,
-  SqlValue,
+import {
+  StorageError,
+  type SqlDatabase,
+  type SqlTransaction,
+  type SqlValue,
 } from '../../services/device/sqlDatabase';
 
 export interface DatabaseFile {
@@ -63,8 +64,12 @@ export class SqlJsDatabase implements SqlDatabase {
   private createTransaction(connection: Database): SqlTransaction {
     return {
       execute: async <Row>(sql: string, parameters: SqlValue[] = []) => {
-        this.onExecute?.(sql, parameters);
-        return executeStatement<Row>(connection, sql, parameters);
+        try {
+          this.onExecute?.(sql, parameters);
+          return executeStatement<Row>(connection, sql, parameters);
+        } catch (error) {
+          throw new StorageError(error);
+        }
       },
     };
   }

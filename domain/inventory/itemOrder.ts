@@ -1,7 +1,7 @@
-import groupBy from 'lodash/groupBy';
+import sortBy from 'lodash/sortBy';
 import type { Item, StorageLocation } from '../../shared/records/item';
 import { getDaysLeft } from '../expiry/expiry';
-import { compareItemNames } from './search';
+import { getSearchText } from './search';
 
 const LOCATION_SCORE_OFFSETS: Record<StorageLocation, number> = {
   fridge: -5,
@@ -17,21 +17,15 @@ export function getUseNextScore(item: Item, currentDate: string): number {
   );
 }
 
-// Grouping first computes each score once and compares names only within a tie.
-function sortByScore(items: Item[], getScore: (item: Item) => number): Item[] {
-  return Object.entries(groupBy(items, getScore))
-    .sort(
-      ([firstScore], [secondScore]) => Number(firstScore) - Number(secondScore),
-    )
-    .flatMap(([, tiedItems]) => tiedItems.sort(compareItemNames));
-}
-
 /** Returns `items` ordered by expiry date, then name. */
-export function sortByExpiry(items: Item[], currentDate: string): Item[] {
-  return sortByScore(items, item => getDaysLeft(item.expiresAt, currentDate));
+export function sortByExpiry(items: Item[]): Item[] {
+  return sortBy(items, [item => item.expiresAt, getSearchText]);
 }
 
 /** Returns `items` ordered by use-next score, then name. */
 export function sortByUseNextScore(items: Item[], currentDate: string): Item[] {
-  return sortByScore(items, item => getUseNextScore(item, currentDate));
+  return sortBy(items, [
+    item => getUseNextScore(item, currentDate),
+    getSearchText,
+  ]);
 }

@@ -12,7 +12,7 @@ export function normalizeSearchText(text: string): string {
 const searchTextsByItem = new WeakMap<NamedItem, string>();
 
 /** Returns the normalized name and brand. The line break between them sorts before any name character. */
-function getSearchText(item: NamedItem): string {
+export function getSearchText(item: NamedItem): string {
   let searchText = searchTextsByItem.get(item);
   if (searchText === undefined) {
     searchText = [item.name, item.brand ?? '']
@@ -31,16 +31,4 @@ export function createSearchPredicate(
     .split(' ')
     .filter(word => word !== '');
   return item => words.every(word => getSearchText(item).includes(word));
-}
-
-export function compareItemNames(
-  firstItem: NamedItem,
-  secondItem: NamedItem,
-): number {
-  const firstText = getSearchText(firstItem);
-  const secondText = getSearchText(secondItem);
-  if (firstText === secondText) {
-    return 0;
-  }
-  return firstText < secondText ? -1 : 1;
 }

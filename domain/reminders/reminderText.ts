@@ -33,7 +33,7 @@ export function formatReminderText(
       body: 'Use it while it’s still good.',
     };
   }
-  const listedNames = sortByExpiry(items, deliveryDate)
+  const listedNames = sortByExpiry(items)
     .slice(0, MAX_LISTED_NAME_COUNT)
     .map(item => item.name)
     .join(', ');

@@ -36,7 +36,7 @@ async function operateControls<Result>(
 }
 
 /** For example, `('Network', 'offline')`, `('Camera', 'blocked')` or `('Purchases', 'fail')`. */
-export async function selectControlOption(
+export async function chooseControlOption(
   page: Page,
   label: string,
   value: string,

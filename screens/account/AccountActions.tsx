@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import QueuedEditsWarning from '../../components/sync/QueuedEditsWarning';
 import Banner from '../../components/ui/Banner';
-import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import {
   selectIsOwner,
@@ -51,19 +51,18 @@ export default function AccountActions(): ReactElement {
         title="Sign out?"
         message={describeSignOut(sharedHouseholdName)}
         confirmLabel="Yes, sign out"
-        discardsQueuedEdits
         onConfirm={() => dispatch(signOut())}
-        errorMessage={describeError}
-      />
+      >
+        <QueuedEditsWarning />
+      </DestructiveActionButton>
       <DestructiveActionButton
         label="Delete account"
         title="Delete your account?"
         message={`Your account is erased from Stillgood’s server for good. ${describeDeletion(sharedHouseholdName, isOwner)}`}
         confirmLabel="Delete my account"
-        discardsQueuedEdits={!isOwner}
         onConfirm={confirmDeletion}
-        errorMessage={describeError}
       >
+        {!isOwner && <QueuedEditsWarning />}
         {hasOwnPro && (
           <Banner
             tone="warning"

@@ -1,13 +1,17 @@
-import { useState, type ReactElement } from 'react';
+import { zodResolver } from '@hookform/resolvers/zod';
+import type { ReactElement } from 'react';
+import { useForm, useWatch } from 'react-hook-form';
+import { z } from 'zod';
 import FlowHeading from '../../components/layout/FlowHeading';
 import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch } from '../../hooks/useAppStore';
+import { useRequest } from '../../hooks/useRequest';
 import { SIGN_IN_CODE_LENGTH, signInCodeSchema } from '../../shared/api/auth';
 import { signIn } from '../../store/membership/accountThunks';
 import CodeField from './CodeField';
 import ResendCodeButton from './ResendCodeButton';
-import { useFormRequest } from './useFormRequest';
 
 interface CodeFormProps {
   email: string;
@@ -19,33 +23,29 @@ export default function CodeForm({
   onSignedIn,
 }: CodeFormProps): ReactElement {
   const dispatch = useAppDispatch();
-  const [code, setCode] = useState('');
-  const [validationMessage, setValidationMessage] = useState<string>();
-
-  const request = useFormRequest(async (submittedCode: string) => {
-    await dispatch(signIn(email, submittedCode));
-    onSignedIn();
+  const { control, formState, handleSubmit, reset, setError } = useForm({
+    resolver: zodResolver(z.object({ code: signInCodeSchema })),
+    defaultValues: { code: '' },
   });
+  const code = useWatch({ control, name: 'code' });
+
+  const request = useRequest(
+    async (fields: { code: string }) => {
+      await dispatch(signIn(email, fields.code));
+      onSignedIn();
+    },
+    error => setError('code', { message: describeError(error) }),
+  );
+  const submitCode = handleSubmit(request.sendRequest);
 
   function changeCode(nextCode: string): void {
     // Resubmitting an unchanged code would use up one of its attempts.
     if (nextCode === code) {
       return;
     }
-    setCode(nextCode);
-    setValidationMessage(undefined);
-    request.clearError();
+    reset({ code: nextCode });
     if (nextCode.length === SIGN_IN_CODE_LENGTH) {
-      request.sendRequest(nextCode);
-    }
-  }
-
-  function submitCode(): void {
-    const parseResult = signInCodeSchema.safeParse(code);
-    if (parseResult.success) {
-      request.sendRequest(parseResult.data);
-    } else {
-      setValidationMessage(parseResult.error.issues[0].message);
+      void submitCode();
     }
   }
 
@@ -57,7 +57,7 @@ export default function CodeForm({
       </FlowHeading>
       <CodeField
         code={code}
-        error={validationMessage ?? request.errorMessage}
+        error={formState.errors.code?.message}
         onChange={changeCode}
       />
       <Button

@@ -1,15 +1,19 @@
+import { zodResolver } from '@hookform/resolvers/zod';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactElement } from 'react';
-import TextField from '../../components/forms/TextField';
+import type { ReactElement } from 'react';
+import { useForm } from 'react-hook-form';
+import { z } from 'zod';
+import ControlledTextField from '../../components/forms/ControlledTextField';
 import FlowHeading from '../../components/layout/FlowHeading';
 import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useRequest } from '../../hooks/useRequest';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import { emailSchema } from '../../shared/api/auth';
 import { selectSharedHousehold } from '../../store/device/deviceSelectors';
 import { sendSignInCode } from '../../store/membership/accountThunks';
-import { useFormRequest } from './useFormRequest';
 
 interface EmailFormProps {
   initialEmail: string;
@@ -23,29 +27,19 @@ export default function EmailForm({
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const sharedHousehold = useAppSelector(selectSharedHousehold);
-  const [emailText, setEmailText] = useState(initialEmail);
-  const [isSubmitted, setIsSubmitted] = useState(false);
-  const parseResult = emailSchema.safeParse(emailText);
-  const validationMessage = isSubmitted
-    ? parseResult.error?.issues[0].message
-    : undefined;
-
-  const request = useFormRequest(async (email: string) => {
-    await dispatch(sendSignInCode(email));
-    onCodeSent(email);
+  const { control, handleSubmit, setError } = useForm({
+    resolver: zodResolver(z.object({ email: emailSchema })),
+    defaultValues: { email: initialEmail },
   });
 
-  function changeEmail(text: string): void {
-    setEmailText(text);
-    request.clearError();
-  }
-
-  function submitEmail(): void {
-    setIsSubmitted(true);
-    if (parseResult.success) {
-      request.sendRequest(parseResult.data);
-    }
-  }
+  const request = useRequest(
+    async ({ email }: { email: string }) => {
+      await dispatch(sendSignInCode(email));
+      onCodeSent(email);
+    },
+    error => setError('email', { message: describeError(error) }),
+  );
+  const submitEmail = handleSubmit(request.sendRequest);
 
   return (
     <>
@@ -54,11 +48,12 @@ export default function EmailForm({
           ? `Everything is still on this device. Sign in to keep ${sharedHousehold.household.name} in sync.`
           : 'No password needed. We’ll email you a code, whether you’re new or coming back.'}
       </FlowHeading>
-      <TextField
+      <ControlledTextField
+        control={control}
+        name="email"
         label="Email"
         placeholder="you@example.com"
-        value={emailText}
-        error={validationMessage ?? request.errorMessage}
+
         autoFocus
         autoCapitalize="none"
         autoComplete="email"
@@ -66,7 +61,7 @@ export default function EmailForm({
         inputMode="email"
         returnKeyType="send"
         submitBehavior="submit"
-        onChangeText={changeEmail}
+
         onSubmitEditing={submitEmail}
       />
       <Button
@@ -74,14 +69,13 @@ export default function EmailForm({
         isLoading={request.isPending}
         onPress={submitEmail}
       />
-      {parseResult.success &&
-        hasApiErrorCode(request.error, 'rate_limited', 'timeout') && (
-          <Button
-            label="I already have a code"
-            variant="outline"
-            onPress={() => onCodeSent(parseResult.data)}
-          />
-        )}
+      {hasApiErrorCode(request.error, 'rate_limited', 'timeout') && (
+        <Button
+          label="I already have a code"
+          variant="outline"
+          onPress={handleSubmit(({ email }) => onCodeSent(email))}
+        />
+      )}
       <TextButton
         label="How we use your data"
         onPress={() => navigation.navigate('Legal', { page: 'privacy' })}

@@ -1,7 +1,6 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import SuccessNote from '../../components/ui/SuccessNote';
 import TextButton from '../../components/ui/TextButton';
-import { describeError } from '../../hooks/describeError';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -28,7 +27,7 @@ export default function ResendCodeButton({
     await dispatch(sendSignInCode(email));
     setIsInCooldown(true);
     onCodeSent();
-  }, describeError);
+  });
 
   useEffect(() => {
     if (!isInCooldown) {

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
-import { describeError } from '../../hooks/describeError';
+import QueuedEditsWarning from '../../components/sync/QueuedEditsWarning';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import {
   selectHouseholdName,
@@ -20,9 +20,7 @@ export default function EndMembershipButton(): ReactElement {
       title="Stop sharing?"
       message={`${householdName} is erased from Stillgood’s server, and everyone else loses access. You keep all of its items and lists.`}
       confirmLabel="Yes, stop sharing"
-      discardsQueuedEdits={false}
       onConfirm={() => dispatch(stopSharing())}
-      errorMessage={describeError}
     />
   ) : (
     <DestructiveActionButton
@@ -30,9 +28,9 @@ export default function EndMembershipButton(): ReactElement {
       title="Leave this household?"
       message={`${householdName} is removed from this device, and you return to your own kitchen. What you added stays for the others.`}
       confirmLabel="Yes, leave"
-      discardsQueuedEdits
       onConfirm={() => dispatch(leaveHousehold())}
-      errorMessage={describeError}
-    />
+    >
+      <QueuedEditsWarning />
+    </DestructiveActionButton>
   );
 }

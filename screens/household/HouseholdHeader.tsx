@@ -6,7 +6,6 @@ import TextPromptSheet from '../../components/sheets/TextPromptSheet';
 import Avatar from '../../components/ui/Avatar';
 import IconButton from '../../components/ui/IconButton';
 import Typography from '../../components/ui/Typography';
-import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { householdNameSchema, type Member } from '../../shared/household';
@@ -40,7 +39,7 @@ export default function HouseholdHeader(): ReactElement {
   const [saveName, isSaving] = useAsyncAction(async (name: string) => {
     await dispatch(renameHousehold(name));
     setIsRenaming(false);
-  }, describeError);
+  });
 
   return (
     <View className="items-center">

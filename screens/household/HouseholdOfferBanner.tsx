@@ -5,7 +5,6 @@ import { View } from 'react-native';
 import ConfirmSheet from '../../components/sheets/ConfirmSheet';
 import Banner from '../../components/ui/Banner';
 import TextButton from '../../components/ui/TextButton';
-import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { updateDeviceState } from '../../store/device/deviceThunks';
@@ -30,7 +29,7 @@ export default function HouseholdOfferBanner(): ReactElement | null {
   const [openHousehold, isOpening] = useAsyncAction(async () => {
     await dispatch(openAccountHousehold({ shouldCopyPrivateRecords }));
     setIsConfirming(false);
-  }, describeError);
+  });
 
   if (offer === null) {
     return null;

@@ -4,7 +4,6 @@ import ShareHouseholdSheet from '../../components/sync/ShareHouseholdSheet';
 import Badge from '../../components/ui/Badge';
 import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
-import { describeError } from '../../hooks/describeError';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -27,7 +26,7 @@ export default function InviteButton(): ReactElement {
   const [sendInvite, isInviting] = useAsyncAction(async () => {
     const { url } = await store.dispatch(inviteMember());
     await shareService.shareText(`Join my kitchen on Stillgood: ${url}`);
-  }, describeError);
+  });
 
   async function startInvite(): Promise<void> {
     const hasAccess = (await requestPro('sharing')) && (await requestSignIn());

@@ -9,14 +9,15 @@ import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
 import { inviteLinkSchema } from '../../domain/membership/inviteLink';
+import { describeError } from '../../hooks/describeError';
 import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
+import { useRequest } from '../../hooks/useRequest';
 import type { RootScreenProps } from '../../navigation/types';
 import { displayNameSchema } from '../../shared/household';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { joinHousehold } from '../../store/membership/householdThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import { useFormRequest } from '../account/useFormRequest';
 import BringItemsOption from './BringItemsOption';
 
 const joinFormSchema = z.object({
@@ -40,7 +41,7 @@ export default function JoinHouseholdScreen({
     resetOptions: { keepDirtyValues: true },
   });
 
-  const request = useFormRequest(
+  const request = useRequest(
     async (fields: z.output<typeof joinFormSchema>) => {
       Keyboard.dismiss();
       if (await requestSignIn()) {
@@ -63,8 +64,8 @@ export default function JoinHouseholdScreen({
       contentClassName="gap-4"
       footer={
         <>
-          {request.errorMessage !== undefined && (
-            <Banner tone="danger" message={request.errorMessage} />
+          {request.error !== undefined && (
+            <Banner tone="danger" message={describeError(request.error)} />
           )}
           <Button
             label="Join household"
@@ -78,7 +79,7 @@ export default function JoinHouseholdScreen({
         Everyone in it sees the same items and lists, which are stored on
         Stillgood’s server.
       </FlowHeading>
-      {(pendingInviteToken === null || request.error !== null) && (
+      {(pendingInviteToken === null || request.error !== undefined) && (
         <ControlledTextField
           control={control}
           name="token"

@@ -8,7 +8,6 @@ import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
 import SectionLabel from '../../components/ui/SectionLabel';
 import TextButton from '../../components/ui/TextButton';
-import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Member } from '../../shared/household';
@@ -36,7 +35,6 @@ export default function MemberList(): ReactElement {
       setSelectedMember(undefined);
       dispatch(showSnackbar({ message: `${displayName} removed` }));
     },
-    describeError,
   );
 
   function renderMemberAction(member: Member): ReactNode {

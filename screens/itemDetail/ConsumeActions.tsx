@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import Button from '../../components/ui/Button';
 import { isCountableUnit } from '../../domain/items/quantityStep';
 import type { Item } from '../../shared/records/item';
-import { consumeItem } from '../../store/items/itemThunks';
+import { consumeItems } from '../../store/items/itemThunks';
 import PartialUseSheet from './PartialUseSheet';
 import { useItemChange } from './useItemChange';
 
@@ -29,7 +29,7 @@ export default function ConsumeActions({
         <Button
           label="Use 1"
           className="grow"
-          onPress={() => applyChange(consumeItem(item.id, 1))}
+          onPress={() => applyChange(consumeItems([item.id], 1))}
         />
       )}
       <Button
@@ -43,13 +43,13 @@ export default function ConsumeActions({
         icon={Check}
         variant={canUseOne ? 'outline' : 'primary'}
         className="grow"
-        onPress={() => applyChange(consumeItem(item.id))}
+        onPress={() => applyChange(consumeItems([item.id]))}
       />
       {isSheetOpen && (
         <PartialUseSheet
           item={item}
           onSubmit={usedQuantity =>
-            applyChange(consumeItem(item.id, usedQuantity), closeSheet)
+            applyChange(consumeItems([item.id], usedQuantity), closeSheet)
           }
           onClose={closeSheet}
         />

@@ -17,7 +17,7 @@ import { useAddToShoppingList } from '../../hooks/useAddToShoppingList';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { discardItem } from '../../store/items/itemThunks';
+import { discardItems } from '../../store/items/itemThunks';
 import type { Tone } from '../../theme/tones';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import { useItemChange } from './useItemChange';
@@ -96,7 +96,7 @@ export default function ItemActionBar({
         label="Discard"
         icon={CircleX}
         tone="neutral"
-        onPress={() => applyChange(discardItem(item.id))}
+        onPress={() => applyChange(discardItems([item.id]))}
       />
       {storageAction && (
         <StorageActionSheet

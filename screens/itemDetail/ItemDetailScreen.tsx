@@ -8,7 +8,7 @@ import TextButton from '../../components/ui/TextButton';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectItemById } from '../../store/items/itemSelectors';
-import { deleteItem, restoreItem } from '../../store/items/itemThunks';
+import { deleteItems, restoreItems } from '../../store/items/itemThunks';
 import ConsumeActions from './ConsumeActions';
 import ItemActionBar from './ItemActionBar';
 import ItemFieldsCard from './ItemFieldsCard';
@@ -51,7 +51,7 @@ export default function ItemDetailScreen({
         <Button
           label="Restore"
           icon={RotateCcw}
-          onPress={() => applyChange(restoreItem(itemId))}
+          onPress={() => applyChange(restoreItems([itemId]))}
         />
       )}
       <ItemFieldsCard item={item} />
@@ -61,7 +61,7 @@ export default function ItemDetailScreen({
         icon={Trash2}
         color="danger"
         className="self-center px-4"
-        onPress={() => applyChange(deleteItem(itemId))}
+        onPress={() => applyChange(deleteItems([itemId]))}
       />
     </StackScreenLayout>
   );

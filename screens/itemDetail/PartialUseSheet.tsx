@@ -1,4 +1,7 @@
-import { useState, type ReactElement } from 'react';
+import { zodResolver } from '@hookform/resolvers/zod';
+import type { ReactElement } from 'react';
+import { useController, useForm } from 'react-hook-form';
+import { z } from 'zod';
 import QuantityField from '../../components/forms/QuantityField';
 import Sheet from '../../components/sheets/Sheet';
 import Button from '../../components/ui/Button';
@@ -36,44 +39,42 @@ export default function PartialUseSheet({
   onClose,
 }: PartialUseSheetProps): ReactElement {
   const { quantity, unit } = item;
-  const [text, setText] = useState(String(getDefaultUsedQuantity(item)));
-  const [isSubmitted, setIsSubmitted] = useState(false);
+  const usedQuantitySchema = quantityTextSchema.refine(
+    value => value <= quantity,
+    `You only have ${formatAmount(quantity, unit)}.`,
+  );
+  const { control, handleSubmit } = useForm({
+    resolver: zodResolver(z.object({ usedQuantity: usedQuantitySchema })),
+    defaultValues: { usedQuantity: String(getDefaultUsedQuantity(item)) },
+  });
+  const { field, fieldState } = useController({
+    control,
+    name: 'usedQuantity',
+  });
 
-  const { data: usedQuantity, error } = quantityTextSchema
-    .refine(
-      value => value <= quantity,
-      `You only have ${formatAmount(quantity, unit)}.`,
-    )
-    .safeParse(text);
+  const usedQuantity = usedQuantitySchema.safeParse(field.value).data;
   const remainingQuantity = subtractQuantity(quantity, usedQuantity ?? 0);
   const portionOptions = PORTIONS.map(({ label, fraction }) => ({
     label,
     value: roundQuantity(quantity * fraction),
   }));
 
-  function submitQuantity(): void {
-    setIsSubmitted(true);
-    if (usedQuantity !== undefined) {
-      onSubmit(usedQuantity);
-    }
-  }
-
   return (
     <Sheet title="How much did you use?" onClose={onClose}>
       <QuantityField
         label="Amount used"
-        value={text}
+        value={field.value}
         unit={unit}
         maxQuantity={quantity}
         hint={`That leaves ${formatAmount(remainingQuantity, unit)}.`}
-        error={isSubmitted ? error?.issues[0].message : undefined}
-        onChange={setText}
+        error={fieldState.error?.message}
+        onChange={field.onChange}
       />
       <ChipGroup
         label="Portion"
         options={portionOptions}
         value={usedQuantity ?? null}
-        onChange={portion => setText(String(portion))}
+        onChange={portion => field.onChange(String(portion))}
       />
       <Button
         label={
@@ -81,7 +82,7 @@ export default function PartialUseSheet({
             ? 'Use'
             : `Use ${formatAmount(usedQuantity, unit)}`
         }
-        onPress={submitQuantity}
+        onPress={handleSubmit(fields => onSubmit(fields.usedQuantity))}
       />
     </Sheet>
   );

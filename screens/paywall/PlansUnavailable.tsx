@@ -5,25 +5,26 @@ import Banner from '../../components/ui/Banner';
 import LoadingIndicator from '../../components/ui/LoadingIndicator';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectAccount } from '../../store/device/deviceSelectors';
-import type { PlansStatus } from './usePlans';
 
 interface PlansUnavailableProps {
-  status: PlansStatus;
+  isLoading: boolean;
+  hasFailed: boolean;
   onRetry: () => void;
 }
 
 /** Replaces the plan options while they load, after a failure, or when the service sells none. */
 export default function PlansUnavailable({
-  status,
+  isLoading,
+  hasFailed,
   onRetry,
 }: PlansUnavailableProps): ReactElement {
   const navigation = useNavigation();
   const isSignedIn = useAppSelector(selectAccount) !== null;
 
-  if (status === 'loading') {
+  if (isLoading) {
     return <LoadingIndicator label="Loading plans…" />;
   }
-  if (status === 'failed') {
+  if (hasFailed) {
     return (
       <Banner
         tone="warning"

@@ -9,7 +9,7 @@ import Typography from '../../components/ui/Typography';
 import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { consumeRecipeItems } from '../../store/ai/aiThunks';
+import { consumeItems } from '../../store/items/itemThunks';
 import { formatAmount } from '../../utils/formatAmount';
 import { useRecipeItems } from './useRecipeItems';
 
@@ -29,7 +29,7 @@ export default function CookedButton({
   const [selectedItemIds, setSelectedItemIds] = useState<string[]>([]);
 
   const [consumeSelectedItems, isSaving] = useAsyncAction(async () => {
-    await dispatch(consumeRecipeItems(selectedItemIds));
+    await dispatch(consumeItems(selectedItemIds));
     setIsSheetOpen(false);
     onCooked();
   });

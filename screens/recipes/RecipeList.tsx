@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import AiConsentSheet from '../../components/sheets/AiConsentSheet';
 import Button from '../../components/ui/Button';
 import LoadingIndicator from '../../components/ui/LoadingIndicator';
@@ -9,11 +9,16 @@ import StatusMessage from '../../components/ui/StatusMessage';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
 import { useAiAccess } from '../../hooks/useAiAccess';
-import { useAppSelector } from '../../hooks/useAppStore';
+import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
+import { useMountEffect } from '../../hooks/useMountEffect';
+import { useRequest } from '../../hooks/useRequest';
 import { hasApiErrorCode } from '../../services/api/apiError';
-import { selectRecipeSuggestions } from '../../store/ai/aiSelectors';
+import {
+  selectHasCurrentRecipes,
+  selectRecipeSuggestions,
+} from '../../store/ai/aiSelectors';
+import { fetchRecipes } from '../../store/ai/aiThunks';
 import RecipeCard from './RecipeCard';
-import { useRecipeRequest } from './useRecipeRequest';
 
 interface RecipeListProps {
   onSelect: (recipeIndex: number) => void;
@@ -46,17 +51,36 @@ export default function RecipeList({
   const navigation = useNavigation();
   const recipes = useAppSelector(selectRecipeSuggestions);
   const aiAccess = useAiAccess();
-  const { request, reloadRecipes } = useRecipeRequest();
+  const store = useAppStore();
+  const [controller] = useState(() => new AbortController());
+  const [hadCurrentRecipes] = useState(() =>
+    selectHasCurrentRecipes(store.getState()),
+  );
+  const request = useRequest(() =>
+    store.dispatch(fetchRecipes(controller.signal)),
+  );
+  const hasFailed = request.error !== undefined;
+  const isLoaded =
+    !request.isPending &&
+    !hasFailed &&
+    (hadCurrentRecipes || request.result !== undefined);
+
+  useMountEffect(() => {
+    if (!hadCurrentRecipes) {
+      request.sendRequest();
+    }
+    return () => controller.abort();
+  });
 
   async function requestRecipes(): Promise<void> {
     if (await aiAccess.requestAiAccess()) {
-      reloadRecipes();
+      request.sendRequest();
     }
   }
 
   return (
     <>
-      {request.status === 'loading' && (
+      {!isLoaded && !hasFailed && (
         <>
           <LoadingIndicator label="Finding ways to use your food…" />
           <Button
@@ -66,7 +90,7 @@ export default function RecipeList({
           />
         </>
       )}
-      {request.status === 'failed' && (
+      {hasFailed && (
         <StatusMessage
           icon={CloudOff}
           tone="neutral"
@@ -75,7 +99,7 @@ export default function RecipeList({
           <Button label="Retry" onPress={requestRecipes} />
         </StatusMessage>
       )}
-      {request.status === 'loaded' && (
+      {isLoaded && (
         <>
           {recipes.map((recipe, recipeIndex) => (
             <RecipeCard

@@ -3,8 +3,10 @@ import { Vibration } from 'react-native';
 import type { ItemDraft } from '../../domain/device/drafts';
 import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { VisibleCodeTracker } from '../../domain/parsing/barcode/visibleCodeTracker';
+import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useServices } from '../../hooks/useServices';
 import { selectDrafts } from '../../store/device/deviceSelectors';
 import {
   addScan,
@@ -26,11 +28,10 @@ interface BatchScan {
 }
 
 const VIBRATION_DURATION_MS = 40;
-const SCAN_ERROR_MESSAGE =
-  'That scan couldn’t be saved. Check that your phone has free space.';
 
 export function useBatchScan(): BatchScan {
   const dispatch = useAppDispatch();
+  const { logger } = useServices();
   const drafts = useAppSelector(selectDrafts);
   const [tracker] = useState(() => new VisibleCodeTracker());
   const [lastCode, setLastCode] = useState<ParsedCode>();
@@ -49,8 +50,9 @@ export function useBatchScan(): BatchScan {
         await dispatch(removeScan(replacedCode));
       }
       await dispatch(identifyScannedDraft(code));
-    } catch {
-      dispatch(showSnackbar({ message: SCAN_ERROR_MESSAGE, tone: 'error' }));
+    } catch (error) {
+      logger.logError('recordScan', error);
+      dispatch(showSnackbar({ message: describeError(error), tone: 'error' }));
     }
     setPendingCodes(codes => codes.filter(pendingCode => pendingCode !== code));
   }

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import QueuedEditsWarning from '../../components/sync/QueuedEditsWarning';
 import Banner from '../../components/ui/Banner';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useServices } from '../../hooks/useServices';
@@ -20,10 +21,9 @@ export default function DeleteAllDataButton(): ReactElement {
       title="Delete all data?"
       message={`Your own items and shopping lists are deleted from ${scope}. Drafts, remembered products, reminders and settings are cleared, and you’re signed out. This can’t be undone.`}
       confirmLabel="Delete everything"
-      discardsQueuedEdits
       onConfirm={() => dispatch(deleteAllData())}
-      errorMessage="Your data couldn’t be deleted. Try again."
     >
+      <QueuedEditsWarning />
       {isShared && (
         <Banner
           tone="neutral"

@@ -11,7 +11,7 @@ import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { importData, pickImportFile } from '../../store/data/importData';
 import { selectIsHouseholdEmpty } from '../../store/membership/householdSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import { describeImportContent, describeImportProblem } from './importMessages';
+import { describeImportContent, describeImportFailure } from './importMessages';
 
 const RESTORE_EXPLANATION =
   'Your theme and reminder settings are restored with them.';
@@ -22,14 +22,14 @@ export default function ImportRow(): ReactElement {
   const dispatch = useAppDispatch();
   const isHouseholdEmpty = useAppSelector(selectIsHouseholdEmpty);
   const [content, setContent] = useState<ExportContent | null>(null);
-  const [problemMessage, setProblemMessage] = useState<string | null>(null);
+  const [failureMessage, setFailureMessage] = useState<string | null>(null);
 
   const [pickFile] = useAsyncAction(async () => {
     const result = await dispatch(pickImportFile());
     if (result.status === 'valid') {
       setContent(result.content);
     } else if (result.status !== 'cancelled') {
-      setProblemMessage(describeImportProblem(result));
+      setFailureMessage(describeImportFailure(result));
     }
   }, 'That file couldn’t be opened. Try choosing it again.');
 
@@ -54,13 +54,13 @@ export default function ImportRow(): ReactElement {
           onClose={() => setContent(null)}
         />
       )}
-      {problemMessage !== null && (
+      {failureMessage !== null && (
         <Sheet
           title="Nothing was imported"
-          onClose={() => setProblemMessage(null)}
+          onClose={() => setFailureMessage(null)}
         >
-          <Banner tone="danger" message={problemMessage} />
-          <Button label="OK" onPress={() => setProblemMessage(null)} />
+          <Banner tone="danger" message={failureMessage} />
+          <Button label="OK" onPress={() => setFailureMessage(null)} />
         </Sheet>
       )}
     </>

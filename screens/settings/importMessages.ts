@@ -6,13 +6,13 @@ import {
 import type { ImportFileResult } from '../../store/data/importData';
 import { formatCount } from '../../utils/formatCount';
 
-type ImportProblem = Exclude<
+type ImportFailure = Exclude<
   ImportFileResult,
   { status: 'valid' | 'cancelled' }
 >;
 
-export function describeImportProblem(problem: ImportProblem): string {
-  switch (problem.status) {
+export function describeImportFailure(failure: ImportFailure): string {
+  switch (failure.status) {
     case 'too_large':
       return `This file is larger than the ${MAX_IMPORT_MEGABYTES} MB limit.`;
     case 'unknown_format':
@@ -22,7 +22,7 @@ export function describeImportProblem(problem: ImportProblem): string {
     case 'newer_version':
       return 'This export comes from a newer Stillgood. Update the app, then try again.';
     case 'invalid_value':
-      return `This export has a missing or invalid value at ${problem.path}.`;
+      return `This export has a missing or invalid value at ${failure.path}.`;
   }
 }
 

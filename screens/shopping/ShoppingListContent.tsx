@@ -9,6 +9,7 @@ import IconButton from '../../components/ui/IconButton';
 import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
+import type { Member } from '../../shared/household';
 import type {
   ShoppingEntry,
   ShoppingList,
@@ -17,7 +18,6 @@ import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
 import AddEntryField from './AddEntryField';
 import CheckedSectionHeader from './CheckedSectionHeader';
-import { describeSharing } from './describeSharing';
 import EditEntrySheet from './EditEntrySheet';
 import EntryRow from './EntryRow';
 import ListOptionsSheet from './ListOptionsSheet';
@@ -25,6 +25,19 @@ import MoveCheckedButton from './MoveCheckedButton';
 
 interface ShoppingListContentProps {
   list: ShoppingList;
+}
+
+const MAX_NAMED_MEMBER_COUNT = 2;
+
+/** Returns "Shared with Sam", or undefined when `otherMembers` is empty. */
+function describeSharing(otherMembers: Member[]): string | undefined {
+  const memberNames = otherMembers.map(member => member.displayName);
+  if (memberNames.length === 0) {
+    return undefined;
+  }
+  return memberNames.length <= MAX_NAMED_MEMBER_COUNT
+    ? `Shared with ${memberNames.join(' and ')}`
+    : `Shared with ${memberNames.length} people`;
 }
 
 export default function ShoppingListContent({

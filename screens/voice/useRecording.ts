@@ -1,4 +1,3 @@
-import noop from 'lodash/noop';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useServices } from '../../hooks/useServices';
@@ -35,7 +34,7 @@ export function useRecording({
   onTranscriptChange,
   onFinish,
 }: RecordingOptions): Recording {
-  const { speechRecognizer } = useServices();
+  const { logger, speechRecognizer } = useServices();
   const isForeground = useAppSelector(selectIsForeground);
   const [status, setStatus] = useState<Recording['status']>('idle');
   const [elapsedSeconds, setElapsedSeconds] = useState(0);
@@ -72,7 +71,10 @@ export function useRecording({
           setVolumeLevels(levels => [...levels.slice(1), level]),
         onError: handleError,
       })
-      .catch(() => handleError('failed'));
+      .catch(error => {
+        logger.logError('startRecognition', error);
+        handleError('failed');
+      });
   }
 
   function stopRecording(): void {
@@ -110,8 +112,11 @@ export function useRecording({
 
   // Releases the microphone when the screen closes.
   useEffect(
-    () => () => void speechRecognizer.stopRecognition().catch(noop),
-    [speechRecognizer],
+    () => () =>
+      void speechRecognizer
+        .stopRecognition()
+        .catch(error => logger.logError('stopRecognition', error)),
+    [logger, speechRecognizer],
   );
 
   return {

@@ -7,7 +7,7 @@ import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { restoreItem } from '../../store/items/itemThunks';
+import { restoreItems } from '../../store/items/itemThunks';
 import { formatRelativeDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
@@ -21,7 +21,7 @@ export default function InactiveItemRow({
   const dispatch = useAppDispatch();
   const currentDate = useAppSelector(selectCurrentDate);
   const [restoreToInventory] = useAsyncAction(() =>
-    dispatch(restoreItem(item.id)),
+    dispatch(restoreItems([item.id])),
   );
   const statusLabel = item.status === 'used' ? 'Used' : 'Discarded';
 

@@ -1,7 +1,17 @@
 export type SqlValue = string | number | null;
 
+/** A failure of SQLite itself, such as a full disk. */
+export class StorageError extends Error {
+  readonly code = 'storage_failed';
+
+  constructor(cause: unknown) {
+    super(`SQLite failed: ${String(cause)}`);
+    this.name = 'StorageError';
+  }
+}
+
 export interface SqlTransaction {
-  /** Runs one statement with `?` placeholders and returns its rows. */
+  /** Runs one statement with `?` placeholders and returns its rows. Rejects with `StorageError`. */
   execute<Row = never>(sql: string, parameters?: SqlValue[]): Promise<Row[]>;
 }
 

@@ -3,6 +3,7 @@ import Config from 'react-native-config';
 import { ApiClient } from '../api/apiClient';
 import { createServerSubscriptionService } from '../api/serverSubscriptionService';
 import type { AppServices } from '../appServices';
+import { formatLogEntry } from '../device/logger';
 import AndroidDatePickerView from './AndroidDatePickerView';
 import IosDatePickerView from './IosDatePickerView';
 import NativeBarcodeCameraView from './NativeBarcodeCameraView';
@@ -41,6 +42,10 @@ export function createNativeServices(apiUrl: string): AppServices {
     networkMonitor: new NativeNetworkMonitor(),
     fileService: new NativeFileService(),
     shareService: new NativeShareService(),
+    logger: {
+      logError: (operationName, error) =>
+        console.info(formatLogEntry(operationName, error)),
+    },
     splashScreen: new NativeSplashScreen(),
     BarcodeCameraView: NativeBarcodeCameraView,
     DatePickerView: isIos ? IosDatePickerView : AndroidDatePickerView,

@@ -3,10 +3,11 @@ import {
   type DB,
   type Transaction,
 } from '@op-engineering/op-sqlite';
-import type {
-  SqlDatabase,
-  SqlTransaction,
-  SqlValue,
+import {
+  StorageError,
+  type SqlDatabase,
+  type SqlTransaction,
+  type SqlValue,
 } from '../device/sqlDatabase';
 
 const DATABASE_NAME = 'stillgood.sqlite';
@@ -30,8 +31,11 @@ async function openConnection(): Promise<DB> {
 function adaptTransaction(transaction: Transaction): SqlTransaction {
   return {
     async execute<Row>(sql: string, parameters?: SqlValue[]): Promise<Row[]> {
-      const { rows } = await transaction.execute(sql, parameters);
-      return rows as Row[];
+      try {
+        return (await transaction.execute(sql, parameters)).rows as Row[];
+      } catch (error) {
+        throw new StorageError(error);
+      }
     },
   };
 }
@@ -64,7 +68,7 @@ export class NativeSqlDatabase implements SqlDatabase {
       });
     } catch (error) {
       // SQLite rolls back by itself on a full disk; op-sqlite's ROLLBACK then fails and masks the cause.
-      throw operationError ?? error;
+      throw operationError ?? new StorageError(error);
     }
     return result;
   }

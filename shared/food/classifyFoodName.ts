@@ -1,8 +1,8 @@
 import type { StorageLocation } from '../records/item';
 import { getCategory, type CategoryId } from './categories';
+import { chooseMainFood } from './chooseMainFood';
 import { findFoods, type FoodMatch } from './foodIndex';
 import { applyModifiers } from './modifiers';
-import { selectMainFood } from './selectMainFood';
 import { createWordSet, splitWords } from './words';
 
 interface FoodClassification {
@@ -27,7 +27,7 @@ function findMainFood(words: string[]): FoodMatch | undefined {
       words[index - 1] !== 'bone' &&
       matches.some(match => match.endIndex <= index),
   );
-  return selectMainFood(
+  return chooseMainFood(
     prepositionIndex === -1
       ? matches
       : matches.filter(match => match.startIndex < prepositionIndex),

@@ -1,19 +1,13 @@
-import noop from 'lodash/noop';
+import { getCurrentDate } from '../../utils/dates';
 import { createChangePredicate } from '../createChangePredicate';
-import { purgeInactiveItems } from '../items/purgeInactiveItems';
 import type { StartAppListening } from '../types';
-import { selectCurrentDate, selectIsForeground } from './appSlice';
-import { refreshCurrentDate } from './appThunks';
+import { selectIsForeground, setCurrentDate } from './appSlice';
 
 export function addAppListeners(startListening: StartAppListening): void {
   startListening({
     predicate: createChangePredicate(selectIsForeground),
-    effect: (_action, { dispatch }) => dispatch(refreshCurrentDate()),
-  });
-  startListening({
-    predicate: createChangePredicate(selectCurrentDate),
-    // A failed purge changes nothing, and runs again at the next startup or date change.
-    effect: (_action, { dispatch }) =>
-      dispatch(purgeInactiveItems()).catch(noop),
+    effect: (_action, { dispatch }) => {
+      dispatch(setCurrentDate(getCurrentDate()));
+    },
   });
 }

@@ -30,6 +30,9 @@ export const appSlice = createSlice({
     setStartupStatus(state, action: PayloadAction<StartupStatus>): void {
       state.startupStatus = action.payload;
     },
+    completeStartup(state): void {
+      state.startupStatus = 'ready';
+    },
     setCurrentDate(state, action: PayloadAction<string>): void {
       state.currentDate = action.payload;
     },
@@ -61,6 +64,7 @@ export const appSlice = createSlice({
 
 export const {
   setStartupStatus,
+  completeStartup,
   setCurrentDate,
   setIsOnline,
   setIsForeground,

@@ -48,12 +48,12 @@ function resetDatabase(): AppThunk {
 
 function clearICloudContent(): AppThunk {
   return async (dispatch, getState, { icloudSyncService }) => {
-    const { problem } = getState().sync.transports.icloud;
+    const { errorCode } = getState().sync.transports.icloud;
     // After an unconfirmed account change, the keys hold records that this device never showed.
     if (
       !icloudSyncService ||
-      problem === 'icloud_unavailable' ||
-      problem === 'icloud_account_changed'
+      errorCode === 'icloud_unavailable' ||
+      errorCode === 'icloud_account_changed'
     ) {
       return;
     }

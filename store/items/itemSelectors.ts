@@ -32,7 +32,7 @@ export const selectInactiveItems = createSelector([selectAllItems], items =>
 );
 
 export const selectActiveItemsByExpiry = createSelector(
-  [selectActiveItems, selectCurrentDate],
+  [selectActiveItems],
   sortByExpiry,
 );
 

@@ -4,10 +4,10 @@ import { createTestItem } from '../../test-utils/factories';
 import { queryRows } from '../../test-utils/sqlite';
 import { selectItemById } from './itemSelectors';
 import {
-  consumeItem,
-  deleteItem,
-  discardItem,
-  restoreItem,
+  consumeItems,
+  deleteItems,
+  discardItems,
+  restoreItems,
   updateItem,
 } from './itemThunks';
 
@@ -24,13 +24,13 @@ async function createStoreWithItem(fields = {}) {
 
 beforeEach(() => setTestClock('2027-01-07T11:00Z'));
 
-describe('consumeItem', () => {
+describe('consumeItems', () => {
   it('should keep a partly used item active', async () => {
     const { item, dispatch, getItem } = await createStoreWithItem({
       quantity: 3,
     });
 
-    await dispatch(consumeItem(item.id, 1));
+    await dispatch(consumeItems([item.id], 1));
 
     expect(getItem()).toMatchObject({ quantity: 2, status: 'active' });
   });
@@ -42,7 +42,9 @@ describe('consumeItem', () => {
     });
 
     await Promise.all(
-      [0.3, 0.3, 0.3].map(quantity => dispatch(consumeItem(item.id, quantity))),
+      [0.3, 0.3, 0.3].map(quantity =>
+        dispatch(consumeItems([item.id], quantity)),
+      ),
     );
 
     expect(getItem()).toMatchObject({ quantity: 0, status: 'used' });
@@ -54,7 +56,7 @@ describe('consumeItem', () => {
     });
 
     for (let quantity = 1; quantity <= 25; quantity++) {
-      await dispatch(consumeItem(item.id, quantity));
+      await dispatch(consumeItems([item.id], quantity));
     }
 
     expect(getItem().history).toHaveLength(20);
@@ -62,14 +64,14 @@ describe('consumeItem', () => {
   });
 });
 
-describe('discardItem', () => {
+describe('discardItems', () => {
   it('should not change an item that is already used', async () => {
     const { item, dispatch, getItem } = await createStoreWithItem({
       status: 'used',
       quantity: 0,
     });
 
-    await dispatch(discardItem(item.id));
+    await dispatch(discardItems([item.id]));
 
     expect(getItem()).toEqual(item);
   });
@@ -94,7 +96,7 @@ describe('updateItem', () => {
     const { item, dispatch, getItem } = await createStoreWithItem({
       quantity: 3,
     });
-    await dispatch(consumeItem(item.id, 1));
+    await dispatch(consumeItems([item.id], 1));
 
     await dispatch(updateItem(item, { ...item, note: 'For pancakes' }));
 
@@ -103,7 +105,7 @@ describe('updateItem', () => {
 
   it('should restore an item that was deleted while the form was open', async () => {
     const { item, dispatch, getItem } = await createStoreWithItem();
-    await dispatch(deleteItem(item.id));
+    await dispatch(deleteItems([item.id]));
 
     await dispatch(updateItem(item, { ...item, note: 'For pancakes' }));
 
@@ -119,12 +121,12 @@ describe('updateItem', () => {
   });
 });
 
-describe('deleteItem', () => {
+describe('deleteItems', () => {
   it('should store a tombstone without content', async () => {
     const { item, dispatch, services } = await createStoreWithItem();
     setTestClock('2027-01-07T12:00Z');
 
-    await dispatch(deleteItem(item.id));
+    await dispatch(deleteItems([item.id]));
 
     expect(
       await queryRows(
@@ -135,14 +137,14 @@ describe('deleteItem', () => {
   });
 });
 
-describe('restoreItem', () => {
+describe('restoreItems', () => {
   it('should restore the quantity that was last used', async () => {
     const { item, dispatch, getItem } = await createStoreWithItem({
       quantity: 6,
     });
-    await dispatch(consumeItem(item.id));
+    await dispatch(consumeItems([item.id]));
 
-    await dispatch(restoreItem(item.id));
+    await dispatch(restoreItems([item.id]));
 
     expect(getItem()).toMatchObject({ status: 'active', quantity: 6 });
   });

@@ -1,3 +1,5 @@
+import negate from 'lodash/negate';
+import stubTrue from 'lodash/stubTrue';
 import {
   applyStorageAction,
   STORAGE_HISTORY_ACTIONS,
@@ -16,19 +18,35 @@ import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
 import type { ChangeSet } from '../records/changeSet';
 import { commitChanges } from '../records/commitChanges';
+import type { ChangeAction } from '../snackbar/notice';
 import type { AppThunk, RootState } from '../types';
 import { createEditContext } from './editContext';
 import { selectItemById } from './itemSelectors';
 
-/** Changes nothing when a repeated tap or another device has already made the item inactive. */
-function commitActiveItemChanges(
-  itemId: string,
-  buildChanges: (item: Item, state: RootState) => ChangeSet,
+/** Skips each item that a repeated tap or another device has already changed. */
+function commitItemChanges(
+  itemIds: string[],
+  isApplicable: (item: Item) => boolean,
+  buildChanges: (
+    items: Item[],
+    state: RootState,
+  ) => ChangeSet & { action: ChangeAction },
 ): AppThunk {
   return commitChanges(state => {
-    const item = selectItemById(state, itemId);
-    return item?.status === 'active' ? buildChanges(item, state) : {};
+    const items = itemIds
+      .flatMap(id => selectItemById(state, id) ?? [])
+      .filter(isApplicable);
+    if (items.length === 0) {
+      return {};
+    }
+    const { action, ...changes } = buildChanges(items, state);
+    const names = items.map(item => item.name);
+    return { ...changes, undoNotice: { type: 'changed', action, names } };
   });
+}
+
+function isActive(item: Item): boolean {
+  return item.status === 'active';
 }
 
 export function addItem(fields: ItemFields): AppThunk {
@@ -56,72 +74,63 @@ export function updateItem(
   });
 }
 
-/** Uses `usedQuantity` of the item, or all of it when `usedQuantity` is omitted. */
-export function consumeItem(itemId: string, usedQuantity?: number): AppThunk {
-  return commitActiveItemChanges(itemId, (item, state) => {
-    const updatedItem = consumeItemQuantity(
-      item,
-      usedQuantity ?? item.quantity,
-      createEditContext(state),
+/** Uses `usedQuantity` of each item, or all of it when `usedQuantity` is omitted. */
+export function consumeItems(
+  itemIds: string[],
+  usedQuantity?: number,
+): AppThunk {
+  return commitItemChanges(itemIds, isActive, (activeItems, state) => {
+    const items = activeItems.map(item =>
+      consumeItemQuantity(
+        item,
+        usedQuantity ?? item.quantity,
+        createEditContext(state),
+      ),
     );
-    return updatedItem.status === 'used'
-      ? {
-          items: [updatedItem],
-          undoMessage: `${item.name} used`,
-          usedItemId: itemId,
-        }
-      : { items: [updatedItem], undoMessage: `${item.name} partly used` };
+    const usedItemId = items.length === 1 ? items[0].id : undefined;
+    return items.some(isActive)
+      ? { items, action: 'partlyUsed' }
+      : { items, action: 'used', usedItemId };
   });
 }
 
-export function discardItem(itemId: string): AppThunk {
-  return commitActiveItemChanges(itemId, (item, state) => ({
-    items: [markItemDiscarded(item, createEditContext(state))],
-    undoMessage: `${item.name} discarded`,
+export function discardItems(itemIds: string[]): AppThunk {
+  return commitItemChanges(itemIds, isActive, (items, state) => ({
+    items: items.map(item => markItemDiscarded(item, createEditContext(state))),
+    action: 'discarded',
   }));
 }
 
-/** Freezes, thaws or opens the item, with the expiry date that the user confirmed. */
+/** Freezes, thaws or opens the items, with the expiry date that the user confirmed. */
 export function confirmStorageAction(
-  itemId: string,
+  itemIds: string[],
   action: StorageAction,
   expiresAt: string,
 ): AppThunk {
-  return commitActiveItemChanges(itemId, (item, state) => ({
-    items: [
+  return commitItemChanges(itemIds, isActive, (items, state) => ({
+    items: items.map(item =>
       applyStorageAction(
         item,
         { action, expiresAt },
         selectCurrentDate(state),
         createEditContext(state),
       ),
-    ],
-    undoMessage: `${item.name} ${STORAGE_HISTORY_ACTIONS[action]}`,
+    ),
+    action: STORAGE_HISTORY_ACTIONS[action],
   }));
 }
 
-export function deleteItem(itemId: string): AppThunk {
-  return commitChanges(state => {
-    const item = selectItemById(state, itemId);
-    return item
-      ? {
-          deletedRecords: [{ type: 'item', id: itemId }],
-          undoMessage: `${item.name} deleted`,
-        }
-      : {};
-  });
+export function deleteItems(itemIds: string[]): AppThunk {
+  return commitItemChanges(itemIds, stubTrue, items => ({
+    deletedRecords: items.map(({ id }) => ({ type: 'item', id })),
+    action: 'deleted',
+  }));
 }
 
-/** Returns a used or discarded item to the inventory, subject to the free item limit. */
-export function restoreItem(itemId: string): AppThunk {
-  return commitChanges(state => {
-    const item = selectItemById(state, itemId);
-    if (!item || item.status === 'active') {
-      return {};
-    }
-    return {
-      items: [reactivateItem(item, createEditContext(state))],
-      undoMessage: `${item.name} restored`,
-    };
-  });
+/** Returns used or discarded items to the inventory, subject to the free item limit. */
+export function restoreItems(itemIds: string[]): AppThunk {
+  return commitItemChanges(itemIds, negate(isActive), (items, state) => ({
+    items: items.map(item => reactivateItem(item, createEditContext(state))),
+    action: 'restored',
+  }));
 }

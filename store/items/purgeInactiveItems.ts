@@ -1,9 +1,10 @@
 import { findPurgeableItems } from '../../domain/items/retention';
 import type { RecordEdit } from '../../domain/records/recordEdit';
 import { selectCurrentDate } from '../app/appSlice';
+import { createChangePredicate } from '../createChangePredicate';
 import { writeActiveHouseholdEdits } from '../records/commitChanges';
 import { runStoreTransaction } from '../runStoreTransaction';
-import type { AppThunk } from '../types';
+import type { AppThunk, StartAppListening } from '../types';
 import { selectInactiveItems } from './itemSelectors';
 
 // An edit time of 0 is clamped to the previous updatedAt + 1 ms, so any user edit beats the tombstone.
@@ -23,5 +24,16 @@ export function purgeInactiveItems(): AppThunk {
       deletions,
       PURGE_EDITED_AT_MS,
     );
+  });
+}
+
+export function addPurgeListener(startListening: StartAppListening): void {
+  startListening({
+    predicate: createChangePredicate(selectCurrentDate),
+    // A failed purge changes nothing, and runs again at the next startup or date change.
+    effect: (_action, { dispatch, extra: { logger } }) =>
+      dispatch(purgeInactiveItems()).catch(error =>
+        logger.logError('purgeInactiveItems', error),
+      ),
   });
 }

@@ -1,17 +1,18 @@
 import { parseInviteToken } from '../../domain/membership/inviteLink';
-import { startApp } from '../app/appThunks';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { updateDeviceState } from '../device/deviceThunks';
+import { startApp } from '../startup/startApp';
 import type { AppThunk } from '../types';
 
 /** Persists the token so that it survives a restart. After a failed write, it is kept in memory. */
 export function setPendingInviteToken(
   pendingInviteToken: string | null,
 ): AppThunk {
-  return async dispatch => {
+  return async (dispatch, _getState, { logger }) => {
     try {
       await dispatch(updateDeviceState({ membership: { pendingInviteToken } }));
-    } catch {
+    } catch (error) {
+      logger.logError('setPendingInviteToken', error);
       dispatch(mergeDeviceState({ membership: { pendingInviteToken } }));
     }
   };

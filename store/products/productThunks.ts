@@ -12,7 +12,7 @@ import type { AppThunk } from '../types';
 
 /** Reads the product cache, then the server. Resolves null for an unknown product or a failed request. */
 function findProduct(barcode: string): AppThunk<Promise<Product | null>> {
-  return async (_dispatch, getState, { apiClient, database }) => {
+  return async (_dispatch, getState, { apiClient, database, logger }) => {
     const cachedProduct = await database.runTransaction(transaction =>
       findCachedProduct(transaction, barcode),
     );
@@ -23,7 +23,10 @@ function findProduct(barcode: string): AppThunk<Promise<Product | null>> {
     if (!selectIsOnline(getState()) || isInStoreBarcode(barcode)) {
       return null;
     }
-    const product = await apiClient.getProduct(barcode).catch(() => null);
+    const product = await apiClient.getProduct(barcode).catch(error => {
+      logger.logError('getProduct', error);
+      return null;
+    });
     if (product) {
       const fetchedAt = new Date().toISOString();
       await database.runTransaction(transaction =>

@@ -1,3 +1,4 @@
+import { createAction } from '@reduxjs/toolkit';
 import type { DeviceStateChanges } from '../../domain/device/deviceState';
 import type { RecordEdit } from '../../domain/records/recordEdit';
 import type { Item } from '../../shared/records/item';
@@ -6,6 +7,7 @@ import type {
   ShoppingList,
 } from '../../shared/records/shopping';
 import type { RecordKey, RecordType } from '../../shared/records/syncRecord';
+import type { Notice } from '../snackbar/notice';
 import type { RecordsState } from './recordsSlice';
 
 /** Everything that one user action changes. It commits as one transaction. */
@@ -15,8 +17,8 @@ export interface ChangeSet {
   shoppingEntries?: ShoppingEntry[];
   deletedRecords?: RecordKey[];
   deviceState?: DeviceStateChanges;
-  /** When set, a snackbar shows this text with an Undo button that reverts the record changes. */
-  undoMessage?: string;
+  /** When set, a snackbar shows this notice with an Undo button. */
+  undoNotice?: Notice;
   /** An item that this change uses up; the Undo snackbar offers to add it to a shopping list. */
   usedItemId?: string;
 }
@@ -54,3 +56,11 @@ export function createUndoEdits(
     data: records[STATE_KEYS[type]][id],
   }));
 }
+
+export interface UndoableChange {
+  notice: Notice;
+  usedItemId?: string;
+  inverseEdits: RecordEdit[];
+}
+
+export const offerUndo = createAction<UndoableChange>('records/offerUndo');

@@ -11,13 +11,13 @@ import { queryRows, simulateFullDisk } from '../../test-utils/sqlite';
 import { selectActiveItems } from '../items/itemSelectors';
 import {
   addItem,
-  consumeItem,
-  deleteItem,
-  discardItem,
-  restoreItem,
+  consumeItems,
+  deleteItems,
+  discardItems,
+  restoreItems,
   updateItem,
 } from '../items/itemThunks';
-import { undoLastChange } from './commitChanges';
+import { undoLastChange } from '../undo/undoLastChange';
 
 beforeEach(() => setTestClock('2027-01-07T11:00Z'));
 
@@ -52,7 +52,7 @@ describe('commitChanges', () => {
     const { store, services } = await createTestStore({ items });
     setTestClock('2027-01-07T12:00Z');
 
-    await store.dispatch(consumeItem(items[3].id));
+    await store.dispatch(consumeItems([items[3].id]));
 
     const updatedRows = await queryRows(
       services.database,
@@ -66,7 +66,7 @@ describe('commitChanges', () => {
     const { store, services } = await createTestStore({ items: [item] });
     setTestClock('2027-01-07T09:00Z');
 
-    await store.dispatch(discardItem(item.id));
+    await store.dispatch(discardItems([item.id]));
 
     expect(
       await queryRows(services.database, 'SELECT updated_at FROM records'),
@@ -78,8 +78,8 @@ describe('commitChanges', () => {
     const { store } = await createTestStore({ items: [item] });
 
     await Promise.all([
-      store.dispatch(consumeItem(item.id, 1)),
-      store.dispatch(consumeItem(item.id, 1)),
+      store.dispatch(consumeItems([item.id], 1)),
+      store.dispatch(consumeItems([item.id], 1)),
     ]);
 
     expect(selectActiveItems(store.getState())).toMatchObject([
@@ -125,7 +125,7 @@ describe('free item limit', () => {
       items: [...createTestItems(60), usedItem],
     });
 
-    await expect(store.dispatch(restoreItem(usedItem.id))).rejects.toThrow(
+    await expect(store.dispatch(restoreItems([usedItem.id]))).rejects.toThrow(
       FreeLimitError,
     );
   });
@@ -154,12 +154,12 @@ describe('free item limit', () => {
 });
 
 describe('undoLastChange', () => {
-  it.each([consumeItem, discardItem, deleteItem])(
+  it.each([consumeItems, discardItems, deleteItems])(
     'should revert %p',
     async createThunk => {
       const item = createTestItem();
       const { store } = await createTestStore({ items: [item] });
-      await store.dispatch(createThunk(item.id));
+      await store.dispatch(createThunk([item.id]));
 
       await store.dispatch(undoLastChange());
 
@@ -170,7 +170,7 @@ describe('undoLastChange', () => {
   it('should be exempt from the free item limit', async () => {
     const items = createTestItems(60);
     const { store } = await createTestStore({ items });
-    await store.dispatch(consumeItem(items[0].id));
+    await store.dispatch(consumeItems([items[0].id]));
     await seedStore(store, { items: [createTestItem()] });
 
     await store.dispatch(undoLastChange());
@@ -181,7 +181,7 @@ describe('undoLastChange', () => {
   it('should not overwrite a later edit of the same item', async () => {
     const item = createTestItem({ quantity: 3 });
     const { store } = await createTestStore({ items: [item] });
-    await store.dispatch(consumeItem(item.id, 1));
+    await store.dispatch(consumeItems([item.id], 1));
     await store.dispatch(updateItem(item, { ...item, name: 'Oat milk' }));
 
     await store.dispatch(undoLastChange());

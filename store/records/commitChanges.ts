@@ -6,9 +6,14 @@ import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import { selectActiveHouseholdId } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
-import { selectSnackbar, showSnackbar } from '../snackbar/snackbarSlice';
+import { dismissSnackbar } from '../snackbar/snackbarSlice';
 import type { AppThunk, RootState } from '../types';
-import { createUndoEdits, listRecordEdits, type ChangeSet } from './changeSet';
+import {
+  createUndoEdits,
+  listRecordEdits,
+  offerUndo,
+  type ChangeSet,
+} from './changeSet';
 import { createEditOrigin } from './editOrigin';
 import { enforceFreeLimits } from './enforceFreeLimits';
 import { applyLocalRecords } from './recordsSlice';
@@ -46,27 +51,16 @@ export function commitChanges(
       await saveDeviceState(transaction, changes.deviceState);
       actions.push(mergeDeviceState(changes.deviceState));
     }
-    if (changes.undoMessage !== undefined) {
-      const undoEdits = createUndoEdits(state.records, edits);
+    if (changes.undoNotice) {
       actions.push(
-        showSnackbar({
-          message: changes.undoMessage,
-          undoEdits,
+        dismissSnackbar(),
+        offerUndo({
+          notice: changes.undoNotice,
           usedItemId: changes.usedItemId,
+          inverseEdits: createUndoEdits(state.records, edits),
         }),
       );
     }
     return actions;
   });
-}
-
-/** Writes the snackbar's snapshot back as a new edit. Undo is exempt from the free limits. */
-export function undoLastChange(): AppThunk {
-  return runStoreTransaction((transaction, state) =>
-    writeActiveHouseholdEdits(
-      transaction,
-      state,
-      selectSnackbar(state)?.undoEdits ?? [],
-    ),
-  );
 }

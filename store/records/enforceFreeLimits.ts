@@ -1,6 +1,5 @@
 import { assertWithinFreeLimit } from '../../domain/records/freeLimits';
 import { selectIsPro } from '../device/deviceSelectors';
-import { selectActiveItems, selectItemById } from '../items/itemSelectors';
 import type { RootState } from '../types';
 import type { ChangeSet } from './changeSet';
 
@@ -12,14 +11,14 @@ export function enforceFreeLimits(
   if (selectIsPro(state)) {
     return;
   }
+  const storedItems = state.records.items;
   const addedItems = items.filter(
     item =>
-      item.status === 'active' &&
-      selectItemById(state, item.id)?.status !== 'active',
+      item.status === 'active' && storedItems[item.id]?.status !== 'active',
   );
   assertWithinFreeLimit(
     'items',
-    selectActiveItems(state).length,
+    Object.values(storedItems).filter(item => item.status === 'active').length,
     addedItems.length,
   );
 

@@ -6,12 +6,12 @@ import { restoreTimeZone, setTimeZone } from '../../test-utils/timeZone';
 import { setIsForeground } from '../app/appSlice';
 import {
   confirmStorageAction,
-  consumeItem,
-  deleteItem,
-  discardItem,
+  consumeItems,
+  deleteItems,
+  discardItems,
   updateItem,
 } from '../items/itemThunks';
-import { undoLastChange } from '../records/commitChanges';
+import { undoLastChange } from '../undo/undoLastChange';
 import { reconcileReminders, updateReminderSettings } from './reminderThunks';
 
 let services;
@@ -35,13 +35,13 @@ beforeEach(() => {
 afterEach(restoreTimeZone);
 
 describe('reminders after an item change', () => {
-  it.each([consumeItem, discardItem, deleteItem])(
+  it.each([consumeItems, discardItems, deleteItems])(
     'should be cancelled by %p',
     async createThunk => {
       const item = createTestItem();
       const store = await launchApp([item]);
 
-      await store.dispatch(createThunk(item.id));
+      await store.dispatch(createThunk([item.id]));
 
       expect(await getPendingReminders()).toEqual([]);
     },
@@ -53,7 +53,7 @@ describe('reminders after an item change', () => {
 
     await Promise.all(
       [0.3, 0.3, 0.3].map(quantity =>
-        store.dispatch(consumeItem(item.id, quantity)),
+        store.dispatch(consumeItems([item.id], quantity)),
       ),
     );
 
@@ -66,7 +66,7 @@ describe('reminders after an item change', () => {
     );
     const store = await launchApp(items);
 
-    await store.dispatch(consumeItem(items[0].id));
+    await store.dispatch(consumeItems([items[0].id]));
 
     expect(await getPendingReminders()).toMatchObject([
       { title: '2 items expire soon', date: new Date('2027-01-10T09:00') },
@@ -80,7 +80,7 @@ describe('reminders after an item change', () => {
       expiresAt: '2027-06-01',
     });
     const store = await launchApp([item]);
-    await store.dispatch(confirmStorageAction(item.id, 'open', '2027-01-10'));
+    await store.dispatch(confirmStorageAction([item.id], 'open', '2027-01-10'));
     await waitForListeners();
 
     await store.dispatch(undoLastChange());
@@ -97,7 +97,7 @@ describe('reminders after an item change', () => {
     const store = await launchApp(items);
     services.reminderScheduler.calls.length = 0;
 
-    await store.dispatch(consumeItem(items[0].id));
+    await store.dispatch(consumeItems([items[0].id]));
     await waitForListeners();
 
     expect(services.reminderScheduler.calls).toEqual([

@@ -7,7 +7,7 @@ import {
 import { selectReminderSettings } from '../device/deviceSelectors';
 import { selectActiveItems } from '../items/itemSelectors';
 import { commitChanges } from '../records/commitChanges';
-import { selectSnackbar, showSnackbar } from '../snackbar/snackbarSlice';
+import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk } from '../types';
 import type { ReminderInputs } from './reminderReconciler';
 
@@ -25,23 +25,16 @@ function loadReminderInputs(): AppThunk<Promise<ReminderInputs>> {
 
 /** Refreshes the notification permission and reschedules reminders. Never rejects; the next run retries. */
 export function reconcileReminders(): AppThunk {
-  return async (dispatch, getState, { reminderReconciler }) => {
+  return async (dispatch, getState, { logger, reminderReconciler }) => {
     try {
       await reminderReconciler.reconcileSchedule(() =>
         dispatch(loadReminderInputs()),
       );
-    } catch {
-      // The permission banner already explains a failure without permission, and Undo must stay visible.
-      if (
-        selectNotificationPermission(getState()) === 'granted' &&
-        selectSnackbar(getState()) === null
-      ) {
-        dispatch(
-          showSnackbar({
-            message: 'Reminders couldn’t be updated. We’ll try again.',
-            tone: 'error',
-          }),
-        );
+    } catch (error) {
+      logger.logError('reconcileReminders', error);
+      // The permission banner already explains a failure without permission.
+      if (selectNotificationPermission(getState()) === 'granted') {
+        dispatch(showNotice({ type: 'remindersFailed' }));
       }
     }
   };

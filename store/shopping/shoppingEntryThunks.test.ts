@@ -2,8 +2,9 @@ import type { ShoppingEntry } from '../../shared/records/shopping';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import type { AppStore } from '../createAppStore';
-import { undoLastChange } from '../records/commitChanges';
 import { selectSnackbar } from '../snackbar/snackbarSlice';
+import { undoLastChange } from '../undo/undoLastChange';
+import { selectUndoableChange } from '../undo/undoSlice';
 import {
   addEntriesToNewList,
   addShoppingEntries,
@@ -33,15 +34,28 @@ describe('addTypedEntry', () => {
     expect(getEntries(store)).toMatchObject([{ text: 'Milk' }]);
   });
 
-  it.each([
-    [{ text: 'Lemon' }, 'Already on the list: Lemon'],
-    [{ text: 'Lemons', quantity: 3 }, 'Lemons: now 5 to buy'],
-  ])('should report the merge of %j', async (fields, expectedMessage) => {
+  it('should report an entry that is already listed', async () => {
     const { store } = await createTestStore(seed);
 
-    await store.dispatch(addTypedEntry(TEST_LIST.id, fields));
+    await store.dispatch(addTypedEntry(TEST_LIST.id, { text: 'Lemon' }));
 
-    expect(selectSnackbar(store.getState())?.message).toBe(expectedMessage);
+    expect(selectSnackbar(store.getState())).toEqual({
+      type: 'alreadyListed',
+      names: ['Lemon'],
+    });
+  });
+
+  it('should report the total of a merged entry', async () => {
+    const { store } = await createTestStore(seed);
+
+    await store.dispatch(
+      addTypedEntry(TEST_LIST.id, { text: 'Lemons', quantity: 3 }),
+    );
+
+    expect(selectUndoableChange(store.getState()).notice).toMatchObject({
+      type: 'entryIncreased',
+      entry: { quantity: 5 },
+    });
   });
 });
 
@@ -53,9 +67,11 @@ describe('addShoppingEntries', () => {
       addShoppingEntries(TEST_LIST.id, [{ text: 'Lemon' }, { text: 'Garlic' }]),
     );
 
-    expect(selectSnackbar(store.getState())?.message).toBe(
-      'Garlic added to Weekly shop',
-    );
+    expect(selectUndoableChange(store.getState()).notice).toEqual({
+      type: 'addedToList',
+      names: ['Garlic'],
+      listName: 'Weekly shop',
+    });
   });
 
   it('should reject when the list does not exist', async () => {

@@ -7,9 +7,9 @@ import {
   type EntryFields,
 } from '../../domain/shopping/mergeEntries';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { formatCount } from '../../utils/formatCount';
 import { commitChanges } from '../records/commitChanges';
-import { showSnackbar } from '../snackbar/snackbarSlice';
+import type { Notice } from '../snackbar/notice';
+import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk } from '../types';
 import {
   selectListEntries,
@@ -17,10 +17,8 @@ import {
   selectShoppingListById,
 } from './shoppingSelectors';
 
-function describeEntries(entries: EntryFields[]): string {
-  return entries.length === 1
-    ? entries[0].text
-    : formatCount(entries.length, 'item');
+function listNames(entries: EntryFields[]): string[] {
+  return entries.map(entry => entry.text);
 }
 
 /** Dispatches `addThunk`, or shows a snackbar when the list already holds all of `additions`. */
@@ -34,8 +32,9 @@ function addUnlessListed(
     if (mergeEntries(listId, listEntries, additions).length > 0) {
       await dispatch(addThunk);
     } else {
-      const message = `Already on the list: ${describeEntries(additions)}`;
-      dispatch(showSnackbar({ message, tone: 'info' }));
+      dispatch(
+        showNotice({ type: 'alreadyListed', names: listNames(additions) }),
+      );
     }
   };
 }
@@ -51,9 +50,7 @@ export function addTypedEntry(listId: string, fields: EntryFields): AppThunk {
     );
     return {
       shoppingEntries: entries,
-      undoMessage:
-        mergedEntry &&
-        `${mergedEntry.text}: now ${mergedEntry.quantity ?? 1} to buy`,
+      undoNotice: mergedEntry && { type: 'entryIncreased', entry: mergedEntry },
     };
   });
   return addUnlessListed(listId, [fields], addThunk);
@@ -76,7 +73,11 @@ export function addShoppingEntries(
     );
     return {
       shoppingEntries: entries,
-      undoMessage: `${describeEntries(entries)} added to ${list.name}`,
+      undoNotice: {
+        type: 'addedToList',
+        names: listNames(entries),
+        listName: list.name,
+      },
     };
   });
   return addUnlessListed(listId, additions, addThunk);
@@ -90,7 +91,11 @@ export function addEntriesToNewList(additions: EntryFields[]): AppThunk {
     return {
       shoppingLists: [list],
       shoppingEntries: entries,
-      undoMessage: `${describeEntries(entries)} added to ${list.name}`,
+      undoNotice: {
+        type: 'addedToList',
+        names: listNames(entries),
+        listName: list.name,
+      },
     };
   });
 }
@@ -99,12 +104,12 @@ export function addEntriesToNewList(additions: EntryFields[]): AppThunk {
 function commitEntryFields(
   entryId: string,
   fields: Partial<ShoppingEntry>,
-  undoMessage?: string,
+  undoNotice?: Notice,
 ): AppThunk {
   return commitChanges(state => {
     const entry = selectShoppingEntryById(state, entryId);
     return entry
-      ? { shoppingEntries: [{ ...entry, ...fields }], undoMessage }
+      ? { shoppingEntries: [{ ...entry, ...fields }], undoNotice }
       : {};
   });
 }
@@ -118,7 +123,7 @@ export function toggleShoppingEntry({
   return commitEntryFields(
     id,
     { checked: !checked },
-    checked ? undefined : `${text} checked`,
+    checked ? undefined : { type: 'changed', action: 'checked', names: [text] },
   );
 }
 
@@ -126,12 +131,16 @@ export function updateShoppingEntry(
   entryId: string,
   { text, quantity }: EntryFields,
 ): AppThunk {
-  return commitEntryFields(entryId, { text, quantity }, `${text} updated`);
+  return commitEntryFields(
+    entryId,
+    { text, quantity },
+    { type: 'changed', action: 'updated', names: [text] },
+  );
 }
 
 export function deleteShoppingEntry({ id, text }: ShoppingEntry): AppThunk {
   return commitChanges(() => ({
     deletedRecords: [{ type: 'shoppingEntry', id }],
-    undoMessage: `${text} deleted`,
+    undoNotice: { type: 'changed', action: 'deleted', names: [text] },
   }));
 }

@@ -1,7 +1,6 @@
 import { buildShoppingList } from '../../domain/shopping/lists';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import type { RecordKey } from '../../shared/records/syncRecord';
-import { formatCount } from '../../utils/formatCount';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk } from '../types';
 import { selectListEntries, selectShoppingListById } from './shoppingSelectors';
@@ -22,7 +21,16 @@ export function createShoppingList(name: string): AppThunk<Promise<string>> {
 export function renameShoppingList(listId: string, name: string): AppThunk {
   return commitChanges(state => {
     const list = selectShoppingListById(state, listId);
-    return list ? { shoppingLists: [{ ...list, name }] } : {};
+    return list && list.name !== name
+      ? {
+          shoppingLists: [{ ...list, name }],
+          undoNotice: {
+            type: 'changed',
+            action: 'renamed',
+            names: [list.name],
+          },
+        }
+      : {};
   });
 }
 
@@ -37,7 +45,7 @@ export function deleteShoppingList(listId: string): AppThunk {
         { type: 'shoppingList', id: listId },
         ...selectListEntries(state, listId).map(getEntryKey),
       ],
-      undoMessage: `${list.name} deleted`,
+      undoNotice: { type: 'changed', action: 'deleted', names: [list.name] },
     };
   });
 }
@@ -49,7 +57,11 @@ export function clearCheckedEntries(listId: string): AppThunk {
     );
     return {
       deletedRecords: checkedEntries.map(getEntryKey),
-      undoMessage: `${formatCount(checkedEntries.length, 'item')} cleared`,
+      undoNotice: {
+        type: 'changed',
+        action: 'cleared',
+        names: checkedEntries.map(entry => entry.text),
+      },
     };
   });
 }

@@ -1,26 +1,26 @@
 import type { PurchaseResult } from '../../services/device/subscriptionService';
 import type { Entitlement, PlanId } from '../../shared/entitlement';
 import { updateDeviceState } from '../device/deviceThunks';
-import { commitChanges } from '../records/commitChanges';
 import type { AppThunk } from '../types';
 import { selectEntitlement } from './subscriptionSelectors';
 
 /** Updates the cached entitlement. Never rejects. */
 export function refreshEntitlement(): AppThunk {
-  return async (dispatch, getState, { subscriptionService }) => {
+  return async (dispatch, getState, { logger, subscriptionService }) => {
     const cachedEntitlement = selectEntitlement(getState());
     try {
       const entitlement = await subscriptionService.getEntitlement();
       // A purchase or sign-out that completed during the request supersedes its reply.
       await dispatch(
-        commitChanges(state =>
+        updateDeviceState(state =>
           selectEntitlement(state) === cachedEntitlement
-            ? { deviceState: { session: { entitlement } } }
+            ? { session: { entitlement } }
             : {},
         ),
       );
-    } catch {
+    } catch (error) {
       // The cached entitlement stays in effect until a refresh succeeds.
+      logger.logError('refreshEntitlement', error);
     }
   };
 }

@@ -55,15 +55,15 @@ function saveLastSyncedAt(transportName: TransportName): AppThunk {
 function runSync(transportName: TransportName): AppThunk {
   return async dispatch => {
     dispatch(startSync(transportName));
-    let problem: SyncErrorCode | null = null;
+    let errorCode: SyncErrorCode | null = null;
     try {
       await dispatch(SYNC_THUNKS[transportName]());
       await dispatch(saveLastSyncedAt(transportName));
     } catch (error) {
-      problem = classifySyncError(error);
+      errorCode = classifySyncError(error);
     }
     await dispatch(refreshQueueSummary());
-    dispatch(finishSync({ transportName, problem }));
+    dispatch(finishSync({ transportName, errorCode }));
   };
 }
 

@@ -1,6 +1,7 @@
-import { selectStartupStatus } from '../app/appSlice';
-import { refreshCurrentDate, startApp } from '../app/appThunks';
+import { getCurrentDate } from '../../utils/dates';
+import { selectStartupStatus, setCurrentDate } from '../app/appSlice';
 import { reconcileReminders } from '../reminders/reminderThunks';
+import { startApp } from '../startup/startApp';
 import type { AppThunk } from '../types';
 import { syncAllTransports } from './requestSync';
 
@@ -11,7 +12,7 @@ export function runBackgroundRefresh(): AppThunk {
     if (selectStartupStatus(getState()) !== 'ready') {
       return;
     }
-    dispatch(refreshCurrentDate());
+    dispatch(setCurrentDate(getCurrentDate()));
     await dispatch(syncAllTransports());
     await dispatch(reconcileReminders());
   };

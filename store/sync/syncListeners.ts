@@ -35,7 +35,7 @@ function subscribeToServices(): AppThunk<void> {
         dispatch(
           finishSync({
             transportName: 'icloud',
-            problem: 'icloud_quota_exceeded',
+            errorCode: 'icloud_quota_exceeded',
           }),
         );
       } else {
@@ -62,7 +62,7 @@ function getNextSyncDelayMs(
   state: RootState,
   transportName: TransportName,
 ): number | null {
-  const { isSyncing, problem, failureCount } =
+  const { isSyncing, errorCode, failureCount } =
     state.sync.transports[transportName];
   if (isSyncing || !selectIsForeground(state)) {
     return null;
@@ -72,7 +72,7 @@ function getNextSyncDelayMs(
   }
   const isPolled =
     transportName === 'server' && selectActiveTransportName(state) === 'server';
-  if (!isPolled || problem !== null) {
+  if (!isPolled || errorCode !== null) {
     return null;
   }
   return selectIsFastPolling(state) ? FAST_POLL_INTERVAL_MS : POLL_INTERVAL_MS;

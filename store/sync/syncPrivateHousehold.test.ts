@@ -10,7 +10,7 @@ import { syncDevices, TestDevice } from '../../test-utils/testDevice';
 import { deleteAllData } from '../data/deleteAllData';
 import { exportData } from '../data/exportData';
 import { importData } from '../data/importData';
-import { deleteItem } from '../items/itemThunks';
+import { deleteItems } from '../items/itemThunks';
 import { commitChanges } from '../records/commitChanges';
 import { selectSyncStatus } from './syncSelectors';
 import { confirmICloudAccountChange } from './syncThunks';
@@ -87,7 +87,7 @@ describe('Sync through iCloud', () => {
     await phone.runSync();
 
     expect(selectSyncStatus(phone.getState())).toMatchObject({
-      problem: 'icloud_quota_exceeded',
+      errorCode: 'icloud_quota_exceeded',
       queuedCount: 1,
     });
   });
@@ -125,7 +125,7 @@ describe('Sync through iCloud', () => {
   });
 
   it('should drop a tombstone after 365 days', async () => {
-    await phone.dispatch(deleteItem(milk.id));
+    await phone.dispatch(deleteItems([milk.id]));
     await syncDevices(phone, tablet);
     setTestClock('2028-01-09T11:00');
 

@@ -10,14 +10,14 @@ export interface SyncStatus extends QueueSummary {
   transport: TransportName | null;
   isSyncing: boolean;
   lastSyncedAt: string | null;
-  problem: SyncErrorCode | null;
+  errorCode: SyncErrorCode | null;
 }
 
 const DEVICE_ONLY_STATUS: SyncStatus = {
   transport: null,
   isSyncing: false,
   lastSyncedAt: null,
-  problem: null,
+  errorCode: null,
   queuedCount: 0,
   rejectedRecords: [],
 };
@@ -44,7 +44,7 @@ export const selectSyncStatus = createSelector(
       : {
           transport,
           isSyncing: sync.transports[transport].isSyncing,
-          problem: sync.transports[transport].problem,
+          errorCode: sync.transports[transport].errorCode,
           lastSyncedAt: session[`${transport}SyncedAt`],
           ...sync.queueSummary,
         },

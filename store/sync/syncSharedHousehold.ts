@@ -9,18 +9,16 @@ import {
 } from '../device/deviceSelectors';
 import { requireSharedHouseholdId } from '../membership/accountGuards';
 import { closeMembership } from '../membership/sharedCopy';
-import { showSnackbar } from '../snackbar/snackbarSlice';
+import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk } from '../types';
 import { createLocalReplica } from './createLocalReplica';
 
 function handleRevokedMembership(): AppThunk {
   return async (dispatch, getState) => {
     const householdName = selectHouseholdName(getState());
-    const message = selectIsOwner(getState())
-      ? `${householdName} is no longer shared. Your items are still here.`
-      : `You’re no longer a member of ${householdName}.`;
+    const type = selectIsOwner(getState()) ? 'sharingEnded' : 'membershipEnded';
     await dispatch(closeMembership());
-    dispatch(showSnackbar({ message, tone: 'info' }));
+    dispatch(showNotice({ type, householdName }));
   };
 }
 

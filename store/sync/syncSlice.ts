@@ -6,8 +6,8 @@ import { isRetryableErrorCode, type SyncErrorCode } from '../../sync/syncError';
 
 interface TransportState {
   isSyncing: boolean;
-  problem: SyncErrorCode | null;
-  /** The number of consecutive syncs that ended with a retryable problem. */
+  errorCode: SyncErrorCode | null;
+  /** The number of consecutive syncs that ended with a retryable errorCode. */
   failureCount: number;
 }
 
@@ -28,12 +28,12 @@ interface SyncState {
 
 interface SyncOutcome {
   transportName: TransportName;
-  problem: SyncErrorCode | null;
+  errorCode: SyncErrorCode | null;
 }
 
 const initialTransportState: TransportState = {
   isSyncing: false,
-  problem: null,
+  errorCode: null,
   failureCount: 0,
 };
 
@@ -58,12 +58,12 @@ export const syncSlice = createSlice({
       state.transports[action.payload].isSyncing = true;
     },
     finishSync(state, action: PayloadAction<SyncOutcome>): void {
-      const { transportName, problem } = action.payload;
+      const { transportName, errorCode } = action.payload;
       const { failureCount } = state.transports[transportName];
       state.transports[transportName] = {
         isSyncing: false,
-        problem,
-        failureCount: isRetryableErrorCode(problem) ? failureCount + 1 : 0,
+        errorCode,
+        failureCount: isRetryableErrorCode(errorCode) ? failureCount + 1 : 0,
       };
     },
     setQueueSummary(state, action: PayloadAction<QueueSummary>): void {

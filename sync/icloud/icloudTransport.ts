@@ -17,7 +17,7 @@ import {
 import {
   findIdleShards,
   haveSameVersions,
-  selectRecordsToPublish,
+  listRecordsToPublish,
 } from './publishRules';
 
 /** In-memory state that limits a sync to the shards that changed. Losing it costs only time. */
@@ -94,7 +94,7 @@ async function publishShard(
     shard => shard.installationId === installationId,
   );
   const ownRecords = ownShard?.records ?? [];
-  const records = selectRecordsToPublish({
+  const records = listRecordsToPublish({
     localRecords: await replica.getRecordsByIdPrefix(digit),
     ownRecords,
     otherRecords: shards

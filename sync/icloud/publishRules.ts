@@ -64,7 +64,7 @@ interface ShardContents {
 }
 
 /** Returns the current versions that this installation already publishes or that no other key holds. */
-export function selectRecordsToPublish({
+export function listRecordsToPublish({
   localRecords,
   ownRecords,
   otherRecords,

@@ -1,6 +1,6 @@
 import '../../../global.css';
 import App from '../../../App';
-import { startApp } from '../../../store/app/appThunks';
+import { startApp } from '../../../store/startup/startApp';
 import ControlDialog from '../controls/ControlDialog';
 import ControlPanel from '../controls/ControlPanel';
 import { previewOptions } from '../previewOptions';

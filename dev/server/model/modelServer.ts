@@ -16,7 +16,7 @@ import {
   type RecipesReply,
 } from '../../../shared/api/ai';
 import { listenOnFreePort, LOOPBACK_HOST } from '../freePort';
-import { selectRecipes } from './selectRecipes';
+import { chooseRecipes } from './chooseRecipes';
 
 const BASE_PATH = '/v1';
 
@@ -43,7 +43,7 @@ interface ModelServer {
 
 function createRecipesReply(input: unknown): RecipesReply {
   return {
-    recipes: selectRecipes(recipesRequestSchema.parse(input).itemNames),
+    recipes: chooseRecipes(recipesRequestSchema.parse(input).itemNames),
   };
 }
 

@@ -1,4 +1,4 @@
-import { createMatch, selectLongestMatch } from './matches';
+import { createMatch, findLongestMatch } from './matches';
 import type { KeywordKind, Match, Words } from './types';
 import { KEYWORD_SETS, PUNCTUATION_KINDS } from './vocabulary/keywords';
 
@@ -15,7 +15,7 @@ export function matchKeyword(
       endIndex: index + 1,
     };
   }
-  return selectLongestMatch(
+  return findLongestMatch(
     KEYWORD_SETS.map(([kind, phraseSet]) =>
       createMatch(kind, phraseSet.matchPhrase(words, index)),
     ),

@@ -1,5 +1,5 @@
 import { matchFood } from '../../../shared/food/foodIndex';
-import { createMatch, selectLongestMatch } from './matches';
+import { createMatch, findLongestMatch } from './matches';
 import { matchNumber } from './matchNumber';
 import type { Match, Term, Words } from './types';
 import {
@@ -34,7 +34,7 @@ export function matchTerm(words: Words, index: number): Match<Term> {
     matchFlavorPair(words, index) ??
     matchPercentage(words, index) ??
     DESCRIPTORS.matchPhrase(words, index);
-  const longestMatch = selectLongestMatch<Term>([
+  const longestMatch = findLongestMatch<Term>([
     foodMatch &&
       createMatch(
         { role: 'food', food: foodMatch.food, isPlural: foodMatch.isPlural },

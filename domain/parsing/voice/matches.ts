@@ -9,7 +9,7 @@ export function createMatch<Value>(
 }
 
 /** Returns the candidate with the greatest `endIndex`; on a tie, the first. */
-export function selectLongestMatch<Value>(
+export function findLongestMatch<Value>(
   candidates: (Match<Value> | undefined)[],
 ): Match<Value> | undefined {
   return candidates.reduce((longest, candidate) =>

@@ -1,6 +1,6 @@
 import { matchAmount } from './matchAmount';
 import { matchAside } from './matchAside';
-import { createMatch, selectLongestMatch } from './matches';
+import { createMatch, findLongestMatch } from './matches';
 import { matchExpiry } from './matchExpiry';
 import { matchKeyword } from './matchKeyword';
 import { matchLocation } from './matchLocation';
@@ -18,7 +18,7 @@ function matchPhraseContent(
   const amount = matchAmount(words, index);
   const term = matchTerm(words, index);
   const keyword = matchKeyword(words, index);
-  const longestMatch = selectLongestMatch<PhraseContent>([
+  const longestMatch = findLongestMatch<PhraseContent>([
     matchExpiry(words, index, currentDate),
     location && { ...location, value: { kind: 'location', ...location.value } },
     amount && { ...amount, value: { kind: 'amount', amount: amount.value } },

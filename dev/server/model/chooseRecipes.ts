@@ -33,7 +33,7 @@ function createRecipe(
 }
 
 /** Returns the fixtures that use the most of `itemNames`, then those with the fewest missing ingredients. */
-export function selectRecipes(itemNames: string[]): Recipe[] {
+export function chooseRecipes(itemNames: string[]): Recipe[] {
   return orderBy(
     recipeFixtures.map(fixture => createRecipe(fixture, itemNames)),
     ['usesItemNames.length', 'missing.length'],

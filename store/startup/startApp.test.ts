@@ -3,14 +3,14 @@ import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestItem } from '../../test-utils/factories';
 import { queryRows, simulateFullDisk } from '../../test-utils/sqlite';
-import { createAppStore } from '../createAppStore';
-import { selectActiveItems } from '../items/itemSelectors';
 import {
   selectCurrentDate,
   selectStartupStatus,
   setIsForeground,
-} from './appSlice';
-import { startApp } from './appThunks';
+} from '../app/appSlice';
+import { createAppStore } from '../createAppStore';
+import { selectActiveItems } from '../items/itemSelectors';
+import { startApp } from './startApp';
 
 async function restartApp(services) {
   const store = createAppStore(services);

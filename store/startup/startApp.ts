@@ -5,17 +5,16 @@ import {
 } from '../../database/migrateDatabase';
 import { loadLiveRecords } from '../../database/recordRepository';
 import { getActiveHouseholdId } from '../../domain/device/membership';
-import { getCurrentDate } from '../../utils/dates';
+import {
+  completeStartup,
+  selectStartupStatus,
+  setIsOnline,
+  setStartupStatus,
+} from '../app/appSlice';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
 import type { AppThunk } from '../types';
-import {
-  selectStartupStatus,
-  setCurrentDate,
-  setIsOnline,
-  setStartupStatus,
-} from './appSlice';
 import { ensureInstallationId } from './installationId';
 
 function loadStoredState(): AppThunk {
@@ -34,7 +33,11 @@ function loadStoredState(): AppThunk {
  * Both the UI and a background task call this, so it does nothing after one success.
  */
 export function startApp(): AppThunk {
-  return (dispatch, getState, { database, networkMonitor, startupLock }) =>
+  return (
+    dispatch,
+    getState,
+    { database, logger, networkMonitor, startupLock },
+  ) =>
     startupLock.runExclusive(async () => {
       if (selectStartupStatus(getState()) === 'ready') {
         return;
@@ -46,6 +49,7 @@ export function startApp(): AppThunk {
         await dispatch(loadStoredState());
         await dispatch(ensureInstallationId());
       } catch (error) {
+        logger.logError('startApp', error);
         dispatch(
           setStartupStatus(
             error instanceof NewerSchemaError ? 'updateRequired' : 'failed',
@@ -56,12 +60,6 @@ export function startApp(): AppThunk {
       networkMonitor.addConnectivityListener(isOnline =>
         dispatch(setIsOnline(isOnline)),
       );
-      dispatch(setStartupStatus('ready'));
+      dispatch(completeStartup());
     });
-}
-
-export function refreshCurrentDate(): AppThunk<void> {
-  return dispatch => {
-    dispatch(setCurrentDate(getCurrentDate()));
-  };
 }

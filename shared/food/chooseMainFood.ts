@@ -36,7 +36,7 @@ function findLastMatch(
  * the last one ("strawberry yogurt"), but meat and fish outrank a longer-lived
  * ingredient after them ("salmon teriyaki").
  */
-export function selectMainFood(matches: FoodMatch[]): FoodMatch | undefined {
+export function chooseMainFood(matches: FoodMatch[]): FoodMatch | undefined {
   const lastMatch = matches.at(-1);
   if (!lastMatch || matches.length === 1) {
     return lastMatch;

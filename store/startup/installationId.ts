@@ -7,7 +7,7 @@ import type { AppThunk } from '../types';
  * The keychain entry is excluded from backups, so a mismatch identifies a restored database.
  */
 export function ensureInstallationId(): AppThunk {
-  return async (dispatch, getState, { secureStorage }) => {
+  return async (dispatch, getState, { logger, secureStorage }) => {
     const databaseId = getState().device.session.installationId;
     if (databaseId === '') {
       // iOS keeps keychain entries after an uninstall.
@@ -16,7 +16,10 @@ export function ensureInstallationId(): AppThunk {
       // An unreadable keychain must not block access to local data.
       const keychainId = await secureStorage
         .getValue('installationId')
-        .catch(() => databaseId);
+        .catch(error => {
+          logger.logError('readInstallationId', error);
+          return databaseId;
+        });
       if (keychainId === databaseId) {
         return;
       }

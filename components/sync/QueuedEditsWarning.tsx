@@ -1,0 +1,27 @@
+import type { ReactElement } from 'react';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useMountEffect } from '../../hooks/useMountEffect';
+import { selectSyncStatus } from '../../store/sync/syncSelectors';
+import { refreshHouseholds } from '../../store/sync/syncThunks';
+import { formatCount } from '../../utils/formatCount';
+import Banner from '../ui/Banner';
+
+/** Pushes the shared household's queue, and warns about the edits that remain in it. */
+export default function QueuedEditsWarning(): ReactElement | null {
+  const dispatch = useAppDispatch();
+  const { transport, queuedCount, rejectedRecords } =
+    useAppSelector(selectSyncStatus);
+  const editCount = queuedCount + rejectedRecords.length;
+
+  useMountEffect(() => void dispatch(refreshHouseholds()));
+
+  if (transport !== 'server' || editCount === 0) {
+    return null;
+  }
+  return (
+    <Banner
+      tone="warning"
+      message={`${formatCount(editCount, 'change')} not yet synced will be lost.`}
+    />
+  );
+}

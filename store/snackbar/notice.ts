@@ -1,0 +1,25 @@
+import type { ShoppingEntry } from '../../shared/records/shopping';
+
+export type ChangeAction =
+  | 'used'
+  | 'partlyUsed'
+  | 'discarded'
+  | 'frozen'
+  | 'thawed'
+  | 'opened'
+  | 'deleted'
+  | 'removed'
+  | 'restored'
+  | 'renamed'
+  | 'updated'
+  | 'checked'
+  | 'cleared';
+
+/** An outcome that the store reports. `describeNotice` provides the text. */
+export type Notice =
+  | { type: 'changed'; action: ChangeAction; names: string[] }
+  | { type: 'addedToList'; names: string[]; listName: string }
+  | { type: 'alreadyListed'; names: string[] }
+  | { type: 'entryIncreased'; entry: ShoppingEntry }
+  | { type: 'sharingEnded' | 'membershipEnded'; householdName: string }
+  | { type: 'remindersFailed' };

@@ -1,0 +1,34 @@
+import { createSlice, isAnyOf } from '@reduxjs/toolkit';
+import intersectionBy from 'lodash/intersectionBy';
+import { offerUndo, type UndoableChange } from '../records/changeSet';
+import {
+  applyLocalRecords,
+  applyRemoteRecords,
+  replaceRecords,
+} from '../records/recordsSlice';
+
+const initialState: { change: UndoableChange | null } = { change: null };
+
+/** The last undoable change. It outlives other snackbar messages. */
+export const undoSlice = createSlice({
+  name: 'undo',
+  initialState,
+  reducers: { withdrawUndo: () => initialState },
+  extraReducers: builder => {
+    builder
+      .addCase(offerUndo, (_state, action) => ({ change: action.payload }))
+      // An inverse edit must not enter another household.
+      .addCase(replaceRecords, () => initialState)
+      .addMatcher(
+        isAnyOf(applyLocalRecords, applyRemoteRecords),
+        (state, { payload }) =>
+          intersectionBy(state.change?.inverseEdits, payload, 'id').length > 0
+            ? initialState
+            : state,
+      );
+  },
+  selectors: { selectUndoableChange: state => state.change },
+});
+
+export const { withdrawUndo } = undoSlice.actions;
+export const { selectUndoableChange } = undoSlice.selectors;
