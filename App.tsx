@@ -11,7 +11,7 @@ import { receiveLaunchLink } from './navigation/inviteLinks';
 import RootNavigator from './navigation/RootNavigator';
 import ThemedNavigationContainer from './navigation/ThemedNavigationContainer';
 import type { AppServices } from './services/appServices';
-import type { AppStore } from './store/createAppStore';
+import type { AppStore } from './store/types';
 
 interface AppProps {
   services: AppServices;

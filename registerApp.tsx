@@ -9,7 +9,7 @@ import { registerBackgroundTask } from './services/native/backgroundFetch';
 import { registerReminderPressListener } from './services/native/reminderPresses';
 import { setIsReminderPressPending } from './store/app/appSlice';
 import { createAppStore } from './store/createAppStore';
-import { runBackgroundRefresh } from './store/sync/runBackgroundRefresh';
+import { runBackgroundRefresh } from './store/runBackgroundRefresh';
 
 /** Creates the store outside React, so that a background task runs the same listeners without a UI. */
 export function registerApp(services: AppServices): void {

@@ -1,6 +1,5 @@
 import { useDispatch, useSelector, useStore } from 'react-redux';
-import type { AppStore } from '../store/createAppStore';
-import type { AppDispatch, RootState } from '../store/types';
+import type { AppDispatch, AppStore, RootState } from '../store/types';
 
 export const useAppDispatch = useDispatch.withTypes<AppDispatch>();
 export const useAppSelector = useSelector.withTypes<RootState>();

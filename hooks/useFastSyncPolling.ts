@@ -1,6 +1,6 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
-import { setIsFastPolling } from '../store/sync/syncSlice';
+import { setIsFastPolling } from '../store/membership/refreshHouseholds';
 import { useAppDispatch } from './useAppStore';
 
 /** Shortens the shared household's poll interval while the calling screen is focused. */

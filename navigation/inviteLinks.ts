@@ -1,6 +1,6 @@
 import { Linking } from 'react-native';
-import type { AppStore } from '../store/createAppStore';
 import { receiveInviteLink } from '../store/membership/inviteThunks';
+import type { AppStore } from '../store/types';
 
 /** Handles links that arrive while JavaScript is running, including before the first render. */
 export function registerInviteLinkListener(store: AppStore): void {

@@ -2,8 +2,10 @@ import { useNavigation, useNavigationState } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { useAppDispatch, useAppSelector } from '../hooks/useAppStore';
 import { setPendingInviteToken } from '../store/membership/inviteThunks';
-import { selectIsSignInPromptPending } from '../store/sync/syncSelectors';
-import { setIsSignInPromptPending } from '../store/sync/syncSlice';
+import {
+  selectIsSignInPromptPending,
+  setIsSignInPromptPending,
+} from '../store/membership/membershipSlice';
 
 /** Opens JoinHousehold for a pending invite, and discards the invite when the user closes that screen. */
 function useInvitePrompt(): void {

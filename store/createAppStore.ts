@@ -1,8 +1,4 @@
-import {
-  configureStore,
-  createListenerMiddleware,
-  type Store,
-} from '@reduxjs/toolkit';
+import { configureStore, createListenerMiddleware } from '@reduxjs/toolkit';
 import { Mutex } from 'async-mutex';
 import type { AppServices } from '../services/appServices';
 import { SyncEngine } from '../sync/syncEngine';
@@ -12,34 +8,37 @@ import { addReminderListeners } from './reminders/reminderListeners';
 import { ReminderReconciler } from './reminders/reminderReconciler';
 import { rootReducer } from './rootReducer';
 import { addSubscriptionListeners } from './subscription/subscriptionListeners';
-import { addSyncListeners } from './sync/syncListeners';
-import type { AppDispatch, RootState, StoreContext } from './types';
-
-export type AppStore = Store<RootState> & { dispatch: AppDispatch };
+import { addSyncListeners, createSyncHost } from './sync/syncListeners';
+import type { AppDispatch, AppStore, RootState, StoreContext } from './types';
 
 export function createAppStore(services: AppServices): AppStore {
+  const writeLock = new Mutex();
+  const syncHost = createSyncHost(services, writeLock, () => store);
   const context: StoreContext = {
     ...services,
     startupLock: new Mutex(),
-    writeLock: new Mutex(),
+    writeLock,
     reminderReconciler: new ReminderReconciler(
       services.database,
       services.reminderScheduler,
     ),
-    syncEngine: new SyncEngine(),
+    syncEngine: new SyncEngine(syncHost, services.icloudSyncService),
   };
   const listenerMiddleware = createListenerMiddleware<
     RootState,
     AppDispatch,
     StoreContext
-  >({ extra: context });
+  >({
+    extra: context,
+    onError: error => services.logger.logError('store listener', error),
+  });
   addAppListeners(listenerMiddleware.startListening);
   addPurgeListener(listenerMiddleware.startListening);
   addReminderListeners(listenerMiddleware.startListening);
   addSubscriptionListeners(listenerMiddleware.startListening);
   addSyncListeners(listenerMiddleware.startListening);
 
-  return configureStore({
+  const store: AppStore = configureStore({
     reducer: rootReducer,
     middleware: getDefaultMiddleware =>
       getDefaultMiddleware({
@@ -49,4 +48,5 @@ export function createAppStore(services: AppServices): AppStore {
         serializableCheck: false,
       }).prepend(listenerMiddleware.middleware),
   });
+  return store;
 }

@@ -2,6 +2,7 @@ import { combineSlices } from '@reduxjs/toolkit';
 import { recipesSlice } from './ai/recipesSlice';
 import { appSlice } from './app/appSlice';
 import { deviceSlice } from './device/deviceSlice';
+import { membershipSlice } from './membership/membershipSlice';
 import { recordsSlice } from './records/recordsSlice';
 import { snackbarSlice } from './snackbar/snackbarSlice';
 import { syncSlice } from './sync/syncSlice';
@@ -10,6 +11,7 @@ import { undoSlice } from './undo/undoSlice';
 export const rootReducer = combineSlices(
   appSlice,
   deviceSlice,
+  membershipSlice,
   recipesSlice,
   recordsSlice,
   snackbarSlice,

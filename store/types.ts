@@ -1,4 +1,5 @@
 import type {
+  Store,
   ThunkAction,
   ThunkDispatch,
   TypedStartListening,
@@ -21,6 +22,7 @@ export interface StoreContext extends AppServices {
 }
 
 export type AppDispatch = ThunkDispatch<RootState, StoreContext, UnknownAction>;
+export type AppStore = Store<RootState> & { dispatch: AppDispatch };
 export type AppThunk<Result = Promise<void>> = ThunkAction<
   Result,
   RootState,

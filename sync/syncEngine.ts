@@ -1,33 +1,20 @@
-import { Mutex } from 'async-mutex';
-import { createShardCache } from './icloud/icloudTransport';
+import type { ICloudSyncService } from '../services/device/icloudSyncService';
+import { ICloudSync } from './icloud/icloudSync';
+import { ServerSync } from './server/serverSync';
+import type { SyncHost } from './syncHost';
 
-/** iCloud carries the private household; the server carries the shared one. */
-export type TransportName = 'icloud' | 'server';
-
-/** Serializes syncs with each other and with operations that change the account or household. */
+/** The two sync loops. Each has its own lock, so a slow server never delays iCloud. */
 export class SyncEngine {
-  readonly shardCache = createShardCache();
+  readonly server: ServerSync;
+  /** Null on Android, which has no iCloud. */
+  readonly icloud: ICloudSync | null;
 
-  private readonly lock = new Mutex();
-  private readonly queuedSyncs = new Map<TransportName, Promise<void>>();
-
-  /** Runs `sync` under the sync lock. Requests for one transport made before it starts share that run. */
-  enqueueSync(
-    transportName: TransportName,
-    sync: () => Promise<void>,
-  ): Promise<void> {
-    const queuedSync =
-      this.queuedSyncs.get(transportName) ??
-      this.runExclusive(() => {
-        this.queuedSyncs.delete(transportName);
-        return sync();
-      });
-    this.queuedSyncs.set(transportName, queuedSync);
-    return queuedSync;
+  constructor(host: SyncHost, icloudSyncService: ICloudSyncService | null) {
+    this.server = new ServerSync(host);
+    this.icloud = icloudSyncService && new ICloudSync(host, icloudSyncService);
   }
 
-  /** Runs `operation` under the sync lock, which is not reentrant. */
-  runExclusive(operation: () => Promise<void>): Promise<void> {
-    return this.lock.runExclusive(operation);
+  async requestSync(): Promise<void> {
+    await Promise.all([this.server.requestSync(), this.icloud?.requestSync()]);
   }
 }

@@ -38,7 +38,11 @@ export function classifySyncError(error: unknown): SyncErrorCode {
   return error instanceof ApiError ? 'server_unreachable' : 'unexpected';
 }
 
-/** Other problems end with a user action or a device event, which requests a sync itself. */
+/** Any other failure ends with a user action or a device event, which requests a sync itself. */
 export function isRetryableErrorCode(errorCode: SyncErrorCode | null): boolean {
-  return errorCode === 'server_unreachable' || errorCode === 'storage_failed';
+  return (
+    errorCode === 'server_unreachable' ||
+    errorCode === 'storage_failed' ||
+    errorCode === 'unexpected'
+  );
 }

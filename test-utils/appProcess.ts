@@ -1,7 +1,8 @@
 import noop from 'lodash/noop';
 import { ApiClient } from '../services/api/apiClient';
 import type { FetchFunction } from '../services/api/httpClient';
-import { createAppStore, type AppStore } from '../store/createAppStore';
+import { createAppStore } from '../store/createAppStore';
+import type { AppStore } from '../store/types';
 import type { TestServices } from './createTestServices';
 
 /** One launch of the app. After `terminate`, its service calls never settle, as if the OS had killed it. */

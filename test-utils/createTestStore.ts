@@ -1,10 +1,11 @@
-import { createAppStore, type AppStore } from '../store/createAppStore';
+import { createAppStore } from '../store/createAppStore';
 import { updateDeviceState } from '../store/device/deviceThunks';
 import { listRecordEdits, type ChangeSet } from '../store/records/changeSet';
 import { writeActiveHouseholdEdits } from '../store/records/commitChanges';
 import { runStoreTransaction } from '../store/runStoreTransaction';
 import { startApp } from '../store/startup/startApp';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
+import type { AppStore } from '../store/types';
 import { createTestServices, type TestServices } from './createTestServices';
 
 export type SeedData = Pick<

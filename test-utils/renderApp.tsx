@@ -1,6 +1,6 @@
 import { act, render } from '@testing-library/react-native';
 import App from '../App';
-import type { AppStore } from '../store/createAppStore';
+import type { AppStore } from '../store/types';
 import { setTestClock, waitForListeners } from './clock';
 import type { TestServices } from './createTestServices';
 import { createTestStore, type SeedData } from './createTestStore';

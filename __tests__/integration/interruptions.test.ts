@@ -1,7 +1,7 @@
 import { addItem } from '../../store/items/itemThunks';
 import { shareHousehold } from '../../store/membership/householdThunks';
+import { refreshHouseholds } from '../../store/membership/refreshHouseholds';
 import { stopSharing } from '../../store/membership/stopSharing';
-import { requestSync } from '../../store/sync/requestSync';
 import { createTestItemFields } from '../../test-utils/factories';
 import {
   createFamily,
@@ -38,7 +38,7 @@ describe('Termination between any two steps', () => {
         await dispatch(
           addItem(createTestItemFields({ name: `Item ${stepCount}` })),
         );
-        await dispatch(requestSync('server'));
+        await dispatch(refreshHouseholds());
       };
       const isComplete = await runUntilTerminated(
         owner,
@@ -61,7 +61,7 @@ describe('Termination between any two steps', () => {
       await owner.runSync();
       const isComplete = await runUntilTerminated(
         member,
-        requestSync('server'),
+        refreshHouseholds(),
         stepCount,
       );
       await member.runSync();

@@ -12,8 +12,8 @@ import {
   shareHousehold,
 } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
+import { runBackgroundRefresh } from '../../store/runBackgroundRefresh';
 import { purchasePlan } from '../../store/subscription/subscriptionThunks';
-import { runBackgroundRefresh } from '../../store/sync/runBackgroundRefresh';
 import { createFetchStub } from '../../test-utils/createFetchStub';
 import {
   createFamily,

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { confirmICloudAccountChange } from '../../store/sync/syncThunks';
+import { confirmICloudAccountChange } from '../../store/membership/accountThunks';
 import ConfirmSheet from '../sheets/ConfirmSheet';
 import Button from '../ui/Button';
 

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useMountEffect } from '../../hooks/useMountEffect';
+import { refreshHouseholds } from '../../store/membership/refreshHouseholds';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
-import { refreshHouseholds } from '../../store/sync/syncThunks';
 import { formatCount } from '../../utils/formatCount';
 import Banner from '../ui/Banner';
 

@@ -3,7 +3,7 @@ import { RefreshControl, type RefreshControlProps } from 'react-native';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { usePalette } from '../../hooks/useTheme';
-import { syncNow } from '../../store/sync/syncThunks';
+import { syncNow } from '../../store/membership/refreshHouseholds';
 
 /** Pull to refresh. On Android, ScrollView passes itself and its style through `props`. */
 export default function SyncRefreshControl(

@@ -1,3 +1,6 @@
+const { readdirSync } = require('node:fs');
+const { join } = require('node:path');
+
 const ENTRY_PATHS = ['index.js', 'registerApp.tsx'];
 
 /** From top to bottom. A layer imports only from its own row and the rows below it. */
@@ -19,6 +22,26 @@ const APP_LAYERS = [
 const APP_PATHS = APP_LAYERS.flat();
 const ROUTE_TYPE_IMPORTERS = ['screens', 'components', 'hooks'];
 const DEVELOPMENT_PATHS = ['benchmarks', 'dev', 'e2e', 'test-utils'];
+
+/** From top to bottom. A directory imports only from those after it, so none forms a cycle. */
+const STORE_DIRECTORIES = [
+  'data',
+  'sync',
+  'membership',
+  'subscription',
+  'reminders',
+  'shopping',
+  'drafts',
+  'ai',
+  'products',
+  'items',
+  'undo',
+  'startup',
+  'records',
+  'snackbar',
+  'device',
+  'app',
+];
 
 const DEVICE_LIBRARY_PATTERN = {
   group: [
@@ -74,7 +97,43 @@ function createLayerZone(layerPaths, layerIndex) {
   };
 }
 
+function listSubdirectories(parentDirectory) {
+  return readdirSync(join(__dirname, '../..', parentDirectory), {
+    withFileTypes: true,
+  })
+    .filter(entry => entry.isDirectory())
+    .map(entry => entry.name);
+}
+
+/** Forbids imports between the subdirectories of `parentDirectory`, except those that `canImport` accepts. */
+function createSiblingZones(parentDirectory, canImport, message) {
+  const names = listSubdirectories(parentDirectory);
+  return names.flatMap(importer =>
+    names
+      .filter(name => name !== importer && !canImport(importer, name))
+      .map(name => ({
+        target: `${parentDirectory}/${importer}`,
+        from: `${parentDirectory}/${name}`,
+        message,
+      })),
+  );
+}
+
+function canImportStoreDirectory(importer, name) {
+  return STORE_DIRECTORIES.indexOf(name) > STORE_DIRECTORIES.indexOf(importer);
+}
+
 const IMPORT_ZONES = [
+  ...createSiblingZones(
+    'store',
+    canImportStoreDirectory,
+    'A store directory imports only from those after it in STORE_DIRECTORIES.',
+  ),
+  ...createSiblingZones(
+    'screens',
+    () => false,
+    'Features share code through components/ and hooks/.',
+  ),
   ...APP_LAYERS.map(createLayerZone),
   {
     target: ROUTE_TYPE_IMPORTERS,
@@ -85,7 +144,9 @@ const IMPORT_ZONES = [
   {
     target: [
       ...APP_PATHS.filter(path => ![...ENTRY_PATHS, 'services'].includes(path)),
-      'services/*.ts',
+      'services/api',
+      'services/appServices.ts',
+      'services/device',
     ],
     from: 'services/native',
     message: 'Only entry points import the native adapters.',

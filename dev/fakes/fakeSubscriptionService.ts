@@ -1,6 +1,6 @@
 import moment from 'moment';
+import { API_PATHS } from '../../services/api/apiPaths';
 import { HttpClient, type HttpRequest } from '../../services/api/httpClient';
-import { ROUTES } from '../../services/api/routes';
 import type { SecureStorage } from '../../services/device/secureStorage';
 import type {
   PurchaseResult,
@@ -101,7 +101,7 @@ export class FakeSubscriptionService implements SubscriptionService {
     }
     const serverEntitlement = await this.requestServerEntitlement({
       method: 'GET',
-      path: ROUTES.ENTITLEMENT,
+      path: API_PATHS.entitlement,
     });
     return serverEntitlement ?? createEntitlement('none');
   }

@@ -18,6 +18,8 @@ export const membershipSchema = z.object({
   privateHouseholdName: z.string().catch(DEFAULT_HOUSEHOLD_NAME),
   sharedHousehold: sharedHouseholdCopySchema.nullable().catch(null),
   pendingInviteToken: z.string().nullable().catch(null),
+  /** Whether a device of this iCloud account has a shared household. */
+  hasSharingMarker: z.boolean().catch(false),
   isSignInOfferDismissed: z.boolean().catch(false),
 });
 

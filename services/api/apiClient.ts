@@ -30,8 +30,8 @@ import { entitlementSchema, type Entitlement } from '../../shared/entitlement';
 import { householdSchema, type Household } from '../../shared/household';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { SecureStorage } from '../device/secureStorage';
+import { API_PATHS } from './apiPaths';
 import { HttpClient, type FetchFunction } from './httpClient';
-import { ROUTES } from './routes';
 import {
   SessionHttpClient,
   type UnauthorizedHandler,
@@ -63,7 +63,7 @@ export class ApiClient {
   sendSignInCode(email: string): Promise<void> {
     return this.publicClient.sendRequest({
       method: 'POST',
-      path: ROUTES.AUTH.CODE,
+      path: API_PATHS.signInCode,
       body: { email },
       replySchema: emptyReplySchema,
     });
@@ -72,24 +72,29 @@ export class ApiClient {
   verifySignInCode(body: VerifyCodeRequest): Promise<VerifyCodeReply> {
     return this.publicClient.sendRequest({
       method: 'POST',
-      path: ROUTES.AUTH.VERIFY,
+      path: API_PATHS.codeVerification,
       body,
       replySchema: verifyCodeReplySchema,
     });
   }
 
-  deleteSession(): Promise<void> {
-    return this.deleteResource(ROUTES.AUTH.SESSION);
+  deleteSession(bearerToken: string): Promise<void> {
+    return this.publicClient.sendRequest({
+      method: 'DELETE',
+      path: API_PATHS.session,
+      bearerToken,
+      replySchema: emptyReplySchema,
+    });
   }
 
   deleteAccount(): Promise<void> {
-    return this.deleteResource(ROUTES.ACCOUNT);
+    return this.deleteResource(API_PATHS.account);
   }
 
   getEntitlement(): Promise<Entitlement> {
     return this.sessionClient.sendRequest({
       method: 'GET',
-      path: ROUTES.ENTITLEMENT,
+      path: API_PATHS.entitlement,
       replySchema: entitlementSchema,
     });
   }
@@ -97,7 +102,7 @@ export class ApiClient {
   getHouseholds(): Promise<Household[]> {
     return this.sessionClient.sendRequest({
       method: 'GET',
-      path: ROUTES.HOUSEHOLDS.LIST,
+      path: API_PATHS.households,
       replySchema: householdsReplySchema,
     });
   }
@@ -105,7 +110,7 @@ export class ApiClient {
   createHousehold(body: CreateHouseholdRequest): Promise<Household> {
     return this.sessionClient.sendRequest({
       method: 'POST',
-      path: ROUTES.HOUSEHOLDS.LIST,
+      path: API_PATHS.households,
       body,
       replySchema: householdSchema,
     });
@@ -114,7 +119,7 @@ export class ApiClient {
   renameHousehold(householdId: string, name: string): Promise<Household> {
     return this.sessionClient.sendRequest({
       method: 'PATCH',
-      path: ROUTES.HOUSEHOLDS.DETAIL(householdId),
+      path: API_PATHS.getHouseholdPath(householdId),
       body: { name },
       replySchema: householdSchema,
     });
@@ -122,7 +127,7 @@ export class ApiClient {
 
   /** Rejects with `household_changed` when the server has records after `cursor`. */
   deleteHousehold(householdId: string, cursor: number): Promise<void> {
-    return this.deleteResource(ROUTES.HOUSEHOLDS.DETAIL(householdId), {
+    return this.deleteResource(API_PATHS.getHouseholdPath(householdId), {
       since: String(cursor),
     });
   }
@@ -130,7 +135,7 @@ export class ApiClient {
   createInvite(householdId: string): Promise<InviteReply> {
     return this.sessionClient.sendRequest({
       method: 'POST',
-      path: ROUTES.HOUSEHOLDS.INVITES(householdId),
+      path: API_PATHS.getInvitesPath(householdId),
       replySchema: inviteReplySchema,
     });
   }
@@ -138,31 +143,41 @@ export class ApiClient {
   acceptInvite(token: string, displayName: string): Promise<Household> {
     return this.sessionClient.sendRequest({
       method: 'POST',
-      path: ROUTES.INVITES.ACCEPT(token),
+      path: API_PATHS.getInviteAcceptancePath(token),
       body: { displayName },
       replySchema: householdSchema,
     });
   }
 
   removeMember(householdId: string, userId: string): Promise<void> {
-    return this.deleteResource(ROUTES.HOUSEHOLDS.MEMBER(householdId, userId));
+    return this.deleteResource(API_PATHS.getMemberPath(householdId, userId));
   }
 
-  pushRecords(householdId: string, records: SyncRecord[]): Promise<PushReply> {
+  pushRecords(
+    householdId: string,
+    records: SyncRecord[],
+    signal?: AbortSignal,
+  ): Promise<PushReply> {
     return this.sessionClient.sendRequest({
       method: 'POST',
-      path: ROUTES.SYNC.PUSH,
+      path: API_PATHS.syncPush,
       body: { householdId, records },
       replySchema: pushReplySchema,
+      signal,
     });
   }
 
-  pullRecords(householdId: string, cursor: number): Promise<PullReply> {
+  pullRecords(
+    householdId: string,
+    cursor: number,
+    signal?: AbortSignal,
+  ): Promise<PullReply> {
     return this.sessionClient.sendRequest({
       method: 'GET',
-      path: ROUTES.SYNC.PULL,
+      path: API_PATHS.syncPull,
       query: { householdId, since: String(cursor) },
       replySchema: pullReplySchema,
+      signal,
     });
   }
 
@@ -170,7 +185,7 @@ export class ApiClient {
   getProduct(barcode: string): Promise<Product> {
     return this.publicClient.sendRequest({
       method: 'GET',
-      path: ROUTES.PRODUCTS.DETAIL(barcode),
+      path: API_PATHS.getProductPath(barcode),
       replySchema: productSchema,
     });
   }
@@ -181,7 +196,7 @@ export class ApiClient {
   ): Promise<ParseReply> {
     return this.sessionClient.sendRequest({
       method: 'POST',
-      path: ROUTES.AI.PARSE,
+      path: API_PATHS.transcriptParsing,
       body,
       replySchema: parseReplySchema,
       timeoutMs: AI_REQUEST_TIMEOUT_MS,
@@ -195,7 +210,7 @@ export class ApiClient {
   ): Promise<RecipesReply> {
     return this.sessionClient.sendRequest({
       method: 'POST',
-      path: ROUTES.AI.RECIPES,
+      path: API_PATHS.recipeSuggestions,
       body,
       replySchema: recipesReplySchema,
       timeoutMs: AI_REQUEST_TIMEOUT_MS,

@@ -1,4 +1,3 @@
-import noop from 'lodash/noop';
 import {
   deleteDeviceRows,
   deleteHouseholdRows,
@@ -8,22 +7,19 @@ import { loadLiveRecords } from '../../database/recordRepository';
 import { writeLocalEdits } from '../../database/recordWriter';
 import { parseDeviceState } from '../../domain/device/deviceState';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
-import { removeOtherInstallationKeys } from '../../sync/icloud/icloudAccount';
 import { mergeDeviceState } from '../device/deviceSlice';
+import { setAccountHousehold } from '../membership/membershipSlice';
+import { runWithServerLock } from '../membership/serverLock';
 import { endSession } from '../membership/session';
 import { createEditOrigin } from '../records/editOrigin';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
 import { refreshEntitlement } from '../subscription/subscriptionThunks';
-import { requestSync, syncAllTransports } from '../sync/requestSync';
-import { runWithSyncLock } from '../sync/runWithSyncLock';
-import { syncPrivateHousehold } from '../sync/syncPrivateHousehold';
-import { resetHouseholdSyncState } from '../sync/syncSlice';
 import type { AppThunk } from '../types';
 
 function resetDatabase(): AppThunk {
   return runStoreTransaction(async (transaction, state) => {
-    const { installationId } = state.device.session;
+    const { installationId, icloudAccountId } = state.device.session;
     const { sharedHousehold } = state.device.membership;
     const records = await loadLiveRecords(transaction, PRIVATE_HOUSEHOLD_ID);
     const deletions = records.map(({ type, id }) => ({ type, id }));
@@ -37,49 +33,32 @@ function resetDatabase(): AppThunk {
       await deleteHouseholdRows(transaction, sharedHousehold.household.id);
     }
     await deleteDeviceRows(transaction);
-    await saveDeviceState(transaction, { session: { installationId } });
+    await saveDeviceState(transaction, {
+      session: { installationId, icloudAccountId },
+    });
     return [
-      resetHouseholdSyncState(),
-      mergeDeviceState(parseDeviceState({ installationId })),
+      setAccountHousehold(null),
+      mergeDeviceState(parseDeviceState({ installationId, icloudAccountId })),
       replaceRecords([]),
     ];
   });
 }
 
-function clearICloudContent(): AppThunk {
-  return async (dispatch, getState, { icloudSyncService }) => {
-    const { errorCode } = getState().sync.transports.icloud;
-    // After an unconfirmed account change, the keys hold records that this device never showed.
-    if (
-      !icloudSyncService ||
-      errorCode === 'icloud_unavailable' ||
-      errorCode === 'icloud_account_changed'
-    ) {
-      return;
-    }
-    // Publish the tombstones first, or other devices would republish the content of their removed keys.
-    await dispatch(syncPrivateHousehold()).catch(noop);
-    await removeOtherInstallationKeys(
-      icloudSyncService,
-      getState().device.session.installationId,
-    );
-  };
-}
-
 /** Deletes the private household on all of the user's devices and resets this one. Shared records stay on the server. */
 export function deleteAllData(): AppThunk {
-  return async (dispatch, _getState, { fileService }) => {
-    // Pushes pending shared edits, and merges private records that need a tombstone too.
-    await dispatch(syncAllTransports());
+  return async (dispatch, _getState, { fileService, logger, syncEngine }) => {
+    // Pushes queued shared edits, and merges private records that need a tombstone too.
+    await syncEngine.requestSync();
     await fileService.clearCacheFiles();
     await dispatch(
-      runWithSyncLock(async () => {
-        await dispatch(endSession());
+      runWithServerLock(lock => async () => {
+        await dispatch(endSession(lock));
         await dispatch(resetDatabase());
-        await dispatch(clearICloudContent());
       }),
     );
-    await dispatch(requestSync('icloud'));
+    await syncEngine.icloud
+      ?.removeOtherInstallationKeys()
+      .catch(error => logger.logError('removeOtherInstallationKeys', error));
     await dispatch(refreshEntitlement());
   };
 }

@@ -31,9 +31,6 @@ export function addPurgeListener(startListening: StartAppListening): void {
   startListening({
     predicate: createChangePredicate(selectCurrentDate),
     // A failed purge changes nothing, and runs again at the next startup or date change.
-    effect: (_action, { dispatch, extra: { logger } }) =>
-      dispatch(purgeInactiveItems()).catch(error =>
-        logger.logError('purgeInactiveItems', error),
-      ),
+    effect: (_action, { dispatch }) => dispatch(purgeInactiveItems()),
   });
 }

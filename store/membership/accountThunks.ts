@@ -1,12 +1,10 @@
-import noop from 'lodash/noop';
 import { emailSchema } from '../../shared/api/auth';
+import { requireAccount } from '../../sync/server/accountGuards';
 import { restorePurchases } from '../subscription/subscriptionThunks';
-import { runWithSyncLock } from '../sync/runWithSyncLock';
-import { syncSharedHousehold } from '../sync/syncSharedHousehold';
-import { refreshHouseholds } from '../sync/syncThunks';
 import type { AppThunk } from '../types';
-import { requireAccount } from './accountGuards';
 import { selectHasOwnSharedCopy } from './householdSelectors';
+import { refreshHouseholds } from './refreshHouseholds';
+import { attemptServerSync, runWithServerLock } from './serverLock';
 import { endSession, startSession } from './session';
 import {
   closeMembership,
@@ -21,49 +19,63 @@ export function sendSignInCode(email: string): AppThunk {
 }
 
 export function signIn(email: string, code: string): AppThunk {
-  return async (dispatch, getState, { apiClient }) => {
+  return async (dispatch, getState, { apiClient, logger }) => {
     const { token, userId } = await apiClient.verifySignInCode({
       email,
       code,
       cloudAccountId: getState().device.session.icloudAccountId ?? undefined,
     });
     const account = { userId, email: emailSchema.parse(email) };
-    await dispatch(runWithSyncLock(startSession(account, token)));
+    await dispatch(
+      runWithServerLock(lock => startSession(lock, account, token)),
+    );
     // The code is spent, so a failed restore must not fail the sign-in.
-    await dispatch(restorePurchases()).catch(noop);
+    await dispatch(restorePurchases()).catch(error =>
+      logger.logError('restorePurchases', error),
+    );
     await dispatch(refreshHouseholds());
   };
 }
 
-/** Removes the account's shared copy even if its push fails; `pushQueuedEdits` lets the caller warn first. */
+/** Removes the account's shared copy even if its push fails. */
 export function signOut(): AppThunk {
-  return runWithSyncLock(async (dispatch, getState) => {
+  return runWithServerLock(lock => async (dispatch, getState) => {
     if (selectHasOwnSharedCopy(getState())) {
-      await dispatch(syncSharedHousehold()).catch(noop);
-      await dispatch(removeSharedCopy());
+      await dispatch(attemptServerSync(lock));
+      await dispatch(removeSharedCopy(lock));
     }
-    await dispatch(endSession());
+    await dispatch(endSession(lock));
   });
 }
 
 export function deleteAccount(): AppThunk {
-  return runWithSyncLock(async (dispatch, getState, { apiClient }) => {
-    const { userId } = requireAccount(getState());
-    const household = (await apiClient.getHouseholds()).at(0);
-    if (household?.ownerId === userId) {
-      // The server would delete the household, even if this device has never opened it.
-      await dispatch(
-        createSharedCopy(household, { shouldCopyPrivateRecords: false }),
-      );
-      await dispatch(deleteSharedHousehold());
-    } else if (selectHasOwnSharedCopy(getState())) {
-      await dispatch(syncSharedHousehold()).catch(noop);
-    }
+  return runWithServerLock(
+    lock =>
+      async (dispatch, getState, { apiClient }) => {
+        const { userId } = requireAccount(getState().device);
+        const household = (await apiClient.getHouseholds()).at(0);
+        if (household?.ownerId === userId) {
+          // The server would delete the household, even if this device has never opened it.
+          await dispatch(
+            createSharedCopy(lock, household, {
+              shouldCopyPrivateRecords: false,
+            }),
+          );
+          await dispatch(deleteSharedHousehold(lock));
+        } else if (selectHasOwnSharedCopy(getState())) {
+          await dispatch(attemptServerSync(lock));
+        }
 
-    await apiClient.deleteAccount();
-    if (selectHasOwnSharedCopy(getState())) {
-      await dispatch(closeMembership());
-    }
-    await dispatch(endSession());
-  });
+        await apiClient.deleteAccount();
+        if (selectHasOwnSharedCopy(getState())) {
+          await dispatch(closeMembership(lock));
+        }
+        await dispatch(endSession(lock));
+      },
+  );
+}
+
+export function confirmICloudAccountChange(): AppThunk {
+  return async (_dispatch, _getState, { syncEngine }) =>
+    syncEngine.icloud?.confirmAccountChange();
 }

@@ -10,17 +10,17 @@ type HouseholdOffer =
 export const selectHouseholdOffer = createSelector(
   [
     (state: RootState) => state.device,
-    (state: RootState) => state.sync.accountHousehold,
-    (state: RootState) => state.sync.hasSharingMarker,
+    (state: RootState) => state.membership.accountHousehold,
   ],
-  (device, household, hasSharingMarker): HouseholdOffer | null => {
+  (device, household): HouseholdOffer | null => {
     if (device.membership.sharedHousehold) {
       return null;
     }
     if (device.session.account) {
       return household && { kind: 'open', household };
     }
-    return hasSharingMarker && !device.membership.isSignInOfferDismissed
+    return device.membership.hasSharingMarker &&
+      !device.membership.isSignInOfferDismissed
       ? { kind: 'sign_in' }
       : null;
   },

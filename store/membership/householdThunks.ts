@@ -1,8 +1,10 @@
-import noop from 'lodash/noop';
-import { loadQueueSummary } from '../../database/syncQueueRepository';
 import type { SharedHouseholdCopy } from '../../domain/device/membership';
 import type { InviteReply } from '../../shared/api/households';
 import { householdNameSchema, type Household } from '../../shared/household';
+import {
+  requireAccount,
+  requireSharedHouseholdId,
+} from '../../sync/server/accountGuards';
 import { generateId } from '../../utils/ids';
 import {
   selectHouseholdName,
@@ -10,11 +12,8 @@ import {
 } from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
 import { commitChanges } from '../records/commitChanges';
-import { requestSync, syncAllTransports } from '../sync/requestSync';
-import { runWithSyncLock } from '../sync/runWithSyncLock';
-import { syncSharedHousehold } from '../sync/syncSharedHousehold';
 import type { AppThunk } from '../types';
-import { requireAccount, requireSharedHouseholdId } from './accountGuards';
+import { attemptServerSync, runWithServerLock } from './serverLock';
 import {
   closeMembership,
   createSharedCopy,
@@ -35,15 +34,17 @@ function enterHousehold(
   requestHousehold: () => Promise<Household>,
   options: OpenOptions,
 ): AppThunk {
-  return async dispatch => {
+  return async (dispatch, _getState, { syncEngine }) => {
     await dispatch(
-      runWithSyncLock(async () => {
+      runWithServerLock(lock => async () => {
         // Removes a copy whose membership has ended, and rejects for another account's copy.
-        await dispatch(syncSharedHousehold());
-        await dispatch(createSharedCopy(await requestHousehold(), options));
+        await syncEngine.server.syncHousehold(lock);
+        await dispatch(
+          createSharedCopy(lock, await requestHousehold(), options),
+        );
       }),
     );
-    await dispatch(syncAllTransports());
+    await syncEngine.requestSync();
   };
 }
 
@@ -69,7 +70,7 @@ function updateSharedCopy(
 export function shareHousehold(displayName: string): AppThunk {
   return (dispatch, getState, { apiClient }) => {
     async function findOrCreateHousehold(): Promise<Household> {
-      const { userId } = requireAccount(getState());
+      const { userId } = requireAccount(getState().device);
       const households = await apiClient.getHouseholds();
       return (
         households.find(household => household.ownerId === userId) ??
@@ -104,7 +105,7 @@ export function joinHousehold({
 /** Accepts the `open` offer of `selectHouseholdOffer`. */
 export function openAccountHousehold(options: OpenOptions): AppThunk {
   return async (dispatch, getState) => {
-    const { accountHousehold } = getState().sync;
+    const { accountHousehold } = getState().membership;
     if (accountHousehold) {
       await dispatch(
         enterHousehold(() => Promise.resolve(accountHousehold), options),
@@ -115,11 +116,11 @@ export function openAccountHousehold(options: OpenOptions): AppThunk {
 
 export function inviteMember(): AppThunk<Promise<InviteReply>> {
   return async (_dispatch, getState, { apiClient }) =>
-    apiClient.createInvite(requireSharedHouseholdId(getState()));
+    apiClient.createInvite(requireSharedHouseholdId(getState().device));
 }
 
 export function renameHousehold(name: string): AppThunk {
-  return runWithSyncLock(async (dispatch, getState, { apiClient }) => {
+  return runWithServerLock(() => async (dispatch, getState, { apiClient }) => {
     if (!selectSharedHousehold(getState())) {
       const privateHouseholdName = householdNameSchema.parse(name);
       await dispatch(
@@ -127,15 +128,18 @@ export function renameHousehold(name: string): AppThunk {
       );
       return;
     }
-    const householdId = requireSharedHouseholdId(getState());
+    const householdId = requireSharedHouseholdId(getState().device);
     const household = await apiClient.renameHousehold(householdId, name);
     await dispatch(updateSharedCopy(() => ({ household })));
   });
 }
 
 export function removeMember(userId: string): AppThunk {
-  return runWithSyncLock(async (dispatch, getState, { apiClient }) => {
-    await apiClient.removeMember(requireSharedHouseholdId(getState()), userId);
+  return runWithServerLock(() => async (dispatch, getState, { apiClient }) => {
+    await apiClient.removeMember(
+      requireSharedHouseholdId(getState().device),
+      userId,
+    );
     await dispatch(
       updateSharedCopy(({ members }) => ({
         members: members.filter(member => member.id !== userId),
@@ -144,37 +148,24 @@ export function removeMember(userId: string): AppThunk {
   });
 }
 
-/** Syncs, then resolves the number of edits that removing the shared copy would lose. */
-export function pushQueuedEdits(): AppThunk<Promise<number>> {
-  return async (dispatch, getState, { database }) => {
-    await dispatch(requestSync('server'));
-    const sharedHousehold = selectSharedHousehold(getState());
-    if (!sharedHousehold) {
-      return 0;
-    }
-    const { queuedCount, rejectedRecords } = await database.runTransaction(
-      transaction =>
-        loadQueueSummary(transaction, sharedHousehold.household.id),
-    );
-    return queuedCount + rejectedRecords.length;
-  };
-}
-
-/** Leaves even if the push fails; `pushQueuedEdits` lets the caller warn first. */
+/** Leaves even if the push fails. */
 export function leaveHousehold(): AppThunk {
-  return runWithSyncLock(async (dispatch, getState, { apiClient }) => {
-    await dispatch(syncSharedHousehold()).catch(noop);
-    if (selectSharedHousehold(getState())) {
-      await apiClient.removeMember(
-        requireSharedHouseholdId(getState()),
-        requireAccount(getState()).userId,
-      );
-      await dispatch(closeMembership());
-    }
-  });
+  return runWithServerLock(
+    lock =>
+      async (dispatch, getState, { apiClient }) => {
+        await dispatch(attemptServerSync(lock));
+        if (selectSharedHousehold(getState())) {
+          await apiClient.removeMember(
+            requireSharedHouseholdId(getState().device),
+            requireAccount(getState().device).userId,
+          );
+          await dispatch(closeMembership(lock));
+        }
+      },
+  );
 }
 
-/** Removes a shared copy whose account is not signed in, with its pending edits. */
+/** Removes a shared copy whose account is not signed in, with its queued edits. */
 export function discardSharedCopy(): AppThunk {
-  return runWithSyncLock(removeSharedCopy());
+  return runWithServerLock(removeSharedCopy);
 }

@@ -1,17 +1,17 @@
-import noop from 'lodash/noop';
 import type { Account } from '../../domain/device/session';
+import type { ServerLock } from '../../sync/server/serverSync';
 import { selectAccount } from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
 import { selectEntitlement } from '../subscription/subscriptionSelectors';
+import type { AppThunk } from '../types';
 import {
   setAccountHousehold,
   setIsSignInPromptPending,
-} from '../sync/syncSlice';
-import type { AppThunk } from '../types';
+} from './membershipSlice';
 
-/** Ends the session on this device, and on the server when it is reachable. The caller must hold the sync lock. */
-export function endSession(): AppThunk {
-  return async (dispatch, getState, { apiClient, secureStorage }) => {
+/** Ends the session on this device, and on the server when it is reachable. */
+export function endSession(_lock: ServerLock): AppThunk {
+  return async (dispatch, getState, { apiClient, logger, secureStorage }) => {
     const entitlement = selectEntitlement(getState());
     await dispatch(
       updateDeviceState({
@@ -24,20 +24,31 @@ export function endSession(): AppThunk {
     );
     dispatch(setAccountHousehold(null));
     dispatch(setIsSignInPromptPending(false));
-    if ((await secureStorage.getValue('sessionToken')) !== null) {
-      await apiClient.deleteSession().catch(noop);
-      await secureStorage.removeValue('sessionToken');
+    // An entry that was transferred from another phone cannot be read, but can be removed.
+    const token = await secureStorage
+      .getValue('sessionToken')
+      .catch(error => logger.logError('readSessionToken', error));
+    await secureStorage.removeValue('sessionToken');
+    if (token) {
+      // Not awaited: an unreachable server must not delay the sign-out.
+      apiClient
+        .deleteSession(token)
+        .catch(error => logger.logError('deleteSession', error));
     }
   };
 }
 
 /**
  * The keychain and SQLite cannot commit together, so the account is cleared first and saved last:
- * an interruption never pairs one account's queue with another's token. The caller must hold the sync lock.
+ * an interruption never pairs one account's queue with another's token.
  */
-export function startSession(account: Account, token: string): AppThunk {
+export function startSession(
+  lock: ServerLock,
+  account: Account,
+  token: string,
+): AppThunk {
   return async (dispatch, _getState, { secureStorage }) => {
-    await dispatch(endSession());
+    await dispatch(endSession(lock));
     await secureStorage.setValue('sessionToken', token);
     await dispatch(updateDeviceState({ session: { account } }));
   };

@@ -1,5 +1,4 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
-import noop from 'lodash/noop';
 import {
   copyPrivateRecordsToShared,
   copyRemainingRecordsToPrivate,
@@ -15,7 +14,8 @@ import {
 import { getActiveHouseholdId } from '../../domain/device/membership';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import type { Household } from '../../shared/household';
-import { removeSharingMarker } from '../../sync/icloud/icloudAccount';
+import { requireAccount } from '../../sync/server/accountGuards';
+import type { ServerLock } from '../../sync/server/serverSync';
 import {
   selectActiveHouseholdId,
   selectIsOwner,
@@ -25,14 +25,8 @@ import { mergeDeviceState } from '../device/deviceSlice';
 import { createEditOrigin } from '../records/editOrigin';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
-import {
-  resetHouseholdSyncState,
-  setHasSharingMarker,
-} from '../sync/syncSlice';
 import type { AppThunk, RootState } from '../types';
-import { requireAccount } from './accountGuards';
-
-// The caller of each thunk in this module must hold the sync lock.
+import { setAccountHousehold } from './membershipSlice';
 
 async function switchActiveHousehold(
   transaction: SqlTransaction,
@@ -52,7 +46,7 @@ async function switchActiveHousehold(
   // A barcode has one cache row, which the previous household may have owned.
   await cacheItemProducts(transaction, householdId, records);
   return [
-    resetHouseholdSyncState(),
+    setAccountHousehold(null),
     mergeDeviceState(deviceState),
     replaceRecords(records),
   ];
@@ -76,6 +70,7 @@ async function switchToPrivateHousehold(
 
 /** Makes `household` the active one; its members arrive with the first pull. Never replaces an existing copy. */
 export function createSharedCopy(
+  _lock: ServerLock,
   household: Household,
   { shouldCopyPrivateRecords }: { shouldCopyPrivateRecords: boolean },
 ): AppThunk {
@@ -83,7 +78,7 @@ export function createSharedCopy(
     if (selectSharedHousehold(state)) {
       return [];
     }
-    const account = requireAccount(state);
+    const account = requireAccount(state.device);
     if (shouldCopyPrivateRecords) {
       await copyPrivateRecordsToShared(
         transaction,
@@ -105,7 +100,7 @@ export function createSharedCopy(
 }
 
 /** Removes the shared copy with its queue, drafts and cached products. */
-export function removeSharedCopy(): AppThunk {
+export function removeSharedCopy(_lock: ServerLock): AppThunk {
   return runStoreTransaction((transaction, state) =>
     switchToPrivateHousehold(transaction, state, {
       drafts: DEFAULT_DEVICE_STATE.drafts,
@@ -126,20 +121,28 @@ function moveSharedCopyToPrivate(): AppThunk {
 }
 
 /** Returns to the private household after the server has ended the membership. Only an owner keeps the records. */
-export function closeMembership(): AppThunk {
-  return async (dispatch, getState, { icloudSyncService }) => {
+export function closeMembership(lock: ServerLock): AppThunk {
+  return async (dispatch, getState, { logger, syncEngine }) => {
     if (!selectSharedHousehold(getState())) {
       return;
     }
-    if (icloudSyncService) {
-      // A marker that remains only makes other devices offer sign-in.
-      await removeSharingMarker(icloudSyncService).catch(noop);
-      dispatch(setHasSharingMarker(false));
-    }
+    // A marker that remains only makes other devices offer sign-in.
+    await syncEngine.icloud
+      ?.removeSharingMarker()
+      .catch(error => logger.logError('removeSharingMarker', error));
     await dispatch(
       selectIsOwner(getState())
         ? moveSharedCopyToPrivate()
-        : removeSharedCopy(),
+        : removeSharedCopy(lock),
     );
+  };
+}
+
+export function handleRevokedMembership(lock: ServerLock): AppThunk {
+  return async (dispatch, getState) => {
+    const householdName = selectHouseholdName(getState());
+    const type = selectIsOwner(getState()) ? 'sharingEnded' : 'membershipEnded';
+    await dispatch(closeMembership(lock));
+    dispatch(showNotice({ type, householdName }));
   };
 }

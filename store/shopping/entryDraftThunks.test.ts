@@ -1,9 +1,9 @@
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestDraft } from '../../test-utils/factories';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
-import type { AppStore } from '../createAppStore';
 import { selectDrafts } from '../device/deviceSelectors';
 import { updateDraft } from '../drafts/draftThunks';
+import type { AppStore } from '../types';
 import {
   createCheckedEntryDrafts,
   discardEntryDrafts,

@@ -1,8 +1,8 @@
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
-import type { AppStore } from '../createAppStore';
 import { selectSnackbar } from '../snackbar/snackbarSlice';
+import type { AppStore } from '../types';
 import { undoLastChange } from '../undo/undoLastChange';
 import { selectUndoableChange } from '../undo/undoSlice';
 import {

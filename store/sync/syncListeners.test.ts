@@ -6,8 +6,7 @@ import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestSharedCopy, TEST_ACCOUNT } from '../../test-utils/factories';
 import { setIsForeground } from '../app/appSlice';
 import { selectAccount } from '../device/deviceSelectors';
-import { setIsFastPolling } from './syncSlice';
-import { syncNow } from './syncThunks';
+import { setIsFastPolling, syncNow } from '../membership/refreshHouseholds';
 
 const SHARED_COPY = createTestSharedCopy('member');
 const EMPTY_PAGE = {

@@ -1,132 +1,102 @@
-import { getRetryDelayMs } from '../../sync/retryDelay';
-import type { TransportName } from '../../sync/syncEngine';
-import { selectIsForeground, selectIsOnline } from '../app/appSlice';
+import type { Mutex } from 'async-mutex';
+import { loadQueueSummary } from '../../database/syncQueueRepository';
+import type { AppServices } from '../../services/appServices';
+import type { SyncHost } from '../../sync/syncHost';
+import {
+  completeStartup,
+  selectIsForeground,
+  selectIsOnline,
+} from '../app/appSlice';
 import { createChangePredicate } from '../createChangePredicate';
 import { selectActiveHouseholdId } from '../device/deviceSelectors';
+import { mergeDeviceState } from '../device/deviceSlice';
+import { refreshHouseholds } from '../membership/refreshHouseholds';
 import { handleExpiredSession } from '../membership/session';
-import { applyLocalRecords } from '../records/recordsSlice';
-import type { AppThunk, RootState, StartAppListening } from '../types';
-import {
-  refreshQueueSummary,
-  requestSync,
-  syncAllTransports,
-} from './requestSync';
-import {
-  selectActiveTransportName,
-  selectIsFastPolling,
-} from './syncSelectors';
-import {
-  finishSync,
-  setIsFastPolling,
-  setIsICloudSupported,
-} from './syncSlice';
-import { refreshHouseholds } from './syncThunks';
+import { applyLocalRecords, applyRemoteRecords } from '../records/recordsSlice';
+import { runStoreTransaction } from '../runStoreTransaction';
+import type {
+  AppStore,
+  AppThunk,
+  RootState,
+  StartAppListening,
+} from '../types';
+import { selectActiveTransportName } from './syncSelectors';
+import { setQueueSummary, setTransportStatus } from './syncSlice';
 
-const POLL_INTERVAL_MS = 30_000;
-const FAST_POLL_INTERVAL_MS = 5_000;
-
-function subscribeToServices(): AppThunk<void> {
-  return (dispatch, _getState, { apiClient, icloudSyncService }) => {
-    apiClient.setUnauthorizedHandler(() => dispatch(handleExpiredSession()));
-    dispatch(setIsICloudSupported(icloudSyncService !== null));
-    icloudSyncService?.addChangeListener(reason => {
-      if (reason === 'quota_violation') {
-        // A sync would repeat the refused write and raise this event again.
-        dispatch(
-          finishSync({
-            transportName: 'icloud',
-            errorCode: 'icloud_quota_exceeded',
-          }),
-        );
-      } else {
-        void dispatch(requestSync('icloud'));
+/** Connects `sync/` to the store. */
+export function createSyncHost(
+  services: AppServices,
+  writeLock: Mutex,
+  getStore: () => AppStore,
+): SyncHost {
+  const getState = (): RootState => getStore().getState();
+  return {
+    ...services,
+    writeLock,
+    getDeviceState: () => getState().device,
+    isOnline: () => selectIsOnline(getState()),
+    isForeground: () => selectIsForeground(getState()),
+    onCommit: (householdId, { deviceState, records = [], queueSummary }) => {
+      const { dispatch } = getStore();
+      if (deviceState) {
+        dispatch(mergeDeviceState(deviceState));
       }
-    });
-  };
-}
-
-function syncLocalWrite(): AppThunk {
-  return async (dispatch, getState) => {
-    const transportName = selectActiveTransportName(getState());
-    if (transportName !== null) {
-      await Promise.all([
-        dispatch(refreshQueueSummary()),
-        dispatch(requestSync(transportName)),
-      ]);
-    }
-  };
-}
-
-/** Returns null when only an event starts the transport's next sync. */
-function getNextSyncDelayMs(
-  state: RootState,
-  transportName: TransportName,
-): number | null {
-  const { isSyncing, errorCode, failureCount } =
-    state.sync.transports[transportName];
-  if (isSyncing || !selectIsForeground(state)) {
-    return null;
-  }
-  if (failureCount > 0) {
-    return getRetryDelayMs(failureCount);
-  }
-  const isPolled =
-    transportName === 'server' && selectActiveTransportName(state) === 'server';
-  if (!isPolled || errorCode !== null) {
-    return null;
-  }
-  return selectIsFastPolling(state) ? FAST_POLL_INTERVAL_MS : POLL_INTERVAL_MS;
-}
-
-function addSyncTimer(
-  startListening: StartAppListening,
-  transportName: TransportName,
-): void {
-  let timeoutId: ReturnType<typeof setTimeout> | undefined;
-  startListening({
-    predicate: createChangePredicate(
-      state => state.sync.transports[transportName],
-      selectIsForeground,
-    ),
-    effect: (_action, { dispatch, getState }) => {
-      clearTimeout(timeoutId);
-      const delayMs = getNextSyncDelayMs(getState(), transportName);
-      if (delayMs !== null) {
-        timeoutId = setTimeout(
-          () => void dispatch(requestSync(transportName)),
-          delayMs,
-        );
+      if (householdId !== selectActiveHouseholdId(getState())) {
+        return;
+      }
+      if (records.length > 0) {
+        dispatch(applyRemoteRecords(records));
+      }
+      if (queueSummary) {
+        dispatch(setQueueSummary(queueSummary));
       }
     },
-  });
+    onStatusChange: (transportName, status) =>
+      getStore().dispatch(setTransportStatus({ transportName, status })),
+    onMembershipRevoked: lock =>
+      getStore().dispatch(handleRevokedMembership(lock)),
+  };
+}
+
+function refreshQueueSummary(): AppThunk {
+  return runStoreTransaction(async (transaction, state) => [
+    setQueueSummary(
+      await loadQueueSummary(transaction, selectActiveHouseholdId(state)),
+    ),
+  ]);
 }
 
 export function addSyncListeners(startListening: StartAppListening): void {
   startListening({
-    predicate: createChangePredicate(),
-    effect: (_action, { dispatch }) => dispatch(subscribeToServices()),
+    actionCreator: completeStartup,
+    effect: (_action, { dispatch, extra: { apiClient, syncEngine } }) => {
+      apiClient.setUnauthorizedHandler(() => dispatch(handleExpiredSession()));
+      syncEngine.icloud?.subscribeToChanges();
+    },
   });
   startListening({
-    predicate: createChangePredicate(selectIsForeground, selectIsOnline),
-    effect: (_action, { dispatch, getState }) =>
-      dispatch(
-        selectIsForeground(getState())
-          ? refreshHouseholds()
-          : syncAllTransports(),
-      ),
+    predicate: createChangePredicate(
+      selectIsForeground,
+      selectIsOnline,
+      selectActiveHouseholdId,
+    ),
+    effect: (_action, { dispatch, getState, extra }) =>
+      selectIsForeground(getState())
+        ? dispatch(refreshHouseholds())
+        : extra.syncEngine.requestSync(),
   });
   startListening({
     predicate: createChangePredicate(selectActiveHouseholdId),
-    effect: (_action, { dispatch }) => dispatch(syncAllTransports()),
+    effect: (_action, { dispatch }) => dispatch(refreshQueueSummary()),
   });
   startListening({
     actionCreator: applyLocalRecords,
-    effect: (_action, { dispatch }) => dispatch(syncLocalWrite()),
+    effect: async (_action, { dispatch, getState, extra }) => {
+      const transportName = selectActiveTransportName(getState());
+      if (transportName !== null) {
+        void extra.syncEngine[transportName]?.requestSync();
+        await dispatch(refreshQueueSummary());
+      }
+    },
   });
-  startListening({
-    predicate: action => setIsFastPolling.match(action) && action.payload,
-    effect: (_action, { dispatch }) => dispatch(requestSync('server')),
-  });
-  addSyncTimer(startListening, 'icloud');
-  addSyncTimer(startListening, 'server');
 }

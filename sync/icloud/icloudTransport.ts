@@ -3,7 +3,7 @@ import {
   type ICloudSyncService,
 } from '../../services/device/icloudSyncService';
 import type { SyncRecord } from '../../shared/records/syncRecord';
-import type { LocalReplica } from '../localReplica';
+import type { Replica } from '../replica';
 import { SyncError } from '../syncError';
 import {
   decodeShard,
@@ -30,7 +30,7 @@ interface ShardCache {
 
 interface ICloudSyncContext {
   icloudSyncService: ICloudSyncService;
-  replica: LocalReplica;
+  replica: Replica;
   installationId: string;
   cache: ShardCache;
 }
@@ -53,7 +53,7 @@ async function mergeChangedShards(
     const address = parseShardKey(key);
     if (address && cache.mergedShards.get(key)?.encodedValue !== encodedValue) {
       const shard = decodeShard(address, encodedValue);
-      await replica.mergeRecords(shard.records);
+      await replica.receiveRecords(shard.records);
       cache.mergedShards.set(key, shard);
       cache.dirtyDigits.add(shard.digit);
     }

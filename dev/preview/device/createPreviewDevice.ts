@@ -1,5 +1,6 @@
 import sqlWasmUrl from 'sql.js/dist/sql-wasm-browser.wasm?url';
-import { createAppStore, type AppStore } from '../../../store/createAppStore';
+import { createAppStore } from '../../../store/createAppStore';
+import type { AppStore } from '../../../store/types';
 import {
   createFakeServices,
   type FakeServices,

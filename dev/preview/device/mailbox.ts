@@ -1,6 +1,6 @@
 import { z } from 'zod';
+import { API_PATHS } from '../../../services/api/apiPaths';
 import type { FetchFunction } from '../../../services/api/httpClient';
-import { ROUTES } from '../../../services/api/routes';
 import type { ObservableValue } from '../../fakes/observableValue';
 import { readSignInCode } from '../../server/devApi';
 
@@ -20,7 +20,7 @@ export function createMailboxFetch(
     const response = await fetch(url, init);
     if (
       response.ok &&
-      url.endsWith(ROUTES.AUTH.CODE) &&
+      url.endsWith(API_PATHS.signInCode) &&
       typeof init.body === 'string'
     ) {
       const { email } = codeRequestSchema.parse(JSON.parse(init.body));

@@ -1,7 +1,7 @@
-import type { AppStore } from '../../../store/createAppStore';
 import { updatePreferences } from '../../../store/device/deviceThunks';
 import { selectActiveItems } from '../../../store/items/itemSelectors';
 import { startApp } from '../../../store/startup/startApp';
+import type { AppStore } from '../../../store/types';
 import { seedStore } from '../../../test-utils/createTestStore';
 import type { PreviewDevice } from '../device/createPreviewDevice';
 import { startProPlan } from '../device/proPlan';

@@ -1,11 +1,11 @@
 import { setTimeout as delay } from 'node:timers/promises';
 import { commitChanges } from '../../store/records/commitChanges';
+import { runBackgroundRefresh } from '../../store/runBackgroundRefresh';
 import {
   deleteShoppingEntry,
   toggleShoppingEntry,
 } from '../../store/shopping/shoppingEntryThunks';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
-import { runBackgroundRefresh } from '../../store/sync/runBackgroundRefresh';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import { createTestItem, createTestItems } from '../../test-utils/factories';
 import { createFamily } from '../../test-utils/householdSetup';

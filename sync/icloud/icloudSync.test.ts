@@ -4,16 +4,16 @@ import {
   getICloudByteCount,
 } from '../../dev/fakes/fakeICloudSyncService';
 import { parseExportFile } from '../../domain/transfer/exportFile';
+import { deleteAllData } from '../../store/data/deleteAllData';
+import { exportData } from '../../store/data/exportData';
+import { importData } from '../../store/data/importData';
+import { deleteItems } from '../../store/items/itemThunks';
+import { confirmICloudAccountChange } from '../../store/membership/accountThunks';
+import { commitChanges } from '../../store/records/commitChanges';
+import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
 import { createTestItems } from '../../test-utils/factories';
 import { syncDevices, TestDevice } from '../../test-utils/testDevice';
-import { deleteAllData } from '../data/deleteAllData';
-import { exportData } from '../data/exportData';
-import { importData } from '../data/importData';
-import { deleteItems } from '../items/itemThunks';
-import { commitChanges } from '../records/commitChanges';
-import { selectSyncStatus } from './syncSelectors';
-import { confirmICloudAccountChange } from './syncThunks';
 
 function listShardKeys(icloudAccount, device) {
   const prefix = device

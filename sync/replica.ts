@@ -1,0 +1,116 @@
+import keyBy from 'lodash/keyBy';
+import partition from 'lodash/partition';
+import { saveDeviceState } from '../database/deviceStateRepository';
+import { loadRecordsByIdPrefix } from '../database/recordRepository';
+import { mergeRecords } from '../database/recordWriter';
+import {
+  loadSyncCursor,
+  saveSyncCursor,
+} from '../database/syncCursorRepository';
+import {
+  dequeueRecords,
+  loadQueuedRecords,
+  loadQueueSummary,
+  markRecordRejected,
+  type QueueSummary,
+} from '../database/syncQueueRepository';
+import type { DeviceStateChanges } from '../domain/device/deviceState';
+import type { SqlTransaction } from '../services/device/sqlDatabase';
+import type { RejectedRecord } from '../shared/api/sync';
+import type { SyncRecord } from '../shared/records/syncRecord';
+import type { SyncHost } from './syncHost';
+
+/** What one transaction changed. */
+export interface ReplicaCommit {
+  records?: SyncRecord[];
+  deviceState?: DeviceStateChanges;
+  queueSummary?: QueueSummary;
+}
+
+/** This device's copy of one household in SQLite. Each method is one transaction. */
+export class Replica {
+  constructor(
+    private readonly host: SyncHost,
+    readonly householdId: string,
+  ) {}
+
+  getRecordsByIdPrefix(idPrefix: string): Promise<SyncRecord[]> {
+    return this.host.database.runTransaction(transaction =>
+      loadRecordsByIdPrefix(transaction, this.householdId, idPrefix),
+    );
+  }
+
+  getQueuedRecords(): Promise<SyncRecord[]> {
+    return this.host.database.runTransaction(transaction =>
+      loadQueuedRecords(transaction, this.householdId),
+    );
+  }
+
+  getCursor(): Promise<number> {
+    return this.host.database.runTransaction(transaction =>
+      loadSyncCursor(transaction, this.householdId),
+    );
+  }
+
+  /** Settles the queue entries of exactly these versions; a record edited since stays queued. */
+  acknowledgeRecords(
+    records: SyncRecord[],
+    rejections: RejectedRecord[] = [],
+  ): Promise<void> {
+    const rejectionsById = keyBy(rejections, 'id');
+    const [rejectedRecords, acceptedRecords] = partition(
+      records,
+      record => record.id in rejectionsById,
+    );
+    return this.commitTransaction(async transaction => {
+      await dequeueRecords(transaction, this.householdId, acceptedRecords);
+      for (const record of rejectedRecords) {
+        await markRecordRejected(
+          transaction,
+          this.householdId,
+          record,
+          rejectionsById[record.id].code,
+        );
+      }
+      return {
+        queueSummary: await loadQueueSummary(transaction, this.householdId),
+      };
+    });
+  }
+
+  /** Merges `remoteRecords`, and stores the `cursor` of their page with them. */
+  receiveRecords(remoteRecords: SyncRecord[], cursor?: number): Promise<void> {
+    return this.commitTransaction(async transaction => {
+      const records = await mergeRecords(
+        transaction,
+        this.householdId,
+        remoteRecords,
+      );
+      // The transport already holds these versions, which acknowledges them.
+      await dequeueRecords(transaction, this.householdId, records);
+      if (cursor !== undefined) {
+        await saveSyncCursor(transaction, this.householdId, cursor);
+      }
+      return {
+        records,
+        queueSummary: await loadQueueSummary(transaction, this.householdId),
+      };
+    });
+  }
+
+  updateDeviceState(deviceState: DeviceStateChanges): Promise<void> {
+    return this.commitTransaction(async transaction => {
+      await saveDeviceState(transaction, deviceState);
+      return { deviceState };
+    });
+  }
+
+  private commitTransaction(
+    operation: (transaction: SqlTransaction) => Promise<ReplicaCommit>,
+  ): Promise<void> {
+    const { database, onCommit, writeLock } = this.host;
+    return writeLock.runExclusive(async () =>
+      onCommit(this.householdId, await database.runTransaction(operation)),
+    );
+  }
+}
