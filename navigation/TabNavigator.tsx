@@ -3,22 +3,89 @@ import {
   type BottomTabBarProps,
   type BottomTabNavigationOptions,
 } from '@react-navigation/bottom-tabs';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { LucideIcon } from 'lucide-react-native';
 import Clock from 'lucide-react-native/icons/clock';
 import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import Settings from 'lucide-react-native/icons/settings';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import type { ReactElement } from 'react';
-import InventoryStackNavigator from './InventoryStackNavigator';
-import SettingsStackNavigator from './SettingsStackNavigator';
-import ShoppingStackNavigator from './ShoppingStackNavigator';
+import AccountScreen from '../screens/account/AccountScreen';
+import HouseholdScreen from '../screens/household/HouseholdScreen';
+import InventoryScreen from '../screens/inventory/InventoryScreen';
+import RecipeIdeasScreen from '../screens/recipes/RecipeIdeasScreen';
+import RecipeScreen from '../screens/recipes/RecipeScreen';
+import SettingsScreen from '../screens/settings/SettingsScreen';
+import ShoppingListScreen from '../screens/shopping/ShoppingListScreen';
+import ShoppingListsScreen from '../screens/shopping/ShoppingListsScreen';
+import SyncStatusScreen from '../screens/syncStatus/SyncStatusScreen';
+import UseNextScreen from '../screens/useNext/UseNextScreen';
+import WasteReportScreen from '../screens/waste/WasteReportScreen';
 import TabBar from './TabBar';
-import type { TabParamList } from './types';
+import type {
+  InventoryStackParamList,
+  SettingsStackParamList,
+  ShoppingStackParamList,
+  TabParamList,
+  UseNextStackParamList,
+} from './types';
 import { useAccountPrompts } from './useAccountPrompts';
-import UseNextStackNavigator from './UseNextStackNavigator';
 import { useReminderNavigation } from './useReminderNavigation';
 
 const Tab = createBottomTabNavigator<TabParamList>();
+
+const SettingsStack = createNativeStackNavigator<SettingsStackParamList>();
+
+const ShoppingStack = createNativeStackNavigator<ShoppingStackParamList>();
+
+const UseNextStack = createNativeStackNavigator<UseNextStackParamList>();
+
+const InventoryStack = createNativeStackNavigator<InventoryStackParamList>();
+
+function InventoryStackNavigator(): ReactElement {
+  return (
+    <InventoryStack.Navigator screenOptions={{ headerShown: false }}>
+      <InventoryStack.Screen name="Inventory" component={InventoryScreen} />
+    </InventoryStack.Navigator>
+  );
+}
+
+function UseNextStackNavigator(): ReactElement {
+  return (
+    <UseNextStack.Navigator screenOptions={{ headerShown: false }}>
+      <UseNextStack.Screen name="UseNext" component={UseNextScreen} />
+      <UseNextStack.Screen name="RecipeIdeas" component={RecipeIdeasScreen} />
+      <UseNextStack.Screen name="Recipe" component={RecipeScreen} />
+      <UseNextStack.Screen name="WasteReport" component={WasteReportScreen} />
+    </UseNextStack.Navigator>
+  );
+}
+
+function ShoppingStackNavigator(): ReactElement {
+  return (
+    <ShoppingStack.Navigator screenOptions={{ headerShown: false }}>
+      <ShoppingStack.Screen
+        name="ShoppingLists"
+        component={ShoppingListsScreen}
+      />
+      <ShoppingStack.Screen
+        name="ShoppingList"
+        component={ShoppingListScreen}
+      />
+    </ShoppingStack.Navigator>
+  );
+}
+
+function SettingsStackNavigator(): ReactElement {
+  return (
+    <SettingsStack.Navigator screenOptions={{ headerShown: false }}>
+      <SettingsStack.Screen name="Settings" component={SettingsScreen} />
+      <SettingsStack.Screen name="Account" component={AccountScreen} />
+      <SettingsStack.Screen name="Household" component={HouseholdScreen} />
+      <SettingsStack.Screen name="SyncStatus" component={SyncStatusScreen} />
+    </SettingsStack.Navigator>
+  );
+}
 
 function createTabOptions(
   title: string,

@@ -7,7 +7,7 @@ import { addPurgeListener } from './items/purgeInactiveItems';
 import { addReminderListeners } from './reminders/reminderListeners';
 import { ReminderReconciler } from './reminders/reminderReconciler';
 import { rootReducer } from './rootReducer';
-import { addSubscriptionListeners } from './subscription/subscriptionListeners';
+import { addSubscriptionListeners } from './subscription/subscriptionThunks';
 import { addSyncListeners, createSyncHost } from './sync/syncListeners';
 import type { AppDispatch, AppStore, RootState, StoreContext } from './types';
 

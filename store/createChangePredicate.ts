@@ -1,4 +1,4 @@
-import type { UnknownAction } from '@reduxjs/toolkit';
+import type { Selector, UnknownAction } from '@reduxjs/toolkit';
 import { selectStartupStatus } from './app/appSlice';
 import type { RootState } from './types';
 
@@ -10,7 +10,7 @@ type ChangePredicate = (
 
 /** Returns a listener predicate that matches when startup completes, then whenever a selected value changes. */
 export function createChangePredicate(
-  ...selectors: ((state: RootState) => unknown)[]
+  ...selectors: [Selector<RootState>, ...Selector<RootState>[]]
 ): ChangePredicate {
   return (_action, state, previousState) =>
     selectStartupStatus(state) === 'ready' &&

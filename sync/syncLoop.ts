@@ -11,8 +11,6 @@ const INITIAL_RETRY_DELAY_MS = 2_000;
 const MAX_RETRY_DELAY_MS = 5 * 60_000;
 // Avoids a database write for every sync that changes nothing.
 const SYNC_TIME_RESOLUTION_MS = 30_000;
-// A user's operation precedes a queued sync, which has priority 0.
-const OPERATION_PRIORITY = 1;
 
 /** Exponential backoff with jitter, so that devices do not retry in step after an outage. */
 function getRetryDelayMs(failureCount: number): number {
@@ -69,9 +67,10 @@ export abstract class SyncLoop<Name extends TransportName> {
   runExclusive<Result>(
     operation: (lock: SyncLock<Name>) => Promise<Result>,
   ): Promise<Result> {
+    // The priority puts `operation` before a queued sync.
     const result = this.mutex.runExclusive(
       () => operation(new SyncLock(this.transportName)),
-      OPERATION_PRIORITY,
+      { priority: 1 },
     );
     if (this.syncController) {
       this.syncController.abort();

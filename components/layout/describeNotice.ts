@@ -4,7 +4,9 @@ import type { SnackbarText } from '../../store/snackbar/snackbarSlice';
 import { formatCount } from '../../utils/formatCount';
 
 function describeNames(names: string[]): string {
-  return names.length === 1 ? names[0] : formatCount(names.length, 'item');
+  return names.length === 1 && names[0] !== ''
+    ? names[0]
+    : formatCount(names.length, 'item');
 }
 
 export function describeNotice(notice: Notice): SnackbarText {

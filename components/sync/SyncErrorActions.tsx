@@ -1,16 +1,46 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
+import { confirmICloudAccountChange } from '../../store/membership/accountThunks';
 import { discardSharedCopy } from '../../store/membership/householdThunks';
 import type { SyncErrorCode } from '../../sync/syncError';
+import ConfirmSheet from '../sheets/ConfirmSheet';
 import DestructiveActionButton from '../sheets/DestructiveActionButton';
 import Button from '../ui/Button';
-import MergeICloudAccountButton from './MergeICloudAccountButton';
 import QueuedEditsWarning from './QueuedEditsWarning';
 
 interface SyncErrorActionsProps {
   errorCode: SyncErrorCode;
+}
+
+function MergeICloudAccountButton(): ReactElement {
+  const dispatch = useAppDispatch();
+  const [isConfirming, setIsConfirming] = useState(false);
+  const [confirmMerge, isMerging] = useAsyncAction(async () => {
+    await dispatch(confirmICloudAccountChange());
+    setIsConfirming(false);
+  });
+
+  return (
+    <>
+      <Button
+        label="Use this iCloud account"
+        onPress={() => setIsConfirming(true)}
+      />
+      {isConfirming && (
+        <ConfirmSheet
+          title="Sync with this iCloud account?"
+          message="The items and lists on this device are combined with any in that account, and appear on all of its devices."
+          confirmLabel="Combine and sync"
+          isPending={isMerging}
+          onConfirm={confirmMerge}
+          onClose={() => setIsConfirming(false)}
+        />
+      )}
+    </>
+  );
 }
 
 export default function SyncErrorActions({

@@ -3,15 +3,15 @@ import type { ReactElement } from 'react';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Button from '../../components/ui/Button';
-import { useAppSelector } from '../../hooks/useAppStore';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectDrafts } from '../../store/device/deviceSelectors';
+import { removeDraft } from '../../store/drafts/draftThunks';
 import DiscardDraftsButton from './DiscardDraftsButton';
 import DraftRow from './DraftRow';
-import RemovedDraftNotice from './RemovedDraftNotice';
 import ReviewHeader from './ReviewHeader';
 import SaveDraftsButton from './SaveDraftsButton';
-import { useDraftRemoval } from './useDraftRemoval';
 import { useEntryDraftGuard } from './useEntryDraftGuard';
 
 /** The batch review that Scan several, Voice Add and Move checked to inventory share. */
@@ -21,7 +21,10 @@ export default function DraftReviewScreen({
 }: RootScreenProps<'DraftReview'>): ReactElement {
   const drafts = useAppSelector(selectDrafts);
   const guard = useEntryDraftGuard(drafts);
-  const { removedDraft, removeDraftAt, undoRemoval } = useDraftRemoval(drafts);
+  const dispatch = useAppDispatch();
+  const [removeDraftById] = useAsyncAction((draftId: string) =>
+    dispatch(removeDraft(draftId)),
+  );
 
   function openInventory(): void {
     guard.disableGuard();
@@ -42,23 +45,16 @@ export default function DraftReviewScreen({
           onDiscarded={closeReview}
         />
       }
-      footer={
-        <>
-          {removedDraft && (
-            <RemovedDraftNotice draft={removedDraft} onUndo={undoRemoval} />
-          )}
-          <SaveDraftsButton drafts={drafts} onSaved={openInventory} />
-        </>
-      }
+      footer={<SaveDraftsButton drafts={drafts} onSaved={openInventory} />}
       contentClassName="gap-2"
     >
       <ReviewHeader drafts={drafts} {...route.params} />
-      {drafts.map((draft, draftIndex) => (
+      {drafts.map(draft => (
         <DraftRow
           key={draft.id}
           draft={draft}
           onEdit={() => navigation.navigate('EditDraft', { draftId: draft.id })}
-          onRemove={() => removeDraftAt(draftIndex)}
+          onRemove={() => removeDraftById(draft.id)}
         />
       ))}
       <Button

@@ -1,22 +1,29 @@
 import { useRef, type ReactElement, type ReactNode } from 'react';
-import type { FieldErrors } from 'react-hook-form';
+import { useWatch, type FieldErrors } from 'react-hook-form';
 import { Keyboard, View, type ScrollView } from 'react-native';
 import ControlledTextField from '../../components/forms/ControlledTextField';
+import FormField from '../../components/forms/FormField';
+import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Button from '../../components/ui/Button';
+import ChipGroup from '../../components/ui/ChipGroup';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import type { Item, ItemFields } from '../../shared/records/item';
+import {
+  STORAGE_LOCATIONS,
+  type Item,
+  type ItemFields,
+} from '../../shared/records/item';
+import { LOCATION_LABELS } from '../../utils/locationLabels';
 import AmountFields from './AmountFields';
 import CategoryField from './CategoryField';
 import ExpiryField from './ExpiryField';
 import FieldRow from './FieldRow';
 import type { ItemFormValues } from './itemFormSchema';
-import LocationField from './LocationField';
 import NameField from './NameField';
 import PurchaseDateField from './PurchaseDateField';
-import { useItemForm } from './useItemForm';
+import { useItemForm, type ItemFormSectionProps } from './useItemForm';
 
 interface ItemFormProps {
   title: string;
@@ -30,6 +37,29 @@ interface ItemFormProps {
   onSave: (fields: ItemFields) => Promise<void>;
   /** Navigates away after `onSave` has resolved. */
   onSaved: () => void;
+}
+
+const LOCATION_OPTIONS = STORAGE_LOCATIONS.map(location => ({
+  value: location,
+  label: LOCATION_LABELS[location],
+  icon: LOCATION_ICONS[location],
+}));
+
+function LocationField({
+  control,
+  onChange,
+}: ItemFormSectionProps): ReactElement {
+  const selectedLocation = useWatch({ control, name: 'location' });
+  return (
+    <FormField label="Location">
+      <ChipGroup
+        label="Location"
+        options={LOCATION_OPTIONS}
+        value={selectedLocation}
+        onChange={location => onChange({ location })}
+      />
+    </FormField>
+  );
 }
 
 export default function ItemForm({

@@ -1,17 +1,97 @@
+import { useNavigation } from '@react-navigation/native';
+import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
-import { useAppDispatch } from '../../hooks/useAppStore';
+import Typography from '../../components/ui/Typography';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { RootScreenProps } from '../../navigation/types';
+import { selectAccount } from '../../store/device/deviceSelectors';
 import { updatePreferences } from '../../store/device/deviceThunks';
 import { reconcileReminders } from '../../store/reminders/reminderThunks';
-import { LAST_STEP_INDEX, ONBOARDING_STEPS } from './onboardingSteps';
-import SignInButton from './SignInButton';
-import StepContent from './StepContent';
-import StepIndicator from './StepIndicator';
+import {
+  LAST_STEP_INDEX,
+  ONBOARDING_STEPS,
+  type OnboardingStep,
+} from './onboardingSteps';
+
+interface StepContentProps {
+  step: OnboardingStep;
+}
+
+interface StepIndicatorProps {
+  stepIndex: number;
+}
+
+function StepIndicator({ stepIndex }: StepIndicatorProps): ReactElement {
+  return (
+    <View
+      accessible
+      role="img"
+      aria-label={`Step ${stepIndex + 1} of ${ONBOARDING_STEPS.length}`}
+      className="mb-3 flex-row justify-center gap-2"
+    >
+      {ONBOARDING_STEPS.map(({ title }, index) => (
+        <View
+          key={title}
+          className={clsx(
+            'h-2 rounded-full',
+            index === stepIndex ? 'w-6 bg-primary' : 'w-2 bg-border',
+          )}
+        />
+      ))}
+    </View>
+  );
+}
+
+function StepContent({
+  step: { title, message, Illustration, Controls },
+}: StepContentProps): ReactElement {
+  return (
+    <View className="w-full max-w-[420px] gap-6 self-center">
+      {Illustration && (
+        <View aria-hidden>
+          <Illustration />
+        </View>
+      )}
+      <View className="items-center gap-2">
+        <Typography role="heading" variant="title" className="text-center">
+          {title}
+        </Typography>
+        <Typography
+          variant="bodyLarge"
+          color="textMuted"
+          className="max-w-[290px] text-center"
+        >
+          {message}
+        </Typography>
+      </View>
+      {Controls && <Controls />}
+    </View>
+  );
+}
+
+function SignInButton(): ReactElement {
+  const navigation = useNavigation();
+  const account = useAppSelector(selectAccount);
+
+  if (account) {
+    return (
+      <Typography color="textMuted" className="text-center">
+        Signed in as {account.email}
+      </Typography>
+    );
+  }
+  return (
+    <TextButton
+      label="I already have an account"
+      onPress={() => navigation.navigate('SignIn')}
+    />
+  );
+}
 
 /** Each step is its own stack entry, so the system back gesture returns to the previous step. */
 export default function OnboardingScreen({

@@ -1,6 +1,8 @@
 import { screen } from '@testing-library/react-native';
-import { selectIsPro } from '../../store/device/deviceSelectors';
-import { selectEntitlement } from '../../store/subscription/subscriptionSelectors';
+import {
+  selectEntitlement,
+  selectIsPro,
+} from '../../store/device/deviceSelectors';
 import { renderApp } from '../../test-utils/renderApp';
 import {
   openTab,

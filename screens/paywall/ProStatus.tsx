@@ -6,7 +6,7 @@ import Button from '../../components/ui/Button';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Entitlement } from '../../shared/entitlement';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { selectEntitlement } from '../../store/subscription/subscriptionSelectors';
+import { selectEntitlement } from '../../store/device/deviceSelectors';
 import { formatShortDate } from '../../utils/formatDate';
 import PaywallLinks from './PaywallLinks';
 import { PLAN_LABELS } from './planText';

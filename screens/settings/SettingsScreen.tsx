@@ -1,8 +1,10 @@
 import Download from 'lucide-react-native/icons/download';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
+import Sparkles from 'lucide-react-native/icons/sparkles';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import SwitchRow from '../../components/forms/SwitchRow';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
 import DividedList from '../../components/ui/DividedList';
@@ -14,15 +16,16 @@ import type {
   SettingsStackParamList,
   TabStackScreenProps,
 } from '../../navigation/types';
+import { selectHasAiConsent } from '../../store/ai/aiSelectors';
 import { exportData } from '../../store/data/exportData';
 import {
   selectAccount,
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
+import { updatePreferences } from '../../store/device/deviceThunks';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import AccountRow from './AccountRow';
-import AiConsentRow from './AiConsentRow';
 import DeleteAllDataButton from './DeleteAllDataButton';
 import ImportRow from './ImportRow';
 import ReminderRows from './ReminderRows';
@@ -34,6 +37,24 @@ const LEGAL_LINKS = [
   { page: 'privacy', label: 'Privacy' },
   { page: 'credits', label: 'Credits' },
 ] as const;
+
+function AiConsentRow(): ReactElement {
+  const dispatch = useAppDispatch();
+  const hasConsent = useAppSelector(selectHasAiConsent);
+  const [saveConsent] = useAsyncAction((hasAiConsent: boolean) =>
+    dispatch(updatePreferences({ hasAiConsent })),
+  );
+
+  return (
+    <SwitchRow
+      icon={Sparkles}
+      title="AI features"
+      subtitle="Send food names and dictated text to an AI service"
+      isOn={hasConsent}
+      onChange={saveConsent}
+    />
+  );
+}
 
 export default function SettingsScreen({
   navigation,

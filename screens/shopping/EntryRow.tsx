@@ -1,21 +1,37 @@
 import clsx from 'clsx';
 import Pencil from 'lucide-react-native/icons/pencil';
-import { memo, type ReactElement } from 'react';
+import { memo, useMemo, type ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import Icon from '../../components/ui/Icon';
 import IconButton from '../../components/ui/IconButton';
 import SelectionMark from '../../components/ui/SelectionMark';
 import Typography from '../../components/ui/Typography';
-import { useAppDispatch } from '../../hooks/useAppStore';
+import { parseEntryFood } from '../../domain/shopping/entryText';
+import { summarizeStock, type StockSummary } from '../../domain/shopping/stock';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { ShoppingEntry } from '../../shared/records/shopping';
+import { selectCurrentDate } from '../../store/app/appSlice';
 import { toggleShoppingEntry } from '../../store/shopping/shoppingEntryThunks';
-import { useStockSummary } from './useStockSummary';
+import { selectActiveItemsByName } from '../../store/shopping/shoppingSelectors';
 
 interface EntryRowProps {
   entry: ShoppingEntry;
   onEdit: (entry: ShoppingEntry) => void;
+}
+
+/** Returns null when `entry` is checked or matches no active item. */
+function useStockSummary(entry: ShoppingEntry): StockSummary | null {
+  const currentDate = useAppSelector(selectCurrentDate);
+  const { name } = useMemo(
+    () => parseEntryFood(entry.text, currentDate),
+    [entry.text, currentDate],
+  );
+  const items = useAppSelector(state => selectActiveItemsByName(state, name));
+  return entry.checked || items.length === 0
+    ? null
+    : summarizeStock(items, currentDate);
 }
 
 function EntryRow({ entry, onEdit }: EntryRowProps): ReactElement {

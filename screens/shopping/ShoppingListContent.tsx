@@ -2,22 +2,24 @@ import partition from 'lodash/partition';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import { useRef, useState, type ReactElement } from 'react';
-import type { ScrollView } from 'react-native';
+import { View, type ScrollView } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import IconButton from '../../components/ui/IconButton';
 import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
-import { useAppSelector } from '../../hooks/useAppStore';
+import TextButton from '../../components/ui/TextButton';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Member } from '../../shared/household';
 import type {
   ShoppingEntry,
   ShoppingList,
 } from '../../shared/records/shopping';
 import { selectOtherMembers } from '../../store/membership/householdSelectors';
+import { clearCheckedEntries } from '../../store/shopping/shoppingListThunks';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
 import AddEntryField from './AddEntryField';
-import CheckedSectionHeader from './CheckedSectionHeader';
 import EditEntrySheet from './EditEntrySheet';
 import EntryRow from './EntryRow';
 import ListOptionsSheet from './ListOptionsSheet';
@@ -28,6 +30,28 @@ interface ShoppingListContentProps {
 }
 
 const MAX_NAMED_MEMBER_COUNT = 2;
+
+interface CheckedSectionHeaderProps {
+  listId: string;
+  checkedCount: number;
+}
+
+function CheckedSectionHeader({
+  listId,
+  checkedCount,
+}: CheckedSectionHeaderProps): ReactElement {
+  const dispatch = useAppDispatch();
+  const [clearChecked] = useAsyncAction(() =>
+    dispatch(clearCheckedEntries(listId)),
+  );
+
+  return (
+    <View className="-mb-1.5 mt-1 flex-row items-center">
+      <SectionLabel title={`Checked · ${checkedCount}`} className="flex-1" />
+      <TextButton label="Clear checked" onPress={clearChecked} />
+    </View>
+  );
+}
 
 /** Returns "Shared with Sam", or undefined when `otherMembers` is empty. */
 function describeSharing(otherMembers: Member[]): string | undefined {

@@ -1,13 +1,13 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
+import WasteChart from '../../components/items/WasteChart';
 import Card from '../../components/ui/Card';
 import Icon from '../../components/ui/Icon';
 import Typography from '../../components/ui/Typography';
 import { RETENTION_DAYS } from '../../domain/items/retention';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectWasteSummary } from '../../store/items/wasteSelectors';
-import WasteChart from '../waste/WasteChart';
 
 interface WasteSummaryCardProps {
   onPress: () => void;

@@ -2,21 +2,51 @@ import { FlashList } from '@shopify/flash-list';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import WasteChart from '../../components/items/WasteChart';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
+import EmojiTile from '../../components/ui/EmojiTile';
 import InsetSeparator from '../../components/ui/InsetSeparator';
+import ListRow from '../../components/ui/ListRow';
 import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { RETENTION_DAYS } from '../../domain/items/retention';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import {
+  selectMostDiscardedFoods,
   selectRecentInactiveItems,
   selectWasteSummary,
 } from '../../store/items/wasteSelectors';
+import { formatCount } from '../../utils/formatCount';
+import { getItemEmoji } from '../../utils/itemEmoji';
 import InactiveItemRow from './InactiveItemRow';
-import MostDiscardedFoods from './MostDiscardedFoods';
-import WasteChart from './WasteChart';
+
+function MostDiscardedFoods(): ReactElement | null {
+  const foods = useAppSelector(selectMostDiscardedFoods);
+
+  if (foods.length === 0) {
+    return null;
+  }
+  return (
+    <View className="gap-2">
+      <SectionLabel title="Most discarded" />
+      <Card className="px-4">
+        <DividedList>
+          {foods.map(({ item, discardedCount }) => (
+            <ListRow
+              key={item.id}
+              title={item.name}
+              value={formatCount(discardedCount, 'time')}
+              leading={<EmojiTile emoji={getItemEmoji(item)} size={32} />}
+            />
+          ))}
+        </DividedList>
+      </Card>
+    </View>
+  );
+}
 
 function renderRow({ item }: { item: Item }): ReactElement {
   return <InactiveItemRow item={item} />;

@@ -1,18 +1,36 @@
-import type { DynamicModule } from '@nestjs/common';
+import type { DynamicModule, LoggerService } from '@nestjs/common';
 import { NestFactory } from '@nestjs/core';
 import type { NestExpressApplication } from '@nestjs/platform-express';
 import compression from 'compression';
+import type { NextFunction, Request, Response } from 'express';
 import helmet from 'helmet';
 import type { Logger } from 'pino';
 import { MAX_BODY_BYTES } from '../../shared/api/sync';
-import { disableCaching } from './common/middleware/disable-caching';
 import { limitBodyDepth } from './common/middleware/limit-body-depth';
 import { SERVER_CONFIG, type ServerConfig } from './config/server-config';
-import { createNestLogger } from './logging/nest-logger';
 import { createRequestLogger } from './logging/request-logger';
 
 // Node's default of 5 s equals the app's shortest poll interval, so polls would race the socket's close.
 const KEEP_ALIVE_TIMEOUT_MS = 65_000;
+
+/** Forwards Nest's messages to pino. Its `log` level lists every module and route, so it maps to `debug`. */
+function createNestLogger(logger: Logger): LoggerService {
+  return {
+    log: (message: unknown) => logger.debug(message),
+    warn: (message: unknown) => logger.warn(message),
+    error: (message: unknown) => logger.error(message),
+  };
+}
+
+/** Without this header, a phone's HTTP cache or a proxy may answer a pull with stale data. */
+function disableCaching(
+  _request: Request,
+  response: Response,
+  next: NextFunction,
+): void {
+  response.setHeader('Cache-Control', 'no-store');
+  next();
+}
 
 /** Returns the application with its middleware, not yet listening. `rootModule` provides `SERVER_CONFIG`. */
 export async function createApp(

@@ -1,9 +1,13 @@
 import { Platform } from 'react-native';
+import BootSplash from 'react-native-bootsplash';
 import Config from 'react-native-config';
+import Share from 'react-native-share';
 import { ApiClient } from '../api/apiClient';
 import { createServerSubscriptionService } from '../api/serverSubscriptionService';
 import type { AppServices } from '../appServices';
 import { formatLogEntry } from '../device/logger';
+import type { ShareService } from '../device/shareService';
+import type { SplashScreen } from '../device/splashScreen';
 import AndroidDatePickerView from './AndroidDatePickerView';
 import IosDatePickerView from './IosDatePickerView';
 import NativeBarcodeCameraView from './NativeBarcodeCameraView';
@@ -14,10 +18,24 @@ import { NativeNetworkMonitor } from './nativeNetworkMonitor';
 import { NativePermissionService } from './nativePermissionService';
 import { NativeReminderScheduler } from './nativeReminderScheduler';
 import { NativeSecureStorage } from './nativeSecureStorage';
-import { NativeShareService } from './nativeShareService';
-import { NativeSplashScreen } from './nativeSplashScreen';
 import { NativeSqlDatabase } from './nativeSqlDatabase';
 import { NativeSpeechRecognizer } from './speech/nativeSpeechRecognizer';
+
+class NativeShareService implements ShareService {
+  async shareFile(fileUrl: string, mimeType: string): Promise<void> {
+    await Share.open({ url: fileUrl, type: mimeType, failOnCancel: false });
+  }
+
+  async shareText(text: string): Promise<void> {
+    await Share.open({ message: text, failOnCancel: false });
+  }
+}
+
+class NativeSplashScreen implements SplashScreen {
+  hide(): Promise<void> {
+    return BootSplash.hide({ fade: true });
+  }
+}
 
 export function createNativeServices(apiUrl: string): AppServices {
   // Created first, so that it also reports a crash in another constructor.

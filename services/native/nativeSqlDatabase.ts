@@ -68,7 +68,9 @@ export class NativeSqlDatabase implements SqlDatabase {
       });
     } catch (error) {
       // SQLite rolls back by itself on a full disk; op-sqlite's ROLLBACK then fails and masks the cause.
-      throw operationError ?? new StorageError(error);
+      throw operationError instanceof Error
+        ? operationError
+        : new StorageError(error);
     }
     return result;
   }

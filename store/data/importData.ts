@@ -1,5 +1,4 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
-import { saveDeviceState } from '../../database/deviceStateRepository';
 import { importRecords } from '../../database/importRecords';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { attributePrivateRecords } from '../../domain/records/attribution';
@@ -13,7 +12,7 @@ import {
   selectActiveHouseholdId,
   selectCurrentMemberId,
 } from '../device/deviceSelectors';
-import { mergeDeviceState } from '../device/deviceSlice';
+import { writeDeviceState } from '../device/deviceThunks';
 import { selectIsHouseholdEmpty } from '../membership/householdSelectors';
 import { createEditOrigin } from '../records/editOrigin';
 import { applyLocalRecords } from '../records/recordsSlice';
@@ -70,8 +69,7 @@ export function importData(content: ExportContent): AppThunk {
         membership: { privateHouseholdName: householdName },
         preferences: { themePreference, reminderSettings },
       };
-      await saveDeviceState(transaction, settings);
-      actions.push(mergeDeviceState(settings));
+      actions.push(await writeDeviceState(transaction, settings));
     }
     return actions;
   });

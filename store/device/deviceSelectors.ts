@@ -8,6 +8,7 @@ import type { Account } from '../../domain/device/session';
 import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
 import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
 import type { ReminderSettings } from '../../domain/reminders/reminders';
+import type { Entitlement } from '../../shared/entitlement';
 import type { RootState } from '../types';
 
 export function selectActiveHouseholdId(state: RootState): string {
@@ -67,4 +68,9 @@ export function selectReminderSettings(state: RootState): ReminderSettings {
 
 export function selectDrafts(state: RootState): ItemDraft[] {
   return state.device.drafts.itemDrafts;
+}
+
+/** The user's own cached entitlement; null before the first check. `selectIsPro` also counts the owner's. */
+export function selectEntitlement(state: RootState): Entitlement | null {
+  return state.device.session.entitlement;
 }

@@ -1,10 +1,11 @@
+import partition from 'lodash/partition';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { createItem } from '../../domain/items/items';
 import type { ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
 import { selectDrafts } from '../device/deviceSelectors';
-import { createEditContext } from '../items/editContext';
 import { commitChanges } from '../records/commitChanges';
+import { createEditContext } from '../records/editOrigin';
 import type { AppThunk } from '../types';
 
 /** Replaces the stored drafts with the result of `transformDrafts`. */
@@ -34,7 +35,18 @@ export function updateDraft(
 }
 
 export function removeDraft(draftId: string): AppThunk {
-  return commitDrafts(drafts => drafts.filter(draft => draft.id !== draftId));
+  return commitChanges(state => {
+    const [removedDrafts, itemDrafts] = partition(selectDrafts(state), {
+      id: draftId,
+    });
+    const names = removedDrafts.map(draft => draft.name);
+    return names.length > 0
+      ? {
+          deviceState: { drafts: { itemDrafts } },
+          undoNotice: { type: 'changed', action: 'removed', names },
+        }
+      : {};
+  });
 }
 
 export function clearDrafts(): AppThunk {

@@ -18,9 +18,9 @@ import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
 import type { ChangeSet } from '../records/changeSet';
 import { commitChanges } from '../records/commitChanges';
+import { createEditContext } from '../records/editOrigin';
 import type { ChangeAction } from '../snackbar/notice';
 import type { AppThunk, RootState } from '../types';
-import { createEditContext } from './editContext';
 import { selectItemById } from './itemSelectors';
 
 /** Skips each item that a repeated tap or another device has already changed. */

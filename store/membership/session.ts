@@ -1,8 +1,7 @@
 import type { Account } from '../../domain/device/session';
 import type { ServerLock } from '../../sync/server/serverSync';
-import { selectAccount } from '../device/deviceSelectors';
+import { selectAccount, selectEntitlement } from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
-import { selectEntitlement } from '../subscription/subscriptionSelectors';
 import type { AppThunk } from '../types';
 import {
   setAccountHousehold,

@@ -18,6 +18,7 @@ import { requireAccount } from '../../sync/server/accountGuards';
 import type { ServerLock } from '../../sync/server/serverSync';
 import {
   selectActiveHouseholdId,
+  selectHouseholdName,
   selectIsOwner,
   selectSharedHousehold,
 } from '../device/deviceSelectors';
@@ -25,6 +26,7 @@ import { mergeDeviceState } from '../device/deviceSlice';
 import { createEditOrigin } from '../records/editOrigin';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
+import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk, RootState } from '../types';
 import { setAccountHousehold } from './membershipSlice';
 

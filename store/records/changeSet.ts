@@ -1,5 +1,6 @@
 import { createAction } from '@reduxjs/toolkit';
 import type { DeviceStateChanges } from '../../domain/device/deviceState';
+import type { ItemDraft } from '../../domain/device/drafts';
 import type { RecordEdit } from '../../domain/records/recordEdit';
 import type { Item } from '../../shared/records/item';
 import type {
@@ -61,6 +62,19 @@ export interface UndoableChange {
   notice: Notice;
   usedItemId?: string;
   inverseEdits: RecordEdit[];
+  /** The drafts that the change removed, each with the index that it had. */
+  removedDrafts: { draft: ItemDraft; index: number }[];
 }
 
 export const offerUndo = createAction<UndoableChange>('records/offerUndo');
+
+export function listRemovedDrafts(
+  drafts: ItemDraft[],
+  changes: ChangeSet,
+): UndoableChange['removedDrafts'] {
+  const remainingDrafts = changes.deviceState?.drafts?.itemDrafts ?? drafts;
+  const remainingIds = new Set(remainingDrafts.map(draft => draft.id));
+  return drafts.flatMap((draft, index) =>
+    remainingIds.has(draft.id) ? [] : { draft, index },
+  );
+}

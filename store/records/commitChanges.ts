@@ -1,22 +1,54 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
-import { saveDeviceState } from '../../database/deviceStateRepository';
 import { writeLocalEdits } from '../../database/recordWriter';
+import { assertWithinFreeLimit } from '../../domain/records/freeLimits';
 import type { RecordEdit } from '../../domain/records/recordEdit';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
-import { selectActiveHouseholdId } from '../device/deviceSelectors';
-import { mergeDeviceState } from '../device/deviceSlice';
+import {
+  selectActiveHouseholdId,
+  selectDrafts,
+  selectIsPro,
+} from '../device/deviceSelectors';
+import { writeDeviceState } from '../device/deviceThunks';
 import { runStoreTransaction } from '../runStoreTransaction';
 import { dismissSnackbar } from '../snackbar/snackbarSlice';
 import type { AppThunk, RootState } from '../types';
 import {
   createUndoEdits,
   listRecordEdits,
+  listRemovedDrafts,
   offerUndo,
   type ChangeSet,
 } from './changeSet';
 import { createEditOrigin } from './editOrigin';
-import { enforceFreeLimits } from './enforceFreeLimits';
 import { applyLocalRecords } from './recordsSlice';
+
+/** Throws `FreeLimitError` when `changes` adds active items or lists beyond the free tier. */
+function enforceFreeLimits(
+  state: RootState,
+  { items = [], shoppingLists = [] }: ChangeSet,
+): void {
+  if (selectIsPro(state)) {
+    return;
+  }
+  const storedItems = state.records.items;
+  const addedItems = items.filter(
+    item =>
+      item.status === 'active' && storedItems[item.id]?.status !== 'active',
+  );
+  assertWithinFreeLimit(
+    'items',
+    Object.values(storedItems).filter(item => item.status === 'active').length,
+    addedItems.length,
+  );
+
+  const storedLists = state.records.shoppingLists;
+  const addedLists = shoppingLists.filter(list => !(list.id in storedLists));
+  assertWithinFreeLimit(
+    'lists',
+    Object.keys(storedLists).length,
+    addedLists.length,
+  );
+}
 
 /** Writes and queues `edits` in the active household, and returns the actions that apply them to the store. */
 export async function writeActiveHouseholdEdits(
@@ -48,8 +80,7 @@ export function commitChanges(
     const edits = listRecordEdits(changes);
     const actions = await writeActiveHouseholdEdits(transaction, state, edits);
     if (changes.deviceState) {
-      await saveDeviceState(transaction, changes.deviceState);
-      actions.push(mergeDeviceState(changes.deviceState));
+      actions.push(await writeDeviceState(transaction, changes.deviceState));
     }
     if (changes.undoNotice) {
       actions.push(
@@ -58,6 +89,7 @@ export function commitChanges(
           notice: changes.undoNotice,
           usedItemId: changes.usedItemId,
           inverseEdits: createUndoEdits(state.records, edits),
+          removedDrafts: listRemovedDrafts(selectDrafts(state), changes),
         }),
       );
     }

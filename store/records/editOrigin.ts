@@ -1,4 +1,6 @@
+import type { EditContext } from '../../domain/items/items';
 import type { EditOrigin } from '../../domain/records/recordEdit';
+import { selectCurrentMemberId } from '../device/deviceSelectors';
 import type { RootState } from '../types';
 
 export function createEditOrigin(
@@ -6,4 +8,11 @@ export function createEditOrigin(
   editedAtMs: number = Date.now(),
 ): EditOrigin {
   return { installationId: state.device.session.installationId, editedAtMs };
+}
+
+export function createEditContext(state: RootState): EditContext {
+  return {
+    memberId: selectCurrentMemberId(state),
+    occurredAt: new Date().toISOString(),
+  };
 }

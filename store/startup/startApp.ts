@@ -5,6 +5,7 @@ import {
 } from '../../database/migrateDatabase';
 import { loadLiveRecords } from '../../database/recordRepository';
 import { getActiveHouseholdId } from '../../domain/device/membership';
+import { generateId } from '../../utils/ids';
 import {
   completeStartup,
   selectStartupStatus,
@@ -12,10 +13,38 @@ import {
   setStartupStatus,
 } from '../app/appSlice';
 import { mergeDeviceState } from '../device/deviceSlice';
+import { updateDeviceState } from '../device/deviceThunks';
 import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
 import type { AppThunk } from '../types';
-import { ensureInstallationId } from './installationId';
+
+/**
+ * Assigns a new installation id to a new database, and to one restored from another device's backup.
+ * The keychain entry is excluded from backups, so a mismatch identifies a restored database.
+ */
+function ensureInstallationId(): AppThunk {
+  return async (dispatch, getState, { logger, secureStorage }) => {
+    const databaseId = getState().device.session.installationId;
+    if (databaseId === '') {
+      // iOS keeps keychain entries after an uninstall.
+      await secureStorage.removeValue('sessionToken');
+    } else {
+      // An unreadable keychain must not block access to local data.
+      const keychainId = await secureStorage
+        .getValue('installationId')
+        .catch(error => {
+          logger.logError('readInstallationId', error);
+          return databaseId;
+        });
+      if (keychainId === databaseId) {
+        return;
+      }
+    }
+    const installationId = generateId();
+    await secureStorage.setValue('installationId', installationId);
+    await dispatch(updateDeviceState({ session: { installationId } }));
+  };
+}
 
 function loadStoredState(): AppThunk {
   return runStoreTransaction(async transaction => {

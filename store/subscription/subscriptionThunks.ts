@@ -1,8 +1,10 @@
 import type { PurchaseResult } from '../../services/device/subscriptionService';
 import type { Entitlement, PlanId } from '../../shared/entitlement';
+import { selectIsForeground, selectIsOnline } from '../app/appSlice';
+import { createChangePredicate } from '../createChangePredicate';
+import { selectEntitlement } from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
-import type { AppThunk } from '../types';
-import { selectEntitlement } from './subscriptionSelectors';
+import type { AppThunk, StartAppListening } from '../types';
 
 /** Updates the cached entitlement. Never rejects. */
 export function refreshEntitlement(): AppThunk {
@@ -45,4 +47,17 @@ export function restorePurchases(): AppThunk<Promise<Entitlement>> {
     await dispatch(updateDeviceState({ session: { entitlement } }));
     return entitlement;
   };
+}
+
+export function addSubscriptionListeners(
+  startListening: StartAppListening,
+): void {
+  startListening({
+    predicate: createChangePredicate(selectIsForeground, selectIsOnline),
+    effect: async (_action, { dispatch, getState }) => {
+      if (selectIsForeground(getState()) && selectIsOnline(getState())) {
+        await dispatch(refreshEntitlement());
+      }
+    },
+  });
 }

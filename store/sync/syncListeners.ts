@@ -12,6 +12,7 @@ import { selectActiveHouseholdId } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { refreshHouseholds } from '../membership/refreshHouseholds';
 import { handleExpiredSession } from '../membership/session';
+import { handleRevokedMembership } from '../membership/sharedCopy';
 import { applyLocalRecords, applyRemoteRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
 import type {

@@ -1,11 +1,11 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Typography from '../../components/ui/Typography';
 import type { WasteSummary, WeeklyCounts } from '../../domain/inventory/waste';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { formatShortDate } from '../../utils/formatDate';
+import Typography from '../ui/Typography';
 
 interface WasteChartProps {
   summary: WasteSummary;
