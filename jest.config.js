@@ -44,7 +44,7 @@ const reactNativeProject = {
   },
   transform: { '\\.mjs$': 'babel-jest' },
   transformIgnorePatterns: [
-    'node_modules/(?!(@?react-native|@react-navigation|@bugsnag|@notifee|@op-engineering|@shopify/flash-list|nativewind|lucide-react-native|@reduxjs|react-redux|immer))',
+    'node_modules/(?!(@?react-native|@react-navigation|@bugsnag|@notifee|@op-engineering|@shopify/flash-list|nativewind|lucide-react-native|@reduxjs|react-redux|immer|uuid))',
   ],
 };
 

@@ -2,6 +2,7 @@ import type { SqlTransaction } from '../services/device/sqlDatabase';
 
 const HOUSEHOLD_TABLES = [
   'records',
+  'unsupported_records',
   'sync_queue',
   'sync_cursors',
   'product_cache',
@@ -12,15 +13,16 @@ const DEVICE_TABLES = [
   'reminder_announcements',
 ];
 
-/** Removes this device's copy of a household. It writes no tombstones, so nothing syncs. */
-export async function deleteHouseholdRows(
+/** Removes this device's copy of every household except `retainedIds`. It writes no tombstones, so nothing syncs. */
+export async function deleteOtherHouseholdRows(
   transaction: SqlTransaction,
-  householdId: string,
+  retainedIds: string[],
 ): Promise<void> {
   for (const table of HOUSEHOLD_TABLES) {
-    await transaction.execute(`DELETE FROM ${table} WHERE household_id = ?`, [
-      householdId,
-    ]);
+    await transaction.execute(
+      `DELETE FROM ${table} WHERE household_id NOT IN (SELECT value FROM json_each(?))`,
+      [JSON.stringify(retainedIds)],
+    );
   }
 }
 

@@ -58,5 +58,49 @@ export const MIGRATIONS: string[][] = [
         ELSE 'form' END))
       FROM json_each(device_state.value) AS draft
     ) WHERE key = 'drafts'`,
+    // id precedes type in the key, so that an iCloud shard is one range of it.
+    `CREATE TABLE household_records (
+      household_id TEXT NOT NULL,
+      id TEXT NOT NULL,
+      type TEXT NOT NULL,
+      updated_at TEXT NOT NULL,
+      installation_id TEXT NOT NULL,
+      deleted_at TEXT,
+      record TEXT NOT NULL,
+      PRIMARY KEY (household_id, id, type)
+    )`,
+    `INSERT INTO household_records
+     SELECT household_id, id, type, updated_at, installation_id, deleted_at, json_set(
+       json_object('type', type, 'id', id, 'updatedAt', updated_at, 'installationId', installation_id),
+       iif(data IS NULL, '$.deletedAt', '$.data'), json(coalesce(data, json_quote(deleted_at))))
+     FROM records`,
+    `DROP TABLE records`,
+    `ALTER TABLE household_records RENAME TO records`,
+    `CREATE INDEX live_records ON records (household_id) WHERE deleted_at IS NULL`,
+    // The private household's name becomes a record, dated before any rename that follows this migration.
+    `INSERT INTO records
+     SELECT id, id, 'household', updated_at, installation.value ->> '$', NULL, json_object(
+       'type', 'household', 'id', id, 'updatedAt', updated_at, 'installationId', installation.value ->> '$',
+       'data', json_object('name', name.value ->> '$'))
+     FROM device_state AS name, device_state AS installation,
+       (SELECT '00000000-0000-4000-8000-000000000001' AS id, '2000-01-01T00:00:00.000Z' AS updated_at)
+     WHERE name.key = 'privateHouseholdName' AND name.value <> '"My Kitchen"' AND installation.key = 'installationId'`,
+    `INSERT INTO sync_queue (household_id, type, id) SELECT household_id, type, id FROM records WHERE type = 'household'`,
+    `DELETE FROM device_state WHERE key = 'privateHouseholdName'`,
+    `CREATE TABLE unsupported_records (
+      household_id TEXT NOT NULL,
+      type TEXT NOT NULL,
+      id TEXT NOT NULL,
+      updated_at TEXT NOT NULL,
+      record TEXT NOT NULL,
+      PRIMARY KEY (household_id, type, id)
+    )`,
+    // Hides a record while its latest version is one that this release cannot read.
+    `CREATE VIEW visible_records AS SELECT * FROM records WHERE NOT EXISTS (
+      SELECT 1 FROM unsupported_records AS unsupported
+      WHERE unsupported.household_id = records.household_id AND unsupported.type = records.type
+        AND unsupported.id = records.id AND unsupported.updated_at >= records.updated_at
+    )`,
+    `ALTER TABLE sync_cursors ADD COLUMN epoch TEXT`,
   ],
 ];

@@ -1,78 +1,126 @@
-import {
-  createRecordVersion,
-  type EditOrigin,
-  type RecordEdit,
-} from '../domain/records/recordEdit';
+import isEqual from 'lodash/isEqual';
+import { copyRecord, type CopyMode } from '../domain/records/copyRecord';
+import { mergeRecords } from '../domain/records/mergeRecords';
+import type { EditOrigin } from '../domain/records/recordEdit';
+import type { RecordChange } from '../domain/records/revertChange';
 import type { SqlTransaction } from '../services/device/sqlDatabase';
 import {
   formatRecordKey,
-  isNewerVersion,
+  type RecordKey,
   type SyncRecord,
 } from '../shared/records/syncRecord';
 import { cacheItemProducts } from './productCacheRepository';
-import { findRecordVersions, upsertRecords } from './recordRepository';
-import { enqueueRecords } from './syncQueueRepository';
+import { findRecords, upsertRecords } from './recordRepository';
+import { dequeueRecords, enqueueRecords } from './syncQueueRepository';
 
-async function saveRecords(
+/**
+ * Stores the version that `getNextRecord` returns for each of `inputs`, unless that is the stored one.
+ * An input sees the result of an earlier input with the same key.
+ */
+async function updateRecords<Input extends RecordKey>(
   transaction: SqlTransaction,
   householdId: string,
-  records: SyncRecord[],
-): Promise<void> {
-  await upsertRecords(transaction, householdId, records);
-  await cacheItemProducts(transaction, householdId, records);
-}
-
-/** Stores each edit as a new version with its sync queue entry, and returns the new versions. */
-export async function writeLocalEdits(
-  transaction: SqlTransaction,
-  householdId: string,
-  edits: RecordEdit[],
-  origin: EditOrigin,
-): Promise<SyncRecord[]> {
-  if (edits.length === 0) {
+  inputs: Input[],
+  getNextRecord: (
+    input: Input,
+    storedRecord: SyncRecord | undefined,
+  ) => SyncRecord | undefined,
+): Promise<RecordChange[]> {
+  if (inputs.length === 0) {
     return [];
   }
-  const storedVersions = await findRecordVersions(
+  const storedRecords = await findRecords(transaction, householdId, inputs);
+  const changesByKey = new Map<string, RecordChange>();
+  for (const input of inputs) {
+    const key = formatRecordKey(input);
+    const before = storedRecords.get(key);
+    const currentRecord = changesByKey.get(key)?.after ?? before;
+    const after = getNextRecord(input, currentRecord);
+    if (after && after !== currentRecord) {
+      changesByKey.set(key, { before, after });
+    }
+  }
+  const changes = [...changesByKey.values()];
+  if (changes.length > 0) {
+    const records = changes.map(change => change.after);
+    await upsertRecords(transaction, householdId, records);
+    await cacheItemProducts(transaction, householdId, records);
+  }
+  return changes;
+}
+
+/** Like `updateRecords`, and queues each new version. */
+export async function writeLocalRecords<Input extends RecordKey>(
+  transaction: SqlTransaction,
+  householdId: string,
+  inputs: Input[],
+  getNextRecord: (
+    input: Input,
+    storedRecord: SyncRecord | undefined,
+  ) => SyncRecord | undefined,
+): Promise<RecordChange[]> {
+  const changes = await updateRecords(
     transaction,
     householdId,
-    edits,
+    inputs,
+    getNextRecord,
   );
-  const records = edits.map(edit =>
-    createRecordVersion(
-      edit,
-      storedVersions.get(formatRecordKey(edit)),
-      origin,
-    ),
+  await enqueueRecords(
+    transaction,
+    householdId,
+    changes.map(change => change.after),
   );
-  await saveRecords(transaction, householdId, records);
-  await enqueueRecords(transaction, householdId, records);
-  return records;
+  return changes;
 }
 
-/** Stores and returns those of `records` that are newer than the stored version. Queues nothing. */
-export async function mergeRecords(
+/** The one way for records to enter a household from another household or an export. Returns the versions that it stored. */
+export async function copyRecordsToHousehold(
   transaction: SqlTransaction,
   householdId: string,
   records: SyncRecord[],
+  mode: CopyMode,
+  origin: EditOrigin,
 ): Promise<SyncRecord[]> {
-  if (records.length === 0) {
-    return [];
-  }
-  const storedVersions = await findRecordVersions(
+  const changes = await writeLocalRecords(
     transaction,
     householdId,
     records,
+    (record, storedRecord) => copyRecord(storedRecord, record, mode, origin),
   );
-  const newerRecordsByKey = new Map<string, SyncRecord>();
-  for (const record of records) {
-    const key = formatRecordKey(record);
-    const currentVersion =
-      newerRecordsByKey.get(key) ?? storedVersions.get(key);
-    if (!currentVersion || isNewerVersion(record, currentVersion)) {
-      newerRecordsByKey.set(key, record);
-    }
-  }
-  const newerRecords = [...newerRecordsByKey.values()];
-  await saveRecords(transaction, householdId, newerRecords);
-  return newerRecords;
+  return changes.map(change => change.after);
+}
+
+/** Merges the versions that a transport delivered, and returns the versions that it stored. */
+export async function writeRemoteRecords(
+  transaction: SqlTransaction,
+  householdId: string,
+  remoteRecords: SyncRecord[],
+  installationId: string,
+): Promise<SyncRecord[]> {
+  const deliveredRecords: SyncRecord[] = [];
+  const mergedRecords: SyncRecord[] = [];
+  const changes = await updateRecords(
+    transaction,
+    householdId,
+    remoteRecords,
+    (remoteRecord, storedRecord) => {
+      if (!storedRecord) {
+        return remoteRecord;
+      }
+      const isStored = isEqual(storedRecord, remoteRecord);
+      const record = isStored
+        ? storedRecord
+        : mergeRecords(storedRecord, remoteRecord, installationId);
+      if (isStored || record === remoteRecord) {
+        deliveredRecords.push(record);
+      } else if (record !== storedRecord) {
+        mergedRecords.push(record);
+      }
+      return record;
+    },
+  );
+  await enqueueRecords(transaction, householdId, mergedRecords);
+  // The transport already holds these versions, which acknowledges them.
+  await dequeueRecords(transaction, householdId, deliveredRecords);
+  return changes.map(change => change.after);
 }

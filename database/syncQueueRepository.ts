@@ -1,21 +1,14 @@
 import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { RecordKey, SyncRecord } from '../shared/records/syncRecord';
-import {
-  convertRowToRecord,
-  serializeRecordKeys,
-  type RecordRow,
-} from './recordRepository';
+import { queryRecords, serializeRecordKeys } from './recordRepository';
 
 export interface QueueSummary {
   /** Excludes rejected records. */
   queuedCount: number;
-  rejectedRecords: SyncRecord[];
+  rejectedRecords: (RecordKey & { code: string })[];
+  /** Whether the household has records that only a later release can read. */
+  hasUnsupportedRecords: boolean;
 }
-
-// CROSS JOIN makes SQLite iterate over the queue, which is usually empty, instead of the records.
-const SELECT_QUEUED_RECORDS_SQL = `
-  SELECT records.* FROM sync_queue CROSS JOIN records USING (household_id, type, id)
-  WHERE sync_queue.household_id = ?`;
 
 // Matches an entry only while its record still has the version listed in the JSON array ?2.
 const EXACT_VERSION_CONDITION_SQL = `
@@ -29,7 +22,12 @@ const EXACT_VERSION_CONDITION_SQL = `
 
 function serializeVersions(records: SyncRecord[]): string {
   return JSON.stringify(
-    records.map(record => ({ ...record, data: undefined })),
+    records.map(({ type, id, updatedAt, installationId }) => ({
+      type,
+      id,
+      updatedAt,
+      installationId,
+    })),
   );
 }
 
@@ -39,6 +37,9 @@ export async function enqueueRecords(
   householdId: string,
   keys: RecordKey[],
 ): Promise<void> {
+  if (keys.length === 0) {
+    return;
+  }
   await transaction.execute(
     `INSERT OR REPLACE INTO sync_queue (household_id, type, id)
      SELECT ?, value ->> 'type', value ->> 'id' FROM json_each(?)`,
@@ -46,35 +47,54 @@ export async function enqueueRecords(
   );
 }
 
-/** Returns the current version of each queued record that has not been rejected. */
-export async function loadQueuedRecords(
+export async function enqueueAllRecords(
+  transaction: SqlTransaction,
+  householdId: string,
+): Promise<void> {
+  await transaction.execute(
+    `INSERT OR REPLACE INTO sync_queue (household_id, type, id)
+     SELECT household_id, type, id FROM records WHERE household_id = ?`,
+    [householdId],
+  );
+}
+
+/** Returns the current version of each queued record that is neither rejected nor hidden. */
+export function loadQueuedRecords(
   transaction: SqlTransaction,
   householdId: string,
 ): Promise<SyncRecord[]> {
-  const rows = await transaction.execute<RecordRow>(
-    `${SELECT_QUEUED_RECORDS_SQL} AND rejection_code IS NULL`,
+  // CROSS JOIN makes SQLite iterate over the queue, which is usually empty, instead of the records.
+  return queryRecords(
+    transaction,
+    `SELECT record FROM sync_queue CROSS JOIN visible_records USING (household_id, type, id)
+     WHERE sync_queue.household_id = ? AND rejection_code IS NULL`,
     [householdId],
   );
-  return rows.map(convertRowToRecord);
 }
 
 export async function loadQueueSummary(
   transaction: SqlTransaction,
   householdId: string,
 ): Promise<QueueSummary> {
-  const [{ queuedCount }] = await transaction.execute<{
-    queuedCount: number;
-  }>(
-    'SELECT count(*) AS queuedCount FROM sync_queue WHERE household_id = ? AND rejection_code IS NULL',
-    [householdId],
-  );
-  const rejectedRows = await transaction.execute<RecordRow>(
-    `${SELECT_QUEUED_RECORDS_SQL} AND rejection_code IS NOT NULL`,
-    [householdId],
-  );
+  const [{ queuedCount, rejectedJson, unsupportedCount }] =
+    await transaction.execute<{
+      queuedCount: number;
+      rejectedJson: string;
+      unsupportedCount: number;
+    }>(
+      `SELECT count(*) FILTER (WHERE rejection_code IS NULL) AS queuedCount,
+       json_group_array(json_object('type', type, 'id', id, 'code', rejection_code))
+         FILTER (WHERE rejection_code IS NOT NULL) AS rejectedJson,
+       (SELECT count(*) FROM unsupported_records WHERE household_id = ?1) AS unsupportedCount
+     FROM sync_queue WHERE household_id = ?1`,
+      [householdId],
+    );
   return {
     queuedCount,
-    rejectedRecords: rejectedRows.map(convertRowToRecord),
+    rejectedRecords: JSON.parse(
+      rejectedJson,
+    ) as QueueSummary['rejectedRecords'],
+    hasUnsupportedRecords: unsupportedCount > 0,
   };
 }
 

@@ -1,11 +1,11 @@
 import { useNavigation, useNavigationState } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { useAppDispatch, useAppSelector } from '../hooks/useAppStore';
-import { setPendingInviteToken } from '../store/membership/inviteThunks';
 import {
   selectIsSignInPromptPending,
   setIsSignInPromptPending,
-} from '../store/membership/membershipSlice';
+} from '../store/app/appSlice';
+import { setPendingInviteToken } from '../store/membership/inviteThunks';
 
 /** Opens JoinHousehold for a pending invite, and discards the invite when the user closes that screen. */
 function useInvitePrompt(): void {

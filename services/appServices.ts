@@ -10,6 +10,7 @@ import type {
 } from './device/nativeViews';
 import type { NetworkMonitor } from './device/networkMonitor';
 import type { PermissionService } from './device/permissionService';
+import type { RegionService } from './device/regionService';
 import type { ReminderScheduler } from './device/reminderScheduler';
 import type { SecureStorage } from './device/secureStorage';
 import type { ShareService } from './device/shareService';
@@ -33,6 +34,7 @@ export interface AppServices {
   fileService: FileService;
   shareService: ShareService;
   crashReporter: CrashReporter;
+  regionService: RegionService;
   logger: Logger;
   splashScreen: SplashScreen;
   BarcodeCameraView: ComponentType<BarcodeCameraViewProps>;

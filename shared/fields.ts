@@ -31,3 +31,12 @@ export const instantSchema = z.iso
   .datetime({ offset: true })
   .transform(instant => new Date(instant).toISOString())
   .refine(hasStorableYear);
+
+/** Returns an object schema that preserves the fields of a later release, without adding them to its type. */
+export function createOpenSchema<Shape extends z.ZodRawShape>(
+  shape: Shape,
+): z.ZodObject<Shape> {
+  return z.looseObject(shape);
+}
+
+export const memberIdSchema = createTextSchema(128).min(1);

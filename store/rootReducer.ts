@@ -2,7 +2,6 @@ import { combineSlices } from '@reduxjs/toolkit';
 import { recipesSlice } from './ai/recipesSlice';
 import { appSlice } from './app/appSlice';
 import { deviceSlice } from './device/deviceSlice';
-import { membershipSlice } from './membership/membershipSlice';
 import { recordsSlice } from './records/recordsSlice';
 import { snackbarSlice } from './snackbar/snackbarSlice';
 import { syncSlice } from './sync/syncSlice';
@@ -11,7 +10,6 @@ import { undoSlice } from './undo/undoSlice';
 export const rootReducer = combineSlices(
   appSlice,
   deviceSlice,
-  membershipSlice,
   recipesSlice,
   recordsSlice,
   snackbarSlice,

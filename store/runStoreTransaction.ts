@@ -2,6 +2,8 @@ import type { UnknownAction } from '@reduxjs/toolkit';
 import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { AppThunk, RootState } from './types';
 
+export type CommitAction = UnknownAction | AppThunk<void>;
+
 /**
  * Runs `operation` in one SQLite transaction and, after the commit, dispatches the actions that it returns.
  * The write lock spans both steps, so `state` always matches the database. It is not reentrant.
@@ -10,7 +12,7 @@ export function runStoreTransaction(
   operation: (
     transaction: SqlTransaction,
     state: RootState,
-  ) => Promise<UnknownAction[]>,
+  ) => Promise<CommitAction[]>,
 ): AppThunk {
   return (dispatch, getState, { database, writeLock }) =>
     writeLock.runExclusive(async () => {

@@ -1,17 +1,25 @@
+import compact from 'lodash/compact';
 import {
+  recordEnvelopeSchema,
   syncRecordSchema,
+  type RecordEnvelope,
   type SyncRecord,
 } from '../shared/records/syncRecord';
 
-interface ParsedRemoteRecords {
+export interface RemoteRecords {
   records: SyncRecord[];
-  /** Whether any value failed the record schema, as one written by a later release can. */
-  hasUnsupportedRecords: boolean;
+  /** Records that this release cannot read, as one written by a later release. */
+  unsupportedRecords: RecordEnvelope[];
 }
 
-export function parseRemoteRecords(values: unknown[]): ParsedRemoteRecords {
-  const records = values.flatMap(
-    value => syncRecordSchema.safeParse(value).data ?? [],
+export function parseRemoteRecords(values: unknown[]): RemoteRecords {
+  const parsedRecords = values.map(
+    value => syncRecordSchema.safeParse(value).data,
   );
-  return { records, hasUnsupportedRecords: records.length < values.length };
+  return {
+    records: compact(parsedRecords),
+    unsupportedRecords: values
+      .filter((_value, index) => !parsedRecords[index])
+      .flatMap(value => recordEnvelopeSchema.safeParse(value).data ?? []),
+  };
 }

@@ -1,8 +1,8 @@
 import keyBy from 'lodash/keyBy';
 import partition from 'lodash/partition';
 import { saveDeviceState } from '../database/deviceStateRepository';
-import { loadRecordsByIdPrefix } from '../database/recordRepository';
-import { mergeRecords } from '../database/recordWriter';
+import { loadLiveRecords, loadRecords } from '../database/recordRepository';
+import { writeRemoteRecords } from '../database/recordWriter';
 import {
   loadSyncCursor,
   saveSyncCursor,
@@ -14,15 +14,19 @@ import {
   markRecordRejected,
   type QueueSummary,
 } from '../database/syncQueueRepository';
+import { saveUnsupportedRecords } from '../database/unsupportedRecordRepository';
 import type { DeviceStateChanges } from '../domain/device/deviceState';
 import type { SqlTransaction } from '../services/device/sqlDatabase';
 import type { RejectedRecord } from '../shared/api/sync';
 import type { SyncRecord } from '../shared/records/syncRecord';
+import type { RemoteRecords } from './parseRemoteRecords';
 import type { SyncHost } from './syncHost';
 
 /** What one transaction changed. */
 export interface ReplicaCommit {
   records?: SyncRecord[];
+  /** Every live record of the household, when some may have become hidden. */
+  visibleRecords?: SyncRecord[];
   deviceState?: DeviceStateChanges;
   queueSummary?: QueueSummary;
 }
@@ -36,7 +40,7 @@ export class Replica {
 
   getRecordsByIdPrefix(idPrefix: string): Promise<SyncRecord[]> {
     return this.host.database.runTransaction(transaction =>
-      loadRecordsByIdPrefix(transaction, this.householdId, idPrefix),
+      loadRecords(transaction, this.householdId, idPrefix),
     );
   }
 
@@ -79,21 +83,35 @@ export class Replica {
   }
 
   /** Merges `remoteRecords`, and stores the `cursor` of their page with them. */
-  receiveRecords(remoteRecords: SyncRecord[], cursor?: number): Promise<void> {
+  receiveRecords(
+    { records, unsupportedRecords }: RemoteRecords,
+    cursor?: number,
+  ): Promise<void> {
+    const { householdId } = this;
     return this.commitTransaction(async transaction => {
-      const records = await mergeRecords(
-        transaction,
-        this.householdId,
-        remoteRecords,
-      );
-      // The transport already holds these versions, which acknowledges them.
-      await dequeueRecords(transaction, this.householdId, records);
+      const { installationId } = this.host.getDeviceState().session;
+      const commit: ReplicaCommit = {
+        records: await writeRemoteRecords(
+          transaction,
+          householdId,
+          records,
+          installationId,
+        ),
+      };
+      if (unsupportedRecords.length > 0) {
+        await saveUnsupportedRecords(
+          transaction,
+          householdId,
+          unsupportedRecords,
+        );
+        commit.visibleRecords = await loadLiveRecords(transaction, householdId);
+      }
       if (cursor !== undefined) {
-        await saveSyncCursor(transaction, this.householdId, cursor);
+        await saveSyncCursor(transaction, householdId, cursor);
       }
       return {
-        records,
-        queueSummary: await loadQueueSummary(transaction, this.householdId),
+        ...commit,
+        queueSummary: await loadQueueSummary(transaction, householdId),
       };
     });
   }

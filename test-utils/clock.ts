@@ -9,3 +9,22 @@ export function setTestClock(localDateTime: string): void {
 export function waitForListeners(): Promise<void> {
   return setImmediate();
 }
+
+/** Freezes `Date` at `instant` and leaves the timers real, as HTTP requests need. */
+export function setTestDate(instant: string | number): void {
+  jest.useFakeTimers({
+    now: new Date(instant),
+    doNotFake: [
+      'hrtime',
+      'nextTick',
+      'performance',
+      'queueMicrotask',
+      'setImmediate',
+      'clearImmediate',
+      'setInterval',
+      'clearInterval',
+      'setTimeout',
+      'clearTimeout',
+    ],
+  });
+}

@@ -1,7 +1,10 @@
 import { createAppStore } from '../store/createAppStore';
 import { updateDeviceState } from '../store/device/deviceThunks';
-import { listRecordEdits, type ChangeSet } from '../store/records/changeSet';
-import { writeActiveHouseholdEdits } from '../store/records/commitChanges';
+import type { ChangeSet } from '../store/records/changeSet';
+import {
+  createRecordActions,
+  writeRecordEdits,
+} from '../store/records/commitChanges';
 import { runStoreTransaction } from '../store/runStoreTransaction';
 import { startApp } from '../store/startup/startApp';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
@@ -10,7 +13,7 @@ import { createTestServices, type TestServices } from './createTestServices';
 
 export type SeedData = Pick<
   ChangeSet,
-  'items' | 'shoppingLists' | 'shoppingEntries' | 'deviceState'
+  'items' | 'shoppingLists' | 'shoppingEntries' | 'locations' | 'deviceState'
 >;
 
 /** Writes `seedData` through the store, without the free limits. */
@@ -24,8 +27,8 @@ export async function seedStore(
   }
   await store.dispatch(updateDeviceState(seedData.deviceState ?? {}));
   await store.dispatch(
-    runStoreTransaction((transaction, state) =>
-      writeActiveHouseholdEdits(transaction, state, listRecordEdits(seedData)),
+    runStoreTransaction(async (transaction, state) =>
+      createRecordActions(await writeRecordEdits(transaction, state, seedData)),
     ),
   );
 }

@@ -2,7 +2,9 @@ import type { DeviceStateChanges } from '../domain/device/deviceState';
 import type { ItemDraft } from '../domain/device/drafts';
 import type { SharedHouseholdCopy } from '../domain/device/membership';
 import type { Account } from '../domain/device/session';
+import type { EditContext } from '../domain/items/items';
 import { PRIVATE_MEMBER_ID } from '../domain/membership/household';
+import type { Region } from '../domain/region/region';
 import type { Entitlement } from '../shared/entitlement';
 import type { Member } from '../shared/household';
 import type { Item, ItemFields } from '../shared/records/item';
@@ -15,6 +17,18 @@ export const PRO_ENTITLEMENT: Entitlement = {
   pro: true,
   plan: 'yearly',
   lastCheckedAt: TEST_INSTANT,
+};
+
+export const TEST_EDIT_CONTEXT: EditContext = {
+  memberId: PRIVATE_MEMBER_ID,
+  occurredAt: TEST_INSTANT,
+};
+
+export const US_REGION: Region = {
+  countryCode: 'US',
+  currency: 'USD',
+  unitSystem: 'imperial',
+  uses24HourClock: false,
 };
 
 export const TEST_ACCOUNT: Account = {
@@ -53,6 +67,25 @@ export function createTestSharedCopy(
       },
     ],
     isOwnerPro: false,
+    clockOffsetMs: 0,
+  };
+}
+
+/** Returns the reply to a pull of `copy` that has no records. */
+export function createEmptyPullReply({
+  household,
+  members,
+  isOwnerPro,
+}: SharedHouseholdCopy): object {
+  return {
+    household,
+    members,
+    isOwnerPro,
+    records: [],
+    cursor: 0,
+    hasMore: false,
+    epoch: 'epoch-1',
+    serverTime: new Date().toISOString(),
   };
 }
 

@@ -2,10 +2,10 @@ import type { FakeICloudAccount } from '../dev/fakes/fakeICloudSyncService';
 import { readSignInCode } from '../dev/server/devApi';
 import { sendSignInCode, signIn } from '../store/membership/accountThunks';
 import {
-  inviteMember,
   joinHousehold,
   shareHousehold,
-} from '../store/membership/householdThunks';
+} from '../store/membership/enterHousehold';
+import { inviteMember } from '../store/membership/householdThunks';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
 import { generateId } from '../utils/ids';
 import { TEST_SERVER_URL, TestDevice } from './testDevice';

@@ -4,6 +4,7 @@ import {
   FakeICloudSyncService,
   type FakeICloudAccount,
 } from '../dev/fakes/fakeICloudSyncService';
+import { API_PATHS } from '../services/api/apiPaths';
 import type { FetchFunction } from '../services/api/httpClient';
 import type { Item } from '../shared/records/item';
 import type { SyncRecord } from '../shared/records/syncRecord';
@@ -28,6 +29,7 @@ export class TestDevice {
   readonly services: TestServices;
   readonly icloud: FakeICloudSyncService | null;
   appProcess: AppProcess;
+  private pushCount = 0;
 
   private constructor(icloudAccount?: FakeICloudAccount) {
     this.icloud = icloudAccount
@@ -37,6 +39,7 @@ export class TestDevice {
       serverUrl: TEST_SERVER_URL,
       icloudSyncService: this.icloud,
     });
+
     this.appProcess = this.createProcess();
   }
 
@@ -46,6 +49,11 @@ export class TestDevice {
     await device.dispatch(startApp());
     await device.runSync();
     return device;
+  }
+
+  /** The number of pushes and iCloud key changes. */
+  get remoteWriteCount(): number {
+    return this.pushCount + (this.icloud?.writeCount ?? 0);
   }
 
   async restartApp(): Promise<void> {
@@ -102,7 +110,10 @@ export class TestDevice {
 
   private createProcess(): AppProcess {
     const fetchWhileOnline = this.services.networkMonitor.wrapFetch(
-      (url, init) => this.fetch(url, init),
+      (url, init) => {
+        this.pushCount += Number(url.endsWith(API_PATHS.syncPush));
+        return this.fetch(url, init);
+      },
     );
     return new AppProcess(this.services, TEST_SERVER_URL, fetchWhileOnline);
   }

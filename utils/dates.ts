@@ -48,3 +48,7 @@ export function getLaterDate(firstDate: string, secondDate: string): string {
 export function getMillisecondsUntilMidnight(now: Date): number {
   return moment(now).add(1, 'day').startOf('day').diff(now);
 }
+
+export function addMillisecond(instant: string): string {
+  return new Date(Date.parse(instant) + 1).toISOString();
+}

@@ -1,160 +1,192 @@
 import fc from 'fast-check';
-import keyBy from 'lodash/keyBy';
-import sortBy from 'lodash/sortBy';
-import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
-import { writeActiveHouseholdEdits } from '../../store/records/commitChanges';
-import { runStoreTransaction } from '../../store/runStoreTransaction';
+import times from 'lodash/times';
+import { selectItemById } from '../../store/items/itemSelectors';
+import {
+  consumeItems,
+  deleteItems,
+  restoreItems,
+  updateItem,
+} from '../../store/items/itemThunks';
+import { commitChanges } from '../../store/records/commitChanges';
+import { undoLastChange } from '../../store/undo/undoThunks';
+import { setTestDate } from '../../test-utils/clock';
 import { createTestItem } from '../../test-utils/factories';
-import {
-  createFamily,
-  createMemberDevice,
-} from '../../test-utils/householdSetup';
-import {
-  fetchWithoutReply,
-  syncDevices,
-  TestDevice,
-} from '../../test-utils/testDevice';
+import { SYNC_TRANSPORTS } from '../../test-utils/syncTransports';
+import { fetchWithoutReply, syncDevices } from '../../test-utils/testDevice';
+import { addDays } from '../../utils/dates';
 
 const DEVICE_COUNT = 3;
 const HOUR_MS = 3_600_000;
-const ITEM_IDS = ['1', '1a', '7', 'f'].map(
-  prefix => `${prefix.padEnd(8, '0')}-0000-4000-8000-000000000000`,
-);
+const INITIAL_QUANTITY = 9000;
+const NETWORK_OPERATIONS = {
+  sync: device => device.runSync(),
+  disconnect: device => device.setIsOnline(false),
+  reconnect: device => {
+    device.fetch = fetch;
+    device.setIsOnline(true);
+  },
+  dropReplies: device => {
+    device.fetch = fetchWithoutReply;
+  },
+  restart: device => device.restartApp(),
+};
 
-const operationArbitrary = fc.record({
-  kind: fc.constantFrom(
-    'edit',
-    'edit',
-    'edit',
-    'delete',
-    'sync',
-    'disconnect',
-    'reconnect',
-    'dropReplies',
-    'restart',
-  ),
-  deviceIndex: fc.nat(DEVICE_COUNT - 1),
-  itemId: fc.constantFrom(...ITEM_IDS),
-  quantity: fc.integer({ min: 1, max: 9999 }),
-  clockSkewMs: fc.constantFrom(-HOUR_MS, 0, HOUR_MS),
-});
+/** One field of each group that an edit replaces, with a value that is unique to `stepIndex`. */
+const FIELD_EDITS = {
+  name: stepIndex => `Name ${stepIndex}`,
+  note: stepIndex => `Note ${stepIndex}`,
+  expiresAt: stepIndex => addDays('2028-01-01', stepIndex),
+};
 
-function reconnectDevice(device) {
-  device.fetch = fetch;
-  device.setIsOnline(true);
+function createEditThunk(item, { kind, quantity }, stepIndex) {
+  switch (kind) {
+    case 'use':
+      return consumeItems([item.id], quantity);
+    case 'recount':
+      return updateItem(item, { ...item, quantity });
+    case 'finish':
+      return consumeItems([item.id]);
+    case 'restore':
+      return restoreItems([item.id]);
+    case 'delete':
+      return deleteItems([item.id]);
+    case 'undo':
+      return undoLastChange();
+    default:
+      return updateItem(item, {
+        ...item,
+        [kind]: FIELD_EDITS[kind](stepIndex),
+      });
+  }
 }
 
-/** Returns the version that the write created. */
-async function writeRecord(device, { kind, itemId, quantity }, editedAtMs) {
-  const edit = {
-    type: 'item',
-    id: itemId,
-    data: kind === 'edit' ? createTestItem({ quantity }) : undefined,
-  };
-  let actions;
-  await device.dispatch(
-    runStoreTransaction(async (transaction, state) => {
-      actions = await writeActiveHouseholdEdits(
-        transaction,
-        state,
-        [edit],
-        editedAtMs,
-      );
-      return actions;
+function createOperationsArbitrary(editKinds, clockSkewsMs) {
+  return fc.array(
+    fc.record({
+      kind: fc.constantFrom(
+        ...editKinds,
+        ...Object.keys(FIELD_EDITS),
+        ...Object.keys(NETWORK_OPERATIONS),
+      ),
+      deviceIndex: fc.nat(DEVICE_COUNT - 1),
+      itemIndex: fc.nat(1),
+      quantity: fc.integer({ min: 1, max: 9 }),
+      clockSkewMs: fc.constantFrom(...clockSkewsMs),
     }),
+    { minLength: 15, maxLength: 60, size: 'max' },
   );
-  return actions[0].payload[0];
 }
 
-/** Returns every version that the operations wrote. */
+/** Runs `operations` on two items that every device has, then syncs. Returns the items as they began. */
 async function runOperations(devices, operations) {
-  // The clock does not advance, so that different devices produce equal timestamps.
+  const items = times(2, () => createTestItem({ quantity: INITIAL_QUANTITY }));
+  await devices[0].dispatch(commitChanges(() => ({ items })));
+  await syncDevices(...devices);
+
   const startedAtMs = Date.now();
-  const writtenVersions = [];
-  for (const operation of operations) {
+  for (const [stepIndex, operation] of operations.entries()) {
     const device = devices[operation.deviceIndex];
-    switch (operation.kind) {
-      case 'sync':
-        await device.runSync();
-        break;
-      case 'disconnect':
-        device.setIsOnline(false);
-        break;
-      case 'reconnect':
-        reconnectDevice(device);
-        break;
-      case 'dropReplies':
-        device.fetch = fetchWithoutReply;
-        break;
-      case 'restart':
-        await device.restartApp();
-        break;
-      default:
-        writtenVersions.push(
-          await writeRecord(
-            device,
-            operation,
-            startedAtMs + operation.clockSkewMs,
-          ),
-        );
+    const initialItem = items[operation.itemIndex];
+    const item =
+      selectItemById(device.getState(), initialItem.id) ?? initialItem;
+    setTestDate(startedAtMs + (stepIndex + 1) * 10 + operation.clockSkewMs);
+    if (operation.kind in NETWORK_OPERATIONS) {
+      await NETWORK_OPERATIONS[operation.kind](device);
+    } else {
+      await device.dispatch(createEditThunk(item, operation, stepIndex));
     }
   }
-  return writtenVersions;
+  jest.useRealTimers();
+  devices.forEach(NETWORK_OPERATIONS.reconnect);
+  await syncDevices(...devices);
+  return items;
 }
 
-function listLatestVersions(versions) {
-  const orderedVersions = sortBy(versions, [
-    'id',
-    'updatedAt',
-    version => 'deletedAt' in version,
-    'installationId',
-  ]);
-  return Object.values(keyBy(orderedVersions, 'id'));
+/** Returns the values that an item has when one device makes every edit in order. */
+function getExpectedValues(operations, itemIndex) {
+  const values = { quantity: INITIAL_QUANTITY };
+  operations.forEach((operation, stepIndex) => {
+    if (operation.itemIndex !== itemIndex) {
+      return;
+    }
+    if (operation.kind === 'use') {
+      values.quantity -= operation.quantity;
+    } else if (operation.kind in FIELD_EDITS) {
+      values[operation.kind] = FIELD_EDITS[operation.kind](stepIndex);
+    }
+  });
+  return values;
 }
 
-async function createServerDevices() {
-  const { owner, member } = await createFamily();
-  return [owner, member, await createMemberDevice(owner)];
-}
+describe.each(SYNC_TRANSPORTS)(
+  'Convergence through %s',
+  (_transport, createDevices) => {
+    const anyOperations = createOperationsArbitrary(
+      ['use', 'recount', 'finish', 'restore', 'delete', 'undo'],
+      [-HOUR_MS, 0, HOUR_MS],
+    );
 
-async function createICloudDevices() {
-  const icloudAccount = createFakeICloudAccount();
-  return [
-    await TestDevice.start(icloudAccount),
-    await TestDevice.start(icloudAccount),
-    await TestDevice.start(icloudAccount),
-  ];
-}
-
-describe('Convergence', () => {
-  it.each([
-    ['the server', createServerDevices],
-    ['iCloud', createICloudDevices],
-  ])(
-    'should leave the latest version of every record on three devices through %s',
-    async (_transport, createDevices) => {
-      const operationsArbitrary = fc.array(operationArbitrary, {
-        minLength: 15,
-        maxLength: 60,
-        size: 'max',
-      });
-
-      await fc.assert(
+    function checkHistories(
+      operationsArbitrary,
+      { seed, numRuns },
+      checkDevices,
+    ) {
+      return fc.assert(
         fc.asyncProperty(operationsArbitrary, async operations => {
           const devices = await createDevices();
-          const expectedRecords = listLatestVersions(
-            await runOperations(devices, operations),
+          const items = await runOperations(devices, operations);
+          await checkDevices(devices, items, operations);
+        }),
+        { seed, numRuns, endOnFailure: true },
+      );
+    }
+
+    it('should leave the same records on every device', () =>
+      checkHistories(
+        anyOperations,
+        { seed: 2027, numRuns: 15 },
+        async devices => {
+          const [first, ...others] = await Promise.all(
+            devices.map(device => device.getStoredRecords()),
           );
 
-          devices.forEach(reconnectDevice);
+          expect(others).toEqual([first, first]);
+        },
+      ));
+
+    it('should keep every use and the last edit of each field group', () =>
+      checkHistories(
+        createOperationsArbitrary(['use', 'use'], [0]),
+        { seed: 2028, numRuns: 15 },
+        (devices, items, operations) => {
+          for (const device of devices) {
+            expect(
+              items.map(({ id }) => selectItemById(device.getState(), id)),
+            ).toMatchObject(
+              items.map((_item, itemIndex) =>
+                getExpectedValues(operations, itemIndex),
+              ),
+            );
+          }
+        },
+      ));
+
+    it('should stop writing once the devices are idle', () =>
+      checkHistories(
+        anyOperations,
+        { seed: 2029, numRuns: 8 },
+        async devices => {
+          const expectedWriteCounts = devices.map(
+            device => device.remoteWriteCount,
+          );
+
+          await Promise.all(devices.map(device => device.restartApp()));
           await syncDevices(...devices);
 
-          for (const device of devices) {
-            expect(await device.getStoredRecords()).toEqual(expectedRecords);
-          }
-        }),
-        { seed: 2027, numRuns: 25 },
-      );
-    },
-  );
-});
+          expect(devices.map(device => device.remoteWriteCount)).toEqual(
+            expectedWriteCounts,
+          );
+        },
+      ));
+  },
+);

@@ -1,5 +1,5 @@
 import { addItem } from '../../store/items/itemThunks';
-import { shareHousehold } from '../../store/membership/householdThunks';
+import { shareHousehold } from '../../store/membership/enterHousehold';
 import { refreshHouseholds } from '../../store/membership/refreshHouseholds';
 import { stopSharing } from '../../store/membership/stopSharing';
 import { createTestItemFields } from '../../test-utils/factories';

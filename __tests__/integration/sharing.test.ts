@@ -5,11 +5,11 @@ import {
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
 import { deleteItems } from '../../store/items/itemThunks';
+import { shareHousehold } from '../../store/membership/enterHousehold';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import {
   leaveHousehold,
   removeMember,
-  shareHousehold,
 } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
 import { runBackgroundRefresh } from '../../store/runBackgroundRefresh';
@@ -86,9 +86,7 @@ describe('Sharing', () => {
 
     const tablet = await TestDevice.start(icloudAccount);
 
-    expect(selectHouseholdOffer(tablet.getState())).toEqual({
-      kind: 'sign_in',
-    });
+    expect(selectHouseholdOffer(tablet.getState())).toBe('signIn');
   });
 
   it('should push pending edits before leaving', async () => {

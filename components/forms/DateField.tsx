@@ -3,8 +3,7 @@ import Calendar from 'lucide-react-native/icons/calendar';
 import { useState, type ReactElement } from 'react';
 import { Keyboard, Pressable, View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import DatePickerSheet from '../sheets/DatePickerSheet';
 import Badge from '../ui/Badge';
 import Icon from '../ui/Icon';
@@ -28,8 +27,9 @@ export default function DateField({
   pickerPresentation = 'sheet',
   ...fieldProps
 }: DateFieldProps): ReactElement {
+  const { formatDate } = useAppSelector(selectFormatters);
   const { label, error } = fieldProps;
-  const dateText = formatDate(value, useAppSelector(selectCurrentDate));
+  const dateText = formatDate(value);
   const [isPickerOpen, setIsPickerOpen] = useState(false);
 
   function togglePicker(): void {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { MAX_EXPIRING_DAYS } from '../../domain/expiry/expiry';
 import type { Tone } from '../../theme/tones';
-import { formatDaysLeft } from '../../utils/formatDate';
+import { formatDaysLeft } from '../../utils/formatDaysLeft';
 import Badge from '../ui/Badge';
 
 interface DaysLeftBadgeProps {

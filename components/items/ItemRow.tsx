@@ -5,9 +5,9 @@ import { getDaysLeft } from '../../domain/expiry/expiry';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
-import { formatAmount } from '../../utils/formatAmount';
-import { describeDaysLeft } from '../../utils/formatDate';
+import { describeDaysLeft } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 import EmojiTile from '../ui/EmojiTile';
@@ -27,11 +27,12 @@ export default function ItemRow({
   className,
   ...pressableProps
 }: ItemRowProps): ReactElement {
+  const { formatAmount } = useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
   const daysLeft = getDaysLeft(item.expiresAt, currentDate);
   const accessibilityLabel = [
     item.name,
-    formatAmount(item.quantity, item.unit),
+    formatAmount(item),
     LOCATION_LABELS[item.location],
     describeDaysLeft(daysLeft),
   ].join(', ');

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
-import { formatAmount } from '../../utils/formatAmount';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 import Icon from '../ui/Icon';
 import Typography from '../ui/Typography';
@@ -13,6 +14,7 @@ interface ItemSummaryProps {
 
 /** The text column of an item row: the name above the quantity and location. */
 export default function ItemSummary({ item }: ItemSummaryProps): ReactElement {
+  const { formatAmount } = useAppSelector(selectFormatters);
   return (
     <View className="flex-1 gap-0.5">
       <Typography variant="rowTitle" numberOfLines={2}>
@@ -20,7 +22,7 @@ export default function ItemSummary({ item }: ItemSummaryProps): ReactElement {
       </Typography>
       <View className="flex-row flex-wrap items-center gap-x-1.5">
         <Typography variant="caption" color="textMuted">
-          {formatAmount(item.quantity, item.unit)}
+          {formatAmount(item)}
         </Typography>
         <Typography aria-hidden variant="caption" color="textMuted">
           ·

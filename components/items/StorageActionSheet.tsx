@@ -9,8 +9,8 @@ import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { confirmStorageAction } from '../../store/items/itemThunks';
-import { formatDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import DateField from '../forms/DateField';
 import Sheet from '../sheets/Sheet';
@@ -54,7 +54,11 @@ function getExpiryDateError(
   if (expiresAt < item.purchasedAt) {
     return 'Choose a date on or after the day you bought it.';
   }
-  if (action === 'open' && expiresAt > item.expiresAt) {
+  if (
+    action === 'open' &&
+    item.expiresAt !== null &&
+    expiresAt > item.expiresAt
+  ) {
     return 'Opening doesn’t make it last longer. Choose an earlier date.';
   }
   return undefined;
@@ -66,10 +70,11 @@ export default function StorageActionSheet({
   action,
   onClose,
 }: StorageActionSheetProps): ReactElement {
+  const { formatDate } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
   const currentDate = useAppSelector(selectCurrentDate);
   const proposal = proposeStorageAction(item, action, currentDate);
-  const [expiresAt, setExpiresAt] = useState(proposal.expiresAt);
+  const [expiresAt, setExpiresAt] = useState(proposal.expiresAt ?? currentDate);
   const [confirmAction, isSaving] = useAsyncAction(async () => {
     await dispatch(confirmStorageAction([item.id], action, expiresAt));
     onClose();
@@ -95,7 +100,7 @@ export default function StorageActionSheet({
         badgeLabel={isEstimate ? 'Estimate' : undefined}
         hint={
           isDateChanged
-            ? `Replaces ${formatDate(item.expiresAt, currentDate)}.`
+            ? `Replaces ${formatDate(item.expiresAt)}.`
             : 'The date stays the same.'
         }
         error={error}

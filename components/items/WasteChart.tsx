@@ -3,8 +3,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { WasteSummary, WeeklyCounts } from '../../domain/inventory/waste';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatShortDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import Typography from '../ui/Typography';
 
 interface WasteChartProps {
@@ -37,13 +36,13 @@ export default function WasteChart({
   summary: { usedCount, discardedCount, weeks },
   height,
 }: WasteChartProps): ReactElement {
-  const currentDate = useAppSelector(selectCurrentDate);
+  const { formatShortDate } = useAppSelector(selectFormatters);
   const maxWeeklyCount = Math.max(
     ...weeks.map(week => week.usedCount + week.discardedCount),
   );
 
   function describeWeek(week: WeeklyCounts): string {
-    return `Week from ${formatShortDate(week.startDate, currentDate)}: ${week.usedCount} used, ${week.discardedCount} discarded`;
+    return `Week from ${formatShortDate(week.startDate)}: ${week.usedCount} used, ${week.discardedCount} discarded`;
   }
 
   function renderSegment(
@@ -82,7 +81,7 @@ export default function WasteChart({
           </View>
           <View className="flex-row justify-between">
             <Typography variant="caption" color="textMuted">
-              {formatShortDate(weeks[0].startDate, currentDate)}
+              {formatShortDate(weeks[0].startDate)}
             </Typography>
             <Typography variant="caption" color="textMuted">
               This week

@@ -16,7 +16,7 @@ import {
   dismissSnackbar,
   type SnackbarText,
 } from '../../store/snackbar/snackbarSlice';
-import { undoLastChange } from '../../store/undo/undoLastChange';
+import { undoLastChange } from '../../store/undo/undoThunks';
 import { SHADOWS } from '../../theme/shadows';
 import Button from '../ui/Button';
 import Icon from '../ui/Icon';

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { displayNameSchema } from '../../shared/household';
-import { shareHousehold } from '../../store/membership/householdThunks';
+import { shareHousehold } from '../../store/membership/enterHousehold';
 import TextPromptSheet from '../sheets/TextPromptSheet';
 
 interface ShareHouseholdSheetProps {

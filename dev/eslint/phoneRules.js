@@ -50,7 +50,7 @@ function getPackageImportNames(program) {
 
 const supportedClassNameRule = {
   meta: {
-    type: 'errorCode',
+    type: 'problem',
     messages: {
       unsupported:
         'NativeWind does not apply className to {{componentName}} on every platform. Use props or a View.',

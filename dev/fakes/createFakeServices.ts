@@ -9,6 +9,7 @@ import { FakeFileService } from './fakeFileService';
 import { FakeLogger } from './fakeLogger';
 import { FakeNetworkMonitor } from './fakeNetworkMonitor';
 import { FakePermissionService } from './fakePermissionService';
+import { FakeRegionService } from './fakeRegionService';
 import { FakeReminderScheduler } from './fakeReminderScheduler';
 import { FakeSecureStorage } from './fakeSecureStorage';
 import { FakeShareService } from './fakeShareService';
@@ -29,6 +30,7 @@ export interface FakeServices extends AppServices {
   fileService: FakeFileService;
   shareService: FakeShareService;
   crashReporter: FakeCrashReporter;
+  regionService: FakeRegionService;
   logger: FakeLogger;
   splashScreen: FakeSplashScreen;
   barcodeCamera: FakeBarcodeCamera;
@@ -83,6 +85,7 @@ export function createFakeServices({
     fileService,
     shareService: new FakeShareService(fileService),
     crashReporter: new FakeCrashReporter(),
+    regionService: new FakeRegionService(),
     logger: new FakeLogger(),
     splashScreen: new FakeSplashScreen(),
     barcodeCamera,

@@ -31,6 +31,7 @@ function areValuesEqual(first: ICloudValues, second: ICloudValues): boolean {
 export class FakeICloudSyncService implements ICloudSyncService {
   isSignedIn = true;
   quotaByteCount = 1024 * 1024;
+  writeCount = 0;
   private isOnline = true;
 
   private readonly listeners = new Set<(reason: ICloudChangeReason) => void>();
@@ -57,12 +58,14 @@ export class FakeICloudSyncService implements ICloudSyncService {
       throw new ICloudQuotaError(key);
     }
     this.cachedValues = nextValues;
+    this.writeCount += 1;
     this.undeliveredKeys.add(key);
     this.deliverWhileOnline();
   }
 
   async removeValue(key: string): Promise<void> {
     delete this.cachedValues[key];
+    this.writeCount += 1;
     this.undeliveredKeys.add(key);
     this.deliverWhileOnline();
   }

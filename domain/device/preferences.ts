@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { INVENTORY_GROUPINGS } from '../inventory/inventoryGroups';
+import { regionSchema } from '../region/region';
 import {
   DEFAULT_REMINDER_SETTINGS,
   reminderSettingsSchema,
@@ -13,6 +14,8 @@ export const preferencesSchema = z.object({
   themePreference: themePreferenceSchema.catch('system'),
   inventoryGrouping: z.enum(INVENTORY_GROUPINGS).catch('location'),
   reminderSettings: reminderSettingsSchema.catch(DEFAULT_REMINDER_SETTINGS),
+  /** The parts of the device's region that the user replaced. */
+  regionOverrides: regionSchema.partial().catch({}),
   /** Null until the user has answered the consent prompt. */
   hasAiConsent: z.boolean().nullable().catch(null),
 });

@@ -8,8 +8,14 @@ export const MAX_EXPIRING_DAYS = 3;
 
 const FALLBACK_SHELF_DAYS = { fridge: 7, freezer: 90, pantry: 180 };
 
-export function getDaysLeft(expiresAt: string, currentDate: string): number {
-  return countDaysBetween(currentDate, expiresAt);
+/** Returns Infinity for an item without a date, which therefore sorts last. */
+export function getDaysLeft(
+  expiresAt: string | null,
+  currentDate: string,
+): number {
+  return expiresAt === null
+    ? Infinity
+    : countDaysBetween(currentDate, expiresAt);
 }
 
 export function classifyDaysLeft(daysLeft: number): ExpiryStatus {

@@ -6,7 +6,7 @@ import {
   getLaterDate,
   getLocalDate,
 } from '../../utils/dates';
-import { getShelfDays } from './expiry';
+import { getDaysLeft, getShelfDays } from './expiry';
 
 /** The fields that a suggested expiry date depends on. */
 type StorageFields = Pick<
@@ -62,11 +62,11 @@ export function suggestSavedItemExpiryDate(
   savedItem: Item,
   editedFields: StorageFields,
   currentDate: string,
-): string {
+): string | null {
   const isSameFood =
     editedFields.categoryId === savedItem.categoryId &&
     editedFields.purchasedAt === savedItem.purchasedAt;
-  const isExpired = savedItem.expiresAt < currentDate;
+  const isExpired = getDaysLeft(savedItem.expiresAt, currentDate) < 0;
   if (
     isSameFood &&
     (isExpired || editedFields.location === savedItem.location)

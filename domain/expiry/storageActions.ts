@@ -1,11 +1,14 @@
+import min from 'lodash/min';
 import { getCategory } from '../../shared/food/categories';
 import type { Item, ItemFields } from '../../shared/records/item';
-import { addDays, getEarlierDate } from '../../utils/dates';
+import { addDays } from '../../utils/dates';
 import {
   appendHistoryEntry,
+  convertToChangedValues,
   getChangedFields,
   type EditContext,
 } from '../items/items';
+import { getDaysLeft } from './expiry';
 import { suggestSavedItemExpiryDate } from './savedItemExpiry';
 
 export type StorageAction = 'freeze' | 'thaw' | 'open';
@@ -29,7 +32,7 @@ export function isStorageActionAvailable(
       return (
         !isFrozen &&
         getCategory(item.categoryId).isFreezable &&
-        item.expiresAt >= currentDate
+        getDaysLeft(item.expiresAt, currentDate) >= 0
       );
     case 'thaw':
       return isFrozen;
@@ -49,7 +52,7 @@ function proposeOpening(item: Item, currentDate: string): StorageProposal {
       : addDays(currentDate, openedShelfDays);
   return {
     location: openedLocation,
-    expiresAt: getEarlierDate(item.expiresAt, openedExpiresAt),
+    expiresAt: min([item.expiresAt, openedExpiresAt]) ?? null,
   };
 }
 
@@ -75,7 +78,7 @@ export function proposeStorageAction(
 
 function getExpirySource(
   item: Item,
-  proposedDate: string,
+  proposedDate: string | null,
   confirmedDate: string,
 ): Item['expirySource'] {
   if (confirmedDate === item.expiresAt) {
@@ -102,6 +105,6 @@ export function applyStorageAction(
   return appendHistoryEntry(updatedItem, {
     ...context,
     action: STORAGE_HISTORY_ACTIONS[action],
-    changedValues: getChangedFields(item, updatedItem),
+    changedValues: convertToChangedValues(getChangedFields(item, updatedItem)),
   });
 }

@@ -16,6 +16,7 @@ const EXPIRY_GROUP_KEYS = [
   'week',
   'month',
   'later',
+  'undated',
 ] as const;
 export type ExpiryGroupKey = (typeof EXPIRY_GROUP_KEYS)[number];
 
@@ -33,6 +34,9 @@ function createExpiryKeyGetter(
   const lastDateOfMonth = addDays(currentDate, 30);
 
   return ({ expiresAt }) => {
+    if (expiresAt === null) {
+      return 'undated';
+    }
     if (expiresAt <= currentDate) {
       return expiresAt === currentDate ? 'today' : 'expired';
     }

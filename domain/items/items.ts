@@ -1,10 +1,15 @@
+import isObject from 'lodash/isObject';
+import mapValues from 'lodash/mapValues';
+import pick from 'lodash/pick';
 import {
   itemFieldsSchema,
   MAX_HISTORY_LENGTH,
+  type Amount,
   type HistoryEntry,
   type Item,
   type ItemFields,
 } from '../../shared/records/item';
+import { generateId } from '../../utils/ids';
 import { isFreezerTransfer } from '../expiry/savedItemExpiry';
 import { subtractQuantity } from './quantity';
 
@@ -12,6 +17,10 @@ import { subtractQuantity } from './quantity';
 export type EditContext = Pick<HistoryEntry, 'memberId' | 'occurredAt'>;
 
 const ITEM_FIELD_NAMES = itemFieldsSchema.keyof().options;
+
+export function getAmount(fields: Amount): Amount {
+  return pick(fields, 'quantity', 'unit', 'displayUnit');
+}
 
 export function appendHistoryEntry(item: Item, entry: HistoryEntry): Item {
   return {
@@ -25,14 +34,13 @@ export function createItem(
   fields: ItemFields,
   context: EditContext,
 ): Item {
-  const { quantity, unit } = fields;
   return {
-    ...fields,
+    ...pick(fields, ITEM_FIELD_NAMES),
     id,
     status: 'active',
     statusChangedAt: context.occurredAt,
     createdBy: context.memberId,
-    history: [{ ...context, action: 'added', amount: { quantity, unit } }],
+    history: [{ ...context, action: 'added', amount: getAmount(fields) }],
   };
 }
 
@@ -49,6 +57,14 @@ export function getChangedFields(
   );
 }
 
+export function convertToChangedValues(
+  changedFields: Partial<ItemFields>,
+): HistoryEntry['changedValues'] {
+  return mapValues(changedFields, value =>
+    isObject(value) ? value.minorUnits : (value ?? null),
+  );
+}
+
 function getEditAction(item: Item, editedItem: Item): HistoryEntry['action'] {
   if (!isFreezerTransfer(item, editedItem)) {
     return 'edited';
@@ -62,37 +78,62 @@ export function editItem(
   context: EditContext,
 ): Item {
   const editedItem = { ...item, ...changedFields };
-  const changedValues = Object.fromEntries(
-    Object.entries(changedFields).map(([fieldName, value]) => [
-      fieldName,
-      value ?? null,
-    ]),
-  );
   return appendHistoryEntry(editedItem, {
     ...context,
     action: getEditAction(item, editedItem),
-    changedValues,
+    changedValues: convertToChangedValues(changedFields),
   });
 }
 
-/** Subtracts at most the remaining quantity, and sets the status to used at 0. */
+/** Subtracts `quantity` as a use, which adds up with the uses of other devices. The status becomes used at 0. */
+export function deductItemQuantity(
+  item: Item,
+  quantity: number,
+  { occurredAt }: EditContext,
+): Item {
+  const use = {
+    id: generateId(),
+    occurredAt,
+    quantity: Math.min(quantity, item.quantity),
+    unit: item.unit,
+  };
+  const updatedItem = {
+    ...item,
+    quantity: subtractQuantity(item.quantity, quantity),
+    uses: [...(item.uses ?? []), use],
+  };
+  return updatedItem.quantity > 0
+    ? updatedItem
+    : { ...updatedItem, status: 'used', statusChangedAt: occurredAt };
+}
+
 export function consumeItemQuantity(
   item: Item,
   usedQuantity: number,
   context: EditContext,
 ): Item {
-  const quantity = subtractQuantity(item.quantity, usedQuantity);
   const amount = {
+    ...getAmount(item),
     quantity: Math.min(usedQuantity, item.quantity),
-    unit: item.unit,
   };
-  const updatedItem = appendHistoryEntry(
-    { ...item, quantity },
-    { ...context, action: 'used', amount },
+  return appendHistoryEntry(deductItemQuantity(item, usedQuantity, context), {
+    ...context,
+    action: 'used',
+    amount,
+  });
+}
+
+/** Uses whatever remains, even if another device has changed the quantity meanwhile. */
+export function markItemUsed(item: Item, context: EditContext): Item {
+  return appendHistoryEntry(
+    {
+      ...item,
+      quantity: 0,
+      status: 'used',
+      statusChangedAt: context.occurredAt,
+    },
+    { ...context, action: 'used', amount: getAmount(item) },
   );
-  return quantity > 0
-    ? updatedItem
-    : { ...updatedItem, status: 'used', statusChangedAt: context.occurredAt };
 }
 
 export function markItemDiscarded(item: Item, context: EditContext): Item {
@@ -101,7 +142,7 @@ export function markItemDiscarded(item: Item, context: EditContext): Item {
     {
       ...context,
       action: 'discarded',
-      amount: { quantity: item.quantity, unit: item.unit },
+      amount: getAmount(item),
     },
   );
 }

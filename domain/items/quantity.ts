@@ -1,6 +1,10 @@
 import round from 'lodash/round';
 import { z } from 'zod';
-import { quantitySchema } from '../../shared/records/item';
+import {
+  quantitySchema,
+  type Amount,
+  type Unit,
+} from '../../shared/records/item';
 
 const DECIMAL_PATTERN = /^-?(\d+[.,]?\d*|[.,]\d+)$/;
 const FRACTION_PATTERN = /^(?:(\d+)\s+)?(\d+)\s*[/⁄]\s*([1-9]\d*)$/;
@@ -55,4 +59,25 @@ export const quantityTextSchema = z
 /** Returns null when `text` is not a number, is ambiguous or is outside (0, 9999]. */
 export function parseQuantity(text: string): number | null {
   return quantityTextSchema.safeParse(text).data ?? null;
+}
+
+const UNIT_SCALES: Record<Unit, { dimension: string; factor: number }> = {
+  pcs: { dimension: 'count', factor: 1 },
+  pack: { dimension: 'count', factor: 1 },
+  g: { dimension: 'mass', factor: 1 },
+  kg: { dimension: 'mass', factor: 1000 },
+  ml: { dimension: 'volume', factor: 1 },
+  l: { dimension: 'volume', factor: 1000 },
+};
+
+/** Returns the quantity of `amount` in `targetUnit`, or null when the units measure different things. */
+export function convertQuantity(
+  { quantity, unit }: Amount,
+  targetUnit: Unit,
+): number | null {
+  const source = UNIT_SCALES[unit];
+  const target = UNIT_SCALES[targetUnit];
+  return source.dimension === target.dimension
+    ? (quantity * source.factor) / target.factor
+    : null;
 }

@@ -9,5 +9,10 @@ export function findPurgeableItems(
   currentDate: string,
 ): Item[] {
   const cutoffInstant = getStartOfDay(addDays(currentDate, -RETENTION_DAYS));
-  return inactiveItems.filter(item => item.statusChangedAt < cutoffInstant);
+  // History instants never precede an earlier edit, even when the writer's clock is behind.
+  return inactiveItems.filter(
+    item =>
+      item.statusChangedAt < cutoffInstant &&
+      item.history.every(entry => entry.occurredAt < cutoffInstant),
+  );
 }

@@ -28,7 +28,7 @@ export function filterExpiringItems(
 }
 
 function filterUnexpiredItems(items: Item[], currentDate: string): Item[] {
-  return items.filter(item => item.expiresAt >= currentDate);
+  return items.filter(item => getDaysLeft(item.expiresAt, currentDate) >= 0);
 }
 
 function listDistinctNames(items: Item[], maxCount: number): string[] {

@@ -2,7 +2,7 @@ import { createTestItemFields } from '../../test-utils/factories';
 import { generateId } from '../../utils/ids';
 import { createItem } from '../items/items';
 import { PRIVATE_MEMBER_ID } from '../membership/household';
-import { attributePrivateRecords } from './attribution';
+import { attributePrivateRecord } from './attribution';
 
 function createRecordAddedBy(memberId) {
   const data = createItem(generateId(), createTestItemFields(), {
@@ -12,13 +12,13 @@ function createRecordAddedBy(memberId) {
   return { type: 'item', id: data.id, data };
 }
 
-describe('attributePrivateRecords', () => {
+describe('attributePrivateRecord', () => {
   it.each([
     [PRIVATE_MEMBER_ID, 'user-1'],
     ['user-2', 'user-2'],
   ])('should attribute an item of %s to %s', (memberId, expectedMemberId) => {
-    const [record] = attributePrivateRecords(
-      [createRecordAddedBy(memberId)],
+    const record = attributePrivateRecord(
+      createRecordAddedBy(memberId),
       'user-1',
     );
 

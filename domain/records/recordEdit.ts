@@ -1,12 +1,33 @@
+import differenceBy from 'lodash/differenceBy';
+import differenceWith from 'lodash/differenceWith';
+import isEqual from 'lodash/isEqual';
+import mapValues from 'lodash/mapValues';
+import pickBy from 'lodash/pickBy';
+import without from 'lodash/without';
+import { MAX_HISTORY_LENGTH, type ItemData } from '../../shared/records/item';
 import {
-  syncRecordSchema,
+  RECORD_DATA_SCHEMAS,
+  RECORD_SCHEMA_VERSION,
   type RecordKey,
-  type RecordVersion,
   type SyncRecord,
 } from '../../shared/records/syncRecord';
+import { addMillisecond } from '../../utils/dates';
+import {
+  buildLiveRecord,
+  getBaseGroupVersions,
+  getEditedAt,
+  hasSameGroupValues,
+  readEditState,
+  replaceGroupValues,
+  type EditState,
+  type RecordStamp,
+  type RecordValues,
+} from './editState';
+import { FIELD_GROUPS } from './fieldGroups';
+import { applyUses, getRemainingQuantity } from './itemUses';
 
 /** New content for a record. An edit without `data` deletes the record. */
-export type RecordEdit = RecordKey & Pick<SyncRecord, 'data'>;
+export type RecordEdit = RecordKey & { data?: object };
 
 export interface EditOrigin {
   installationId: string;
@@ -14,23 +35,197 @@ export interface EditOrigin {
   editedAtMs: number;
 }
 
-/** Validates `edit` and returns it as the version that follows `previousVersion`. */
-export function createRecordVersion(
-  { type, id, data }: RecordEdit,
-  previousVersion: RecordVersion | undefined,
+// Bounds the size of an item that is used one piece at a time.
+const MAX_USE_COUNT = 200;
+
+export function createRecordStamp(
+  previousRecord: SyncRecord | undefined,
   { installationId, editedAtMs }: EditOrigin,
-): SyncRecord {
-  // Clamp updatedAt to previousVersion.updatedAt + 1 ms to tolerate clock skew.
-  const minimumMs = previousVersion
-    ? Date.parse(previousVersion.updatedAt) + 1
+): RecordStamp {
+  // Clamp updatedAt to previousRecord.updatedAt + 1 ms to tolerate clock skew.
+  const minimumMs = previousRecord
+    ? Date.parse(previousRecord.updatedAt) + 1
     : 0;
-  const updatedAt = new Date(Math.max(editedAtMs, minimumMs)).toISOString();
-  const content = data ? { data } : { deletedAt: updatedAt };
-  return syncRecordSchema.parse({
+  return {
+    updatedAt: new Date(Math.max(editedAtMs, minimumMs)).toISOString(),
+    installationId,
+  };
+}
+
+export function createTombstone(
+  { type, id }: RecordKey,
+  stamp: RecordStamp,
+): SyncRecord {
+  return {
     type,
     id,
-    updatedAt,
-    installationId,
-    ...content,
+    schemaVersion: RECORD_SCHEMA_VERSION,
+    ...stamp,
+    deletedAt: stamp.updatedAt,
+  };
+}
+
+/** Deletes `record` as of its last edit, so that any edit that this device has not seen survives. */
+export function createPurgeTombstone(
+  record: SyncRecord,
+  installationId: string,
+): SyncRecord {
+  const stamp = { updatedAt: addMillisecond(record.updatedAt), installationId };
+  return {
+    ...createTombstone(record, stamp),
+    deletedAt: getEditedAt(record),
+    isPurged: true,
+  };
+}
+
+/**
+ * Converts an item's next current values to edited values. A quantity or status that follows from its uses
+ * is not an edit. New uses and history entries take `editedAt`, which follows every version that this device has seen.
+ */
+function convertToEditedData(
+  previousData: ItemData,
+  data: ItemData,
+  editedAt: string,
+): ItemData {
+  const newUses = differenceBy(data.uses, previousData.uses ?? [], 'id');
+  const uses = [
+    ...(previousData.uses ?? []),
+    ...newUses.map(use => ({ ...use, occurredAt: editedAt })),
+  ];
+  const newEntries = differenceWith(
+    data.history,
+    previousData.history,
+    isEqual,
+  );
+  const history = [
+    ...previousData.history,
+    ...newEntries.map(entry => ({ ...entry, occurredAt: editedAt })),
+  ].slice(-MAX_HISTORY_LENGTH);
+
+  const usedData = { ...previousData, uses };
+  const isRecount =
+    data.status !== 'used' &&
+    !hasSameGroupValues(
+      data,
+      { ...usedData, quantity: getRemainingQuantity(usedData) },
+      FIELD_GROUPS.item.amount,
+    );
+  const isStatusEdit =
+    data.status !== applyUses(usedData).status ||
+    (data.status === previousData.status &&
+      data.statusChangedAt !== previousData.statusChangedAt);
+  const unchangedFieldNames = [
+    ...(isRecount ? [] : FIELD_GROUPS.item.amount),
+    ...(isStatusEdit ? [] : FIELD_GROUPS.item.status),
+  ];
+  return replaceGroupValues(
+    { ...data, uses, history },
+    previousData,
+    unchangedFieldNames,
+  ) as ItemData;
+}
+
+/** True when the only storage change is an estimate that follows from a new name or category. */
+function isRecomputedExpiry(
+  previousValues: RecordValues,
+  values: RecordValues,
+): boolean {
+  const { identity, storage } = FIELD_GROUPS.item;
+  return (
+    values.expirySource === 'suggested' &&
+    !hasSameGroupValues(previousValues, values, identity) &&
+    hasSameGroupValues(
+      previousValues,
+      values,
+      without(storage, 'expiresAt', 'expiryKind'),
+    )
+  );
+}
+
+/** Replaces the oldest uses beyond `MAX_USE_COUNT` with a recount at the last of them. */
+function compactUses(state: EditState): EditState {
+  const { uses = [] } = state.values;
+  const recountedAt = uses.at(-MAX_USE_COUNT - 1)?.occurredAt;
+  if (recountedAt === undefined) {
+    return state;
+  }
+  const quantity = getRemainingQuantity({
+    ...(state.values as ItemData),
+    uses: uses.filter(use => use.occurredAt <= recountedAt),
   });
+  return {
+    ...state,
+    values: { ...state.values, quantity },
+    groupVersions: { ...state.groupVersions, amount: recountedAt },
+  };
+}
+
+function applyEdit(
+  previousRecord: SyncRecord,
+  data: RecordValues,
+  editedAt: string,
+): EditState {
+  const { type } = previousRecord;
+  const previousState = readEditState(previousRecord);
+  const editedData =
+    type === 'item'
+      ? convertToEditedData(
+          previousState.values as ItemData,
+          data as ItemData,
+          editedAt,
+        )
+      : data;
+  const values = replaceGroupValues(
+    previousState.values,
+    editedData,
+    Object.keys(RECORD_DATA_SCHEMAS[type].shape),
+  );
+
+  const groupVersions = { ...previousState.groupVersions };
+  for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
+    if (!hasSameGroupValues(previousState.values, values, fieldNames)) {
+      // A recomputed estimate must not revert a freeze on another device.
+      groupVersions[groupName] =
+        groupName === 'storage' &&
+        isRecomputedExpiry(previousState.values, values)
+          ? addMillisecond(groupVersions.storage)
+          : editedAt;
+    }
+  }
+  return compactUses({ ...previousState, values, groupVersions, editedAt });
+}
+
+/** Validates `edit` and returns it as the version that follows `previousRecord`. */
+export function createRecordVersion(
+  edit: RecordEdit,
+  previousRecord: SyncRecord | undefined,
+  origin: EditOrigin,
+): SyncRecord {
+  const { type, id } = edit;
+  const stamp = createRecordStamp(previousRecord, origin);
+  if (!edit.data) {
+    return createTombstone(edit, stamp);
+  }
+  const schema = RECORD_DATA_SCHEMAS[type];
+  const values = schema.parse(
+    pickBy(edit.data, (_value, fieldName) => fieldName in schema.shape),
+  );
+  const editedAt = stamp.updatedAt;
+  if (previousRecord?.data) {
+    return buildLiveRecord(
+      previousRecord,
+      applyEdit(previousRecord, values, editedAt),
+      stamp,
+    );
+  }
+  // A deletion cleared every group, so a value from before it cannot return in a merge.
+  const groupVersions = mapValues(
+    getBaseGroupVersions(type, values, editedAt),
+    version => version || (previousRecord?.deletedAt ?? ''),
+  );
+  return buildLiveRecord(
+    { type, id },
+    { values, groupVersions, baseVersion: editedAt, editedAt },
+    stamp,
+  );
 }

@@ -38,6 +38,8 @@ export interface Reminder extends ReminderText {
   deliveries: ReminderDelivery[];
 }
 
+type DatedItem = Item & { expiresAt: string };
+
 function formatReminderId(deliveryDate: string): string {
   return `expiry-${deliveryDate}`;
 }
@@ -54,7 +56,7 @@ function getNextDeliveryDate(time: string, now: Date): string {
 }
 
 function createReminder(
-  items: Item[],
+  items: DatedItem[],
   deliveryDate: string,
   time: string,
 ): Reminder {
@@ -91,9 +93,10 @@ export function buildReminderSchedule(
     ),
   );
   const undeliveredItems = activeItems.filter(
-    ({ id, expiresAt }) =>
-      expiresAt >= nextDeliveryDate &&
-      !deliveredKeys.has(formatDeliveryKey(id, expiresAt)),
+    (item): item is DatedItem =>
+      item.expiresAt !== null &&
+      item.expiresAt >= nextDeliveryDate &&
+      !deliveredKeys.has(formatDeliveryKey(item.id, item.expiresAt)),
   );
   const itemsByDayOffset = groupBy(undeliveredItems, item =>
     Math.max(0, getDaysLeft(item.expiresAt, nextDeliveryDate) - leadDays),

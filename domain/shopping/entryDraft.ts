@@ -1,7 +1,7 @@
 import clamp from 'lodash/clamp';
 import { MAX_QUANTITY, type Item } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { generateId } from '../../utils/ids';
+import { deriveId } from '../../utils/ids';
 import type { ItemDraft } from '../device/drafts';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { suggestItemFields } from '../items/itemDraft';
@@ -34,7 +34,8 @@ export function createEntryDraft(
       : {};
   return {
     ...suggestItemFields({ ...food, ...sourceFields, quantity }, currentDate),
-    id: generateId(),
+    // Two devices that move one entry create the same item. A list reuses an entry's id, but not its createdAt.
+    id: deriveId(entry.id, entry.createdAt ?? ''),
     source: 'shoppingList',
     sourceEntryId: entry.id,
   };

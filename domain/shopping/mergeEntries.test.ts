@@ -1,4 +1,7 @@
-import { createTestShoppingEntry } from '../../test-utils/factories';
+import {
+  createTestShoppingEntry,
+  TEST_EDIT_CONTEXT,
+} from '../../test-utils/factories';
 import { generateId } from '../../utils/ids';
 import { mergeEntries } from './mergeEntries';
 
@@ -12,6 +15,7 @@ describe('mergeEntries', () => {
       listId,
       [entry],
       [{ text: 'Milk' }, { text: 'Eggs' }],
+      TEST_EDIT_CONTEXT,
     );
 
     expect(entries).toMatchObject([
@@ -23,7 +27,9 @@ describe('mergeEntries', () => {
   it('should change nothing when a listed food is added without a quantity', () => {
     const entry = createTestShoppingEntry({ text: 'Lemons' });
 
-    expect(mergeEntries(listId, [entry], [{ text: 'lemon' }])).toEqual([]);
+    expect(
+      mergeEntries(listId, [entry], [{ text: 'lemon' }], TEST_EDIT_CONTEXT),
+    ).toEqual([]);
   });
 
   it.each([
@@ -39,6 +45,7 @@ describe('mergeEntries', () => {
         listId,
         [entry],
         [{ text: 'lemons', quantity: addedQuantity }],
+        TEST_EDIT_CONTEXT,
       );
 
       expect(entries).toEqual([{ ...entry, quantity: expectedQuantity }]);
@@ -48,7 +55,12 @@ describe('mergeEntries', () => {
   it('should uncheck a matching checked entry', () => {
     const entry = createTestShoppingEntry({ text: 'Milk', checked: true });
 
-    const entries = mergeEntries(listId, [entry], [{ text: 'Milk' }]);
+    const entries = mergeEntries(
+      listId,
+      [entry],
+      [{ text: 'Milk' }],
+      TEST_EDIT_CONTEXT,
+    );
 
     expect(entries).toEqual([{ ...entry, checked: false }]);
   });
@@ -59,7 +71,9 @@ describe('mergeEntries', () => {
       createTestShoppingEntry({ text: 'Milk', checked: true }),
     ];
 
-    expect(mergeEntries(listId, listEntries, [{ text: 'Milk' }])).toEqual([]);
+    expect(
+      mergeEntries(listId, listEntries, [{ text: 'Milk' }], TEST_EDIT_CONTEXT),
+    ).toEqual([]);
   });
 
   it('should create one entry for duplicates within one batch', () => {
@@ -67,6 +81,7 @@ describe('mergeEntries', () => {
       listId,
       [],
       [{ text: 'Onion' }, { text: 'onions' }],
+      TEST_EDIT_CONTEXT,
     );
 
     expect(entries).toMatchObject([{ text: 'Onion' }]);

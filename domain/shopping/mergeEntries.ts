@@ -2,14 +2,28 @@ import max from 'lodash/max';
 import sortBy from 'lodash/sortBy';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { generateId } from '../../utils/ids';
+import { deriveId } from '../../utils/ids';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
+import type { EditContext } from '../items/items';
 import { roundQuantity } from '../items/quantity';
 
 export type EntryFields = Pick<
   ShoppingEntry,
   'text' | 'quantity' | 'sourceItemId'
 >;
+
+/** Two devices that add one food to a list derive the same id, so their entries merge into one. */
+function deriveEntryId(
+  listId: string,
+  foodKey: string,
+  listEntries: ShoppingEntry[],
+  index = 0,
+): string {
+  const id = deriveId(listId, `${foodKey}/${index}`);
+  return listEntries.some(entry => entry.id === id)
+    ? deriveEntryId(listId, foodKey, listEntries, index + 1)
+    : id;
+}
 
 /** Returns `entry` itself when `fields` adds nothing to it. */
 function mergeEntry(entry: ShoppingEntry, fields: EntryFields): ShoppingEntry {
@@ -31,6 +45,7 @@ export function mergeEntries(
   listId: string,
   listEntries: ShoppingEntry[],
   additions: EntryFields[],
+  context: EditContext,
 ): ShoppingEntry[] {
   // Sync can deliver duplicates. Unchecked entries sort last, so they take the key.
   const entriesByKey = new Map(
@@ -50,7 +65,9 @@ export function mergeEntries(
       ? mergeEntry(matchingEntry, fields)
       : {
           ...fields,
-          id: generateId(),
+          id: deriveEntryId(listId, key, listEntries),
+          createdBy: context.memberId,
+          createdAt: context.occurredAt,
           listId,
           checked: false,
           sortIndex: nextSortIndex + additionIndex,

@@ -1,5 +1,7 @@
 import type { Item } from '../../shared/records/item';
 import { createTestItem } from '../../test-utils/factories';
+import { createFormatters } from '../region/formatters';
+import { DEFAULT_REGION } from '../region/region';
 import { summarizeStock } from './stock';
 
 const CURRENT_DATE = '2027-01-07';
@@ -25,7 +27,13 @@ describe('summarizeStock', () => {
   ])('should return "%s"', (expectedText, itemOverrides) => {
     const items = itemOverrides.map(overrides => createTestItem(overrides));
 
-    expect(summarizeStock(items, CURRENT_DATE).text).toBe(expectedText);
+    expect(
+      summarizeStock(
+        items,
+        CURRENT_DATE,
+        createFormatters(DEFAULT_REGION, CURRENT_DATE),
+      ).text,
+    ).toBe(expectedText);
   });
 
   it('should exclude expired items when an unexpired one exists', () => {
@@ -34,8 +42,12 @@ describe('summarizeStock', () => {
       createTestItem({ quantity: 2, expiresAt: CURRENT_DATE }),
     ];
 
-    expect(summarizeStock(items, CURRENT_DATE).text).toBe(
-      'You have 2 in the fridge',
-    );
+    expect(
+      summarizeStock(
+        items,
+        CURRENT_DATE,
+        createFormatters(DEFAULT_REGION, CURRENT_DATE),
+      ).text,
+    ).toBe('You have 2 in the fridge');
   });
 });

@@ -1,15 +1,16 @@
 import sumBy from 'lodash/sumBy';
 import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
-import { formatAmount } from '../../utils/formatAmount';
+import { getDaysLeft } from '../expiry/expiry';
 import { roundQuantity } from '../items/quantity';
+import type { Formatters } from '../region/formatters';
 
-function describeAmount(items: Item[]): string {
+function describeAmount(items: Item[], { formatAmount }: Formatters): string {
   const [{ unit }] = items;
   if (items.some(item => item.unit !== unit)) {
     return 'some';
   }
   const quantity = roundQuantity(sumBy(items, item => item.quantity));
-  return unit === 'pcs' ? String(quantity) : formatAmount(quantity, unit);
+  return unit === 'pcs' ? String(quantity) : formatAmount({ quantity, unit });
 }
 
 function describeLocations(items: Item[]): string {
@@ -31,11 +32,14 @@ export interface StockSummary {
 export function summarizeStock(
   items: Item[],
   currentDate: string,
+  formatters: Formatters,
 ): StockSummary {
-  const unexpiredItems = items.filter(item => item.expiresAt >= currentDate);
+  const unexpiredItems = items.filter(
+    item => getDaysLeft(item.expiresAt, currentDate) >= 0,
+  );
   const isAllExpired = unexpiredItems.length === 0;
   const countedItems = isAllExpired ? items : unexpiredItems;
-  const text = `You have ${describeAmount(countedItems)} ${describeLocations(countedItems)}`;
+  const text = `You have ${describeAmount(countedItems, formatters)} ${describeLocations(countedItems)}`;
   return {
     text: isAllExpired ? `${text} (expired)` : text,
     location: countedItems[0].location,

@@ -29,7 +29,7 @@ describe('parseExportFile', () => {
     [
       'a later format version',
       'newer_version',
-      '{"format":"stillgood-export","version":2}',
+      '{"format":"stillgood-export","version":3}',
     ],
   ])('should reject %s as %s', (_description, expectedStatus, text) => {
     expect(parseExportFile(text).status).toBe(expectedStatus);
@@ -41,6 +41,7 @@ describe('parseExportFile', () => {
     expect(parseExportFile(text)).toEqual({
       status: 'invalid_value',
       path: 'records[0].data.expiresAt',
+      recordName: exportVersion1.records[0].data.name,
     });
   });
 

@@ -1,6 +1,8 @@
+import get from 'lodash/get';
 import { z } from 'zod';
 import { instantSchema } from '../../shared/fields';
 import { householdNameSchema } from '../../shared/household';
+import { itemNameSchema } from '../../shared/records/item';
 import { syncRecordSchema } from '../../shared/records/syncRecord';
 import { themePreferenceSchema } from '../device/preferences';
 import { reminderSettingsSchema } from '../reminders/reminders';
@@ -8,7 +10,7 @@ import { reminderSettingsSchema } from '../reminders/reminders';
 export const MAX_IMPORT_MEGABYTES = 20;
 
 const EXPORT_FORMAT = 'stillgood-export';
-const EXPORT_VERSION = 1;
+const EXPORT_VERSION = 2;
 
 const exportHeaderSchema = z.object({
   format: z.literal(EXPORT_FORMAT),
@@ -26,12 +28,17 @@ const exportContentSchema = z.object({
   unsharedRecords: z.array(syncRecordSchema),
 });
 
+const recordNameSchema = z
+  .object({ name: itemNameSchema, text: itemNameSchema })
+  .partial()
+  .catch({});
+
 export type ExportContent = z.infer<typeof exportContentSchema>;
 
 export type ExportParseResult =
   | { status: 'valid'; content: ExportContent }
   | { status: 'unknown_format' | 'invalid_json' | 'newer_version' }
-  | { status: 'invalid_value'; path: string };
+  | { status: 'invalid_value'; path: string; recordName?: string };
 
 export function serializeExportFile(content: ExportContent): string {
   return JSON.stringify({
@@ -61,10 +68,14 @@ export function parseExportFile(text: string): ExportParseResult {
   }
 
   const content = exportContentSchema.safeParse(json);
-  return content.success
-    ? { status: 'valid', content: content.data }
-    : {
-        status: 'invalid_value',
-        path: z.core.toDotPath(content.error.issues[0].path),
-      };
+  if (content.success) {
+    return { status: 'valid', content: content.data };
+  }
+  const { path } = content.error.issues[0];
+  const data = recordNameSchema.parse(get(json, [...path.slice(0, 2), 'data']));
+  return {
+    status: 'invalid_value',
+    path: z.core.toDotPath(path),
+    recordName: data.name ?? data.text,
+  };
 }

@@ -8,10 +8,10 @@ import IconCircle from '../../components/ui/IconCircle';
 import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { isDraftUnnamed } from '../../domain/items/itemDraft';
+import type { Formatters } from '../../domain/region/formatters';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatAmount } from '../../utils/formatAmount';
-import { formatShortDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 import { getDraftTitle } from './draftNames';
 import DraftSummary from './DraftSummary';
@@ -22,15 +22,18 @@ interface DraftRowProps {
   onRemove: () => void;
 }
 
-function describeDraft(draft: ItemDraft, currentDate: string): string {
+function describeDraft(
+  draft: ItemDraft,
+  { formatAmount, formatShortDate }: Formatters,
+): string {
   if (isDraftUnnamed(draft)) {
     return `Name this product, ${getDraftTitle(draft)}`;
   }
   return [
     draft.name,
-    formatAmount(draft.quantity, draft.unit),
+    formatAmount(draft),
     LOCATION_LABELS[draft.location],
-    `expires ${formatShortDate(draft.expiresAt, currentDate)}`,
+    `expires ${formatShortDate(draft.expiresAt)}`,
   ].join(', ');
 }
 
@@ -40,6 +43,7 @@ export default function DraftRow({
   onRemove,
 }: DraftRowProps): ReactElement {
   const currentDate = useAppSelector(selectCurrentDate);
+  const formatters = useAppSelector(selectFormatters);
   const isUnnamed = isDraftUnnamed(draft);
 
   return (
@@ -51,7 +55,7 @@ export default function DraftRow({
     >
       <Pressable
         role="button"
-        aria-label={describeDraft(draft, currentDate)}
+        aria-label={describeDraft(draft, formatters)}
         onPress={onEdit}
         className="flex-1 flex-row items-center gap-3 py-[13px] pl-[13px] active:opacity-60"
       >

@@ -6,8 +6,10 @@ import EmojiTile from '../../components/ui/EmojiTile';
 import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { getDaysLeft } from '../../domain/expiry/expiry';
+import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { formatDaysLeft, formatShortDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { formatDaysLeft } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface DraftSummaryProps {
@@ -19,6 +21,7 @@ export default function DraftSummary({
   draft,
   currentDate,
 }: DraftSummaryProps): ReactElement {
+  const { formatShortDate } = useAppSelector(selectFormatters);
   const isCompactLayout = useIsCompactLayout();
   const daysLeft = getDaysLeft(draft.expiresAt, currentDate);
 
@@ -42,7 +45,7 @@ export default function DraftSummary({
           }
         >
           <Typography variant="bodyStrong">
-            {formatShortDate(draft.expiresAt, currentDate)}
+            {formatShortDate(draft.expiresAt)}
           </Typography>
           <Typography
             variant="caption"

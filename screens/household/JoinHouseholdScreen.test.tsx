@@ -5,12 +5,17 @@ import {
   createFetchStub,
 } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
-import { createTestSharedCopy, TEST_ACCOUNT } from '../../test-utils/factories';
+import {
+  createEmptyPullReply,
+  createTestSharedCopy,
+  TEST_ACCOUNT,
+} from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import { enterText, openTab, pressButton } from '../../test-utils/userActions';
 
 const INVITE_TOKEN = 'abcdefghijklmnopqrstuvwxyz';
 const ACCEPT_ROUTE = `POST /invites/${INVITE_TOKEN}/accept`;
+const SHARED_COPY = createTestSharedCopy('member');
 
 describe('JoinHouseholdScreen', () => {
   it('should join from a launch link that precedes onboarding', async () => {
@@ -22,7 +27,8 @@ describe('JoinHouseholdScreen', () => {
       'POST /auth/verify': {
         body: { token: 'token-1', userId: TEST_ACCOUNT.userId },
       },
-      [ACCEPT_ROUTE]: { body: createTestSharedCopy('member').household },
+      [ACCEPT_ROUTE]: { body: SHARED_COPY.household },
+      'GET /sync/pull': () => ({ body: createEmptyPullReply(SHARED_COPY) }),
     });
     await renderApp({
       services: createTestServices({ fetch }),

@@ -16,7 +16,7 @@ import { useRequest } from '../../hooks/useRequest';
 import type { RootScreenProps } from '../../navigation/types';
 import { displayNameSchema } from '../../shared/household';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
-import { joinHousehold } from '../../store/membership/householdThunks';
+import { joinHousehold } from '../../store/membership/enterHousehold';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import BringItemsOption from './BringItemsOption';
 

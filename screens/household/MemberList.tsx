@@ -11,22 +11,21 @@ import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Member } from '../../shared/household';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import {
   selectAccount,
   selectIsOwner,
 } from '../../store/device/deviceSelectors';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { removeMember } from '../../store/membership/householdThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
-import { formatShortDate } from '../../utils/formatDate';
 
 export default function MemberList(): ReactElement {
+  const { formatShortDate } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
   const account = useAppSelector(selectAccount);
   const otherMembers = useAppSelector(selectOtherMembers);
   const isOwner = useAppSelector(selectIsOwner);
-  const currentDate = useAppSelector(selectCurrentDate);
   const [selectedMember, setSelectedMember] = useState<Member>();
 
   const [confirmRemoval, isRemoving] = useAsyncAction(
@@ -68,7 +67,7 @@ export default function MemberList(): ReactElement {
             <ListRow
               key={member.id}
               title={member.displayName}
-              subtitle={`Joined ${formatShortDate(member.joinedAt, currentDate)}`}
+              subtitle={`Joined ${formatShortDate(member.joinedAt)}`}
               leading={<Avatar name={member.displayName} />}
               trailing={renderMemberAction(member)}
             />

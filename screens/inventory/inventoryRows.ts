@@ -25,6 +25,7 @@ const EXPIRY_GROUP_TITLES: Record<ExpiryGroupKey, string> = {
   week: 'Within a week',
   month: 'Within a month',
   later: 'Later',
+  undated: 'No date',
 };
 
 export function isGroupHeader(row: InventoryRow): row is GroupHeader {

@@ -6,10 +6,8 @@ import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatAmount } from '../../utils/formatAmount';
-import { formatDate } from '../../utils/formatDate';
-import { selectMemberName } from './selectMemberName';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { selectMemberName } from '../../store/membership/householdSelectors';
 
 interface ItemFieldsCardProps {
   item: Item;
@@ -18,7 +16,7 @@ interface ItemFieldsCardProps {
 export default function ItemFieldsCard({
   item,
 }: ItemFieldsCardProps): ReactElement {
-  const currentDate = useAppSelector(selectCurrentDate);
+  const { formatAmount, formatDate } = useAppSelector(selectFormatters);
   const creatorName = useAppSelector(state =>
     selectMemberName(state, item.createdBy),
   );
@@ -28,16 +26,16 @@ export default function ItemFieldsCard({
   );
 
   const fields = [
-    { label: 'Quantity', value: formatAmount(item.quantity, item.unit) },
+    { label: 'Quantity', value: formatAmount(item) },
     {
       label:
         item.expirySource === 'suggested' ? 'Expires (estimate)' : 'Expires',
-      value: formatDate(item.expiresAt, currentDate),
+      value: formatDate(item.expiresAt),
     },
-    { label: 'Bought', value: formatDate(item.purchasedAt, currentDate) },
+    { label: 'Bought', value: formatDate(item.purchasedAt) },
     {
       label: 'Opened',
-      value: item.openedAt && formatDate(item.openedAt, currentDate),
+      value: item.openedAt && formatDate(item.openedAt),
     },
     { label: 'Category', value: getCategory(item.categoryId).name },
     { label: 'Barcode', value: item.barcode },

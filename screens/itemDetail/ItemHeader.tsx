@@ -10,8 +10,8 @@ import { getLastActiveQuantity } from '../../domain/items/items';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatAmount } from '../../utils/formatAmount';
-import { describeDaysLeft } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { describeDaysLeft } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 
@@ -20,11 +20,15 @@ interface ItemHeaderProps {
 }
 
 export default function ItemHeader({ item }: ItemHeaderProps): ReactElement {
+  const { formatAmount } = useAppSelector(selectFormatters);
   const daysLeft = getDaysLeft(
     item.expiresAt,
     useAppSelector(selectCurrentDate),
   );
-  const quantityText = formatAmount(getLastActiveQuantity(item), item.unit);
+  const quantityText = formatAmount({
+    ...item,
+    quantity: getLastActiveQuantity(item),
+  });
 
   return (
     <View className="flex-row gap-4">

@@ -4,17 +4,16 @@ import Avatar from '../../components/ui/Avatar';
 import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { HistoryEntry } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatRelativeDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { selectMemberName } from '../../store/membership/householdSelectors';
 import { describeHistoryEntry } from './describeHistoryEntry';
-import { selectMemberName } from './selectMemberName';
 
 interface ItemHistoryProps {
   history: HistoryEntry[];
 }
 
 function HistoryRow({ entry }: { entry: HistoryEntry }): ReactElement {
-  const currentDate = useAppSelector(selectCurrentDate);
+  const formatters = useAppSelector(selectFormatters);
   const memberName = useAppSelector(state =>
     selectMemberName(state, entry.memberId),
   );
@@ -22,10 +21,10 @@ function HistoryRow({ entry }: { entry: HistoryEntry }): ReactElement {
     <View accessible className="flex-row items-center gap-2.5">
       <Avatar name={memberName} size={28} />
       <Typography className="flex-1">
-        {memberName ?? 'You'} {describeHistoryEntry(entry)}
+        {memberName ?? 'You'} {describeHistoryEntry(entry, formatters)}
       </Typography>
       <Typography variant="caption" color="textMuted">
-        {formatRelativeDate(entry.occurredAt, currentDate)}
+        {formatters.formatRelativeDate(entry.occurredAt)}
       </Typography>
     </View>
   );

@@ -12,8 +12,9 @@ import {
   subtractQuantity,
 } from '../../domain/items/quantity';
 import { isCountableUnit } from '../../domain/items/quantityStep';
+import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
-import { formatAmount } from '../../utils/formatAmount';
+import { selectFormatters } from '../../store/device/regionSelectors';
 
 interface PartialUseSheetProps {
   item: Item;
@@ -38,10 +39,11 @@ export default function PartialUseSheet({
   onSubmit,
   onClose,
 }: PartialUseSheetProps): ReactElement {
+  const { formatAmount } = useAppSelector(selectFormatters);
   const { quantity, unit } = item;
   const usedQuantitySchema = quantityTextSchema.refine(
     value => value <= quantity,
-    `You only have ${formatAmount(quantity, unit)}.`,
+    `You only have ${formatAmount({ quantity, unit })}.`,
   );
   const { control, handleSubmit } = useForm({
     resolver: zodResolver(z.object({ usedQuantity: usedQuantitySchema })),
@@ -66,7 +68,7 @@ export default function PartialUseSheet({
         value={field.value}
         unit={unit}
         maxQuantity={quantity}
-        hint={`That leaves ${formatAmount(remainingQuantity, unit)}.`}
+        hint={`That leaves ${formatAmount({ ...item, quantity: remainingQuantity })}.`}
         error={fieldState.error?.message}
         onChange={field.onChange}
       />
@@ -80,7 +82,7 @@ export default function PartialUseSheet({
         label={
           usedQuantity === undefined
             ? 'Use'
-            : `Use ${formatAmount(usedQuantity, unit)}`
+            : `Use ${formatAmount({ ...item, quantity: usedQuantity })}`
         }
         onPress={handleSubmit(fields => onSubmit(fields.usedQuantity))}
       />

@@ -1,18 +1,6 @@
+import type { Formatters } from '../../domain/region/formatters';
 import type { HistoryEntry } from '../../shared/records/item';
-import { formatAmount } from '../../utils/formatAmount';
-
-const FIELD_LABELS = {
-  name: 'name',
-  brand: 'brand',
-  barcode: 'barcode',
-  quantity: 'quantity',
-  unit: 'unit',
-  location: 'location',
-  categoryId: 'category',
-  purchasedAt: 'date bought',
-  expiresAt: 'expiry date',
-  note: 'note',
-};
+import { ITEM_FIELD_LABELS } from '../../utils/itemFieldLabels';
 
 const ACTION_VERBS: Record<HistoryEntry['action'], string> = {
   added: 'added',
@@ -31,17 +19,16 @@ function joinLabels(labels: string[]): string {
 }
 
 /** Returns the text that follows the member's name, such as "used 2 pcs" or "changed the note". */
-export function describeHistoryEntry({
-  action,
-  amount,
-  changedValues = {},
-}: HistoryEntry): string {
-  const changedLabels = Object.entries(FIELD_LABELS)
+export function describeHistoryEntry(
+  { action, amount, changedValues = {} }: HistoryEntry,
+  { formatAmount }: Formatters,
+): string {
+  const changedLabels = Object.entries(ITEM_FIELD_LABELS)
     .filter(([fieldName]) => fieldName in changedValues)
     .map(([, label]) => label);
   if (action === 'edited' && changedLabels.length > 0) {
     return `changed the ${joinLabels(changedLabels)}`;
   }
-  const amountText = amount ? formatAmount(amount.quantity, amount.unit) : 'it';
+  const amountText = amount ? formatAmount(amount) : 'it';
   return `${ACTION_VERBS[action]} ${amountText}`;
 }

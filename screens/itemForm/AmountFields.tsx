@@ -5,8 +5,10 @@ import SelectField from '../../components/forms/SelectField';
 import OptionSheet, {
   type SheetOption,
 } from '../../components/sheets/OptionSheet';
+import { formatUnitName } from '../../domain/region/formatters';
+import { useAppSelector } from '../../hooks/useAppStore';
 import type { Unit } from '../../shared/records/item';
-import { UNIT_LABELS } from '../../utils/formatAmount';
+import { selectLocale } from '../../store/device/regionSelectors';
 import FieldRow from './FieldRow';
 import type { ItemFormSectionProps } from './useItemForm';
 
@@ -27,6 +29,7 @@ export default function AmountFields({
     name: 'quantity',
   });
   const { field: unitField } = useController({ control, name: 'unit' });
+  const locale = useAppSelector(selectLocale);
   const [isUnitSheetOpen, setIsUnitSheetOpen] = useState(false);
 
   return (
@@ -42,7 +45,7 @@ export default function AmountFields({
         />
         <SelectField
           label="Unit"
-          value={UNIT_LABELS[unitField.value].plural}
+          value={formatUnitName(unitField.value, 2, locale)}
           onPress={() => setIsUnitSheetOpen(true)}
         />
       </FieldRow>

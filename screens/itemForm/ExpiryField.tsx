@@ -8,8 +8,8 @@ import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { addDays } from '../../utils/dates';
-import { formatShortDate } from '../../utils/formatDate';
 import { getExpiryHint } from './expiryHint';
 import type { ItemFormSectionProps } from './useItemForm';
 
@@ -24,19 +24,23 @@ function ExpiryWarning({
   control,
   onChange,
 }: ItemFormSectionProps): ReactElement | null {
+  const { formatShortDate } = useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
   const [purchasedAt, expiresAt] = useWatch({
     control,
     name: ['purchasedAt', 'expiresAt'],
   });
 
+  if (expiresAt === null) {
+    return null;
+  }
   if (expiresAt < purchasedAt) {
     return (
       <Banner
         tone="danger"
         message="The expiry date can’t be before the day you bought it."
         action={{
-          label: `I bought it by ${formatShortDate(expiresAt, currentDate)}`,
+          label: `I bought it by ${formatShortDate(expiresAt)}`,
           onPress: () => onChange({ purchasedAt: expiresAt }),
         }}
       />
@@ -87,7 +91,7 @@ export default function ExpiryField({
     <View className="gap-2.5">
       <DateField
         label="Expires"
-        value={expiresAt}
+        value={expiresAt ?? currentDate}
         badgeLabel={expirySource === 'suggested' ? 'Estimate' : undefined}
         onChange={setManualDate}
       />

@@ -4,13 +4,14 @@ import SelectField from '../../components/forms/SelectField';
 import DatePickerSheet from '../../components/sheets/DatePickerSheet';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatRelativeDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import type { ItemFormSectionProps } from './useItemForm';
 
 export default function PurchaseDateField({
   control,
   onChange,
 }: ItemFormSectionProps): ReactElement {
+  const { formatRelativeDate } = useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
   const purchasedAt = useWatch({ control, name: 'purchasedAt' });
   const [isPickerOpen, setIsPickerOpen] = useState(false);
@@ -19,7 +20,7 @@ export default function PurchaseDateField({
     <>
       <SelectField
         label="Bought"
-        value={formatRelativeDate(purchasedAt, currentDate)}
+        value={formatRelativeDate(purchasedAt)}
         onPress={() => setIsPickerOpen(true)}
       />
       {isPickerOpen && (

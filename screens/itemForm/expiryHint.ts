@@ -5,7 +5,7 @@ import {
 } from '../../domain/expiry/expiry';
 import type { StorageLocation } from '../../shared/records/item';
 import { formatCount } from '../../utils/formatCount';
-import { describeDaysLeft } from '../../utils/formatDate';
+import { describeDaysLeft } from '../../utils/formatDaysLeft';
 import type { ItemFormValues } from './itemFormSchema';
 
 type ExpiryValues = Pick<

@@ -16,9 +16,13 @@ export const itemFormSchema = itemFieldsSchema
       .transform(text => text?.replace(/\s/g, ''))
       .pipe(itemFieldsSchema.shape.barcode),
   })
-  .refine(fields => fields.expiresAt >= fields.purchasedAt, {
-    path: ['expiresAt'],
-  });
+  .refine(
+    fields =>
+      fields.expiresAt === null || fields.expiresAt >= fields.purchasedAt,
+    {
+      path: ['expiresAt'],
+    },
+  );
 
 export type ItemFormValues = z.input<typeof itemFormSchema>;
 

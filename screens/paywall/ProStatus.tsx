@@ -3,11 +3,11 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
+import type { Formatters } from '../../domain/region/formatters';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Entitlement } from '../../shared/entitlement';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectEntitlement } from '../../store/device/deviceSelectors';
-import { formatShortDate } from '../../utils/formatDate';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import PaywallLinks from './PaywallLinks';
 import { PLAN_LABELS } from './planText';
 
@@ -17,14 +17,14 @@ interface ProStatusProps {
 
 function describeProSource(
   entitlement: Entitlement | null,
-  currentDate: string,
+  { formatShortDate }: Formatters,
 ): string {
   if (!entitlement?.pro || entitlement.plan === 'none') {
     return 'Your household’s plan covers everyone in it.';
   }
   const planName = `${PLAN_LABELS[entitlement.plan].name} plan`;
   return entitlement.expiresAt
-    ? `${planName}, active until ${formatShortDate(entitlement.expiresAt, currentDate)}.`
+    ? `${planName}, active until ${formatShortDate(entitlement.expiresAt)}.`
     : `${planName}.`;
 }
 
@@ -32,7 +32,7 @@ function describeProSource(
 export default function ProStatus({ isPro }: ProStatusProps): ReactElement {
   const navigation = useNavigation();
   const entitlement = useAppSelector(selectEntitlement);
-  const currentDate = useAppSelector(selectCurrentDate);
+  const formatters = useAppSelector(selectFormatters);
 
   return (
     <View>
@@ -40,7 +40,7 @@ export default function ProStatus({ isPro }: ProStatusProps): ReactElement {
         <Banner
           tone="success"
           title="You have Pro"
-          message={describeProSource(entitlement, currentDate)}
+          message={describeProSource(entitlement, formatters)}
         />
       ) : (
         <Banner

@@ -7,10 +7,10 @@ import Button from '../../components/ui/Button';
 import DividedList from '../../components/ui/DividedList';
 import Typography from '../../components/ui/Typography';
 import type { RecipeSuggestion } from '../../domain/recipes/recipes';
-import { useAppDispatch } from '../../hooks/useAppStore';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { consumeItems } from '../../store/items/itemThunks';
-import { formatAmount } from '../../utils/formatAmount';
 import { useRecipeItems } from './useRecipeItems';
 
 interface CookedButtonProps {
@@ -23,6 +23,7 @@ export default function CookedButton({
   recipe,
   onCooked,
 }: CookedButtonProps): ReactElement {
+  const { formatAmount } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
   const items = useRecipeItems(recipe);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
@@ -55,7 +56,7 @@ export default function CookedButton({
               <CheckboxRow
                 key={id}
                 title={name}
-                subtitle={formatAmount(quantity, unit)}
+                subtitle={formatAmount({ quantity, unit })}
                 isChecked={selectedItemIds.includes(id)}
                 onPress={() => setSelectedItemIds(xor(selectedItemIds, [id]))}
               />

@@ -9,14 +9,14 @@ import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { isDraftUnnamed } from '../../domain/items/itemDraft';
 import { roundQuantity } from '../../domain/items/quantity';
+import type { Formatters } from '../../domain/region/formatters';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { MAX_QUANTITY } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { updateDraft } from '../../store/drafts/draftThunks';
-import { formatShortDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 
@@ -29,7 +29,7 @@ interface LastScanSummaryProps {
 function describeDraft(
   draft: ItemDraft,
   isLookingUp: boolean,
-  currentDate: string,
+  { formatShortDate }: Formatters,
 ): { title: string; details: string[] } {
   if (isDraftUnnamed(draft)) {
     const barcode = draft.barcode ?? '';
@@ -48,7 +48,7 @@ function describeDraft(
       [draft.brand, LOCATION_LABELS[draft.location]]
         .filter(Boolean)
         .join(' · '),
-      `${expiryPrefix} ${formatShortDate(draft.expiresAt, currentDate)}`,
+      `${expiryPrefix} ${formatShortDate(draft.expiresAt)}`,
     ],
   };
 }
@@ -59,9 +59,9 @@ export default function LastScanSummary({
   onUndo,
 }: LastScanSummaryProps): ReactElement {
   const dispatch = useAppDispatch();
-  const currentDate = useAppSelector(selectCurrentDate);
+  const formatters = useAppSelector(selectFormatters);
   const isCompactLayout = useIsCompactLayout();
-  const { title, details } = describeDraft(draft, isLookingUp, currentDate);
+  const { title, details } = describeDraft(draft, isLookingUp, formatters);
   const [changeQuantity] = useAsyncAction((increment: number) =>
     dispatch(
       updateDraft(draft.id, {

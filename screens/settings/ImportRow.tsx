@@ -1,3 +1,4 @@
+import compact from 'lodash/compact';
 import Upload from 'lucide-react-native/icons/upload';
 import { useState, type ReactElement } from 'react';
 import ConfirmSheet from '../../components/sheets/ConfirmSheet';
@@ -9,6 +10,7 @@ import type { ExportContent } from '../../domain/transfer/exportFile';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { importData, pickImportFile } from '../../store/data/importData';
+import { selectSharedHousehold } from '../../store/device/deviceSelectors';
 import { selectIsHouseholdEmpty } from '../../store/membership/householdSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { describeImportContent, describeImportFailure } from './importMessages';
@@ -16,11 +18,14 @@ import { describeImportContent, describeImportFailure } from './importMessages';
 const RESTORE_EXPLANATION =
   'Your theme and reminder settings are restored with them.';
 const MERGE_EXPLANATION =
-  'Anything missing is added, the newer copy of anything you already have is kept, and nothing is deleted.';
+  'Anything missing is added, your newer changes are kept, and nothing is deleted.';
+const SHARED_EXPLANATION =
+  'Everyone in your household will see them. Anything that was deleted there stays deleted.';
 
 export default function ImportRow(): ReactElement {
   const dispatch = useAppDispatch();
   const isHouseholdEmpty = useAppSelector(selectIsHouseholdEmpty);
+  const isShared = useAppSelector(selectSharedHousehold) !== null;
   const [content, setContent] = useState<ExportContent | null>(null);
   const [failureMessage, setFailureMessage] = useState<string | null>(null);
 
@@ -47,7 +52,11 @@ export default function ImportRow(): ReactElement {
       {content && (
         <ConfirmSheet
           title="Import this file?"
-          message={`${describeImportContent(content)} ${isHouseholdEmpty ? RESTORE_EXPLANATION : MERGE_EXPLANATION}`}
+          message={compact([
+            describeImportContent(content),
+            isHouseholdEmpty ? RESTORE_EXPLANATION : MERGE_EXPLANATION,
+            isShared && SHARED_EXPLANATION,
+          ]).join(' ')}
           confirmLabel="Import"
           isPending={isImporting}
           onConfirm={() => confirmImport(content)}

@@ -64,7 +64,7 @@ describe('SettingsScreen', () => {
     await pressButton('Import data');
 
     expect(
-      screen.getByText(/^This file has 1 item, 0 shopping lists/),
+      screen.getByText(/^This file has 1 item and 0 shopping lists/),
     ).toBeOnTheScreen();
   });
 

@@ -1,15 +1,31 @@
-import countBy from 'lodash/countBy';
+import { countRecords } from '../../domain/records/recordCounts';
 import {
   MAX_IMPORT_MEGABYTES,
   type ExportContent,
 } from '../../domain/transfer/exportFile';
 import type { ImportFileResult } from '../../store/data/importData';
 import { formatCount } from '../../utils/formatCount';
+import { ITEM_FIELD_LABELS } from '../../utils/itemFieldLabels';
 
 type ImportFailure = Exclude<
   ImportFileResult,
   { status: 'valid' | 'cancelled' }
 >;
+
+function describeInvalidValue({
+  path,
+  recordName,
+}: {
+  path: string;
+  recordName?: string;
+}): string {
+  if (recordName === undefined) {
+    return 'Part of this export is missing or damaged.';
+  }
+  const fieldLabel =
+    ITEM_FIELD_LABELS[path.split('.')[2]] ?? 'saved information';
+  return `The ${fieldLabel} of “${recordName}” can’t be read.`;
+}
 
 export function describeImportFailure(failure: ImportFailure): string {
   switch (failure.status) {
@@ -22,7 +38,7 @@ export function describeImportFailure(failure: ImportFailure): string {
     case 'newer_version':
       return 'This export comes from a newer Stillgood. Update the app, then try again.';
     case 'invalid_value':
-      return `This export has a missing or invalid value at ${failure.path}.`;
+      return `${describeInvalidValue(failure)} Try another copy of the export.`;
   }
 }
 
@@ -30,10 +46,9 @@ export function describeImportContent({
   records,
   unsharedRecords,
 }: ExportContent): string {
-  const counts = countBy(
-    [...records, ...unsharedRecords],
-    record => record.type,
-  );
-  const { item = 0, shoppingList = 0, shoppingEntry = 0 } = counts;
-  return `This file has ${formatCount(item, 'item')}, ${formatCount(shoppingList, 'shopping list')} and ${formatCount(shoppingEntry, 'list entry')}.`;
+  const { activeItemCount, listCount } = countRecords([
+    ...records,
+    ...unsharedRecords,
+  ]);
+  return `This file has ${formatCount(activeItemCount, 'item')} and ${formatCount(listCount, 'shopping list')}.`;
 }

@@ -1,4 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import pick from 'lodash/pick';
+import pickBy from 'lodash/pickBy';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import type { ReactElement } from 'react';
 import { useController, useForm } from 'react-hook-form';
@@ -38,10 +40,13 @@ export default function EditEntrySheet({
     defaultValues: { text: entry.text, quantity: String(entry.quantity ?? 1) },
   });
   const { field: quantityField } = useController({ control, name: 'quantity' });
+  const changedFieldNames = Object.keys(pickBy(formState.dirtyFields));
 
   const [saveEntry, isSaving] = useAsyncAction(() =>
     handleSubmit(async fields => {
-      await dispatch(updateShoppingEntry(entry.id, fields));
+      await dispatch(
+        updateShoppingEntry(entry, pick(fields, changedFieldNames)),
+      );
       onClose();
     })(),
   );

@@ -13,6 +13,7 @@ import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { toggleShoppingEntry } from '../../store/shopping/shoppingEntryThunks';
 import { selectActiveItemsByName } from '../../store/shopping/shoppingSelectors';
 
@@ -24,6 +25,7 @@ interface EntryRowProps {
 /** Returns null when `entry` is checked or matches no active item. */
 function useStockSummary(entry: ShoppingEntry): StockSummary | null {
   const currentDate = useAppSelector(selectCurrentDate);
+  const formatters = useAppSelector(selectFormatters);
   const { name } = useMemo(
     () => parseEntryFood(entry.text, currentDate),
     [entry.text, currentDate],
@@ -31,7 +33,7 @@ function useStockSummary(entry: ShoppingEntry): StockSummary | null {
   const items = useAppSelector(state => selectActiveItemsByName(state, name));
   return entry.checked || items.length === 0
     ? null
-    : summarizeStock(items, currentDate);
+    : summarizeStock(items, currentDate, formatters);
 }
 
 function EntryRow({ entry, onEdit }: EntryRowProps): ReactElement {

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import Trash2 from 'lucide-react-native/icons/trash-2';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import TextPromptSheet from '../../components/sheets/TextPromptSheet';
 import TextButton from '../../components/ui/TextButton';
 import { listNameSchema } from '../../domain/shopping/lists';
@@ -23,9 +23,13 @@ export default function ListOptionsSheet({
 }: ListOptionsSheetProps): ReactElement {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
+  const [initialName] = useState(list.name);
 
   const [renameList, isSaving] = useAsyncAction(async (name: string) => {
-    await dispatch(renameShoppingList(list.id, name));
+    // Saving the initial name would revert a rename that synced while the sheet was open.
+    if (name !== initialName) {
+      await dispatch(renameShoppingList(list.id, name));
+    }
     onClose();
   });
   const [deleteList] = useAsyncAction(async () => {
@@ -38,7 +42,7 @@ export default function ListOptionsSheet({
     <TextPromptSheet
       title="Edit list"
       label="List name"
-      initialValue={list.name}
+      initialValue={initialName}
       schema={listNameSchema}
       isPending={isSaving}
       onSubmit={renameList}

@@ -6,7 +6,7 @@ import Button from '../../components/ui/Button';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { createCheckedEntryDrafts } from '../../store/shopping/entryDraftThunks';
-import { dismissSnackbar } from '../../store/snackbar/snackbarSlice';
+import { withdrawUndo } from '../../store/undo/undoSlice';
 
 interface MoveCheckedButtonProps {
   listId: string;
@@ -21,7 +21,7 @@ export default function MoveCheckedButton({
   const [openReview] = useAsyncAction(async () => {
     await dispatch(createCheckedEntryDrafts(listId));
     // A pending Undo could uncheck an entry whose draft is under review.
-    dispatch(dismissSnackbar());
+    dispatch(withdrawUndo());
     Keyboard.dismiss();
     navigation.navigate('DraftReview');
   });

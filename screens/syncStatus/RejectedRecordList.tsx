@@ -4,32 +4,45 @@ import Card from '../../components/ui/Card';
 import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
 import SectionLabel from '../../components/ui/SectionLabel';
+import { useAppSelector } from '../../hooks/useAppStore';
 import {
   formatRecordKey,
+  type RecordKey,
   type RecordType,
-  type SyncRecord,
 } from '../../shared/records/syncRecord';
+import {
+  COLLECTION_NAMES,
+  type RecordsState,
+} from '../../store/records/recordsSlice';
 
 interface RejectedRecordListProps {
-  records: SyncRecord[];
+  records: RecordKey[];
 }
 
 const MAX_ROW_COUNT = 20;
 const RECORD_TYPE_LABELS: Record<RecordType, string> = {
   item: 'Inventory item',
   shoppingList: 'Shopping list',
+  location: 'Location',
+  household: 'Household name',
   shoppingEntry: 'Shopping list entry',
 };
 
-function getRecordTitle(record: SyncRecord): string {
-  const title =
-    record.type === 'shoppingEntry' ? record.data?.text : record.data?.name;
-  return title ?? 'Something you deleted';
+function getRecordTitle(
+  records: RecordsState,
+  { type, id }: RecordKey,
+): string {
+  const entity = records[COLLECTION_NAMES[type]][id];
+  if (!entity) {
+    return 'Something you deleted';
+  }
+  return 'text' in entity ? entity.text : entity.name;
 }
 
 export default function RejectedRecordList({
   records,
 }: RejectedRecordListProps): ReactElement {
+  const recordsState = useAppSelector(state => state.records);
   return (
     <View className="gap-2">
       <SectionLabel
@@ -45,7 +58,7 @@ export default function RejectedRecordList({
           {records.slice(0, MAX_ROW_COUNT).map(record => (
             <ListRow
               key={formatRecordKey(record)}
-              title={getRecordTitle(record)}
+              title={getRecordTitle(recordsState, record)}
               subtitle={RECORD_TYPE_LABELS[record.type]}
             />
           ))}

@@ -22,8 +22,8 @@ import type {
 } from '../../navigation/types';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectUseNextItems } from '../../store/items/itemSelectors';
-import { formatLongDate } from '../../utils/formatDate';
 import FreezeSuggestions from './FreezeSuggestions';
 import RecipeIdeasButton from './RecipeIdeasButton';
 import WasteSummaryCard from './WasteSummaryCard';
@@ -43,6 +43,7 @@ function renderRow({
 export default function UseNextScreen({
   navigation,
 }: TabStackScreenProps<UseNextStackParamList, 'UseNext'>): ReactElement {
+  const { formatLongDate } = useAppSelector(selectFormatters);
   const items = useAppSelector(selectUseNextItems);
   const currentDate = useAppSelector(selectCurrentDate);
   const [isExpanded, setIsExpanded] = useState(false);

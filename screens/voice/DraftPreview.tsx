@@ -7,7 +7,7 @@ import { parseTranscript } from '../../domain/parsing/voice/parseTranscript';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { MAX_TRANSCRIPT_LENGTH } from '../../shared/api/ai';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { formatAmount } from '../../utils/formatAmount';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { formatCount } from '../../utils/formatCount';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
@@ -19,6 +19,7 @@ const MAX_TILE_COUNT = 3;
 
 /** Shows the latest items that the on-device parser finds in `transcript`. */
 function DraftPreview({ transcript }: DraftPreviewProps): ReactElement | null {
+  const { formatAmount } = useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
   const { drafts } = parseTranscript(
     transcript.slice(0, MAX_TRANSCRIPT_LENGTH),
@@ -47,7 +48,7 @@ function DraftPreview({ transcript }: DraftPreviewProps): ReactElement | null {
               {draft.name}
             </Typography>
             <Typography variant="caption" color="textMuted">
-              {formatAmount(draft.quantity, draft.unit)}
+              {formatAmount(draft)}
             </Typography>
           </View>
         ))}

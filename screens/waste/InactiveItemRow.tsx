@@ -6,9 +6,8 @@ import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { restoreItems } from '../../store/items/itemThunks';
-import { formatRelativeDate } from '../../utils/formatDate';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface InactiveItemRowProps {
@@ -18,8 +17,8 @@ interface InactiveItemRowProps {
 export default function InactiveItemRow({
   item,
 }: InactiveItemRowProps): ReactElement {
+  const { formatRelativeDate } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
-  const currentDate = useAppSelector(selectCurrentDate);
   const [restoreToInventory] = useAsyncAction(() =>
     dispatch(restoreItems([item.id])),
   );
@@ -29,7 +28,7 @@ export default function InactiveItemRow({
     <View className="px-6">
       <ListRow
         title={item.name}
-        subtitle={`${statusLabel} · ${formatRelativeDate(item.statusChangedAt, currentDate)}`}
+        subtitle={`${statusLabel} · ${formatRelativeDate(item.statusChangedAt)}`}
         leading={<EmojiTile emoji={getItemEmoji(item)} size={40} />}
         trailing={
           <TextButton

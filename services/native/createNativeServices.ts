@@ -16,6 +16,7 @@ import { NativeFileService } from './nativeFileService';
 import { NativeICloudSyncService } from './nativeICloudSyncService';
 import { NativeNetworkMonitor } from './nativeNetworkMonitor';
 import { NativePermissionService } from './nativePermissionService';
+import { NativeRegionService } from './nativeRegionService';
 import { NativeReminderScheduler } from './nativeReminderScheduler';
 import { NativeSecureStorage } from './nativeSecureStorage';
 import { NativeSqlDatabase } from './nativeSqlDatabase';
@@ -60,6 +61,7 @@ export function createNativeServices(apiUrl: string): AppServices {
     networkMonitor: new NativeNetworkMonitor(),
     fileService: new NativeFileService(),
     shareService: new NativeShareService(),
+    regionService: new NativeRegionService(),
     logger: {
       logError: (operationName, error) =>
         console.info(formatLogEntry(operationName, error)),

@@ -1,30 +1,80 @@
 import { z } from 'zod';
-import { instantSchema, uuidSchema } from '../fields';
+import {
+  createOpenSchema,
+  createTextSchema,
+  instantSchema,
+  uuidSchema,
+} from '../fields';
+import { householdNameSchema } from '../household';
 import { itemDataSchema } from './item';
+import { locationDataSchema } from './location';
 import { shoppingEntryDataSchema, shoppingListDataSchema } from './shopping';
 
-const versionedRecordSchema = z.object({
+export const RECORD_SCHEMA_VERSION = 2;
+
+/** When each part of a live record was edited. docs/sync.md describes the fields. */
+const versionsSchema = createOpenSchema({
+  writtenAt: instantSchema,
+  editedAt: instantSchema,
+  baseVersion: instantSchema,
+  groups: z.record(createTextSchema(40), instantSchema).optional(),
+  editedValues: createOpenSchema({
+    quantity: itemDataSchema.shape.quantity.optional(),
+    status: itemDataSchema.shape.status.optional(),
+    statusChangedAt: instantSchema.optional(),
+  }).optional(),
+});
+
+/** The fields that a record of any type and schema version has. */
+export const recordEnvelopeSchema = createOpenSchema({
+  type: z.string().regex(/^[\w-]{1,40}$/),
   id: uuidSchema,
+  /** Absent in version 1. */
+  schemaVersion: z.int().positive().optional(),
   updatedAt: instantSchema,
   // ASCII only, so that JavaScript, SQLite and PostgreSQL's "C" collation order it identically.
   installationId: z.string().regex(/^[\w-]{1,64}$/),
   deletedAt: instantSchema.optional(),
 });
 
-/** One version of a record, as it is stored, synced and exported. A tombstone has no `data`. */
+export const RECORD_DATA_SCHEMAS = {
+  item: itemDataSchema,
+  shoppingList: shoppingListDataSchema,
+  shoppingEntry: shoppingEntryDataSchema,
+  location: locationDataSchema,
+  /** The name of the private household. The server stores a shared household's name itself. */
+  household: createOpenSchema({ name: householdNameSchema }),
+};
+
+const supportedEnvelopeSchema = recordEnvelopeSchema.extend({
+  schemaVersion: z.int().min(1).max(RECORD_SCHEMA_VERSION).optional(),
+  versions: versionsSchema.optional(),
+  /** Marks a tombstone that the retention period caused, not a user. */
+  isPurged: z.literal(true).optional(),
+});
+
+/** One version of a record that this release can read. A tombstone has no `data`. */
 export const syncRecordSchema = z
   .discriminatedUnion('type', [
-    versionedRecordSchema.extend({
+    supportedEnvelopeSchema.extend({
       type: z.literal('item'),
-      data: itemDataSchema.optional(),
+      data: RECORD_DATA_SCHEMAS.item.optional(),
     }),
-    versionedRecordSchema.extend({
+    supportedEnvelopeSchema.extend({
       type: z.literal('shoppingList'),
-      data: shoppingListDataSchema.optional(),
+      data: RECORD_DATA_SCHEMAS.shoppingList.optional(),
     }),
-    versionedRecordSchema.extend({
+    supportedEnvelopeSchema.extend({
       type: z.literal('shoppingEntry'),
-      data: shoppingEntryDataSchema.optional(),
+      data: RECORD_DATA_SCHEMAS.shoppingEntry.optional(),
+    }),
+    supportedEnvelopeSchema.extend({
+      type: z.literal('location'),
+      data: RECORD_DATA_SCHEMAS.location.optional(),
+    }),
+    supportedEnvelopeSchema.extend({
+      type: z.literal('household'),
+      data: RECORD_DATA_SCHEMAS.household.optional(),
     }),
   ])
   .refine(
@@ -32,6 +82,7 @@ export const syncRecordSchema = z
     'a record must have exactly one of data and deletedAt',
   );
 
+export type RecordEnvelope = z.infer<typeof recordEnvelopeSchema>;
 export type SyncRecord = z.infer<typeof syncRecordSchema>;
 export type RecordType = SyncRecord['type'];
 export type RecordKey = Pick<SyncRecord, 'type' | 'id'>;
@@ -40,7 +91,21 @@ export type RecordVersion = Pick<
   'updatedAt' | 'installationId' | 'deletedAt'
 >;
 
-export function formatRecordKey({ type, id }: RecordKey): string {
+/** False for a record of an unknown type or a newer schema version, which only a later release can read. */
+export function isSupportedRecord({
+  type,
+  schemaVersion = 1,
+}: RecordEnvelope): boolean {
+  return (
+    Object.hasOwn(RECORD_DATA_SCHEMAS, type) &&
+    schemaVersion <= RECORD_SCHEMA_VERSION
+  );
+}
+
+export function formatRecordKey({
+  type,
+  id,
+}: Pick<RecordEnvelope, 'type' | 'id'>): string {
   return `${type}:${id}`;
 }
 

@@ -1,13 +1,18 @@
 import { getCurrentDate } from '../../utils/dates';
 import { createChangePredicate } from '../createChangePredicate';
 import type { StartAppListening } from '../types';
-import { selectIsForeground, setCurrentDate } from './appSlice';
+import {
+  selectIsForeground,
+  setCurrentDate,
+  setDeviceRegion,
+} from './appSlice';
 
 export function addAppListeners(startListening: StartAppListening): void {
   startListening({
     predicate: createChangePredicate(selectIsForeground),
-    effect: (_action, { dispatch }) => {
+    effect: (_action, { dispatch, extra }) => {
       dispatch(setCurrentDate(getCurrentDate()));
+      dispatch(setDeviceRegion(extra.regionService.getDeviceRegion()));
     },
   });
 }

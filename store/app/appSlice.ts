@@ -1,4 +1,5 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { DEFAULT_REGION, type Region } from '../../domain/region/region';
 import type { PermissionStatus } from '../../services/device/permissionService';
 import { getCurrentDate } from '../../utils/dates';
 
@@ -8,12 +9,15 @@ type StartupStatus = 'loading' | 'ready' | 'failed' | 'updateRequired';
 interface AppState {
   startupStatus: StartupStatus;
   currentDate: string;
+  deviceRegion: Region;
   isOnline: boolean;
   isForeground: boolean;
   /** Null until the first check completes. */
   notificationPermission: PermissionStatus | null;
   /** True from a tap on a reminder until the navigator has opened Use Next. */
   isReminderPressPending: boolean;
+  /** Set by a 401, and cleared when sign-in has been shown. */
+  isSignInPromptPending: boolean;
 }
 
 export const appSlice = createSlice({
@@ -21,10 +25,12 @@ export const appSlice = createSlice({
   initialState: (): AppState => ({
     startupStatus: 'loading',
     currentDate: getCurrentDate(),
+    deviceRegion: DEFAULT_REGION,
     isOnline: true,
     isForeground: false,
     notificationPermission: null,
     isReminderPressPending: false,
+    isSignInPromptPending: false,
   }),
   reducers: {
     setStartupStatus(state, action: PayloadAction<StartupStatus>): void {
@@ -35,6 +41,9 @@ export const appSlice = createSlice({
     },
     setCurrentDate(state, action: PayloadAction<string>): void {
       state.currentDate = action.payload;
+    },
+    setDeviceRegion(state, action: PayloadAction<Region>): void {
+      Object.assign(state.deviceRegion, action.payload);
     },
     setIsOnline(state, action: PayloadAction<boolean>): void {
       state.isOnline = action.payload;
@@ -48,6 +57,9 @@ export const appSlice = createSlice({
     ): void {
       state.notificationPermission = action.payload;
     },
+    setIsSignInPromptPending(state, action: PayloadAction<boolean>): void {
+      state.isSignInPromptPending = action.payload;
+    },
     setIsReminderPressPending(state, action: PayloadAction<boolean>): void {
       state.isReminderPressPending = action.payload;
     },
@@ -55,6 +67,7 @@ export const appSlice = createSlice({
   selectors: {
     selectStartupStatus: state => state.startupStatus,
     selectCurrentDate: state => state.currentDate,
+    selectIsSignInPromptPending: state => state.isSignInPromptPending,
     selectIsOnline: state => state.isOnline,
     selectIsForeground: state => state.isForeground,
     selectNotificationPermission: state => state.notificationPermission,
@@ -66,10 +79,12 @@ export const {
   setStartupStatus,
   completeStartup,
   setCurrentDate,
+  setDeviceRegion,
   setIsOnline,
   setIsForeground,
   setNotificationPermission,
   setIsReminderPressPending,
+  setIsSignInPromptPending,
 } = appSlice.actions;
 
 export const {
@@ -79,4 +94,5 @@ export const {
   selectIsForeground,
   selectNotificationPermission,
   selectIsReminderPressPending,
+  selectIsSignInPromptPending,
 } = appSlice.selectors;

@@ -1,14 +1,17 @@
 import {
   deleteDeviceRows,
-  deleteHouseholdRows,
+  deleteOtherHouseholdRows,
 } from '../../database/deleteData';
 import { saveDeviceState } from '../../database/deviceStateRepository';
 import { loadLiveRecords } from '../../database/recordRepository';
-import { writeLocalEdits } from '../../database/recordWriter';
+import { writeLocalRecords } from '../../database/recordWriter';
 import { parseDeviceState } from '../../domain/device/deviceState';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import {
+  createRecordStamp,
+  createTombstone,
+} from '../../domain/records/recordEdit';
 import { mergeDeviceState } from '../device/deviceSlice';
-import { setAccountHousehold } from '../membership/membershipSlice';
 import { runWithServerLock } from '../membership/serverLock';
 import { endSession } from '../membership/session';
 import { createEditOrigin } from '../records/editOrigin';
@@ -20,24 +23,20 @@ import type { AppThunk } from '../types';
 function resetDatabase(): AppThunk {
   return runStoreTransaction(async (transaction, state) => {
     const { installationId, icloudAccountId } = state.device.session;
-    const { sharedHousehold } = state.device.membership;
+    const origin = createEditOrigin(state);
     const records = await loadLiveRecords(transaction, PRIVATE_HOUSEHOLD_ID);
-    const deletions = records.map(({ type, id }) => ({ type, id }));
-    await writeLocalEdits(
+    await writeLocalRecords(
       transaction,
       PRIVATE_HOUSEHOLD_ID,
-      deletions,
-      createEditOrigin(state),
+      records,
+      record => createTombstone(record, createRecordStamp(record, origin)),
     );
-    if (sharedHousehold) {
-      await deleteHouseholdRows(transaction, sharedHousehold.household.id);
-    }
+    await deleteOtherHouseholdRows(transaction, [PRIVATE_HOUSEHOLD_ID]);
     await deleteDeviceRows(transaction);
     await saveDeviceState(transaction, {
       session: { installationId, icloudAccountId },
     });
     return [
-      setAccountHousehold(null),
       mergeDeviceState(parseDeviceState({ installationId, icloudAccountId })),
       replaceRecords([]),
     ];

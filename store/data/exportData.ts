@@ -1,17 +1,11 @@
-import {
-  findRecordVersions,
-  loadLiveRecords,
-} from '../../database/recordRepository';
+import { loadLiveRecords } from '../../database/recordRepository';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import { isTransferableRecord } from '../../domain/membership/retainedRecords';
 import {
   serializeExportFile,
   type ExportContent,
 } from '../../domain/transfer/exportFile';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
-import {
-  formatRecordKey,
-  type SyncRecord,
-} from '../../shared/records/syncRecord';
 import { selectCurrentDate } from '../app/appSlice';
 import {
   selectActiveHouseholdId,
@@ -19,28 +13,8 @@ import {
   selectReminderSettings,
   selectThemePreference,
 } from '../device/deviceSelectors';
+import { loadUnsharedRecords } from '../membership/privateRecords';
 import type { AppThunk, RootState } from '../types';
-
-async function loadUnsharedRecords(
-  transaction: SqlTransaction,
-  activeHouseholdId: string,
-): Promise<SyncRecord[]> {
-  if (activeHouseholdId === PRIVATE_HOUSEHOLD_ID) {
-    return [];
-  }
-  const privateRecords = await loadLiveRecords(
-    transaction,
-    PRIVATE_HOUSEHOLD_ID,
-  );
-  const sharedVersions = await findRecordVersions(
-    transaction,
-    activeHouseholdId,
-    privateRecords,
-  );
-  return privateRecords.filter(
-    record => !sharedVersions.has(formatRecordKey(record)),
-  );
-}
 
 async function loadExportContent(
   transaction: SqlTransaction,
@@ -52,8 +26,13 @@ async function loadExportContent(
     householdName: selectHouseholdName(state),
     themePreference: selectThemePreference(state),
     reminderSettings: selectReminderSettings(state),
-    records: await loadLiveRecords(transaction, householdId),
-    unsharedRecords: await loadUnsharedRecords(transaction, householdId),
+    records: (await loadLiveRecords(transaction, householdId)).filter(
+      isTransferableRecord,
+    ),
+    unsharedRecords:
+      householdId === PRIVATE_HOUSEHOLD_ID
+        ? []
+        : await loadUnsharedRecords(transaction, householdId),
   };
 }
 

@@ -6,7 +6,11 @@ import {
 import type { ThemePreference } from '../../domain/device/preferences';
 import type { Account } from '../../domain/device/session';
 import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
-import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
+import {
+  DEFAULT_HOUSEHOLD_NAME,
+  PRIVATE_HOUSEHOLD_ID,
+  PRIVATE_MEMBER_ID,
+} from '../../domain/membership/household';
 import type { ReminderSettings } from '../../domain/reminders/reminders';
 import type { Entitlement } from '../../shared/entitlement';
 import type { RootState } from '../types';
@@ -16,8 +20,10 @@ export function selectActiveHouseholdId(state: RootState): string {
 }
 
 export function selectHouseholdName(state: RootState): string {
-  const { sharedHousehold, privateHouseholdName } = state.device.membership;
-  return sharedHousehold?.household.name ?? privateHouseholdName;
+  const household =
+    state.device.membership.sharedHousehold?.household ??
+    state.records.households[PRIVATE_HOUSEHOLD_ID];
+  return household?.name ?? DEFAULT_HOUSEHOLD_NAME;
 }
 
 export function selectSharedHousehold(

@@ -4,6 +4,7 @@ import { createItem } from '../../domain/items/items';
 import type { ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
 import { selectDrafts } from '../device/deviceSelectors';
+import { selectItemById } from '../items/itemSelectors';
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
 import type { AppThunk } from '../types';
@@ -59,7 +60,10 @@ export function saveDrafts(): AppThunk {
     const drafts = selectDrafts(state);
     const context = createEditContext(state);
     return {
-      items: drafts.map(draft => createItem(draft.id, draft, context)),
+      // Another device may have saved the draft of the same shopping entry.
+      items: drafts
+        .filter(draft => !selectItemById(state, draft.id))
+        .map(draft => createItem(draft.id, draft, context)),
       deletedRecords: drafts.flatMap(({ sourceEntryId }): RecordKey[] =>
         sourceEntryId === undefined
           ? []

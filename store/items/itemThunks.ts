@@ -11,6 +11,7 @@ import {
   editItem,
   getChangedFields,
   markItemDiscarded,
+  markItemUsed,
   reactivateItem,
 } from '../../domain/items/items';
 import type { Item, ItemFields } from '../../shared/records/item';
@@ -81,11 +82,9 @@ export function consumeItems(
 ): AppThunk {
   return commitItemChanges(itemIds, isActive, (activeItems, state) => {
     const items = activeItems.map(item =>
-      consumeItemQuantity(
-        item,
-        usedQuantity ?? item.quantity,
-        createEditContext(state),
-      ),
+      usedQuantity === undefined
+        ? markItemUsed(item, createEditContext(state))
+        : consumeItemQuantity(item, usedQuantity, createEditContext(state)),
     );
     const usedItemId = items.length === 1 ? items[0].id : undefined;
     return items.some(isActive)

@@ -1,28 +1,31 @@
+import { writeLocalRecords } from '../../database/recordWriter';
 import { findPurgeableItems } from '../../domain/items/retention';
-import type { RecordEdit } from '../../domain/records/recordEdit';
+import { createPurgeTombstone } from '../../domain/records/recordEdit';
+import type { RecordKey } from '../../shared/records/syncRecord';
 import { selectCurrentDate } from '../app/appSlice';
 import { createChangePredicate } from '../createChangePredicate';
-import { writeActiveHouseholdEdits } from '../records/commitChanges';
+import { selectActiveHouseholdId } from '../device/deviceSelectors';
+import { createRecordActions } from '../records/commitChanges';
 import { runStoreTransaction } from '../runStoreTransaction';
 import type { AppThunk, StartAppListening } from '../types';
 import { selectInactiveItems } from './itemSelectors';
 
-// An edit time of 0 is clamped to the previous updatedAt + 1 ms, so any user edit beats the tombstone.
-const PURGE_EDITED_AT_MS = 0;
-
 /** Replaces used and discarded items that are past the retention period with tombstones. */
 export function purgeInactiveItems(): AppThunk {
-  return runStoreTransaction((transaction, state) => {
-    const items = findPurgeableItems(
+  return runStoreTransaction(async (transaction, state) => {
+    const keys = findPurgeableItems(
       selectInactiveItems(state),
       selectCurrentDate(state),
-    );
-    const deletions = items.map(({ id }): RecordEdit => ({ type: 'item', id }));
-    return writeActiveHouseholdEdits(
-      transaction,
-      state,
-      deletions,
-      PURGE_EDITED_AT_MS,
+    ).map(({ id }): RecordKey => ({ type: 'item', id }));
+    const { installationId } = state.device.session;
+    return createRecordActions(
+      await writeLocalRecords(
+        transaction,
+        selectActiveHouseholdId(state),
+        keys,
+        (_key, record) =>
+          record && createPurgeTombstone(record, installationId),
+      ),
     );
   });
 }

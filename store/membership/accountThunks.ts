@@ -5,13 +5,9 @@ import type { AppThunk } from '../types';
 import { selectHasOwnSharedCopy } from './householdSelectors';
 import { refreshHouseholds } from './refreshHouseholds';
 import { attemptServerSync, runWithServerLock } from './serverLock';
-import { endSession, startSession } from './session';
-import {
-  closeMembership,
-  createSharedCopy,
-  removeSharedCopy,
-} from './sharedCopy';
-import { deleteSharedHousehold } from './stopSharing';
+import { endDeletedAccountSession, endSession, startSession } from './session';
+import { closeSharedCopy } from './sharedCopy';
+import { deleteOwnedHousehold } from './stopSharing';
 
 export function sendSignInCode(email: string): AppThunk {
   return (_dispatch, _getState, { apiClient }) =>
@@ -37,12 +33,12 @@ export function signIn(email: string, code: string): AppThunk {
   };
 }
 
-/** Removes the account's shared copy even if its push fails. */
+/** Signs out even if the last push fails. */
 export function signOut(): AppThunk {
   return runWithServerLock(lock => async (dispatch, getState) => {
     if (selectHasOwnSharedCopy(getState())) {
       await dispatch(attemptServerSync(lock));
-      await dispatch(removeSharedCopy(lock));
+      await dispatch(closeSharedCopy(lock, new Date().toISOString()));
     }
     await dispatch(endSession(lock));
   });
@@ -55,22 +51,12 @@ export function deleteAccount(): AppThunk {
         const { userId } = requireAccount(getState().device);
         const household = (await apiClient.getHouseholds()).at(0);
         if (household?.ownerId === userId) {
-          // The server would delete the household, even if this device has never opened it.
-          await dispatch(
-            createSharedCopy(lock, household, {
-              shouldCopyPrivateRecords: false,
-            }),
-          );
-          await dispatch(deleteSharedHousehold(lock));
+          await dispatch(deleteOwnedHousehold(lock, household.id));
         } else if (selectHasOwnSharedCopy(getState())) {
           await dispatch(attemptServerSync(lock));
         }
-
         await apiClient.deleteAccount();
-        if (selectHasOwnSharedCopy(getState())) {
-          await dispatch(closeMembership(lock));
-        }
-        await dispatch(endSession(lock));
+        await dispatch(endDeletedAccountSession(lock));
       },
   );
 }

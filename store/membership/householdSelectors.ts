@@ -1,30 +1,26 @@
 import { createSelector } from '@reduxjs/toolkit';
-import type { Household } from '../../shared/household';
-import { selectSharedHousehold } from '../device/deviceSelectors';
+import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
+import {
+  selectAccount,
+  selectCurrentMemberId,
+  selectSharedHousehold,
+} from '../device/deviceSelectors';
 import type { RootState } from '../types';
 
-/** A shared household that this device could show, but has no copy of. */
-type HouseholdOffer =
-  { kind: 'sign_in' } | { kind: 'open'; household: Household };
-
-export const selectHouseholdOffer = createSelector(
-  [
-    (state: RootState) => state.device,
-    (state: RootState) => state.membership.accountHousehold,
-  ],
-  (device, household): HouseholdOffer | null => {
-    if (device.membership.sharedHousehold) {
-      return null;
-    }
-    if (device.session.account) {
-      return household && { kind: 'open', household };
-    }
-    return device.membership.hasSharingMarker &&
-      !device.membership.isSignInOfferDismissed
-      ? { kind: 'sign_in' }
-      : null;
-  },
-);
+/** Returns `signIn` when another device shares a household, and `copyRecords` when sign-in has hidden private records. */
+export function selectHouseholdOffer(
+  state: RootState,
+): 'signIn' | 'copyRecords' | null {
+  const { membership, session } = state.device;
+  if (membership.sharedHousehold) {
+    return membership.isCopyOfferOpen ? 'copyRecords' : null;
+  }
+  return !session.account &&
+    membership.hasSharingMarker &&
+    !membership.isSignInOfferDismissed
+    ? 'signIn'
+    : null;
+}
 
 /** True when there is a shared copy and it belongs to the signed-in account. */
 export function selectHasOwnSharedCopy({ device }: RootState): boolean {
@@ -45,4 +41,23 @@ export function selectIsHouseholdEmpty({ records }: RootState): boolean {
     Object.keys(records.items).length === 0 &&
     Object.keys(records.shoppingLists).length === 0
   );
+}
+
+/** Returns the display name of `memberId`, or undefined when it identifies the current user. */
+export function selectMemberName(
+  state: RootState,
+  memberId: string,
+): string | undefined {
+  const currentUserIds = [
+    PRIVATE_MEMBER_ID,
+    selectCurrentMemberId(state),
+    selectAccount(state)?.userId,
+  ];
+  if (currentUserIds.includes(memberId)) {
+    return undefined;
+  }
+  const member = selectSharedHousehold(state)?.members.find(
+    ({ id }) => id === memberId,
+  );
+  return member?.displayName ?? 'Someone';
 }

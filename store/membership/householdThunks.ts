@@ -1,52 +1,15 @@
 import type { SharedHouseholdCopy } from '../../domain/device/membership';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import type { InviteReply } from '../../shared/api/households';
-import { householdNameSchema, type Household } from '../../shared/household';
 import {
   requireAccount,
   requireSharedHouseholdId,
 } from '../../sync/server/accountGuards';
-import { generateId } from '../../utils/ids';
-import {
-  selectHouseholdName,
-  selectSharedHousehold,
-} from '../device/deviceSelectors';
-import { updateDeviceState } from '../device/deviceThunks';
+import { selectSharedHousehold } from '../device/deviceSelectors';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk } from '../types';
 import { attemptServerSync, runWithServerLock } from './serverLock';
-import {
-  closeMembership,
-  createSharedCopy,
-  removeSharedCopy,
-} from './sharedCopy';
-
-interface OpenOptions {
-  shouldCopyPrivateRecords: boolean;
-}
-
-interface JoinOptions extends OpenOptions {
-  token: string;
-  displayName: string;
-}
-
-/** Shows the household that `requestHousehold` resolves. A failed first sync only shows in the sync status. */
-function enterHousehold(
-  requestHousehold: () => Promise<Household>,
-  options: OpenOptions,
-): AppThunk {
-  return async (dispatch, _getState, { syncEngine }) => {
-    await dispatch(
-      runWithServerLock(lock => async () => {
-        // Removes a copy whose membership has ended, and rejects for another account's copy.
-        await syncEngine.server.syncHousehold(lock);
-        await dispatch(
-          createSharedCopy(lock, await requestHousehold(), options),
-        );
-      }),
-    );
-    await syncEngine.requestSync();
-  };
-}
+import { closeMembership, closeSharedCopy } from './sharedCopy';
 
 function updateSharedCopy(
   buildChanges: (copy: SharedHouseholdCopy) => Partial<SharedHouseholdCopy>,
@@ -66,72 +29,30 @@ function updateSharedCopy(
   );
 }
 
-/** Reuses the account's own household, which an interrupted attempt or another device may have created. */
-export function shareHousehold(displayName: string): AppThunk {
-  return (dispatch, getState, { apiClient }) => {
-    async function findOrCreateHousehold(): Promise<Household> {
-      const { userId } = requireAccount(getState().device);
-      const households = await apiClient.getHouseholds();
-      return (
-        households.find(household => household.ownerId === userId) ??
-        apiClient.createHousehold({
-          id: generateId(),
-          name: selectHouseholdName(getState()),
-          displayName,
-        })
-      );
-    }
-    return dispatch(
-      enterHousehold(findOrCreateHousehold, { shouldCopyPrivateRecords: true }),
-    );
-  };
-}
-
-export function joinHousehold({
-  token,
-  displayName,
-  ...options
-}: JoinOptions): AppThunk {
-  return async (dispatch, _getState, { apiClient }) => {
-    await dispatch(
-      enterHousehold(() => apiClient.acceptInvite(token, displayName), options),
-    );
-    await dispatch(
-      updateDeviceState({ membership: { pendingInviteToken: null } }),
-    );
-  };
-}
-
-/** Accepts the `open` offer of `selectHouseholdOffer`. */
-export function openAccountHousehold(options: OpenOptions): AppThunk {
-  return async (dispatch, getState) => {
-    const { accountHousehold } = getState().membership;
-    if (accountHousehold) {
-      await dispatch(
-        enterHousehold(() => Promise.resolve(accountHousehold), options),
-      );
-    }
-  };
-}
-
 export function inviteMember(): AppThunk<Promise<InviteReply>> {
   return async (_dispatch, getState, { apiClient }) =>
     apiClient.createInvite(requireSharedHouseholdId(getState().device));
 }
 
 export function renameHousehold(name: string): AppThunk {
-  return runWithServerLock(() => async (dispatch, getState, { apiClient }) => {
+  return (dispatch, getState, { apiClient }) => {
     if (!selectSharedHousehold(getState())) {
-      const privateHouseholdName = householdNameSchema.parse(name);
-      await dispatch(
-        updateDeviceState({ membership: { privateHouseholdName } }),
+      return dispatch(
+        commitChanges(() => ({
+          households: [{ id: PRIVATE_HOUSEHOLD_ID, name }],
+        })),
       );
-      return;
     }
-    const householdId = requireSharedHouseholdId(getState().device);
-    const household = await apiClient.renameHousehold(householdId, name);
-    await dispatch(updateSharedCopy(() => ({ household })));
-  });
+    return dispatch(
+      runWithServerLock(() => async () => {
+        const household = await apiClient.renameHousehold(
+          requireSharedHouseholdId(getState().device),
+          name,
+        );
+        await dispatch(updateSharedCopy(() => ({ household })));
+      }),
+    );
+  };
 }
 
 export function removeMember(userId: string): AppThunk {
@@ -165,7 +86,7 @@ export function leaveHousehold(): AppThunk {
   );
 }
 
-/** Removes a shared copy whose account is not signed in, with its queued edits. */
+/** Closes a shared copy whose account is not signed in. */
 export function discardSharedCopy(): AppThunk {
-  return runWithServerLock(removeSharedCopy);
+  return runWithServerLock(closeSharedCopy);
 }

@@ -1,47 +1,41 @@
 import { clearRejections } from '../../database/syncQueueRepository';
+import type { ServerLock } from '../../sync/server/serverSync';
 import {
   selectAccount,
   selectSharedHousehold,
 } from '../device/deviceSelectors';
 import type { AppThunk, RootState } from '../types';
-import { selectIsHouseholdEmpty } from './householdSelectors';
-import { setAccountHousehold } from './membershipSlice';
 import { runWithServerLock } from './serverLock';
-import { createSharedCopy } from './sharedCopy';
+import { openSharedCopy } from './sharedCopy';
 
 function selectIsDiscoveryNeeded(state: RootState): boolean {
   return selectAccount(state) !== null && selectSharedHousehold(state) === null;
 }
 
-function fetchAccountHousehold(): AppThunk {
-  return runWithServerLock(
-    lock =>
-      async (dispatch, getState, { apiClient }) => {
-        if (!selectIsDiscoveryNeeded(getState())) {
-          return;
-        }
-        const household = (await apiClient.getHouseholds()).at(0) ?? null;
-        if (household && selectIsHouseholdEmpty(getState())) {
-          await dispatch(
-            createSharedCopy(lock, household, {
-              shouldCopyPrivateRecords: false,
-            }),
-          );
-        } else {
-          dispatch(setAccountHousehold(household));
-        }
-      },
-  );
+function openAccountHousehold(lock: ServerLock): AppThunk {
+  return async (dispatch, getState, { apiClient }) => {
+    if (!selectIsDiscoveryNeeded(getState())) {
+      return;
+    }
+    const household = (await apiClient.getHouseholds()).at(0);
+    if (household) {
+      const isLinked =
+        getState().device.membership.linkedHouseholdId === household.id;
+      await dispatch(
+        openSharedCopy(lock, household, isLinked ? true : undefined),
+      );
+    }
+  };
 }
 
-/** Looks for a household that the account joined on another device, and syncs. Never rejects. */
+/** Opens the account's household if this device has no copy of it, and syncs. Never rejects. */
 export function refreshHouseholds(): AppThunk {
   return async (dispatch, getState, { logger, syncEngine }) => {
     if (selectIsDiscoveryNeeded(getState())) {
       // iCloud first: it may hold private items, and must not wait for a slow server.
       await syncEngine.icloud?.requestSync();
-      await dispatch(fetchAccountHousehold()).catch(error =>
-        logger.logError('fetchAccountHousehold', error),
+      await dispatch(runWithServerLock(openAccountHousehold)).catch(error =>
+        logger.logError('openAccountHousehold', error),
       );
     }
     await syncEngine.requestSync();

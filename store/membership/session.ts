@@ -1,12 +1,15 @@
 import type { Account } from '../../domain/device/session';
 import type { ServerLock } from '../../sync/server/serverSync';
-import { selectAccount, selectEntitlement } from '../device/deviceSelectors';
+import { setIsSignInPromptPending } from '../app/appSlice';
+import {
+  selectAccount,
+  selectEntitlement,
+  selectSharedHousehold,
+} from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
 import type { AppThunk } from '../types';
-import {
-  setAccountHousehold,
-  setIsSignInPromptPending,
-} from './membershipSlice';
+import { selectHasOwnSharedCopy } from './householdSelectors';
+import { closeMembership, handleRevokedMembership } from './sharedCopy';
 
 /** Ends the session on this device, and on the server when it is reachable. */
 export function endSession(_lock: ServerLock): AppThunk {
@@ -21,7 +24,7 @@ export function endSession(_lock: ServerLock): AppThunk {
         },
       }),
     );
-    dispatch(setAccountHousehold(null));
+
     dispatch(setIsSignInPromptPending(false));
     // An entry that was transferred from another phone cannot be read, but can be removed.
     const token = await secureStorage
@@ -46,10 +49,24 @@ export function startSession(
   account: Account,
   token: string,
 ): AppThunk {
-  return async (dispatch, _getState, { secureStorage }) => {
+  return async (dispatch, getState, { secureStorage }) => {
+    const copy = selectSharedHousehold(getState());
+    // One address has a new userId only after its account was deleted.
+    if (copy?.email === account.email && copy.userId !== account.userId) {
+      await dispatch(closeMembership(lock));
+    }
     await dispatch(endSession(lock));
     await secureStorage.setValue('sessionToken', token);
     await dispatch(updateDeviceState({ session: { account } }));
+  };
+}
+
+export function endDeletedAccountSession(lock: ServerLock): AppThunk {
+  return async (dispatch, getState) => {
+    if (selectHasOwnSharedCopy(getState())) {
+      await dispatch(handleRevokedMembership(lock));
+    }
+    await dispatch(endSession(lock));
   };
 }
 

@@ -1,57 +1,79 @@
-import { copySharedRecordsToPrivate } from '../../database/copyRecordsToHousehold';
 import { loadSyncCursor } from '../../database/syncCursorRepository';
 import { hasApiErrorCode } from '../../services/api/apiError';
+import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
 import type { ServerLock } from '../../sync/server/serverSync';
-import { selectSharedHousehold } from '../device/deviceSelectors';
+import {
+  selectActiveHouseholdId,
+  selectSharedHousehold,
+} from '../device/deviceSelectors';
 import { createEditOrigin } from '../records/editOrigin';
+import { runStoreTransaction } from '../runStoreTransaction';
 import type { AppThunk } from '../types';
+import { retainOwnerRecords } from './privateRecords';
 import { runWithServerLock } from './serverLock';
-import { closeMembership } from './sharedCopy';
+import {
+  closeMembership,
+  closeRevokedCopy,
+  switchActiveHousehold,
+} from './sharedCopy';
 
 const MAX_ATTEMPT_COUNT = 5;
 
-/** Each step is repeatable, and the server deletes nothing that the private household lacks. */
-function attemptHouseholdDeletion(lock: ServerLock): AppThunk {
-  return async (dispatch, getState, { apiClient, database, syncEngine }) => {
-    await syncEngine.server.syncHousehold(lock);
-    const householdId = selectSharedHousehold(getState())?.household.id;
-    if (householdId === undefined) {
-      return;
-    }
-    const cursor = await database.runTransaction(async transaction => {
-      await copySharedRecordsToPrivate(
-        transaction,
-        householdId,
-        createEditOrigin(getState()),
-      );
-      return loadSyncCursor(transaction, householdId);
-    });
-    await apiClient.deleteHousehold(householdId, cursor);
-    await dispatch(closeMembership(lock));
-  };
-}
-
-/** Starts again when a member pushes between the last pull and the deletion. */
-export function deleteSharedHousehold(
+/**
+ * Merges the user's own shared household into the private one, then deletes it from the server, whether or not
+ * this device has opened it. Each step is repeatable, and the server deletes nothing that the private household lacks.
+ */
+export function deleteOwnedHousehold(
   lock: ServerLock,
+  householdId: string,
   attemptNumber = 1,
 ): AppThunk {
-  return async dispatch => {
+  return async (dispatch, getState, { apiClient, database, syncEngine }) => {
+    const { household } = await syncEngine.server.syncReplica(
+      lock,
+      householdId,
+    );
+    const cursor = await database.runTransaction(transaction =>
+      loadSyncCursor(transaction, householdId),
+    );
+    await dispatch(
+      runStoreTransaction(async (transaction, state) => {
+        await retainOwnerRecords(
+          transaction,
+          household,
+          createEditOrigin(state),
+        );
+        return switchActiveHousehold(transaction, state, {});
+      }),
+    );
     try {
-      await dispatch(attemptHouseholdDeletion(lock));
+      await apiClient.deleteHousehold(householdId, cursor);
     } catch (error) {
+      // A member pushed between the last pull and the deletion.
       if (
-        !hasApiErrorCode(error, 'household_changed') ||
-        attemptNumber === MAX_ATTEMPT_COUNT
+        hasApiErrorCode(error, 'household_changed') &&
+        attemptNumber < MAX_ATTEMPT_COUNT
       ) {
-        throw error;
+        return dispatch(
+          deleteOwnedHousehold(lock, householdId, attemptNumber + 1),
+        );
       }
-      await dispatch(deleteSharedHousehold(lock, attemptNumber + 1));
+      throw error;
     }
+    if (selectActiveHouseholdId(getState()) === householdId) {
+      await dispatch(closeMembership(lock));
+    }
+    void syncEngine.icloud?.requestSync();
   };
 }
 
-/** Copies the shared household into the private one, then deletes it from the server. */
 export function stopSharing(): AppThunk {
-  return runWithServerLock(deleteSharedHousehold);
+  return runWithServerLock(lock => async (dispatch, getState) => {
+    await dispatch(closeRevokedCopy(lock));
+    if (selectSharedHousehold(getState())) {
+      await dispatch(
+        deleteOwnedHousehold(lock, requireSharedHouseholdId(getState().device)),
+      );
+    }
+  });
 }

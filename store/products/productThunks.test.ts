@@ -1,4 +1,4 @@
-import { mergeRecords } from '../../database/recordWriter';
+import { writeRemoteRecords } from '../../database/recordWriter';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { createRecordVersion } from '../../domain/records/recordEdit';
@@ -72,7 +72,7 @@ describe('lookUpProductFields', () => {
     );
 
     await services.database.runTransaction(transaction =>
-      mergeRecords(transaction, PRIVATE_HOUSEHOLD_ID, [record]),
+      writeRemoteRecords(transaction, PRIVATE_HOUSEHOLD_ID, [record]),
     );
 
     expect(await store.dispatch(lookUpProductFields(CODE))).toMatchObject({

@@ -1,7 +1,8 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
-import { writeLocalEdits } from '../../database/recordWriter';
+import { writeLocalRecords } from '../../database/recordWriter';
 import { assertWithinFreeLimit } from '../../domain/records/freeLimits';
-import type { RecordEdit } from '../../domain/records/recordEdit';
+import { createRecordVersion } from '../../domain/records/recordEdit';
+import type { RecordChange } from '../../domain/records/revertChange';
 import type { SqlTransaction } from '../../services/device/sqlDatabase';
 import {
   selectActiveHouseholdId,
@@ -9,20 +10,20 @@ import {
   selectIsPro,
 } from '../device/deviceSelectors';
 import { writeDeviceState } from '../device/deviceThunks';
-import { runStoreTransaction } from '../runStoreTransaction';
+import { runStoreTransaction, type CommitAction } from '../runStoreTransaction';
 import { dismissSnackbar } from '../snackbar/snackbarSlice';
 import type { AppThunk, RootState } from '../types';
 import {
-  createUndoEdits,
   listRecordEdits,
   listRemovedDrafts,
   offerUndo,
   type ChangeSet,
+  type CommittedChanges,
 } from './changeSet';
 import { createEditOrigin } from './editOrigin';
 import { applyLocalRecords } from './recordsSlice';
 
-/** Throws `FreeLimitError` when `changes` adds active items or lists beyond the free tier. */
+/** Throws `FreeLimitError` when `changes` adds active items or lists beyond the free tier. A split is exempt. */
 function enforceFreeLimits(
   state: RootState,
   { items = [], shoppingLists = [] }: ChangeSet,
@@ -33,7 +34,10 @@ function enforceFreeLimits(
   const storedItems = state.records.items;
   const addedItems = items.filter(
     item =>
-      item.status === 'active' && storedItems[item.id]?.status !== 'active',
+      item.status === 'active' &&
+      (item.id in storedItems
+        ? storedItems[item.id].status !== 'active'
+        : item.splitFromId === undefined),
   );
   assertWithinFreeLimit(
     'items',
@@ -50,35 +54,51 @@ function enforceFreeLimits(
   );
 }
 
-/** Writes and queues `edits` in the active household, and returns the actions that apply them to the store. */
-export async function writeActiveHouseholdEdits(
+/** Writes and queues the records of `changes` in the active household. */
+export function writeRecordEdits(
   transaction: SqlTransaction,
   state: RootState,
-  edits: RecordEdit[],
-  editedAtMs?: number,
-): Promise<UnknownAction[]> {
-  const records = await writeLocalEdits(
+  changes: ChangeSet,
+): Promise<RecordChange[]> {
+  const origin = createEditOrigin(state);
+  return writeLocalRecords(
     transaction,
     selectActiveHouseholdId(state),
-    edits,
-    createEditOrigin(state, editedAtMs),
+    listRecordEdits(changes),
+    (edit, storedRecord) => createRecordVersion(edit, storedRecord, origin),
   );
-  return records.length > 0 ? [applyLocalRecords(records)] : [];
+}
+
+/** Returns the actions that apply committed `recordChanges` to the store. */
+export function createRecordActions(
+  recordChanges: RecordChange[],
+): UnknownAction[] {
+  return recordChanges.length > 0
+    ? [applyLocalRecords(recordChanges.map(change => change.after))]
+    : [];
 }
 
 /**
  * The write path of every user action. `buildChanges` runs under the write lock,
  * so its `state` includes all earlier writes. On a rejection nothing has changed.
+ * `onCommit` receives the input of `revertChanges`, for an Undo that spans several commits.
  */
 export function commitChanges(
   buildChanges: (state: RootState) => ChangeSet,
+  onCommit?: (committedChanges: CommittedChanges) => void,
 ): AppThunk {
   return runStoreTransaction(async (transaction, state) => {
     const changes = buildChanges(state);
     enforceFreeLimits(state, changes);
 
-    const edits = listRecordEdits(changes);
-    const actions = await writeActiveHouseholdEdits(transaction, state, edits);
+    const committedChanges = {
+      householdId: selectActiveHouseholdId(state),
+      recordChanges: await writeRecordEdits(transaction, state, changes),
+      removedDrafts: listRemovedDrafts(selectDrafts(state), changes),
+    };
+    const actions: CommitAction[] = createRecordActions(
+      committedChanges.recordChanges,
+    );
     if (changes.deviceState) {
       actions.push(await writeDeviceState(transaction, changes.deviceState));
     }
@@ -86,13 +106,12 @@ export function commitChanges(
       actions.push(
         dismissSnackbar(),
         offerUndo({
+          ...committedChanges,
           notice: changes.undoNotice,
           usedItemId: changes.usedItemId,
-          inverseEdits: createUndoEdits(state.records, edits),
-          removedDrafts: listRemovedDrafts(selectDrafts(state), changes),
         }),
       );
     }
-    return actions;
+    return [...actions, () => onCommit?.(committedChanges)];
   });
 }

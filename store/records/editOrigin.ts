@@ -1,18 +1,25 @@
 import type { EditContext } from '../../domain/items/items';
 import type { EditOrigin } from '../../domain/records/recordEdit';
-import { selectCurrentMemberId } from '../device/deviceSelectors';
+import {
+  selectCurrentMemberId,
+  selectSharedHousehold,
+} from '../device/deviceSelectors';
 import type { RootState } from '../types';
 
-export function createEditOrigin(
-  state: RootState,
-  editedAtMs: number = Date.now(),
-): EditOrigin {
-  return { installationId: state.device.session.installationId, editedAtMs };
+function getCorrectedTimeMs(state: RootState): number {
+  return Date.now() + (selectSharedHousehold(state)?.clockOffsetMs ?? 0);
+}
+
+export function createEditOrigin(state: RootState): EditOrigin {
+  return {
+    installationId: state.device.session.installationId,
+    editedAtMs: getCorrectedTimeMs(state),
+  };
 }
 
 export function createEditContext(state: RootState): EditContext {
   return {
     memberId: selectCurrentMemberId(state),
-    occurredAt: new Date().toISOString(),
+    occurredAt: new Date(getCorrectedTimeMs(state)).toISOString(),
   };
 }

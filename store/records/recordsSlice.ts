@@ -1,46 +1,40 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { upgradeRecord } from '../../domain/records/upgradeRecord';
+import type { Household } from '../../shared/household';
 import type { Item } from '../../shared/records/item';
+import type { NamedLocation } from '../../shared/records/location';
 import type {
   ShoppingEntry,
   ShoppingList,
 } from '../../shared/records/shopping';
-import type { SyncRecord } from '../../shared/records/syncRecord';
+import type { RecordType, SyncRecord } from '../../shared/records/syncRecord';
 
 /** The active household's records by id, without tombstones. */
 export interface RecordsState {
   items: Record<string, Item>;
   shoppingLists: Record<string, ShoppingList>;
   shoppingEntries: Record<string, ShoppingEntry>;
+  locations: Record<string, NamedLocation>;
+  /** At most the private household, once it has been renamed. */
+  households: Record<string, Pick<Household, 'id' | 'name'>>;
 }
+
+export const COLLECTION_NAMES: Record<RecordType, keyof RecordsState> = {
+  item: 'items',
+  shoppingList: 'shoppingLists',
+  shoppingEntry: 'shoppingEntries',
+  location: 'locations',
+  household: 'households',
+};
 
 function createEmptyState(): RecordsState {
-  return { items: {}, shoppingLists: {}, shoppingEntries: {} };
-}
-
-function setEntity<Data>(
-  entities: Record<string, Data & { id: string }>,
-  id: string,
-  data: Data | undefined,
-): void {
-  if (data === undefined) {
-    delete entities[id];
-  } else {
-    entities[id] = { id, ...data };
-  }
-}
-
-function applyRecord(
-  state: RecordsState,
-  { type, id, data }: SyncRecord,
-): void {
-  switch (type) {
-    case 'item':
-      return setEntity(state.items, id, data);
-    case 'shoppingList':
-      return setEntity(state.shoppingLists, id, data);
-    case 'shoppingEntry':
-      return setEntity(state.shoppingEntries, id, data);
-  }
+  return {
+    items: {},
+    shoppingLists: {},
+    shoppingEntries: {},
+    locations: {},
+    households: {},
+  };
 }
 
 function applyRecords(
@@ -48,7 +42,13 @@ function applyRecords(
   action: PayloadAction<SyncRecord[]>,
 ): void {
   for (const record of action.payload) {
-    applyRecord(state, record);
+    const entities: Record<string, object> =
+      state[COLLECTION_NAMES[record.type]];
+    if (record.data) {
+      entities[record.id] = { ...upgradeRecord(record).data, id: record.id };
+    } else {
+      delete entities[record.id];
+    }
   }
 }
 

@@ -11,7 +11,7 @@ import {
   discardItems,
   updateItem,
 } from '../items/itemThunks';
-import { undoLastChange } from '../undo/undoLastChange';
+import { undoLastChange } from '../undo/undoThunks';
 import { reconcileReminders, updateReminderSettings } from './reminderThunks';
 
 let services;

@@ -3,8 +3,8 @@ import { createTestStore } from '../../test-utils/createTestStore';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import { selectSnackbar } from '../snackbar/snackbarSlice';
 import type { AppStore } from '../types';
-import { undoLastChange } from '../undo/undoLastChange';
 import { selectUndoableChange } from '../undo/undoSlice';
+import { undoLastChange } from '../undo/undoThunks';
 import {
   addEntriesToNewList,
   addShoppingEntries,
@@ -101,9 +101,7 @@ describe('updateShoppingEntry', () => {
     const { store } = await createTestStore(seed);
     await store.dispatch(toggleShoppingEntry(entry));
 
-    await store.dispatch(
-      updateShoppingEntry(entry.id, { ...entry, text: 'Limes' }),
-    );
+    await store.dispatch(updateShoppingEntry(entry, { text: 'Limes' }));
 
     expect(getEntries(store)).toMatchObject([{ text: 'Limes', checked: true }]);
   });
@@ -112,7 +110,7 @@ describe('updateShoppingEntry', () => {
     const { store } = await createTestStore(seed);
     await store.dispatch(deleteShoppingEntry(entry));
 
-    await store.dispatch(updateShoppingEntry(entry.id, { text: 'Limes' }));
+    await store.dispatch(updateShoppingEntry(entry, { text: 'Limes' }));
 
     expect(getEntries(store)).toEqual([]);
   });
@@ -123,7 +121,7 @@ describe('undoLastChange', () => {
     ['an addition', addShoppingEntries(TEST_LIST.id, [{ text: 'Garlic' }])],
     ['a merge', addTypedEntry(TEST_LIST.id, { text: 'Lemons', quantity: 3 })],
     ['a check', toggleShoppingEntry(entry)],
-    ['an edit', updateShoppingEntry(entry.id, { text: 'Limes' })],
+    ['an edit', updateShoppingEntry(entry, { text: 'Limes' })],
     ['a deletion', deleteShoppingEntry(entry)],
   ])('should revert %s', async (_description, thunk) => {
     const { store } = await createTestStore(seed);

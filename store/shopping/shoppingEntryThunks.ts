@@ -8,6 +8,7 @@ import {
 } from '../../domain/shopping/mergeEntries';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import { commitChanges } from '../records/commitChanges';
+import { createEditContext } from '../records/editOrigin';
 import type { Notice } from '../snackbar/notice';
 import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk } from '../types';
@@ -29,7 +30,14 @@ function addUnlessListed(
 ): AppThunk {
   return async (dispatch, getState) => {
     const listEntries = selectListEntries(getState(), listId);
-    if (mergeEntries(listId, listEntries, additions).length > 0) {
+    if (
+      mergeEntries(
+        listId,
+        listEntries,
+        additions,
+        createEditContext(getState()),
+      ).length > 0
+    ) {
       await dispatch(addThunk);
     } else {
       dispatch(
@@ -42,9 +50,12 @@ function addUnlessListed(
 /** Adds an entry typed into the open list. Only a merge shows a snackbar, since a new row is visible. */
 export function addTypedEntry(listId: string, fields: EntryFields): AppThunk {
   const addThunk = commitChanges(state => {
-    const entries = mergeEntries(listId, selectListEntries(state, listId), [
-      fields,
-    ]);
+    const entries = mergeEntries(
+      listId,
+      selectListEntries(state, listId),
+      [fields],
+      createEditContext(state),
+    );
     const mergedEntry = entries.find(entry =>
       selectShoppingEntryById(state, entry.id),
     );
@@ -70,6 +81,7 @@ export function addShoppingEntries(
       listId,
       selectListEntries(state, listId),
       additions,
+      createEditContext(state),
     );
     return {
       shoppingEntries: entries,
@@ -85,9 +97,14 @@ export function addShoppingEntries(
 
 /** Creates a list with the default name and `additions` in one transaction. */
 export function addEntriesToNewList(additions: EntryFields[]): AppThunk {
-  return commitChanges(() => {
+  return commitChanges(state => {
     const list = buildShoppingList(DEFAULT_LIST_NAME);
-    const entries = mergeEntries(list.id, [], additions);
+    const entries = mergeEntries(
+      list.id,
+      [],
+      additions,
+      createEditContext(state),
+    );
     return {
       shoppingLists: [list],
       shoppingEntries: entries,
@@ -127,15 +144,16 @@ export function toggleShoppingEntry({
   );
 }
 
+/** `changedFields` holds only what the user changed, so an edit that synced meanwhile is preserved. */
 export function updateShoppingEntry(
-  entryId: string,
-  { text, quantity }: EntryFields,
+  entry: ShoppingEntry,
+  changedFields: Partial<EntryFields>,
 ): AppThunk {
-  return commitEntryFields(
-    entryId,
-    { text, quantity },
-    { type: 'changed', action: 'updated', names: [text] },
-  );
+  return commitEntryFields(entry.id, changedFields, {
+    type: 'changed',
+    action: 'updated',
+    names: [changedFields.text ?? entry.text],
+  });
 }
 
 export function deleteShoppingEntry({ id, text }: ShoppingEntry): AppThunk {

@@ -6,7 +6,7 @@ import {
 } from '../../test-utils/factories';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import { selectActiveItems } from '../items/itemSelectors';
-import { undoLastChange } from '../undo/undoLastChange';
+import { undoLastChange } from '../undo/undoThunks';
 import {
   clearCheckedEntries,
   createShoppingList,

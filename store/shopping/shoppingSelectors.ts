@@ -2,6 +2,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import sortBy from 'lodash/sortBy';
 import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
+import { buildRecoveredLists } from '../../domain/shopping/lists';
 import type { Item } from '../../shared/records/item';
 import type {
   ShoppingEntry,
@@ -18,7 +19,7 @@ export function selectShoppingListById(
   state: RootState,
   listId: string,
 ): ShoppingList | undefined {
-  return state.records.shoppingLists[listId];
+  return selectShoppingLists(state).find(list => list.id === listId);
 }
 
 export function selectShoppingEntryById(
@@ -30,8 +31,18 @@ export function selectShoppingEntryById(
 
 /** Oldest first. The id breaks ties, so that every device shows one order. */
 export const selectShoppingLists = createSelector(
-  [(state: RootState) => state.records.shoppingLists],
-  listsById => sortBy(Object.values(listsById), ['createdAt', 'id']),
+  [
+    (state: RootState) => state.records.shoppingLists,
+    (state: RootState) => state.records.shoppingEntries,
+  ],
+  (listsById, entriesById) =>
+    sortBy(
+      [
+        ...Object.values(listsById),
+        ...buildRecoveredLists(listsById, Object.values(entriesById)),
+      ],
+      ['createdAt', 'id'],
+    ),
 );
 
 const selectEntriesByListId = createSelector(

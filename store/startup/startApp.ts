@@ -4,6 +4,7 @@ import {
   NewerSchemaError,
 } from '../../database/migrateDatabase';
 import { loadLiveRecords } from '../../database/recordRepository';
+import { replayUnsupportedRecords } from '../../database/unsupportedRecordRepository';
 import { getActiveHouseholdId } from '../../domain/device/membership';
 import { generateId } from '../../utils/ids';
 import {
@@ -49,6 +50,10 @@ function ensureInstallationId(): AppThunk {
 function loadStoredState(): AppThunk {
   return runStoreTransaction(async transaction => {
     const deviceState = await loadDeviceState(transaction);
+    await replayUnsupportedRecords(
+      transaction,
+      deviceState.session.installationId,
+    );
     const records = await loadLiveRecords(
       transaction,
       getActiveHouseholdId(deviceState.membership),

@@ -13,7 +13,11 @@ import { mergeDeviceState } from '../device/deviceSlice';
 import { refreshHouseholds } from '../membership/refreshHouseholds';
 import { handleExpiredSession } from '../membership/session';
 import { handleRevokedMembership } from '../membership/sharedCopy';
-import { applyLocalRecords, applyRemoteRecords } from '../records/recordsSlice';
+import {
+  applyLocalRecords,
+  applyRemoteRecords,
+  replaceRecords,
+} from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
 import type {
   AppStore,
@@ -37,7 +41,10 @@ export function createSyncHost(
     getDeviceState: () => getState().device,
     isOnline: () => selectIsOnline(getState()),
     isForeground: () => selectIsForeground(getState()),
-    onCommit: (householdId, { deviceState, records = [], queueSummary }) => {
+    onCommit: (
+      householdId,
+      { deviceState, records = [], visibleRecords, queueSummary },
+    ) => {
       const { dispatch } = getStore();
       if (deviceState) {
         dispatch(mergeDeviceState(deviceState));
@@ -45,7 +52,9 @@ export function createSyncHost(
       if (householdId !== selectActiveHouseholdId(getState())) {
         return;
       }
-      if (records.length > 0) {
+      if (visibleRecords) {
+        dispatch(replaceRecords(visibleRecords));
+      } else if (records.length > 0) {
         dispatch(applyRemoteRecords(records));
       }
       if (queueSummary) {

@@ -26,12 +26,16 @@ export const selectSyncStatus = createSelector(
     (state: RootState) => state.sync,
     (state: RootState) => state.device.session,
   ],
-  (transport, sync, session): SyncStatus => ({
-    transport,
-    isSyncing: false,
-    errorCode: null,
-    lastSyncedAt: transport && session[`${transport}SyncedAt`],
-    ...(transport && sync.transports[transport]),
-    ...sync.queueSummary,
-  }),
+  (transport, { transports, queueSummary }, session): SyncStatus => {
+    const status = transport && transports[transport];
+    return {
+      ...queueSummary,
+      transport,
+      isSyncing: status?.isSyncing ?? false,
+      errorCode:
+        status?.errorCode ??
+        (queueSummary.hasUnsupportedRecords ? 'update_required' : null),
+      lastSyncedAt: transport && session[`${transport}SyncedAt`],
+    };
+  },
 );

@@ -11,7 +11,11 @@ interface SyncState {
 
 const initialState: SyncState = {
   transports: {},
-  queueSummary: { queuedCount: 0, rejectedRecords: [] },
+  queueSummary: {
+    queuedCount: 0,
+    rejectedRecords: [],
+    hasUnsupportedRecords: false,
+  },
 };
 
 export const syncSlice = createSlice({

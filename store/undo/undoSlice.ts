@@ -1,11 +1,6 @@
-import { createSlice, isAnyOf } from '@reduxjs/toolkit';
-import intersectionBy from 'lodash/intersectionBy';
+import { createSlice } from '@reduxjs/toolkit';
 import { offerUndo, type UndoableChange } from '../records/changeSet';
-import {
-  applyLocalRecords,
-  applyRemoteRecords,
-  replaceRecords,
-} from '../records/recordsSlice';
+import { replaceRecords } from '../records/recordsSlice';
 
 const initialState: { change: UndoableChange | null } = { change: null };
 
@@ -18,14 +13,7 @@ export const undoSlice = createSlice({
     builder
       .addCase(offerUndo, (_state, action) => ({ change: action.payload }))
       // An inverse edit must not enter another household.
-      .addCase(replaceRecords, () => initialState)
-      .addMatcher(
-        isAnyOf(applyLocalRecords, applyRemoteRecords),
-        (state, { payload }) =>
-          intersectionBy(state.change?.inverseEdits, payload, 'id').length > 0
-            ? initialState
-            : state,
-      );
+      .addCase(replaceRecords, () => initialState);
   },
   selectors: { selectUndoableChange: state => state.change },
 });

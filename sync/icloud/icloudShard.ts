@@ -3,7 +3,7 @@ import { deflateSync, inflateSync, strFromU8, strToU8 } from 'fflate';
 import { z } from 'zod';
 import { instantSchema } from '../../shared/fields';
 import type { SyncRecord } from '../../shared/records/syncRecord';
-import { parseRemoteRecords } from '../parseRemoteRecords';
+import { parseRemoteRecords, type RemoteRecords } from '../parseRemoteRecords';
 
 /** A record belongs to the shard named by the first hex digit of its id. */
 export const SHARD_DIGITS = [...'0123456789abcdef'];
@@ -21,12 +21,10 @@ export interface ShardAddress {
 }
 
 /** One iCloud key: the records of one shard that one installation publishes. */
-export interface ICloudShard extends ShardAddress {
+export interface ICloudShard extends ShardAddress, RemoteRecords {
   encodedValue: string;
   /** Null when `encodedValue` is unreadable. */
   writtenAt: string | null;
-  records: SyncRecord[];
-  hasUnsupportedRecords: boolean;
 }
 
 export function formatShardKey({
@@ -51,7 +49,7 @@ export function encodeShard(
     ...address,
     ...payload,
     encodedValue: fromByteArray(bytes),
-    hasUnsupportedRecords: false,
+    unsupportedRecords: [],
   };
 }
 

@@ -65,7 +65,9 @@ export class ICloudSync extends SyncLoop<'icloud'> {
   }
 
   removeSharingMarker(): Promise<void> {
-    return this.service.removeValue(SHARING_MARKER_KEY);
+    return this.runExclusive(() =>
+      this.service.removeValue(SHARING_MARKER_KEY),
+    );
   }
 
   /** Erases deleted content from iCloud, which the keys of other installations still hold. */

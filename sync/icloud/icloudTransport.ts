@@ -4,7 +4,6 @@ import {
 } from '../../services/device/icloudSyncService';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { Replica } from '../replica';
-import { SyncError } from '../syncError';
 import {
   decodeShard,
   encodeShard,
@@ -53,7 +52,7 @@ async function mergeChangedShards(
     const address = parseShardKey(key);
     if (address && cache.mergedShards.get(key)?.encodedValue !== encodedValue) {
       const shard = decodeShard(address, encodedValue);
-      await replica.receiveRecords(shard.records);
+      await replica.receiveRecords(shard);
       cache.mergedShards.set(key, shard);
       cache.dirtyDigits.add(shard.digit);
     }
@@ -150,14 +149,4 @@ export async function syncWithICloud(
 ): Promise<void> {
   await mergeChangedShards(context, icloudValues);
   await publishDirtyShards(context);
-
-  const unsupportedShard = [...context.cache.mergedShards.values()].find(
-    shard => shard.hasUnsupportedRecords,
-  );
-  if (unsupportedShard) {
-    throw new SyncError(
-      'update_required',
-      `key ${formatShardKey(unsupportedShard)} has records that fail syncRecordSchema`,
-    );
-  }
 }

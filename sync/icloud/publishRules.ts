@@ -50,7 +50,7 @@ export function findIdleShards(
     shard =>
       !activeInstallationIds.has(shard.installationId) &&
       shard.writtenAt !== null &&
-      !shard.hasUnsupportedRecords,
+      shard.unsupportedRecords.length === 0,
   );
 }
 

@@ -1,5 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import pick from 'lodash/pick';
+import type { SharedHouseholdCopy } from '../../domain/device/membership';
+import type { Account } from '../../domain/device/session';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import type { PullReply } from '../../shared/api/sync';
 import { parseRemoteRecords } from '../parseRemoteRecords';
@@ -42,8 +44,7 @@ export class ServerSync extends SyncLoop<'server'> {
       throw new SyncError('offline', 'host.isOnline() is false');
     }
     try {
-      await this.pushRecords(lock, replica);
-      await this.pullRecords(lock, replica);
+      await this.syncReplica(lock, replica.householdId);
       await this.saveSyncTime(replica);
       this.scheduleSync(this.pollIntervalMs);
     } catch (error) {
@@ -52,6 +53,15 @@ export class ServerSync extends SyncLoop<'server'> {
       }
       await this.host.onMembershipRevoked(lock);
     }
+  }
+
+  async syncReplica(
+    lock: ServerLock,
+    householdId: string,
+  ): Promise<Omit<SharedHouseholdCopy, keyof Account>> {
+    const replica = new Replica(this.host, householdId);
+    await this.pushRecords(lock, replica);
+    return this.pullRecords(lock, replica);
   }
 
   private async pushRecords(
@@ -73,7 +83,7 @@ export class ServerSync extends SyncLoop<'server'> {
   private async pullRecords(
     { signal }: ServerLock,
     replica: Replica,
-  ): Promise<void> {
+  ): Promise<Omit<SharedHouseholdCopy, keyof Account>> {
     let reply: PullReply;
     do {
       reply = await this.host.apiClient.pullRecords(
@@ -81,20 +91,10 @@ export class ServerSync extends SyncLoop<'server'> {
         await replica.getCursor(),
         signal,
       );
-      const { records, hasUnsupportedRecords } = parseRemoteRecords(
-        reply.records,
-      );
-      // Advancing the cursor would skip unsupported records even after an app update.
       await replica.receiveRecords(
-        records,
-        hasUnsupportedRecords ? undefined : reply.cursor,
+        parseRemoteRecords(reply.records),
+        reply.cursor,
       );
-      if (hasUnsupportedRecords) {
-        throw new SyncError(
-          'update_required',
-          'page has records that fail syncRecordSchema',
-        );
-      }
     } while (reply.hasMore);
 
     const storedCopy = this.host.getDeviceState().membership.sharedHousehold;
@@ -102,8 +102,15 @@ export class ServerSync extends SyncLoop<'server'> {
       ...storedCopy,
       ...pick(reply, 'household', 'members', 'isOwnerPro'),
     };
-    if (!isEqual(sharedHousehold, storedCopy)) {
+    if (
+      storedCopy?.household.id === replica.householdId &&
+      !isEqual(sharedHousehold, storedCopy)
+    ) {
       await replica.updateDeviceState({ membership: { sharedHousehold } });
     }
+    return {
+      ...pick(reply, 'household', 'members', 'isOwnerPro'),
+      clockOffsetMs: 0,
+    };
   }
 }

@@ -1,8 +1,8 @@
 import { suggestItemFields } from '../../../domain/items/itemDraft';
 import {
-  consumeItemQuantity,
   createItem,
   markItemDiscarded,
+  markItemUsed,
   type EditContext,
 } from '../../../domain/items/items';
 import { PRIVATE_MEMBER_ID } from '../../../domain/membership/household';
@@ -44,9 +44,9 @@ export function createFinishedItem(
   daysAgo: number,
 ): Item {
   const item = createSampleItem({ name }, -daysAgo);
-  const context = createEditContextOnDate(item.expiresAt);
+  const context = createEditContextOnDate(addDays(getCurrentDate(), -daysAgo));
   return status === 'used'
-    ? consumeItemQuantity(item, item.quantity, context)
+    ? markItemUsed(item, context)
     : markItemDiscarded(item, context);
 }
 

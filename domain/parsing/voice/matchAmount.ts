@@ -11,7 +11,7 @@ import {
 import { startsFixedExpression } from './matchTerm';
 import { isMeasure, matchUnit, type SpokenUnit } from './matchUnit';
 import { PhraseSet } from './phraseSet';
-import type { Amount, Match, Words } from './types';
+import type { Match, SpokenAmount, Words } from './types';
 import { NUMBER_HOMOPHONES } from './vocabulary/numbers';
 
 const PARTITIVES = new PhraseSet('of, a, an');
@@ -66,7 +66,7 @@ function matchCount(words: Words, index: number): Match<number> | undefined {
 function convertToMetric(
   count: number,
   { unit, factor, word }: SpokenUnit,
-): Amount {
+): SpokenAmount {
   const quantity = count * factor;
   if (factor === 1) {
     return { quantity: roundQuantity(quantity), unit, unitWord: word };
@@ -89,7 +89,7 @@ function convertToMetric(
 function matchSizedUnit(
   words: Words,
   count: Match<number>,
-): Match<Amount> | undefined {
+): Match<SpokenAmount> | undefined {
   const size = matchNumber(words, count.endIndex);
   const sizeUnit = size && matchUnit(words, size.endIndex);
   if (
@@ -118,7 +118,7 @@ function matchMultipack(
   words: Words,
   count: number,
   container: Match<SpokenUnit>,
-): Match<Amount> | undefined {
+): Match<SpokenAmount> | undefined {
   const { value, endIndex } = container;
   if (value.word === 'pack' && count >= MIN_MULTIPACK_SIZE) {
     return {
@@ -146,7 +146,7 @@ function matchUnitAfterCount(
   words: Words,
   countIndex: number,
   count: Match<number>,
-): Match<Amount> {
+): Match<SpokenAmount> {
   const unit = matchUnit(words, count.endIndex);
   if (!unit) {
     return {
@@ -174,7 +174,10 @@ function matchUnitAfterCount(
 }
 
 /** Matches a unit that has no number: "bag of". */
-function matchBareUnit(words: Words, index: number): Match<Amount> | undefined {
+function matchBareUnit(
+  words: Words,
+  index: number,
+): Match<SpokenAmount> | undefined {
   const unit = matchUnit(words, index);
   return unit && words[unit.endIndex] === 'of'
     ? matchUnitAfterCount(words, index, { value: 1, endIndex: index })
@@ -185,7 +188,7 @@ function matchBareUnit(words: Words, index: number): Match<Amount> | undefined {
 export function matchAmount(
   words: Words,
   startIndex: number,
-): Match<Amount> | undefined {
+): Match<SpokenAmount> | undefined {
   const index = MULTIPLIERS.matchPhrase(words, startIndex) ?? startIndex;
   const count = matchCount(words, index);
   const amount = count

@@ -16,7 +16,7 @@ export interface Span {
   endIndex: number;
 }
 
-export interface Amount {
+export interface SpokenAmount {
   quantity: number;
   unit: Unit;
   /** The unit as it was spoken, such as "tins"; absent for a bare number. */
@@ -34,7 +34,7 @@ export type Term =
 export interface SpokenItem {
   name: string;
   isKnownFood: boolean;
-  amount?: Amount;
+  amount?: SpokenAmount;
   location?: StorageLocation;
   expiresAt?: string;
 }
@@ -42,7 +42,7 @@ export interface SpokenItem {
 export type PhraseContent =
   | { kind: 'term'; term: Term }
   | ({ kind: 'item' } & SpokenItem)
-  | { kind: 'amount'; amount: Amount }
+  | { kind: 'amount'; amount: SpokenAmount }
   | { kind: 'location'; location: StorageLocation; itemCount: number }
   | { kind: 'expiry'; expiresAt: string }
   | { kind: KeywordKind };

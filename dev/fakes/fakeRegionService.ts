@@ -1,0 +1,11 @@
+import { DEFAULT_REGION, type Region } from '../../domain/region/region';
+import type { RegionService } from '../../services/device/regionService';
+import { ObservableValue } from './observableValue';
+
+export class FakeRegionService implements RegionService {
+  readonly region = new ObservableValue<Region>(DEFAULT_REGION);
+
+  getDeviceRegion(): Region {
+    return this.region.getValue();
+  }
+}

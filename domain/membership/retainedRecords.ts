@@ -1,0 +1,37 @@
+import intersectionBy from 'lodash/intersectionBy';
+import union from 'lodash/union';
+import {
+  formatRecordKey,
+  type RecordKey,
+  type SyncRecord,
+} from '../../shared/records/syncRecord';
+
+interface MemberRecords {
+  sharedRecords: SyncRecord[];
+  /** The shared records with edits that the server has not accepted. */
+  queuedKeys: RecordKey[];
+  privateRecords: SyncRecord[];
+}
+
+/** Returns what a member keeps of a shared household: what they brought, and what they created but did not push. */
+export function listRetainedRecords(
+  { sharedRecords, queuedKeys, privateRecords }: MemberRecords,
+  memberId: string,
+): SyncRecord[] {
+  const createdRecords = intersectionBy(
+    sharedRecords,
+    queuedKeys,
+    formatRecordKey,
+  ).filter(
+    ({ data }) => data && 'createdBy' in data && data.createdBy === memberId,
+  );
+  return union(
+    intersectionBy(sharedRecords, privateRecords, formatRecordKey),
+    createdRecords,
+  );
+}
+
+/** False for the private household's name, which belongs to that household alone. */
+export function isTransferableRecord({ type }: RecordKey): boolean {
+  return type !== 'household';
+}

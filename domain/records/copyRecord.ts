@@ -1,0 +1,82 @@
+import isEqual from 'lodash/isEqual';
+import type { SyncRecord } from '../../shared/records/syncRecord';
+import { addMillisecond, getLaterDate } from '../../utils/dates';
+import { buildLiveRecord, readEditState } from './editState';
+import { mergeEditStates, mergeRecords } from './mergeRecords';
+import { createRecordStamp, type EditOrigin } from './recordEdit';
+
+/**
+ * How a record from another household or an export meets a deletion:
+ * - `share`: a tombstone on either side stops the copy, and the stored `editedAt` is kept.
+ * - `import`: a record that is absent or deleted is added as a new edit.
+ * - `keep`: a live record survives every deletion before `origin.editedAtMs`.
+ * - `merge`: the later of the edit and the deletion wins.
+ */
+export type CopyMode = 'share' | 'import' | 'keep' | 'merge';
+
+function raiseEditedAt(record: SyncRecord, origin: EditOrigin): SyncRecord {
+  const state = readEditState(record);
+  const editedAt = getLaterDate(
+    state.editedAt,
+    new Date(origin.editedAtMs).toISOString(),
+  );
+  return buildLiveRecord(
+    record,
+    { ...state, editedAt },
+    createRecordStamp(record, origin),
+  );
+}
+
+function mergeIntoSharedRecord(
+  storedRecord: SyncRecord,
+  record: SyncRecord,
+  installationId: string,
+): SyncRecord {
+  if (!storedRecord.data || !record.data) {
+    return storedRecord;
+  }
+  const storedState = readEditState(storedRecord);
+  const state = {
+    ...mergeEditStates(
+      record.type,
+      storedState,
+      readEditState(record, storedRecord),
+    ),
+    editedAt: storedState.editedAt,
+  };
+  const updatedAt = addMillisecond(
+    getLaterDate(storedRecord.updatedAt, record.updatedAt),
+  );
+  return isEqual(state, storedState)
+    ? storedRecord
+    : buildLiveRecord(storedRecord, state, { updatedAt, installationId });
+}
+
+/** Merges `record` into `storedRecord` without restamping any field group. Returns `storedRecord` itself when nothing changes. */
+export function copyRecord(
+  storedRecord: SyncRecord | undefined,
+  record: SyncRecord,
+  mode: CopyMode,
+  origin: EditOrigin,
+): SyncRecord | undefined {
+  if (!record.data && (!storedRecord || mode === 'import')) {
+    return storedRecord;
+  }
+  if (mode === 'share') {
+    return storedRecord
+      ? mergeIntoSharedRecord(storedRecord, record, origin.installationId)
+      : record;
+  }
+  let copiedRecord = record;
+  if (mode === 'keep' && record.data) {
+    copiedRecord = raiseEditedAt(record, origin);
+  } else if (mode === 'import' && !storedRecord?.data) {
+    const editedAtMs = Date.parse(
+      createRecordStamp(storedRecord, origin).updatedAt,
+    );
+    copiedRecord = raiseEditedAt(record, { ...origin, editedAtMs });
+  }
+  return storedRecord
+    ? mergeRecords(copiedRecord, storedRecord, origin.installationId)
+    : copiedRecord;
+}

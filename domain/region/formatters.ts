@@ -1,0 +1,93 @@
+import moment from 'moment';
+import pluralize from 'pluralize';
+import type { Amount, Price } from '../../shared/records/item';
+import { countDaysBetween, getLocalDate } from '../../utils/dates';
+import { convertToDisplayAmount } from '../items/units';
+import { convertToMajorUnits, getCurrencyFormat } from './money';
+import { getDateOrder, getLocale, hasUsVolumes, type Region } from './region';
+
+/** Display text for one region. An instant is read in the local time zone. */
+export interface Formatters {
+  /** "14 Jan", with the year when it is not the current one; "No date" for null. */
+  formatShortDate: (date: string | null) => string;
+  /** "Thu 14 Jan", likewise. */
+  formatDate: (date: string | null) => string;
+  /** "Thursday 14 January", likewise. */
+  formatLongDate: (date: string | null) => string;
+  /** "Yesterday", "Today", "Tomorrow" or the date. */
+  formatRelativeDate: (dateOrInstant: string) => string;
+  /** "18:30" or "6:30 PM" for `HH:mm`. */
+  formatTime: (time: string) => string;
+  /** "2 litres", "4 pints" or "500 g". */
+  formatAmount: (amount: Amount) => string;
+  /** "£1.65". */
+  formatMoney: (price: Pick<Price, 'minorUnits' | 'currency'>) => string;
+}
+
+const RELATIVE_DAY_LABELS: Partial<Record<number, string>> = {
+  [-1]: 'Yesterday',
+  0: 'Today',
+  1: 'Tomorrow',
+};
+const UNIT_NOUNS: Partial<Record<string, string>> = { pcs: 'pc', l: 'litre' };
+const UNIT_SYMBOLS = ['g', 'kg', 'ml', 'oz', 'lb', 'fl oz'];
+
+/** Returns "litres", "tin" or "g" for `value` of a stored unit or display unit. */
+export function formatUnitName(
+  unitName: string,
+  value: number,
+  locale: string,
+): string {
+  const noun =
+    unitName === 'l' && hasUsVolumes(locale)
+      ? 'liter'
+      : (UNIT_NOUNS[unitName] ?? unitName);
+  return value === 1 || UNIT_SYMBOLS.includes(unitName)
+    ? noun
+    : pluralize.plural(noun);
+}
+
+export function createFormatters(
+  region: Region,
+  currentDate: string,
+): Formatters {
+  const locale = getLocale(region);
+  const isDayFirst = getDateOrder(locale) === 'dayFirst';
+
+  function createDateFormatter(
+    dayFirstPattern: string,
+    monthFirstPattern: string,
+  ): Formatters['formatDate'] {
+    const pattern = isDayFirst ? dayFirstPattern : monthFirstPattern;
+    const patternWithYear = `${pattern}${isDayFirst ? '' : ','} YYYY`;
+    return date =>
+      date === null
+        ? 'No date'
+        : moment(date).format(
+            moment(date).isSame(currentDate, 'year')
+              ? pattern
+              : patternWithYear,
+          );
+  }
+  const formatDate = createDateFormatter('ddd D MMM', 'ddd, MMM D');
+
+  return {
+    formatDate,
+    formatShortDate: createDateFormatter('D MMM', 'MMM D'),
+    formatLongDate: createDateFormatter('dddd D MMMM', 'dddd, MMMM D'),
+    formatRelativeDate: dateOrInstant =>
+      RELATIVE_DAY_LABELS[
+        countDaysBetween(currentDate, getLocalDate(dateOrInstant))
+      ] ?? formatDate(dateOrInstant),
+    formatTime: time =>
+      region.uses24HourClock ? time : moment(time, 'HH:mm').format('h:mm A'),
+    formatAmount: amount => {
+      const { value, unitName } = convertToDisplayAmount(amount, locale);
+      return `${value} ${formatUnitName(unitName, value, locale)}`;
+    },
+    formatMoney: ({ minorUnits, currency }) =>
+      getCurrencyFormat(currency, locale).format(
+        convertToMajorUnits(minorUnits, currency),
+      ),
+  };
+}
