@@ -9,6 +9,7 @@ const HOUSEHOLD_TABLES = [
 ];
 const DEVICE_TABLES = [
   'device_state',
+  'icloud_keys',
   'product_cache',
   'reminder_announcements',
 ];

@@ -101,6 +101,11 @@ export const MIGRATIONS: string[][] = [
       WHERE unsupported.household_id = records.household_id AND unsupported.type = records.type
         AND unsupported.id = records.id AND unsupported.updated_at >= records.updated_at
     )`,
+    `CREATE TABLE icloud_keys (
+      key TEXT NOT NULL PRIMARY KEY,
+      value TEXT NOT NULL,
+      changed_at TEXT NOT NULL
+    )`,
     `ALTER TABLE sync_cursors ADD COLUMN epoch TEXT`,
   ],
 ];

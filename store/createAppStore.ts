@@ -3,7 +3,6 @@ import { Mutex } from 'async-mutex';
 import type { AppServices } from '../services/appServices';
 import { SyncEngine } from '../sync/syncEngine';
 import { addAppListeners } from './app/appListeners';
-import { addPurgeListener } from './items/purgeInactiveItems';
 import { addReminderListeners } from './reminders/reminderListeners';
 import { ReminderReconciler } from './reminders/reminderReconciler';
 import { rootReducer } from './rootReducer';
@@ -33,7 +32,7 @@ export function createAppStore(services: AppServices): AppStore {
     onError: error => services.logger.logError('store listener', error),
   });
   addAppListeners(listenerMiddleware.startListening);
-  addPurgeListener(listenerMiddleware.startListening);
+
   addReminderListeners(listenerMiddleware.startListening);
   addSubscriptionListeners(listenerMiddleware.startListening);
   addSyncListeners(listenerMiddleware.startListening);

@@ -1,6 +1,10 @@
 import keyBy from 'lodash/keyBy';
 import partition from 'lodash/partition';
 import { saveDeviceState } from '../database/deviceStateRepository';
+import {
+  replaceMergedKeys,
+  type MergedKey,
+} from '../database/icloudKeyRepository';
 import { loadLiveRecords, loadRecords } from '../database/recordRepository';
 import { writeRemoteRecords } from '../database/recordWriter';
 import {
@@ -76,6 +80,21 @@ export class Replica {
           rejectionsById[record.id].code,
         );
       }
+      return {
+        queueSummary: await loadQueueSummary(transaction, this.householdId),
+      };
+    });
+  }
+
+  /** Settles the queue entries of `records`, and stores the iCloud keys that hold their shard. */
+  acknowledgeShard(
+    records: SyncRecord[],
+    previousKeys: MergedKey[],
+    nextKeys: MergedKey[],
+  ): Promise<void> {
+    return this.commitTransaction(async transaction => {
+      await dequeueRecords(transaction, this.householdId, records);
+      await replaceMergedKeys(transaction, previousKeys, nextKeys);
       return {
         queueSummary: await loadQueueSummary(transaction, this.householdId),
       };

@@ -29,5 +29,6 @@ export interface SyncHost extends Pick<
     transportName: TransportName,
     status: TransportStatus,
   ) => void;
+  onPullComplete: (serverTime: string) => void;
   onMembershipRevoked: (lock: SyncLock<'server'>) => Promise<void>;
 }

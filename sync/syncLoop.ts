@@ -3,6 +3,7 @@ import type { Replica } from './replica';
 import {
   classifySyncError,
   isRetryableErrorCode,
+  SyncError,
   type SyncErrorCode,
 } from './syncError';
 import type { SyncHost, TransportName } from './syncHost';
@@ -96,6 +97,12 @@ export abstract class SyncLoop<Name extends TransportName> {
       this.scheduleSync(getRetryDelayMs(this.failureCount));
     }
     this.emitStatus(false);
+  }
+
+  protected assertOnline(): void {
+    if (!this.host.isOnline()) {
+      throw new SyncError('offline', 'host.isOnline() is false');
+    }
   }
 
   /** Call it at the end of a complete sync. */

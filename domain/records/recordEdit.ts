@@ -2,6 +2,7 @@ import differenceBy from 'lodash/differenceBy';
 import differenceWith from 'lodash/differenceWith';
 import isEqual from 'lodash/isEqual';
 import mapValues from 'lodash/mapValues';
+import omit from 'lodash/omit';
 import pickBy from 'lodash/pickBy';
 import without from 'lodash/without';
 import { MAX_HISTORY_LENGTH, type ItemData } from '../../shared/records/item';
@@ -225,7 +226,12 @@ export function createRecordVersion(
   );
   return buildLiveRecord(
     { type, id },
-    { values, groupVersions, baseVersion: editedAt, editedAt },
+    {
+      values: omit(values, 'uses'),
+      groupVersions,
+      baseVersion: editedAt,
+      editedAt,
+    },
     stamp,
   );
 }

@@ -2,14 +2,20 @@ import type { Mutex } from 'async-mutex';
 import { loadQueueSummary } from '../../database/syncQueueRepository';
 import type { AppServices } from '../../services/appServices';
 import type { SyncHost } from '../../sync/syncHost';
+import { getLocalDate } from '../../utils/dates';
 import {
   completeStartup,
+  selectCurrentDate,
   selectIsForeground,
   selectIsOnline,
 } from '../app/appSlice';
 import { createChangePredicate } from '../createChangePredicate';
-import { selectActiveHouseholdId } from '../device/deviceSelectors';
+import {
+  selectActiveHouseholdId,
+  selectSharedHousehold,
+} from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
+import { purgeInactiveItems } from '../items/purgeInactiveItems';
 import { refreshHouseholds } from '../membership/refreshHouseholds';
 import { handleExpiredSession } from '../membership/session';
 import { handleRevokedMembership } from '../membership/sharedCopy';
@@ -26,7 +32,11 @@ import type {
   StartAppListening,
 } from '../types';
 import { selectActiveTransportName } from './syncSelectors';
-import { setQueueSummary, setTransportStatus } from './syncSlice';
+import {
+  setQueueSummary,
+  setServerDate,
+  setTransportStatus,
+} from './syncSlice';
 
 /** Connects `sync/` to the store. */
 export function createSyncHost(
@@ -63,6 +73,8 @@ export function createSyncHost(
     },
     onStatusChange: (transportName, status) =>
       getStore().dispatch(setTransportStatus({ transportName, status })),
+    onPullComplete: serverTime =>
+      getStore().dispatch(setServerDate(getLocalDate(serverTime))),
     onMembershipRevoked: lock =>
       getStore().dispatch(handleRevokedMembership(lock)),
   };
@@ -74,6 +86,13 @@ function refreshQueueSummary(): AppThunk {
       await loadQueueSummary(transaction, selectActiveHouseholdId(state)),
     ),
   ]);
+}
+
+/** A shared household follows the server's clock, so that one wrong clock cannot purge everyone's history. */
+function selectPurgeDate(state: RootState): string | null {
+  return selectSharedHousehold(state)
+    ? state.sync.serverDate
+    : selectCurrentDate(state);
 }
 
 export function addSyncListeners(startListening: StartAppListening): void {
@@ -100,11 +119,20 @@ export function addSyncListeners(startListening: StartAppListening): void {
     effect: (_action, { dispatch }) => dispatch(refreshQueueSummary()),
   });
   startListening({
+    predicate: createChangePredicate(selectPurgeDate),
+    effect: async (_action, { dispatch, getState }) => {
+      const purgeDate = selectPurgeDate(getState());
+      if (purgeDate !== null) {
+        await dispatch(purgeInactiveItems(purgeDate));
+      }
+    },
+  });
+  startListening({
     actionCreator: applyLocalRecords,
     effect: async (_action, { dispatch, getState, extra }) => {
       const transportName = selectActiveTransportName(getState());
       if (transportName !== null) {
-        void extra.syncEngine[transportName]?.requestSync();
+        extra.syncEngine[transportName]?.syncLocalEdit();
         await dispatch(refreshQueueSummary());
       }
     },

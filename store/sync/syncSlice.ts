@@ -7,10 +7,13 @@ interface SyncState {
   transports: Partial<Record<TransportName, TransportStatus>>;
   /** The sync queue of the active household. */
   queueSummary: QueueSummary;
+  /** The local date by the server's clock at the last complete pull. */
+  serverDate: string | null;
 }
 
 const initialState: SyncState = {
   transports: {},
+  serverDate: null,
   queueSummary: {
     queuedCount: 0,
     rejectedRecords: [],
@@ -31,10 +34,14 @@ export const syncSlice = createSlice({
     ): void {
       state.transports[action.payload.transportName] = action.payload.status;
     },
+    setServerDate(state, action: PayloadAction<string>): void {
+      state.serverDate = action.payload;
+    },
     setQueueSummary(state, action: PayloadAction<QueueSummary>): void {
       state.queueSummary = action.payload;
     },
   },
 });
 
-export const { setTransportStatus, setQueueSummary } = syncSlice.actions;
+export const { setTransportStatus, setQueueSummary, setServerDate } =
+  syncSlice.actions;

@@ -1,6 +1,7 @@
 import { fromByteArray, toByteArray } from 'base64-js';
 import { deflateSync, inflateSync, strFromU8, strToU8 } from 'fflate';
 import { z } from 'zod';
+import type { Logger } from '../../services/device/logger';
 import { instantSchema } from '../../shared/fields';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import { parseRemoteRecords, type RemoteRecords } from '../parseRemoteRecords';
@@ -15,16 +16,14 @@ const shardPayloadSchema = z.object({
   records: z.array(z.unknown()),
 });
 
-export interface ShardAddress {
+interface ShardAddress {
   installationId: string;
   digit: string;
 }
 
 /** One iCloud key: the records of one shard that one installation publishes. */
-export interface ICloudShard extends ShardAddress, RemoteRecords {
+export interface ICloudShard extends RemoteRecords {
   encodedValue: string;
-  /** Null when `encodedValue` is unreadable. */
-  writtenAt: string | null;
 }
 
 export function formatShardKey({
@@ -39,40 +38,30 @@ export function parseShardKey(key: string): ShardAddress | null {
   return match && { installationId: match[1], digit: match[2] };
 }
 
-export function encodeShard(
-  address: ShardAddress,
-  records: SyncRecord[],
-): ICloudShard {
+export function encodeShard(records: SyncRecord[]): ICloudShard {
   const payload = { writtenAt: new Date().toISOString(), records };
-  const bytes = deflateSync(strToU8(JSON.stringify(payload)));
-  return {
-    ...address,
-    ...payload,
-    encodedValue: fromByteArray(bytes),
-    unsupportedRecords: [],
-  };
+  const encodedValue = fromByteArray(
+    deflateSync(strToU8(JSON.stringify(payload))),
+  );
+  return { records, unsupportedRecords: [], encodedValue };
 }
 
-function decodePayload(
-  encodedValue: string,
-): z.infer<typeof shardPayloadSchema> | null {
+/** An unreadable value has no records. */
+export function decodeShard(encodedValue: string, logger: Logger): ICloudShard {
   try {
     const json = strFromU8(inflateSync(toByteArray(encodedValue)));
-    return shardPayloadSchema.parse(JSON.parse(json));
-  } catch {
-    return null;
+    const { records } = shardPayloadSchema.parse(JSON.parse(json));
+    return { ...parseRemoteRecords(records), encodedValue };
+  } catch (error) {
+    logger.logError('decodeShard', error);
+    return { records: [], unsupportedRecords: [], encodedValue };
   }
 }
 
-export function decodeShard(
-  address: ShardAddress,
-  encodedValue: string,
-): ICloudShard {
-  const payload = decodePayload(encodedValue);
-  return {
-    ...address,
-    ...parseRemoteRecords(payload?.records ?? []),
-    encodedValue,
-    writtenAt: payload?.writtenAt ?? null,
-  };
+/** False for a shard that this release cannot fully read, whose key must therefore stay. */
+export function isRepublishable({
+  records,
+  unsupportedRecords,
+}: ICloudShard): boolean {
+  return records.length > 0 && unsupportedRecords.length === 0;
 }

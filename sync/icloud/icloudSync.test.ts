@@ -1,14 +1,21 @@
 import omit from 'lodash/omit';
+import range from 'lodash/range';
+import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
 import {
   createFakeICloudAccount,
   getICloudByteCount,
 } from '../../dev/fakes/fakeICloudSyncService';
 import { parseExportFile } from '../../domain/transfer/exportFile';
+import { setIsForeground } from '../../store/app/appSlice';
 import { deleteAllData } from '../../store/data/deleteAllData';
 import { exportData } from '../../store/data/exportData';
 import { importData } from '../../store/data/importData';
+import { selectHouseholdName } from '../../store/device/deviceSelectors';
+import { selectItemById } from '../../store/items/itemSelectors';
 import { deleteItems } from '../../store/items/itemThunks';
 import { confirmICloudAccountChange } from '../../store/membership/accountThunks';
+import { renameHousehold } from '../../store/membership/householdThunks';
+import { syncNow } from '../../store/membership/refreshHouseholds';
 import { commitChanges } from '../../store/records/commitChanges';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
@@ -153,5 +160,74 @@ describe('Sync through iCloud', () => {
     await syncDevices(phone, tablet);
 
     expect(tablet.getItemNames()).toEqual(['Milk']);
+  });
+
+  it('should report an offline edit as queued', async () => {
+    phone.setIsOnline(false);
+    await phone.addItem('Bread');
+
+    await phone.dispatch(syncNow());
+
+    expect(selectSyncStatus(phone.getState())).toMatchObject({
+      errorCode: 'offline',
+      queuedCount: 1,
+    });
+  });
+
+  it('should deliver the name of the household', async () => {
+    await phone.dispatch(renameHousehold('The Flat'));
+    await syncDevices(phone, tablet);
+
+    expect(selectHouseholdName(tablet.getState())).toBe('The Flat');
+  });
+
+  describe('after a TypeError', () => {
+    beforeEach(async () => {
+      jest
+        .spyOn(phone.icloud, 'getAllValues')
+        .mockRejectedValue(new TypeError('value is undefined'));
+      await phone.runSync();
+    });
+
+    it('should log the error', () => {
+      expect(phone.services.logger.entries).toContainEqual(
+        expect.stringMatching(/^icloud sync failed: TypeError/),
+      );
+    });
+
+    it('should not blame the storage', () => {
+      expect(describeSyncStatus(selectSyncStatus(phone.getState())).title).toBe(
+        'Something went wrong',
+      );
+    });
+  });
+
+  describe('during ten quick edits', () => {
+    let initialWriteCount;
+
+    beforeEach(async () => {
+      phone.dispatch(setIsForeground(true));
+      await waitForListeners();
+      initialWriteCount = phone.remoteWriteCount;
+      for (const quantity of range(2, 12)) {
+        await phone.saveItem({ ...milk, quantity });
+        await waitForListeners();
+        await jest.advanceTimersByTimeAsync(500);
+      }
+    });
+
+    it('should publish twice', async () => {
+      await jest.advanceTimersByTimeAsync(2000);
+      await waitForListeners();
+
+      expect(phone.remoteWriteCount - initialWriteCount).toBe(2);
+    });
+
+    it('should deliver the last edit when the app stops first', async () => {
+      await phone.restartApp();
+      await waitForListeners();
+
+      expect(selectItemById(tablet.getState(), milk.id).quantity).toBe(11);
+    });
   });
 });

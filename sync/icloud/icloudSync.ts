@@ -1,3 +1,4 @@
+import debounce from 'lodash/debounce';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import type { ICloudSyncService } from '../../services/device/icloudSyncService';
 import { generateId } from '../../utils/ids';
@@ -5,17 +6,24 @@ import { Replica } from '../replica';
 import { SyncError } from '../syncError';
 import type { SyncHost } from '../syncHost';
 import { SyncLoop } from '../syncLoop';
-import { createShardCache, syncWithICloud } from './icloudTransport';
+import { parseShardKey } from './icloudShard';
+import { ShardExchange } from './shardExchange';
 
 // iCloud exposes no account id, so the app stores its own, which is not a credential.
 // The id is part of the key, so two devices that generate one concurrently do not overwrite each other.
 const ACCOUNT_KEY_PATTERN = /^account\.([0-9a-f-]{36})$/;
 const SHARING_MARKER_KEY = 'isHouseholdShared';
+const PUBLISH_DEBOUNCE_MS = 2_000;
 
 /** Syncs the private household through iCloud. */
 export class ICloudSync extends SyncLoop<'icloud'> {
-  private readonly cache = createShardCache();
+  private readonly shardExchange: ShardExchange;
   private readonly replica: Replica;
+  private readonly requestDebouncedSync = debounce(
+    () => this.requestSync(),
+    PUBLISH_DEBOUNCE_MS,
+    { leading: true },
+  );
 
   constructor(
     host: SyncHost,
@@ -23,10 +31,20 @@ export class ICloudSync extends SyncLoop<'icloud'> {
   ) {
     super('icloud', host);
     this.replica = new Replica(host, PRIVATE_HOUSEHOLD_ID);
+    this.shardExchange = new ShardExchange(host, service, this.replica);
   }
 
   protected isEnabled(): boolean {
     return true;
+  }
+
+  /** Publishing compresses a whole shard on the JavaScript thread, so a burst of edits publishes at its start and its end only. */
+  syncLocalEdit(): void {
+    if (this.host.isForeground()) {
+      void this.requestDebouncedSync();
+    } else {
+      void this.requestSync();
+    }
   }
 
   subscribeToChanges(): void {
@@ -41,19 +59,9 @@ export class ICloudSync extends SyncLoop<'icloud'> {
   }
 
   async syncHousehold(): Promise<void> {
-    const { cache, host, replica, service } = this;
-    if (!(await service.isAvailable())) {
-      throw new SyncError('icloud_unavailable', 'device has no iCloud account');
-    }
-    const icloudValues = await service.getAllValues();
-    await this.verifyAccount(icloudValues);
-    await this.syncSharingMarker(icloudValues);
-    const { installationId } = host.getDeviceState().session;
-    await syncWithICloud(
-      { icloudSyncService: service, replica, installationId, cache },
-      icloudValues,
-    );
-    await this.saveSyncTime(replica);
+    await this.exchangeValues();
+    this.assertOnline();
+    await this.saveSyncTime(this.replica);
   }
 
   /** Merges the private household with the iCloud account that the device is now signed in to. */
@@ -74,14 +82,28 @@ export class ICloudSync extends SyncLoop<'icloud'> {
   removeOtherInstallationKeys(): Promise<void> {
     return this.runExclusive(async () => {
       // Publishes the tombstones first, and rejects for an iCloud account that the user has not confirmed.
-      await this.syncHousehold();
+      const icloudValues = await this.exchangeValues();
       const { installationId } = this.host.getDeviceState().session;
-      for (const [key, shard] of this.cache.mergedShards) {
-        if (shard.installationId !== installationId) {
+      for (const key of Object.keys(icloudValues)) {
+        const address = parseShardKey(key);
+        if (address && address.installationId !== installationId) {
           await this.service.removeValue(key);
         }
       }
+      await this.exchangeValues();
     });
+  }
+
+  /** Resolves the values that iCloud had before the exchange. */
+  private async exchangeValues(): Promise<Record<string, string>> {
+    if (!(await this.service.isAvailable())) {
+      throw new SyncError('icloud_unavailable', 'device has no iCloud account');
+    }
+    const icloudValues = await this.service.getAllValues();
+    await this.verifyAccount(icloudValues);
+    await this.syncSharingMarker(icloudValues);
+    await this.shardExchange.exchangeShards(icloudValues);
+    return icloudValues;
   }
 
   /** Compares ids rather than relying on `account_change`, which a closed app does not receive. */

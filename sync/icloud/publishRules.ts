@@ -1,12 +1,18 @@
+import groupBy from 'lodash/groupBy';
+import omit from 'lodash/omit';
 import moment from 'moment';
+import type { MergedKey } from '../../database/icloudKeyRepository';
+import { RETENTION_DAYS } from '../../domain/items/retention';
+import { getEditedAt } from '../../domain/records/editState';
 import {
   formatRecordKey,
   type SyncRecord,
 } from '../../shared/records/syncRecord';
-import type { ICloudShard } from './icloudShard';
+import { parseShardKey } from './icloudShard';
 
 const IDLE_INSTALLATION_DAYS = 90;
 const TOMBSTONE_RETENTION_DAYS = 365;
+const COMPACTION_INTERVAL_DAYS = 30;
 
 function getInstantDaysAgo(dayCount: number): string {
   return moment.utc().subtract(dayCount, 'days').toISOString();
@@ -30,27 +36,34 @@ export function haveSameVersions(
   );
 }
 
-/**
- * Returns the shards of other installations that have written nothing for 90 days.
- * A shard that this release cannot fully read is excluded, because it cannot be republished.
- */
-export function findIdleShards(
-  shards: ICloudShard[],
+/** Returns the keys of other installations that this device has seen no change of for 90 days. Their clocks are not trusted. */
+export function findIdleKeys(
+  keys: MergedKey[],
   ownInstallationId: string,
-): ICloudShard[] {
+): MergedKey[] {
   const cutoffInstant = getInstantDaysAgo(IDLE_INSTALLATION_DAYS);
-  const activeInstallationIds = new Set(
-    shards
-      .filter(
-        ({ writtenAt }) => writtenAt !== null && writtenAt > cutoffInstant,
-      )
-      .map(shard => shard.installationId),
-  ).add(ownInstallationId);
-  return shards.filter(
-    shard =>
-      !activeInstallationIds.has(shard.installationId) &&
-      shard.writtenAt !== null &&
-      shard.unsupportedRecords.length === 0,
+  const keysByInstallationId = groupBy(
+    keys,
+    ({ key }) => parseShardKey(key)?.installationId,
+  );
+  return Object.values(omit(keysByInstallationId, ownInstallationId))
+    .filter(installationKeys =>
+      installationKeys.every(({ changedAt }) => changedAt < cutoffInstant),
+    )
+    .flat();
+}
+
+/** True when a shard has been unchanged for long enough to hold expired tombstones. */
+export function isCompactionDue(keys: MergedKey[]): boolean {
+  const cutoffInstant = getInstantDaysAgo(COMPACTION_INTERVAL_DAYS);
+  return keys.every(({ changedAt }) => changedAt < cutoffInstant);
+}
+
+/** Ignores the purges of a device whose clock is ahead. This device purges the same records when they are due. */
+export function dropEarlyPurges(records: SyncRecord[]): SyncRecord[] {
+  const cutoffInstant = getInstantDaysAgo(RETENTION_DAYS);
+  return records.filter(
+    record => !record.isPurged || getEditedAt(record) < cutoffInstant,
   );
 }
 

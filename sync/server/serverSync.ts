@@ -27,6 +27,10 @@ export class ServerSync extends SyncLoop<'server'> {
     void this.requestSync();
   }
 
+  syncLocalEdit(): void {
+    void this.requestSync();
+  }
+
   protected isEnabled(): boolean {
     return this.host.getDeviceState().membership.sharedHousehold !== null;
   }
