@@ -6,6 +6,7 @@ import { name as appName } from './app.json';
 import { registerInviteLinkListener } from './navigation/inviteLinks';
 import type { AppServices } from './services/appServices';
 import { registerBackgroundTask } from './services/native/backgroundFetch';
+import { deleteOrphanedPhotos } from './services/native/capture/photoFiles';
 import { registerReminderPressListener } from './services/native/reminderPresses';
 import { setIsReminderPressPending } from './store/app/appSlice';
 import { createAppStore } from './store/createAppStore';
@@ -21,8 +22,12 @@ export function registerApp(services: AppServices): void {
 
   AppRegistry.registerComponent(appName, () => Root);
   registerInviteLinkListener(store);
-  void registerBackgroundTask(() => store.dispatch(runBackgroundRefresh()));
-  void registerReminderPressListener(() =>
+  void registerBackgroundTask(() => {
+    services.regionService.refreshTimeZone();
+    return store.dispatch(runBackgroundRefresh());
+  });
+  void registerReminderPressListener(_payload =>
     store.dispatch(setIsReminderPressPending(true)),
   );
+  void deleteOrphanedPhotos();
 }

@@ -10,6 +10,7 @@ import type {
 } from './device/nativeViews';
 import type { NetworkMonitor } from './device/networkMonitor';
 import type { PermissionService } from './device/permissionService';
+import type { PhotoPicker } from './device/photoPicker';
 import type { RegionService } from './device/regionService';
 import type { ReminderScheduler } from './device/reminderScheduler';
 import type { SecureStorage } from './device/secureStorage';
@@ -18,6 +19,7 @@ import type { SpeechRecognizer } from './device/speechRecognizer';
 import type { SplashScreen } from './device/splashScreen';
 import type { SqlDatabase } from './device/sqlDatabase';
 import type { SubscriptionService } from './device/subscriptionService';
+import type { TextRecognizer } from './device/textRecognizer';
 
 /** Every device and network dependency of the app. An entry point creates and injects them. */
 export interface AppServices {
@@ -28,6 +30,8 @@ export interface AppServices {
   /** Null on Android, which has no iCloud. */
   icloudSyncService: ICloudSyncService | null;
   speechRecognizer: SpeechRecognizer;
+  textRecognizer: TextRecognizer;
+  photoPicker: PhotoPicker;
   permissionService: PermissionService;
   networkMonitor: NetworkMonitor;
   secureStorage: SecureStorage;

@@ -9,6 +9,8 @@ import { FakeFileService } from './fakeFileService';
 import { FakeLogger } from './fakeLogger';
 import { FakeNetworkMonitor } from './fakeNetworkMonitor';
 import { FakePermissionService } from './fakePermissionService';
+import { FakePhotoFiles } from './fakePhotoFiles';
+import { FakePhotoPicker } from './fakePhotoPicker';
 import { FakeRegionService } from './fakeRegionService';
 import { FakeReminderScheduler } from './fakeReminderScheduler';
 import { FakeSecureStorage } from './fakeSecureStorage';
@@ -16,6 +18,7 @@ import { FakeShareService } from './fakeShareService';
 import { FakeSpeechRecognizer } from './fakeSpeechRecognizer';
 import { FakeSplashScreen } from './fakeSplashScreen';
 import { FakeSubscriptionService } from './fakeSubscriptionService';
+import { FakeTextRecognizer } from './fakeTextRecognizer';
 import type { PlanStorage } from './planStorage';
 import { SqlJsDatabase } from './sqlJsDatabase';
 
@@ -24,6 +27,8 @@ export interface FakeServices extends AppServices {
   reminderScheduler: FakeReminderScheduler;
   subscriptionService: FakeSubscriptionService;
   speechRecognizer: FakeSpeechRecognizer;
+  textRecognizer: FakeTextRecognizer;
+  photoPicker: FakePhotoPicker;
   permissionService: FakePermissionService;
   networkMonitor: FakeNetworkMonitor;
   secureStorage: FakeSecureStorage;
@@ -58,7 +63,8 @@ export function createFakeServices({
 }: FakeServicesOptions): FakeServices {
   const networkMonitor = new FakeNetworkMonitor();
   const secureStorage = new FakeSecureStorage();
-  const barcodeCamera = new FakeBarcodeCamera();
+  const photoFiles = new FakePhotoFiles();
+  const barcodeCamera = new FakeBarcodeCamera(photoFiles);
   const datePicker = new FakeDatePicker();
   const subscriptionService = new FakeSubscriptionService({
     planStorage,
@@ -79,6 +85,8 @@ export function createFakeServices({
     subscriptionService,
     icloudSyncService,
     speechRecognizer: new FakeSpeechRecognizer(),
+    textRecognizer: new FakeTextRecognizer(photoFiles),
+    photoPicker: new FakePhotoPicker(photoFiles),
     permissionService: new FakePermissionService(),
     networkMonitor,
     secureStorage,

@@ -1,6 +1,8 @@
-import type {
-  FilePickResult,
-  FileService,
+import {
+  validateEncoding,
+  type FilePickResult,
+  type FileService,
+  type TablePickResult,
 } from '../../services/device/fileService';
 
 export class FakeFileService implements FileService {
@@ -19,13 +21,14 @@ export class FakeFileService implements FileService {
     this.cacheFiles.clear();
   }
 
-  async pickJsonFile(maxByteCount: number): Promise<FilePickResult> {
-    if (this.pickedFileText === null) {
-      return { status: 'cancelled' };
-    }
-    return new Blob([this.pickedFileText]).size > maxByteCount
-      ? { status: 'too_large' }
-      : { status: 'picked', text: this.pickedFileText };
+  pickJsonFile(maxByteCount: number): Promise<FilePickResult> {
+    return this.pickTextFile(maxByteCount, ['.json']);
+  }
+
+  async pickTableFile(maxByteCount: number): Promise<TablePickResult> {
+    return validateEncoding(
+      await this.pickTextFile(maxByteCount, ['.csv', '.tsv', '.txt']),
+    );
   }
 
   readCacheFile(fileUrl: string): string {
@@ -34,5 +37,17 @@ export class FakeFileService implements FileService {
       throw new Error(`No cache file exists at fileUrl ${fileUrl}`);
     }
     return text;
+  }
+
+  protected async pickTextFile(
+    maxByteCount: number,
+    _extensions: string[],
+  ): Promise<FilePickResult> {
+    if (this.pickedFileText === null) {
+      return { status: 'cancelled' };
+    }
+    return new Blob([this.pickedFileText]).size > maxByteCount
+      ? { status: 'too_large' }
+      : { status: 'picked', text: this.pickedFileText };
   }
 }

@@ -1,11 +1,17 @@
-import { useEffect, type ComponentType } from 'react';
+import {
+  useEffect,
+  useImperativeHandle,
+  type ComponentType,
+  type Ref,
+} from 'react';
 import { ObservableValue } from './observableValue';
 
 /** Provides a component that renders nothing and exposes the props that it is mounted with. */
-export class FakeNativeView<Props> {
+export class FakeNativeView<Props extends object> {
   /** Null while `View` is not mounted. */
   readonly mountedProps = new ObservableValue<Props | null>(null);
-  readonly View = createPropsRecorder(this.mountedProps);
+  /** Its `ref` receives this object. */
+  readonly View: ComponentType<Props> = createPropsRecorder(this);
 
   getProps(): Props {
     const props = this.mountedProps.getValue();
@@ -16,13 +22,14 @@ export class FakeNativeView<Props> {
   }
 }
 
-function createPropsRecorder<Props>(
-  mountedProps: ObservableValue<Props | null>,
+function createPropsRecorder<Props extends object>(
+  fakeView: FakeNativeView<Props>,
 ): ComponentType<Props> {
-  return function PropsRecorder(props: Props): null {
+  return function PropsRecorder(props: Props & { ref?: Ref<unknown> }): null {
+    useImperativeHandle(props.ref, () => fakeView, []);
     useEffect(() => {
-      mountedProps.setValue(props);
-      return () => mountedProps.setValue(null);
+      fakeView.mountedProps.setValue(props);
+      return () => fakeView.mountedProps.setValue(null);
     }, [props]);
     return null;
   };

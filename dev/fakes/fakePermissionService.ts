@@ -36,6 +36,13 @@ export class FakePermissionService implements PermissionService {
     return this.getStatus(name);
   }
 
+  async requestNotificationsOrOpenSettings(): Promise<PermissionStatus> {
+    if (this.getStatus('notifications') === 'blocked') {
+      await this.openSystemSettings();
+    }
+    return this.requestPermission('notifications');
+  }
+
   async openSystemSettings(): Promise<void> {
     this.settingsOpenCount.setValue(this.settingsOpenCount.getValue() + 1);
   }

@@ -6,6 +6,7 @@ interface ScheduledReminder {
   date: Date;
   title: string;
   body?: string;
+  payload?: string;
 }
 
 export class FakeReminderScheduler implements ReminderScheduler {
@@ -18,6 +19,7 @@ export class FakeReminderScheduler implements ReminderScheduler {
     date: Date,
     title: string,
     body?: string,
+    payload?: string,
   ): Promise<void> {
     if (date.getTime() <= Date.now()) {
       throw new Error(
@@ -26,7 +28,7 @@ export class FakeReminderScheduler implements ReminderScheduler {
     }
     this.calls.push({ method: 'schedule', id });
     this.reminders.setValue(
-      [...this.getRemindersExcept(id), { id, date, title, body }].sort(
+      [...this.getRemindersExcept(id), { id, date, title, body, payload }].sort(
         (first, second) => first.date.getTime() - second.date.getTime(),
       ),
     );

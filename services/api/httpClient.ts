@@ -1,12 +1,17 @@
 import type { z } from 'zod';
 import { errorReplySchema } from '../../shared/api/errors';
-import { ApiError } from './apiError';
+import { ApiError, hasApiErrorCode } from './apiError';
 
 const REQUEST_TIMEOUT_MS = 10_000;
 
+export interface FetchOptions extends RequestInit {
+  /** For an implementation that can time out while JavaScript timers are paused. */
+  timeoutMs?: number;
+}
+
 export type FetchFunction = (
   url: string,
-  init: RequestInit,
+  init: FetchOptions,
 ) => Promise<Response>;
 
 export interface HttpRequest<Reply> {
@@ -107,6 +112,7 @@ export class HttpClient {
         headers: buildHeaders(request),
         body: JSON.stringify(body),
         signal: controller.signal,
+        timeoutMs,
       });
       const text = await response.text();
       return { isSuccess: response.ok, statusCode: response.status, text };
@@ -114,7 +120,7 @@ export class HttpClient {
       if (signal?.aborted) {
         throw new ApiError('cancelled', 'request was aborted by its signal');
       }
-      if (controller.signal.aborted) {
+      if (controller.signal.aborted || hasApiErrorCode(error, 'timeout')) {
         throw new ApiError('timeout', `request exceeded ${timeoutMs} ms`);
       }
       throw new ApiError('network_error', `request failed: ${String(error)}`);

@@ -9,6 +9,8 @@ export interface PermissionService {
   /** On Android this never resolves `blocked`; only `requestPermission` does. */
   checkPermission(name: PermissionName): Promise<PermissionStatus>;
   requestPermission(name: PermissionName): Promise<PermissionStatus>;
+  /** Shows the notification prompt, or opens system settings when the system no longer shows it. */
+  requestNotificationsOrOpenSettings(): Promise<PermissionStatus>;
   openSystemSettings(): Promise<void>;
 }
 

@@ -1,6 +1,8 @@
 import type { Region } from '../../domain/region/region';
 
 export interface RegionService {
-  /** Returns the current system settings. */
+  /** Returns the current system settings. The result always satisfies `regionSchema`. */
   getDeviceRegion(): Region;
+  /** Makes `Date` use the system's current time zone, which can change while the app is running. */
+  refreshTimeZone(): void;
 }

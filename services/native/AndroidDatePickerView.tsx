@@ -12,12 +12,14 @@ export default function AndroidDatePickerView({
   mode,
   value,
   maximumDate,
+  uses24HourClock,
   onChange,
   onClose,
 }: DatePickerViewProps): null {
-  const getDialogDates = useEffectEvent(() => ({
+  const getDialogOptions = useEffectEvent(() => ({
     value: parsePickerValue(value, mode),
     maximumDate: parseMaximumDate(maximumDate),
+    is24Hour: uses24HourClock,
   }));
   const handleConfirm = useEffectEvent((date: Date) => {
     onChange(formatPickerValue(date, mode));
@@ -28,7 +30,7 @@ export default function AndroidDatePickerView({
   useEffect(() => {
     DateTimePickerAndroid.open({
       mode,
-      ...getDialogDates(),
+      ...getDialogOptions(),
       onValueChange: (_event, date) => handleConfirm(date),
       onDismiss: () => handleClose(),
       onError: () => handleClose(),

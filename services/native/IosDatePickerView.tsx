@@ -10,10 +10,21 @@ import {
 
 const styles = StyleSheet.create({ picker: { alignSelf: 'center' } });
 
+/** UIDatePicker takes its hour cycle only from its locale. */
+function getClockLocale(
+  uses24HourClock: boolean | undefined,
+): string | undefined {
+  if (uses24HourClock === undefined) {
+    return undefined;
+  }
+  return uses24HourClock ? 'en_GB' : 'en_US';
+}
+
 export default function IosDatePickerView({
   mode,
   value,
   maximumDate,
+  uses24HourClock,
   colorScheme,
   accentColor,
   accessibilityLabel,
@@ -26,6 +37,7 @@ export default function IosDatePickerView({
       display={mode === 'date' ? 'inline' : 'spinner'}
       value={parsePickerValue(value, mode)}
       maximumDate={parseMaximumDate(maximumDate)}
+      locale={mode === 'time' ? getClockLocale(uses24HourClock) : undefined}
       themeVariant={colorScheme}
       accentColor={accentColor}
       accessibilityLabel={accessibilityLabel}

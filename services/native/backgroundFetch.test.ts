@@ -30,6 +30,7 @@ describe('registerBackgroundTask', () => {
   beforeEach(() => {
     jest.useFakeTimers();
     jest.clearAllMocks();
+    jest.spyOn(console, 'info').mockImplementation();
   });
 
   describe.each([
@@ -48,7 +49,6 @@ describe('registerBackgroundTask', () => {
     });
 
     it('should finish when the task rejects', async () => {
-      jest.spyOn(console, 'warn').mockImplementation();
       await registerBackgroundTask(() =>
         Promise.reject(new Error('sync failed')),
       );

@@ -1,4 +1,5 @@
 import BackgroundFetch from 'react-native-background-fetch';
+import { nativeLogger } from './nativeLogger';
 
 /** The shortest interval that both platforms allow. */
 const FETCH_INTERVAL_MINUTES = 15;
@@ -11,7 +12,7 @@ export async function registerBackgroundTask(
     try {
       await task();
     } catch (error) {
-      console.warn(`Background task ${taskId} failed`, error);
+      nativeLogger.logError('runBackgroundTask', error);
     } finally {
       BackgroundFetch.finish(taskId);
     }
@@ -39,7 +40,8 @@ export async function registerBackgroundTask(
       taskId => void runTask(taskId),
       timedOutTaskId => BackgroundFetch.finish(timedOutTaskId),
     );
-  } catch {
+  } catch (error) {
     // iOS rejects when Background App Refresh is off. The app then syncs only in the foreground.
+    nativeLogger.logError('BackgroundFetch.configure', error);
   }
 }

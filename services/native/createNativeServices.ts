@@ -5,15 +5,18 @@ import Share from 'react-native-share';
 import { ApiClient } from '../api/apiClient';
 import { createServerSubscriptionService } from '../api/serverSubscriptionService';
 import type { AppServices } from '../appServices';
-import { formatLogEntry } from '../device/logger';
 import type { ShareService } from '../device/shareService';
 import type { SplashScreen } from '../device/splashScreen';
 import AndroidDatePickerView from './AndroidDatePickerView';
+import NativeBarcodeCameraView from './capture/NativeBarcodeCameraView';
+import { NativePhotoPicker } from './capture/nativePhotoPicker';
+import { NativeTextRecognizer } from './capture/nativeTextRecognizer';
+import { fetchWithXhr } from './fetchWithXhr';
 import IosDatePickerView from './IosDatePickerView';
-import NativeBarcodeCameraView from './NativeBarcodeCameraView';
 import { NativeCrashReporter } from './nativeCrashReporter';
 import { NativeFileService } from './nativeFileService';
 import { NativeICloudSyncService } from './nativeICloudSyncService';
+import { nativeLogger } from './nativeLogger';
 import { NativeNetworkMonitor } from './nativeNetworkMonitor';
 import { NativePermissionService } from './nativePermissionService';
 import { NativeRegionService } from './nativeRegionService';
@@ -42,7 +45,7 @@ export function createNativeServices(apiUrl: string): AppServices {
   // Created first, so that it also reports a crash in another constructor.
   const crashReporter = new NativeCrashReporter(Config.BUGSNAG_API_KEY);
   const secureStorage = new NativeSecureStorage();
-  const apiClient = new ApiClient(apiUrl, secureStorage);
+  const apiClient = new ApiClient(apiUrl, secureStorage, fetchWithXhr);
   const isIos = Platform.OS === 'ios';
 
   return {
@@ -57,15 +60,14 @@ export function createNativeServices(apiUrl: string): AppServices {
     ),
     icloudSyncService: isIos ? new NativeICloudSyncService() : null,
     speechRecognizer: new NativeSpeechRecognizer(),
+    textRecognizer: new NativeTextRecognizer(),
+    photoPicker: new NativePhotoPicker(),
     permissionService: new NativePermissionService(),
     networkMonitor: new NativeNetworkMonitor(),
     fileService: new NativeFileService(),
     shareService: new NativeShareService(),
     regionService: new NativeRegionService(),
-    logger: {
-      logError: (operationName, error) =>
-        console.info(formatLogEntry(operationName, error)),
-    },
+    logger: nativeLogger,
     splashScreen: new NativeSplashScreen(),
     BarcodeCameraView: NativeBarcodeCameraView,
     DatePickerView: isIos ? IosDatePickerView : AndroidDatePickerView,

@@ -22,6 +22,11 @@ const props: DatePickerViewProps = {
   onChange: jest.fn(),
   onClose: jest.fn(),
 };
+const timeProps: DatePickerViewProps = {
+  ...props,
+  mode: 'time',
+  value: '09:00',
+};
 
 beforeEach(() => jest.clearAllMocks());
 
@@ -45,6 +50,22 @@ describe('IosDatePickerView', () => {
       pickerProps.onValueChange?.(CHANGE_EVENT, new Date(2027, 0, 10, 23, 30));
 
       expect(props.onChange).toHaveBeenCalledWith(expectedValue);
+    },
+  );
+
+  it.each([
+    [true, 'en_GB'],
+    [false, 'en_US'],
+    [undefined, undefined],
+  ])(
+    'should map uses24HourClock %p to locale %p',
+    (uses24HourClock, expectedLocale) => {
+      render(
+        <IosDatePickerView {...timeProps} uses24HourClock={uses24HourClock} />,
+      );
+
+      const [[pickerProps]] = jest.mocked(DateTimePicker).mock.calls;
+      expect(pickerProps.locale).toBe(expectedLocale);
     },
   );
 });
@@ -87,4 +108,20 @@ describe('AndroidDatePickerView', () => {
 
     expect(DateTimePickerAndroid.dismiss).toHaveBeenCalledWith('date');
   });
+
+  it.each([true, false])(
+    'should pass uses24HourClock %p to the dialog',
+    uses24HourClock => {
+      render(
+        <AndroidDatePickerView
+          {...timeProps}
+          uses24HourClock={uses24HourClock}
+        />,
+      );
+
+      expect(DateTimePickerAndroid.open).toHaveBeenCalledWith(
+        expect.objectContaining({ is24Hour: uses24HourClock }),
+      );
+    },
+  );
 });

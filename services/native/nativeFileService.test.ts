@@ -1,4 +1,6 @@
 import { keepLocalCopy, pick } from '@react-native-documents/picker';
+import { Platform } from 'react-native';
+import BlobUtil from 'react-native-blob-util';
 import { NativeFileService } from './nativeFileService';
 
 const MAX_BYTE_COUNT = 20;
@@ -6,7 +8,6 @@ const mockFiles = new Map<string, string>();
 
 jest.mock('@react-native-documents/picker', () => ({
   errorCodes: { OPERATION_CANCELED: 'OPERATION_CANCELED' },
-  types: { json: 'public.json' },
   isErrorWithCode: (error: object) => 'code' in error,
   keepLocalCopy: jest.fn(),
   pick: jest.fn(),
@@ -18,12 +19,12 @@ jest.mock('react-native-blob-util', () => {
     fs: {
       dirs: { CacheDir: '/App Data/Caches' },
       exists: async (path: string) => findPaths(path).length > 0,
-      readFile: async (path: string) => mockFiles.get(path),
+      readFile: jest.fn(async (path: string) => mockFiles.get(path)),
       stat: async (path: string) => ({ size: mockFiles.get(path)?.length }),
       unlink: async (prefix: string) =>
         findPaths(prefix).forEach(path => mockFiles.delete(path)),
-      writeFile: async (path: string, text: string) =>
-        mockFiles.set(path, text),
+      writeFile: async (path: string, data: string, encoding) =>
+        mockFiles.set(path, Buffer.from(data, encoding).toString()),
     },
   };
 });
@@ -114,5 +115,48 @@ describe('NativeFileService', () => {
     await expect(fileService.pickJsonFile(MAX_BYTE_COUNT)).rejects.toThrow(
       'ENOSPC',
     );
+  });
+
+  it('should write a byte order mark and non-ASCII text unchanged', async () => {
+    await fileService.writeCacheFile('export.csv', '\uFEFFCrème,£2,🥛');
+
+    expect([...mockFiles.values()]).toEqual(['\uFEFFCrème,£2,🥛']);
+  });
+
+  it.each([
+    ['ios', 'public.comma-separated-values-text'],
+    ['android', 'text/comma-separated-values'],
+  ])(
+    'should filter tables on %s by types such as %s',
+    async (platform, expectedType) => {
+      Platform.OS = platform;
+      mockPickedFile('name');
+
+      await fileService.pickTableFile(MAX_BYTE_COUNT);
+
+      expect(pickMock.mock.lastCall[0].type).toContain(expectedType);
+    },
+  );
+
+  it('should read a UTF-8 table', async () => {
+    mockPickedFile('name\nCrème');
+
+    expect(await fileService.pickTableFile(MAX_BYTE_COUNT)).toEqual({
+      status: 'picked',
+      text: 'name\nCrème',
+    });
+  });
+
+  it.each([
+    ['any invalid bytes on iOS', undefined],
+    ['Windows-1252 on Android', Buffer.from('Crème', 'latin1').toString()],
+    ['UTF-16 on Android', Buffer.from('\uFEFFname', 'utf16le').toString()],
+  ])('should resolve not_utf8 for %s', async (_description, decodedText) => {
+    mockPickedFile('name');
+    jest.mocked(BlobUtil.fs.readFile).mockResolvedValueOnce(decodedText);
+
+    expect(await fileService.pickTableFile(MAX_BYTE_COUNT)).toEqual({
+      status: 'not_utf8',
+    });
   });
 });

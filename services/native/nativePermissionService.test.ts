@@ -3,7 +3,9 @@ import { Platform } from 'react-native';
 import {
   check,
   checkNotifications,
+  openSettings,
   request,
+  requestNotifications,
   type PermissionStatus,
 } from 'react-native-permissions';
 import { NativePermissionService } from './nativePermissionService';
@@ -16,7 +18,9 @@ jest.mock('react-native-permissions', () => ({
   },
   check: jest.fn(),
   checkNotifications: jest.fn(),
+  openSettings: jest.fn(),
   request: jest.fn(),
+  requestNotifications: jest.fn(),
 }));
 
 const permissionService = new NativePermissionService();
@@ -96,4 +100,62 @@ describe('NativePermissionService on Android', () => {
       'blocked',
     );
   });
+});
+
+describe('requestNotificationsOrOpenSettings', () => {
+  function mockSystem({
+    platform,
+    checkedStatus,
+    requestedStatus,
+    hasRationale = false,
+  }) {
+    Platform.OS = platform;
+    jest.spyOn(Platform, 'Version', 'get').mockReturnValue(33);
+    jest
+      .mocked(checkNotifications)
+      .mockResolvedValue({ status: checkedStatus });
+    jest
+      .mocked(requestNotifications)
+      .mockImplementation(async (_options, showRationale) => {
+        if (hasRationale) {
+          await showRationale();
+        }
+        return { status: requestedStatus };
+      });
+  }
+
+  it.each([
+    ['the iOS prompt', { platform: 'ios', requestedStatus: 'blocked' }],
+    [
+      'the first Android prompt',
+      { platform: 'android', requestedStatus: 'denied' },
+    ],
+    [
+      'the second Android prompt',
+      { platform: 'android', requestedStatus: 'blocked', hasRationale: true },
+    ],
+  ])(
+    'should not open settings after a refusal of %s',
+    async (_description, system) => {
+      mockSystem({ ...system, checkedStatus: 'denied' });
+
+      await permissionService.requestNotificationsOrOpenSettings();
+
+      expect(openSettings).not.toHaveBeenCalled();
+    },
+  );
+
+  it.each([
+    ['ios', 'blocked'],
+    ['android', 'denied'],
+  ])(
+    'should open settings when %s shows no prompt after a check returns %s',
+    async (platform, checkedStatus) => {
+      mockSystem({ platform, checkedStatus, requestedStatus: 'blocked' });
+
+      await permissionService.requestNotificationsOrOpenSettings();
+
+      expect(openSettings).toHaveBeenCalledWith('notifications');
+    },
+  );
 });

@@ -7,6 +7,7 @@ import {
   PERMISSIONS,
   request,
   requestNotifications,
+  type NotificationOption,
   type Permission,
   type PermissionStatus as SystemStatus,
 } from 'react-native-permissions';
@@ -19,6 +20,7 @@ import { REMINDER_CHANNEL_ID } from './nativeReminderScheduler';
 
 /** Android 13 introduced the notification prompt. */
 const NOTIFICATION_PROMPT_API_LEVEL = 33;
+const NOTIFICATION_OPTIONS: NotificationOption[] = ['alert', 'sound'];
 
 const STATUS_BY_SYSTEM_STATUS: Record<SystemStatus, PermissionStatus> = {
   granted: 'granted',
@@ -85,10 +87,31 @@ export class NativePermissionService implements PermissionService {
 
   async requestPermission(name: PermissionName): Promise<PermissionStatus> {
     if (name === 'notifications') {
-      const { status } = await requestNotifications(['alert', 'sound']);
+      const { status } = await requestNotifications(NOTIFICATION_OPTIONS);
       return getNotificationStatus(status);
     }
     return getCombinedStatus(getSystemPermissions(name), request);
+  }
+
+  async requestNotificationsOrOpenSettings(): Promise<PermissionStatus> {
+    // Android's check cannot detect a blocked permission. There, only a second refusal results in
+    // `blocked`, and the library calls the rationale callback just before that second prompt.
+    let hasShownPrompt =
+      Platform.OS === 'ios' &&
+      (await this.checkPermission('notifications')) === 'requestable';
+    const response = await requestNotifications(
+      NOTIFICATION_OPTIONS,
+      async () => {
+        hasShownPrompt = true;
+        return true;
+      },
+    );
+
+    const status = await getNotificationStatus(response.status);
+    if (status === 'blocked' && !hasShownPrompt) {
+      await openSettings('notifications');
+    }
+    return status;
   }
 
   openSystemSettings(): Promise<void> {

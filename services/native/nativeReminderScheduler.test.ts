@@ -1,4 +1,3 @@
-import { AlarmType } from '@notifee/react-native';
 import { NativeModules } from 'react-native';
 import { NativeReminderScheduler } from './nativeReminderScheduler';
 
@@ -30,7 +29,7 @@ describe('NativeReminderScheduler', () => {
   });
 
   it.each([undefined, '', 'Milk, Eggs'])(
-    'should schedule an inexact alarm for body %p',
+    'should schedule a notification for body %p',
     async body => {
       await scheduler.schedule(
         '2027-01-08',
@@ -42,10 +41,7 @@ describe('NativeReminderScheduler', () => {
       expect(createTriggerNotification.mock.calls).toMatchObject([
         [
           { id: '2027-01-08', title: '2 items expire soon' },
-          {
-            timestamp: REMINDER_DATE.getTime(),
-            alarmManager: { type: AlarmType.SET_AND_ALLOW_WHILE_IDLE },
-          },
+          { timestamp: REMINDER_DATE.getTime() },
         ],
       ]);
     },
@@ -82,5 +78,25 @@ describe('NativeReminderScheduler', () => {
     );
 
     await expect(result).rejects.toThrow('must be in the future');
+  });
+
+  it('should not use AlarmManager', async () => {
+    await scheduler.schedule('2027-01-08', REMINDER_DATE, 'Milk expires today');
+
+    const [[, trigger]] = createTriggerNotification.mock.calls;
+    expect(trigger.alarmManager).toBeUndefined();
+  });
+
+  it('should store the payload in the notification', async () => {
+    await scheduler.schedule(
+      '2027-01-08',
+      REMINDER_DATE,
+      'Milk expires today',
+      undefined,
+      '["item-1"]',
+    );
+
+    const [[notification]] = createTriggerNotification.mock.calls;
+    expect(notification.data).toEqual({ payload: '["item-1"]' });
   });
 });

@@ -1,8 +1,4 @@
-import notifee, {
-  AlarmType,
-  AndroidStyle,
-  TriggerType,
-} from '@notifee/react-native';
+import notifee, { AndroidStyle, TriggerType } from '@notifee/react-native';
 import escapeHtml from 'lodash/escape';
 import { Platform } from 'react-native';
 import type { ReminderScheduler } from '../device/reminderScheduler';
@@ -20,6 +16,7 @@ export class NativeReminderScheduler implements ReminderScheduler {
     date: Date,
     title: string,
     body: string = '',
+    payload?: string,
   ): Promise<void> {
     // Idempotent on Android and a no-op on iOS.
     await notifee.createChannel({
@@ -34,6 +31,7 @@ export class NativeReminderScheduler implements ReminderScheduler {
         id,
         title: escapeText(title),
         body: escapeText(body),
+        data: payload === undefined ? {} : { payload },
         android: {
           channelId: REMINDER_CHANNEL_ID,
           smallIcon: 'ic_notification',
@@ -44,12 +42,8 @@ export class NativeReminderScheduler implements ReminderScheduler {
         },
         ios: { sound: 'default' },
       },
-      {
-        type: TriggerType.TIMESTAMP,
-        timestamp: date.getTime(),
-        // An inexact alarm needs no SCHEDULE_EXACT_ALARM permission and still fires in Doze.
-        alarmManager: { type: AlarmType.SET_AND_ALLOW_WHILE_IDLE },
-      },
+      // Uses WorkManager. With `alarmManager`, Android can end the process before Notifee posts the notification.
+      { type: TriggerType.TIMESTAMP, timestamp: date.getTime() },
     );
   }
 

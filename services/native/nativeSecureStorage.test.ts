@@ -21,10 +21,17 @@ jest.mock('react-native-keychain', () => ({
     mockEntries.delete(service),
 }));
 
+const DECRYPTION_ERROR = Object.assign(new Error('Decryption failed'), {
+  code: 'E_CRYPTO_FAILED',
+});
+
 describe('NativeSecureStorage', () => {
   const secureStorage = new NativeSecureStorage();
 
-  beforeEach(() => mockEntries.clear());
+  beforeEach(() => {
+    mockEntries.clear();
+    jest.spyOn(console, 'info').mockImplementation();
+  });
 
   it('should resolve null for a missing entry', async () => {
     expect(await secureStorage.getValue('sessionToken')).toBeNull();
@@ -58,5 +65,23 @@ describe('NativeSecureStorage', () => {
     await expect(
       secureStorage.setValue('sessionToken', 'token-1'),
     ).rejects.toThrow('sessionToken');
+  });
+
+  it('should resolve null for an entry that never decrypts', async () => {
+    await secureStorage.setValue('sessionToken', 'token-1');
+    jest
+      .mocked(getGenericPassword)
+      .mockRejectedValueOnce(DECRYPTION_ERROR)
+      .mockRejectedValueOnce(DECRYPTION_ERROR)
+      .mockRejectedValueOnce(DECRYPTION_ERROR);
+
+    expect(await secureStorage.getValue('sessionToken')).toBeNull();
+  });
+
+  it('should read an entry after a transient decryption failure', async () => {
+    await secureStorage.setValue('sessionToken', 'token-1');
+    jest.mocked(getGenericPassword).mockRejectedValueOnce(DECRYPTION_ERROR);
+
+    expect(await secureStorage.getValue('sessionToken')).toBe('token-1');
   });
 });

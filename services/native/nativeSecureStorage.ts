@@ -6,17 +6,44 @@ import {
   STORAGE_TYPE,
 } from 'react-native-keychain';
 import type { SecureStorage, SecureStorageKey } from '../device/secureStorage';
+import { nativeLogger } from './nativeLogger';
+
+/** The library also reports a transient Keystore failure as E_CRYPTO_FAILED. */
+const MAX_DECRYPTION_ATTEMPT_COUNT = 3;
+
+function isDecryptionError(error: unknown): boolean {
+  return (
+    error instanceof Error &&
+    'code' in error &&
+    error.code === 'E_CRYPTO_FAILED'
+  );
+}
 
 function getServiceName(key: SecureStorageKey): string {
   return `app.stillgood.${key}`;
 }
 
 export class NativeSecureStorage implements SecureStorage {
+  /** An Android entry that has lost its Keystore key, as after a device transfer, counts as missing. */
   async getValue(key: SecureStorageKey): Promise<string | null> {
-    const credentials = await getGenericPassword({
-      service: getServiceName(key),
-    });
-    return credentials === false ? null : credentials.password;
+    for (
+      let attemptIndex = 0;
+      attemptIndex < MAX_DECRYPTION_ATTEMPT_COUNT;
+      attemptIndex += 1
+    ) {
+      try {
+        const credentials = await getGenericPassword({
+          service: getServiceName(key),
+        });
+        return credentials === false ? null : credentials.password;
+      } catch (error) {
+        if (!isDecryptionError(error)) {
+          throw error;
+        }
+        nativeLogger.logError('getGenericPassword', error);
+      }
+    }
+    return null;
   }
 
   async setValue(key: SecureStorageKey, value: string): Promise<void> {

@@ -80,4 +80,12 @@ describe('NativeSqlDatabase', () => {
       'committed',
     );
   });
+
+  it('should keep statement journals in memory', async () => {
+    await openDatabase();
+
+    expect(mockConnection.executeSync).toHaveBeenCalledWith(
+      'PRAGMA temp_store = MEMORY',
+    );
+  });
 });

@@ -15,6 +15,8 @@ const CONNECTION_PRAGMAS = [
   'PRAGMA busy_timeout = 5000',
   'PRAGMA journal_mode = WAL',
   'PRAGMA foreign_keys = ON',
+  // Android 12 and earlier give SQLite no temporary directory, so a large statement journal fails on disk.
+  'PRAGMA temp_store = MEMORY',
 ];
 
 async function openConnection(): Promise<DB> {

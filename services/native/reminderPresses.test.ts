@@ -6,7 +6,7 @@ jest.mock('@notifee/react-native', () =>
 );
 
 const PRESS_DETAIL = {
-  notification: { id: '2027-01-08' },
+  notification: { id: '2027-01-08', data: { payload: 'item-1' } },
   pressAction: { id: 'default' },
 };
 
@@ -27,22 +27,22 @@ describe('registerReminderPressListener', () => {
   });
 
   it.each(['onForegroundEvent', 'onBackgroundEvent'] as const)(
-    'should report a press from %s',
+    'should report the payload of a press from %s',
     async source => {
       await registerReminderPressListener(listener);
 
       emitEvent(source, { type: EventType.PRESS, detail: PRESS_DETAIL });
 
-      expect(listener).toHaveBeenCalledTimes(1);
+      expect(listener.mock.calls).toEqual([['item-1']]);
     },
   );
 
-  it('should report the press that launched the app', async () => {
+  it('should report the payload of the press that launched the app', async () => {
     jest.mocked(notifee.getInitialNotification).mockResolvedValue(PRESS_DETAIL);
 
     await registerReminderPressListener(listener);
 
-    expect(listener).toHaveBeenCalledTimes(1);
+    expect(listener.mock.calls).toEqual([['item-1']]);
   });
 
   it('should report a launch press once when it also arrives as an event', async () => {
@@ -66,5 +66,16 @@ describe('registerReminderPressListener', () => {
     });
 
     expect(listener).not.toHaveBeenCalled();
+  });
+
+  it('should report a press on a reminder without a payload', async () => {
+    await registerReminderPressListener(listener);
+
+    emitEvent('onForegroundEvent', {
+      type: EventType.PRESS,
+      detail: { notification: { id: '2027-01-08' } },
+    });
+
+    expect(listener.mock.calls).toEqual([[undefined]]);
   });
 });

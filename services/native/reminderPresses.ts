@@ -1,22 +1,26 @@
-import notifee, { EventType, type Event } from '@notifee/react-native';
+import notifee, {
+  EventType,
+  type Event,
+  type Notification,
+} from '@notifee/react-native';
 
 /** Calls `listener` once for each reminder that the user taps, including the one that launched the app. */
 export async function registerReminderPressListener(
-  listener: () => void,
+  listener: (payload: string | undefined) => void,
 ): Promise<void> {
   // A tap that launches the app arrives both as an event and as the initial notification.
   const pressedIds = new Set<string | undefined>();
 
-  function handlePress(notificationId: string | undefined): void {
-    if (!pressedIds.has(notificationId)) {
-      pressedIds.add(notificationId);
-      listener();
+  function handlePress({ id, data }: Notification = {}): void {
+    if (!pressedIds.has(id)) {
+      pressedIds.add(id);
+      listener(typeof data?.payload === 'string' ? data.payload : undefined);
     }
   }
 
   function handleEvent({ type, detail }: Event): void {
     if (type === EventType.PRESS) {
-      handlePress(detail.notification?.id);
+      handlePress(detail.notification);
     }
   }
 
@@ -25,6 +29,6 @@ export async function registerReminderPressListener(
 
   const initialNotification = await notifee.getInitialNotification();
   if (initialNotification) {
-    handlePress(initialNotification.notification.id);
+    handlePress(initialNotification.notification);
   }
 }

@@ -11,6 +11,7 @@ export function addAppListeners(startListening: StartAppListening): void {
   startListening({
     predicate: createChangePredicate(selectIsForeground),
     effect: (_action, { dispatch, extra }) => {
+      extra.regionService.refreshTimeZone();
       dispatch(setCurrentDate(getCurrentDate()));
       dispatch(setDeviceRegion(extra.regionService.getDeviceRegion()));
     },

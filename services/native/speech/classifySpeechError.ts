@@ -19,10 +19,24 @@ const KIND_BY_ANDROID_CODE: Partial<Record<string, SpeechErrorKind>> = {
   13: 'unavailable', // ERROR_LANGUAGE_UNAVAILABLE
 };
 
+/** Keys are the codes of kLSRErrorDomain and kAFAssistantErrorDomain. */
+const KIND_BY_IOS_CODE: Partial<Record<string, SpeechErrorKind>> = {
+  102: 'unavailable', // On-device assets are not installed
+  201: 'unavailable', // Siri and Dictation are disabled
+  203: 'silence', // Recognition ended without a result
+  300: 'unavailable', // The on-device recognizer failed to initialize
+  1101: 'transient', // The connection to the speech process was invalidated
+  1107: 'transient', // The connection to the speech process was interrupted
+  1110: 'silence', // No speech was detected
+  1700: 'permission_denied', // The request is not authorized
+};
+
 /** Voice.m sends its own errors without a code, and recognizer errors as `<code>/<description>`. */
 function classifyIosMessage(message: string): SpeechErrorKind {
-  if (/^(203|1110)\//.test(message)) {
-    return 'silence';
+  const [code] = message.split('/');
+  const errorKind = KIND_BY_IOS_CODE[code];
+  if (errorKind) {
+    return errorKind;
   }
   if (/denied access|not yet authorized/.test(message)) {
     return 'permission_denied';

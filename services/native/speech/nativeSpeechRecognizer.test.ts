@@ -46,6 +46,10 @@ async function stopRecognition(
   return transcriptPromise;
 }
 
+function getRequestedOptions() {
+  return voiceModule.startSpeech.mock.calls.map(([, options]) => options);
+}
+
 async function startRecognition(platform: 'android' | 'ios'): Promise<void> {
   Platform.OS = platform;
   await recognizer.startRecognition(listeners);
@@ -125,10 +129,7 @@ describe('NativeSpeechRecognizer on Android', () => {
   it('should request online recognition only after offline recognition is unavailable', async () => {
     await emitError('13');
 
-    const requestedOptions = voiceModule.startSpeech.mock.calls.map(
-      ([, options]) => options,
-    );
-    expect(requestedOptions).toMatchObject([
+    expect(getRequestedOptions()).toMatchObject([
       { EXTRA_PREFER_OFFLINE: true },
       { EXTRA_PREFER_OFFLINE: false },
     ]);
@@ -249,15 +250,55 @@ describe('NativeSpeechRecognizer on iOS', () => {
     expect(await stopRecognition()).toBe('500g');
   });
 
+  function emitError(message: string): Promise<void> {
+    return emitEvent('onSpeechError', { error: { message } });
+  }
+
   it.each([
     ['User denied access to speech recognition', 'permission_denied'],
-    ['Speech recognition restricted on this device', 'unavailable'],
-    ['1101/The operation could not be completed', 'failed'],
+    ['1700/Request is not authorized', 'permission_denied'],
+    ['4/The operation could not be completed', 'failed'],
   ])('should report "%s" as %s', async (message, expectedCode) => {
-    await emitEvent('onSpeechError', { error: { message } });
+    await emitError(message);
 
     expect(listeners.onError).toHaveBeenCalledWith(expectedCode);
   });
+
+  it.each([
+    '102/Failed to access assets',
+    '201/Siri and Dictation are disabled',
+    '300/Failed to initialize recognizer',
+  ])('should retry online after "%s"', async message => {
+    await emitError(message);
+
+    expect(getRequestedOptions()).toMatchObject([
+      { EXTRA_PREFER_OFFLINE: true },
+      { EXTRA_PREFER_OFFLINE: false },
+    ]);
+  });
+
+  it.each([
+    '201/Siri and Dictation are disabled',
+    'Speech recognition restricted on this device',
+  ])(
+    'should report unavailable when the online retry also fails with "%s"',
+    async message => {
+      await emitError(message);
+      await emitError(message);
+
+      expect(listeners.onError.mock.calls).toEqual([['unavailable']]);
+    },
+  );
+
+  it.each(['1101', '1107'])(
+    'should keep listening after error code %s',
+    async code => {
+      await emitError(`${code}/The operation could not be completed`);
+
+      expect(listeners.onError).not.toHaveBeenCalled();
+      expect(voiceModule.startSpeech).toHaveBeenCalledTimes(2);
+    },
+  );
 
   it('should not report silence as an error', async () => {
     await emitEvent('onSpeechError', {

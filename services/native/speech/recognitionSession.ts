@@ -8,6 +8,7 @@ import type {
   SpeechErrorCode,
   SpeechListeners,
 } from '../../device/speechRecognizer';
+import { nativeLogger } from '../nativeLogger';
 import { classifySpeechError } from './classifySpeechError';
 import { getSpeechLocale } from './speechLocale';
 import { TranscriptBuffer } from './transcriptBuffer';
@@ -30,8 +31,8 @@ export class RecognitionSession {
   private isListening = true;
   private isSegmentActive = false;
   private transientErrorCount = 0;
-  /** Android fails when the offline language pack is missing. On iOS, the native module checks support itself. */
-  private prefersOffline = Platform.OS === 'android';
+  /** On-device recognition fails when its language assets are missing; the session then retries online. */
+  private prefersOffline = true;
   private restartTimer: ReturnType<typeof setTimeout> | undefined;
   private onFinalResult: (() => void) | undefined;
 
@@ -54,7 +55,7 @@ export class RecognitionSession {
       await this.requestFinalResult();
     }
     await Voice.destroy().catch((error: unknown) =>
-      console.warn('Voice.destroy failed', error),
+      nativeLogger.logError('Voice.destroy', error),
     );
     return this.transcriptBuffer.getTranscript();
   }
@@ -82,9 +83,11 @@ export class RecognitionSession {
     try {
       await Voice.start(getSpeechLocale(deviceLocale), {
         REQUEST_PERMISSIONS_AUTO: false,
+        // The library's patch reads this option on both platforms.
         EXTRA_PREFER_OFFLINE: this.prefersOffline,
       });
-    } catch {
+    } catch (error) {
+      nativeLogger.logError('Voice.start', error);
       this.reportError('failed');
     }
   }
