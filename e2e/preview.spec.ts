@@ -45,3 +45,21 @@ test('should have no items after the device is erased', async ({ page }) => {
 
   await expect(getAppFrame(page).getByText('No items yet')).toBeVisible();
 });
+
+test('should recognize a sample receipt', async ({ page }) => {
+  await page
+    .getByRole('button', { name: 'Recognize the text in view' })
+    .click();
+
+  await expect(page.getByLabel('Recognized text')).toHaveValue(
+    /WHOLE MILK 4PT £1\.65/,
+  );
+});
+
+test('should age the items when the clock is ahead', async ({ page }) => {
+  await page.getByRole('combobox', { name: 'Clock' }).selectOption('7');
+
+  await expect(
+    getAppFrame(page).getByRole('button', { name: /^Whole milk,/ }),
+  ).toHaveAccessibleName(/expired/i);
+});

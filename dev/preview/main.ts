@@ -1,3 +1,4 @@
+import { advanceClock } from './device/advanceClock';
 import { previewOptions } from './previewOptions';
 
 const wideViewportQuery = window.matchMedia('(min-width: 900px)');
@@ -13,6 +14,10 @@ if (
   const { renderFramePage } = await import('./frame/renderFramePage');
   renderFramePage();
 } else {
+  if (previewOptions.daysAhead !== '0') {
+    // Precedes the import, because modules with sample data read the clock as they load.
+    advanceClock(Number(previewOptions.daysAhead));
+  }
   const { renderDevicePage } = await import('./device/renderDevicePage');
   await renderDevicePage();
 }

@@ -6,7 +6,13 @@ const previewOptionsSchema = z.object({
   platform: z.enum(['ios', 'android']).catch('ios'),
   /** The iCloud account name. Defaults to the device name. */
   icloud: z.string().optional(),
-  size: z.enum(['small', 'phone', 'tablet']).catch('phone'),
+  size: z.enum(['small', 'phone', 'tablet', 'desktop']).catch('phone'),
+  region: z.enum(['GB', 'US', 'DE', 'JP']).catch('GB'),
+  /** The number of days by which the device's clock is ahead of the system clock. */
+  daysAhead: z
+    .string()
+    .regex(/^\d{1,4}$/)
+    .catch('0'),
   frame: z.enum(['on', 'off']).catch('on'),
   /** Comma-separated seed names, applied only to a device that has not finished onboarding. */
   seed: z.string().optional(),
@@ -20,8 +26,10 @@ export const previewOptions = previewOptionsSchema.parse(
 
 export const icloudAccountName = previewOptions.icloud ?? previewOptions.device;
 
+/** The linked device has this device's region and clock. */
 function buildPreviewUrl(options: Partial<PreviewOptions>): string {
-  return `/?${new URLSearchParams(options)}`;
+  const { region, daysAhead } = previewOptions;
+  return `/?${new URLSearchParams({ region, daysAhead, ...options })}`;
 }
 
 /** A device of another person, with a different iCloud account. */

@@ -22,6 +22,8 @@ const swipeableWorkletsPlugin: Plugin = {
 
 export default defineConfig({
   root: import.meta.dirname,
+  // tesseract.js requests its language model by file name, so it cannot be a hashed asset.
+  publicDir: '../../node_modules/@tesseract.js-data/eng/4.0.0_best_int',
   plugins: [rnw({ jsxImportSource: 'nativewind', babel: babelOptions })],
   css: { postcss: { plugins: [tailwindcss()] } },
   optimizeDeps: {

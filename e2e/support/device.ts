@@ -1,5 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Locator, Page } from '@playwright/test';
+import type { PhotoSelection } from '../../dev/preview/photos/browserPhotoPicker';
+import type { SamplePhotoName } from '../../dev/preview/photos/samplePhotos';
 import type { PreviewOptions } from '../../dev/preview/previewOptions';
 
 const PAGE_LOAD_TIMEOUT_MS = 60_000;
@@ -15,6 +17,14 @@ export async function openApp(
 ): Promise<void> {
   await page.goto(`/?${new URLSearchParams({ frame: 'off', ...options })}`);
   await getControlsButton(page).waitFor({ timeout: PAGE_LOAD_TIMEOUT_MS });
+}
+
+/** Restarts the app with its clock `dayCount` days ahead of the system clock. */
+export function setDaysAhead(page: Page, dayCount: number): Promise<void> {
+  return openApp(page, {
+    ...Object.fromEntries(new URL(page.url()).searchParams),
+    daysAhead: String(dayCount),
+  });
 }
 
 /** Restarts the app with `link` as its launch URL. */
@@ -35,7 +45,7 @@ async function operateControls<Result>(
   return result;
 }
 
-/** For example, `('Network', 'offline')`, `('Camera', 'blocked')` or `('Purchases', 'fail')`. */
+/** For example, `('Network', 'offline')`, `('Camera', 'blocked')` or `('Text recognition', 'fail')`. */
 export async function chooseControlOption(
   page: Page,
   label: string,
@@ -53,6 +63,21 @@ export function scanBarcodes(page: Page, barcodes: string[]): Promise<void> {
       await controls.getByRole('button', { name: 'Show to camera' }).click();
     }
   });
+}
+
+export function setCameraSubject(
+  page: Page,
+  photoName: SamplePhotoName,
+): Promise<void> {
+  return chooseControlOption(page, 'In view', photoName);
+}
+
+/** Sets what the photo picker returns. The default, `upload`, emits Playwright's `filechooser` event. */
+export function setPhotoSelection(
+  page: Page,
+  selection: PhotoSelection,
+): Promise<void> {
+  return chooseControlOption(page, 'Picker returns', selection);
 }
 
 export function setDictationText(page: Page, text: string): Promise<void> {

@@ -8,14 +8,16 @@ export default function CameraControls({
   device,
 }: PreviewDeviceProps): ReactElement {
   const { barcodeCamera } = device.services;
-  const isActive =
-    useObservableValue(barcodeCamera.mountedProps)?.isActive ?? false;
+  const cameraProps = useObservableValue(barcodeCamera.mountedProps);
+  const isScanning = Boolean(
+    cameraProps?.isActive && cameraProps.onCodesScanned,
+  );
   const [code, setCode] = useState(SAMPLE_CODES[0]);
 
   return (
-    <ControlSection title="Camera" isHighlighted={isActive}>
+    <ControlSection title="Camera" isHighlighted={isScanning}>
       <p>
-        {isActive
+        {isScanning
           ? 'Choose a product or enter a code.'
           : 'Open Scan in the app to turn the camera on.'}
       </p>
@@ -34,7 +36,7 @@ export default function CameraControls({
           onChange={({ target }) => setCode({ ...code, value: target.value })}
         />
         <button
-          disabled={!isActive}
+          disabled={!isScanning}
           onClick={() => barcodeCamera.emitCode(code.value, code.codeType)}
         >
           Show to camera

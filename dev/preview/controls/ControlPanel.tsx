@@ -5,6 +5,7 @@ import DeviceControls from './DeviceControls';
 import MailboxControls from './MailboxControls';
 import MicrophoneControls from './MicrophoneControls';
 import PermissionControls from './PermissionControls';
+import PhotoControls from './PhotoControls';
 import PurchaseControls from './PurchaseControls';
 import ReminderControls from './ReminderControls';
 import SeedControls from './SeedControls';
@@ -31,6 +32,7 @@ export default function ControlPanel({
         <div>
           <SeedControls device={device} />
           <CameraControls device={device} />
+          <PhotoControls device={device} />
           <MicrophoneControls device={device} />
           <MailboxControls device={device} />
           <ShareControls device={device} />

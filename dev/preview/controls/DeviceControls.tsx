@@ -1,5 +1,8 @@
+import union from 'lodash/union';
 import type { ReactElement } from 'react';
+import { formatCount } from '../../../utils/formatCount';
 import type { PreviewDeviceProps } from '../device/createPreviewDevice';
+import { PREVIEW_REGIONS } from '../device/previewRegions';
 import {
   familyDeviceUrl,
   previewOptions,
@@ -22,7 +25,18 @@ const SIZE_OPTIONS = [
   { value: 'small', label: 'Small phone' },
   { value: 'phone', label: 'Phone' },
   { value: 'tablet', label: 'Tablet' },
+  { value: 'desktop', label: 'Desktop' },
 ];
+const REGION_OPTIONS = Object.entries(PREVIEW_REGIONS).map(
+  ([value, { label }]) => ({ value, label }),
+);
+const CLOCK_OPTIONS = union(
+  ['0', '1', '2', '3', '7', '14', '28', '91'],
+  [previewOptions.daysAhead],
+).map(value => ({
+  value,
+  label: value === '0' ? 'Today' : `${formatCount(Number(value), 'day')} ahead`,
+}));
 
 export default function DeviceControls({
   device,
@@ -43,6 +57,18 @@ export default function DeviceControls({
         value={previewOptions.platform}
         options={PLATFORM_OPTIONS}
         onChange={value => setPreviewOption('platform', value)}
+      />
+      <SelectControl
+        label="Region"
+        value={previewOptions.region}
+        options={REGION_OPTIONS}
+        onChange={value => setPreviewOption('region', value)}
+      />
+      <SelectControl
+        label="Clock"
+        value={previewOptions.daysAhead}
+        options={CLOCK_OPTIONS}
+        onChange={value => setPreviewOption('daysAhead', value)}
       />
       {window.frameElement && (
         <SelectControl

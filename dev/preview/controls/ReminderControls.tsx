@@ -12,19 +12,19 @@ export default function ReminderControls({
     device.services.reminderScheduler.reminders,
   );
 
+  function pressReminder(_payload: string | undefined): void {
+    device.store.dispatch(setIsReminderPressPending(true));
+  }
+
   return (
     <ControlSection title="Scheduled reminders">
       {reminders.length === 0 ? (
         <p>None. Allow notifications and add an item.</p>
       ) : (
         <ul className="reminder-list">
-          {reminders.map(({ id, date, title, body }) => (
+          {reminders.map(({ id, date, title, body, payload }) => (
             <li key={id}>
-              <button
-                onClick={() =>
-                  device.store.dispatch(setIsReminderPressPending(true))
-                }
-              >
+              <button onClick={() => pressReminder(payload)}>
                 {title}
                 <small>
                   {[moment(date).format('ddd D MMM, HH:mm'), body]

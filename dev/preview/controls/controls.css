@@ -130,7 +130,7 @@
   gap: 12px;
 
   select {
-    width: 150px;
+    width: 172px;
   }
 }
 

@@ -2,22 +2,30 @@ import type { FilePickResult } from '../../../services/device/fileService';
 import { FakeFileService } from '../../fakes/fakeFileService';
 import type { SharedFile } from '../../fakes/fakeShareService';
 
-function openFileChooser(): Promise<File | undefined> {
+/** Resolves with no files when the user cancels. */
+export function openFileChooser(attributes: {
+  accept: string;
+  multiple?: boolean;
+}): Promise<File[]> {
   return new Promise(resolve => {
     const input = document.createElement('input');
-    input.type = 'file';
-    input.accept = 'application/json';
-    input.addEventListener('change', () => resolve(input.files?.[0]));
-    input.addEventListener('cancel', () => resolve(undefined));
+    Object.assign(input, { type: 'file', ...attributes });
+    input.addEventListener('change', () =>
+      resolve(Array.from(input.files ?? [])),
+    );
+    input.addEventListener('cancel', () => resolve([]));
     input.click();
   });
 }
 
 export class BrowserFileService extends FakeFileService {
-  override async pickJsonFile(maxByteCount: number): Promise<FilePickResult> {
-    const file = await openFileChooser();
-    this.pickedFileText = file ? await file.text() : null;
-    return super.pickJsonFile(maxByteCount);
+  protected override async pickTextFile(
+    maxByteCount: number,
+    extensions: string[],
+  ): Promise<FilePickResult> {
+    const files = await openFileChooser({ accept: extensions.join(',') });
+    this.pickedFileText = (await files.at(0)?.text()) ?? null;
+    return super.pickTextFile(maxByteCount, extensions);
   }
 }
 

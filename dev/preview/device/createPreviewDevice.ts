@@ -9,6 +9,9 @@ import { FakeICloudSyncService } from '../../fakes/fakeICloudSyncService';
 import { ObservableValue } from '../../fakes/observableValue';
 import { createSqlPlanStorage } from '../../fakes/planStorage';
 import { SqlJsDatabase } from '../../fakes/sqlJsDatabase';
+import { BrowserPhotoPicker } from '../photos/browserPhotoPicker';
+import type { SamplePhotoName } from '../photos/samplePhotos';
+import { TesseractTextRecognizer } from '../photos/tesseractTextRecognizer';
 import { previewOptions } from '../previewOptions';
 import { BrowserFileService, downloadFile } from './browserFiles';
 import { createCameraView } from './createCameraView';
@@ -19,6 +22,7 @@ import {
 } from './deviceStorage';
 import { createMailboxFetch, type SignInMail } from './mailbox';
 import PreviewDatePickerView from './PreviewDatePickerView';
+import { PREVIEW_REGIONS } from './previewRegions';
 import { simulateDictation } from './simulateDictation';
 
 // Vite proxies this path to the dev server.
@@ -26,9 +30,18 @@ const SERVER_URL = '/api';
 const DEFAULT_DICTATION_TEXT =
   'two litres of milk in the fridge six eggs and frozen peas';
 
+interface PreviewServices extends Omit<
+  FakeServices,
+  'photoPicker' | 'textRecognizer'
+> {
+  photoPicker: BrowserPhotoPicker;
+  textRecognizer: TesseractTextRecognizer;
+}
+
 export interface PreviewDevice {
-  services: FakeServices;
+  services: PreviewServices;
   store: AppStore;
+  cameraSubject: ObservableValue<SamplePhotoName>;
   dictationText: ObservableValue<string>;
   latestMail: ObservableValue<SignInMail | null>;
 }
@@ -50,7 +63,8 @@ function createICloudSyncService(
 
 function createPreviewServices(
   latestMail: PreviewDevice['latestMail'],
-): FakeServices {
+  cameraSubject: PreviewDevice['cameraSubject'],
+): PreviewServices {
   const database = new SqlJsDatabase({
     file: databaseFile,
     sqlJsConfig: { locateFile: () => sqlWasmUrl },
@@ -63,6 +77,9 @@ function createPreviewServices(
     planStorage: createSqlPlanStorage(database),
   });
   services.permissionService.resetStatuses();
+  services.regionService.region.setValue(
+    PREVIEW_REGIONS[previewOptions.region].region,
+  );
   persistSystemState(services);
   services.shareService.lastSharedFile.addListener(
     file => file && downloadFile(file),
@@ -74,7 +91,9 @@ function createPreviewServices(
       previewOptions.platform === 'ios'
         ? createICloudSyncService(services.networkMonitor.isOnline)
         : null,
-    BarcodeCameraView: createCameraView(services.barcodeCamera),
+    photoPicker: new BrowserPhotoPicker(),
+    textRecognizer: new TesseractTextRecognizer(),
+    BarcodeCameraView: createCameraView(services.barcodeCamera, cameraSubject),
     DatePickerView: PreviewDatePickerView,
   };
 }
@@ -82,11 +101,15 @@ function createPreviewServices(
 export function createPreviewDevice(): PreviewDevice {
   const latestMail = new ObservableValue<SignInMail | null>(null);
   const dictationText = new ObservableValue(DEFAULT_DICTATION_TEXT);
-  const services = createPreviewServices(latestMail);
+  const cameraSubject = new ObservableValue<SamplePhotoName>(
+    previewOptions.region === 'US' ? 'americanReceipt' : 'britishReceipt',
+  );
+  const services = createPreviewServices(latestMail, cameraSubject);
   simulateDictation(services.speechRecognizer, dictationText);
   return {
     services,
     store: createAppStore(services),
+    cameraSubject,
     dictationText,
     latestMail,
   };

@@ -106,6 +106,17 @@ button.status-pill::after {
   inset: 0;
   background: radial-gradient(circle at 50% 40%, #4b4238, #14110e 75%);
 
+  /* Leaves room for the screen's header and bottom panel. */
+  img {
+    position: absolute;
+    top: 21%;
+    left: 8%;
+    width: 84%;
+    height: 52%;
+    object-fit: contain;
+    object-position: top;
+  }
+
   &[data-torch-on='true'] {
     filter: brightness(1.6);
   }

@@ -32,6 +32,7 @@ const remindersSchema = z.array(
     date: z.coerce.date(),
     title: z.string(),
     body: z.string().optional(),
+    payload: z.string().optional(),
   }),
 );
 

@@ -5,6 +5,7 @@ const SCREEN_SIZES = {
   small: { width: 320, height: 568, borderRadius: 12 },
   phone: { width: 390, height: 844, borderRadius: 46 },
   tablet: { width: 820, height: 1180, borderRadius: 24 },
+  desktop: { width: 1180, height: 820, borderRadius: 12 },
 };
 const VERTICAL_MARGIN = 64;
 const MIN_CONTROLS_WIDTH = 460;
