@@ -4,7 +4,8 @@ const path = require('node:path');
 const { dependencies } = require('../package.json');
 
 const MAX_BUNDLE_BYTES = 5_000_000;
-const DEVELOPMENT_PATH_PATTERN = /^(benchmarks|dev|e2e|server|test-utils)\//;
+const DEVELOPMENT_PATH_PATTERN =
+  /^(benchmarks|dev|e2e|server|test-utils)\/|^node_modules\/@?tesseract/;
 const [outputDirectory] = process.argv.slice(2);
 
 function readOutputJson(fileName) {
@@ -20,6 +21,16 @@ function hasNativeCode(packageName) {
 const linkedPackages = readOutputJson('autolinking.json').dependencies;
 const nativePackageNames = Object.keys(dependencies).filter(
   name => name !== 'react-native' && hasNativeCode(name),
+);
+
+// The package's patch replaces these pods, which have no arm64 simulator slice, with Vision.
+assert.doesNotMatch(
+  readFileSync(
+    linkedPackages['@react-native-ml-kit/text-recognition'].platforms.ios
+      .podspecPath,
+    'utf8',
+  ),
+  /GoogleMLKit/,
 );
 
 for (const platform of ['ios', 'android']) {
