@@ -1,4 +1,4 @@
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider as StoreProvider } from 'react-redux';
@@ -6,6 +6,8 @@ import ErrorBoundary from './components/layout/ErrorBoundary';
 import SnackbarHostProvider from './components/layout/SnackbarHostProvider';
 import StartupGate from './components/layout/StartupGate';
 import ThemeProvider from './components/layout/ThemeProvider';
+import { TapGuard } from './components/ui/tapGuard';
+import { TapGuardContext } from './components/ui/useTapGuard';
 import { ServicesContext } from './hooks/useServices';
 import { receiveLaunchLink } from './navigation/inviteLinks';
 import RootNavigator from './navigation/RootNavigator';
@@ -19,6 +21,8 @@ interface AppProps {
 }
 
 export default function App({ services, store }: AppProps): ReactElement {
+  const [tapGuard] = useState(() => new TapGuard());
+
   useEffect(() => {
     void receiveLaunchLink(store);
   }, [store]);
@@ -28,17 +32,19 @@ export default function App({ services, store }: AppProps): ReactElement {
       <SafeAreaProvider>
         <ServicesContext value={services}>
           <StoreProvider store={store}>
-            <ThemeProvider>
-              <StartupGate>
-                <ErrorBoundary crashReporter={services.crashReporter}>
-                  <SnackbarHostProvider>
-                    <ThemedNavigationContainer>
-                      <RootNavigator />
-                    </ThemedNavigationContainer>
-                  </SnackbarHostProvider>
-                </ErrorBoundary>
-              </StartupGate>
-            </ThemeProvider>
+            <TapGuardContext value={tapGuard}>
+              <ThemeProvider>
+                <StartupGate>
+                  <ErrorBoundary crashReporter={services.crashReporter}>
+                    <SnackbarHostProvider>
+                      <ThemedNavigationContainer>
+                        <RootNavigator />
+                      </ThemedNavigationContainer>
+                    </SnackbarHostProvider>
+                  </ErrorBoundary>
+                </StartupGate>
+              </ThemeProvider>
+            </TapGuardContext>
           </StoreProvider>
         </ServicesContext>
       </SafeAreaProvider>

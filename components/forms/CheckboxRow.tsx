@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { Pressable } from 'react-native';
 import ListRow from '../ui/ListRow';
+import Pressable from '../ui/Pressable';
 import SelectionMark from '../ui/SelectionMark';
 
 interface CheckboxRowProps {

@@ -1,8 +1,9 @@
 import clsx from 'clsx';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import type { ReactElement } from 'react';
-import { Keyboard, Pressable } from 'react-native';
+import { Keyboard } from 'react-native';
 import Icon from '../ui/Icon';
+import Pressable from '../ui/Pressable';
 import Typography from '../ui/Typography';
 import { getFieldClassName } from './fieldClassName';
 import FormField, { type FormFieldProps } from './FormField';

@@ -1,8 +1,9 @@
 import type { LucideIcon } from 'lucide-react-native';
-import type { ReactElement } from 'react';
-import { Switch } from 'react-native';
+import { useRef, type ReactElement } from 'react';
+import { Switch, type GestureResponderEvent } from 'react-native';
 import { usePalette } from '../../hooks/useTheme';
 import ListRow from '../ui/ListRow';
+import { useTapGuard } from '../ui/useTapGuard';
 
 interface SwitchRowProps {
   icon: LucideIcon;
@@ -18,6 +19,20 @@ export default function SwitchRow({
   ...rowProps
 }: SwitchRowProps): ReactElement {
   const palette = usePalette();
+  const acceptTap = useTapGuard(rowProps.title);
+  const isTouchAcceptedRef = useRef(true);
+
+  function handleTouchStart(event: GestureResponderEvent): void {
+    isTouchAcceptedRef.current = acceptTap(event);
+  }
+
+  function handleValueChange(value: boolean): void {
+    if (isTouchAcceptedRef.current) {
+      onChange(value);
+    }
+    // A screen reader or keyboard changes the value without a touch.
+    isTouchAcceptedRef.current = true;
+  }
 
   return (
     <ListRow
@@ -29,7 +44,8 @@ export default function SwitchRow({
           trackColor={{ true: palette.primary, false: palette.borderStrong }}
           thumbColor={palette.onInverse}
           ios_backgroundColor={palette.borderStrong}
-          onValueChange={onChange}
+          onTouchStart={handleTouchStart}
+          onValueChange={handleValueChange}
         />
       }
     />

@@ -1,10 +1,11 @@
 import clsx from 'clsx';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement, ReactNode } from 'react';
-import { ActivityIndicator, Pressable } from 'react-native';
+import { ActivityIndicator } from 'react-native';
 import { usePalette } from '../../hooks/useTheme';
 import type { ColorToken } from '../../theme/palette';
 import Icon from './Icon';
+import Pressable from './Pressable';
 import Typography from './Typography';
 
 const VARIANTS = {

@@ -1,34 +1,38 @@
 import clsx from 'clsx';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Icon from './Icon';
+import Pressable from './Pressable';
 import Typography from './Typography';
 
 interface ChipProps {
   label: string;
-  isSelected: boolean;
+  isSelected?: boolean;
   onPress: () => void;
   icon?: LucideIcon;
-  role?: 'radio' | 'checkbox';
+  role?: 'radio' | 'checkbox' | 'button';
+  /** Defaults to `label`. */
+  accessibilityLabel?: string;
   /** Grows to share the width of its row. */
   isStretched?: boolean;
 }
 
 export default function Chip({
   label,
-  isSelected,
+  isSelected = false,
   onPress,
   icon,
   role = 'radio',
+  accessibilityLabel = label,
   isStretched = false,
 }: ChipProps): ReactElement {
   const color = isSelected ? 'background' : 'text';
   return (
     <Pressable
       role={role}
-      aria-label={label}
-      aria-checked={isSelected}
+      aria-label={accessibilityLabel}
+      aria-checked={role === 'button' ? undefined : isSelected}
       onPress={onPress}
       className={clsx('min-w-11 py-1 active:opacity-70', isStretched && 'grow')}
     >

@@ -1,12 +1,12 @@
 import clsx from 'clsx';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import { Pressable } from 'react-native';
 import type { ColorToken } from '../../theme/palette';
 import { SHADOWS } from '../../theme/shadows';
 import type { Tone } from '../../theme/tones';
 import Icon from './Icon';
 import IconCircle from './IconCircle';
+import Pressable from './Pressable';
 
 interface IconButtonProps {
   icon: LucideIcon;

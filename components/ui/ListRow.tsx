@@ -2,8 +2,9 @@ import clsx from 'clsx';
 import type { LucideIcon } from 'lucide-react-native';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement, ReactNode } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Icon from './Icon';
+import Pressable from './Pressable';
 import Typography from './Typography';
 
 interface ListRowProps {

@@ -1,9 +1,9 @@
 import clsx from 'clsx';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import { Pressable } from 'react-native';
 import type { ColorToken } from '../../theme/palette';
 import Icon from './Icon';
+import Pressable from './Pressable';
 import Typography from './Typography';
 
 interface TextButtonProps {

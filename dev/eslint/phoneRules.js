@@ -108,6 +108,13 @@ const phoneConfig = {
     'no-restricted-syntax': [
       'error',
       {
+        // The alias exempts components/ui/Pressable.tsx, which wraps the original.
+        selector:
+          'ImportDeclaration[source.value=/^react-native(-gesture-handler)?$/] > ImportSpecifier[imported.name=/^(Pressable|Touchable.*|.*Button)$/][local.name!="UnguardedPressable"]',
+        message:
+          'Use components/ui/Pressable, which ignores the second tap of a double tap on a control that has just appeared.',
+      },
+      {
         selector: 'Literal[regex.flags=/v/]',
         message: 'Hermes does not support the regular expression flag v.',
       },

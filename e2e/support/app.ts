@@ -1,12 +1,13 @@
 import type { Locator, Page } from '@playwright/test';
 import { createUniqueEmail, openApp, readSignInCode } from './device';
+import { clickElement } from './gestures';
 
 export function pressButton(page: Page, name: string | RegExp): Promise<void> {
-  return page.getByRole('button', { name, exact: true }).click();
+  return clickElement(page.getByRole('button', { name, exact: true }));
 }
 
 export function openTab(page: Page, name: string): Promise<void> {
-  return page.getByRole('tab', { name }).click();
+  return clickElement(page.getByRole('tab', { name }));
 }
 
 export function enterText(
