@@ -1,8 +1,9 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { useActiveColorScheme } from '../../hooks/useTheme';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import Pressable from './Pressable';
 import Typography from './Typography';
 
 interface SegmentedControlProps<Value extends string> {
@@ -11,6 +12,8 @@ interface SegmentedControlProps<Value extends string> {
   options: readonly { value: Value; label: string }[];
   value: Value;
   onChange: (value: Value) => void;
+  /** Shares the parent's width among the options. On a phone, it leaves no width for a sibling in a row. */
+  isStretched?: boolean;
   className?: string;
 }
 
@@ -24,6 +27,7 @@ export default function SegmentedControl<Value extends string>({
   options,
   value,
   onChange,
+  isStretched = false,
   className,
 }: SegmentedControlProps<Value>): ReactElement {
   const selectedClassName = SELECTED_CLASS_NAMES[useActiveColorScheme()];
@@ -42,7 +46,7 @@ export default function SegmentedControl<Value extends string>({
             aria-label={option.label}
             aria-checked={isSelected}
             onPress={() => onChange(option.value)}
-            className="grow py-1 active:opacity-70"
+            className={clsx('py-1 active:opacity-70', isStretched && 'grow')}
           >
             <View
               className={clsx(
