@@ -35,13 +35,18 @@ export async function enterText(label: string, text: string): Promise<void> {
   await runAndFlush(() => fireEvent.changeText(input, text));
 }
 
+/** Fires the events of a complete swipe on the row that contains the element. */
 export function swipeItemRow(
   name: Name,
   direction: 'left' | 'right',
+  role: string = 'button',
 ): Promise<void> {
-  return runAndFlush(() =>
-    fireEvent(screen.getByRole('button', { name }), 'swipeableOpen', direction),
-  );
+  const row = screen.getByRole(role, { name });
+  return runAndFlush(() => {
+    fireEvent(row, 'swipeableOpenStartDrag', direction);
+    fireEvent(row, 'swipeableWillOpen', direction);
+    fireEvent(row, 'swipeableOpen', direction);
+  });
 }
 
 export function advanceClock(durationMs: number): Promise<void> {
