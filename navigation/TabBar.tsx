@@ -1,10 +1,13 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import Pressable from '../components/ui/Pressable';
 import Typography from '../components/ui/Typography';
 import { useBottomInset } from '../hooks/useBottomInset';
+import { useIsWideLayout } from '../hooks/useIsWideLayout';
 import { usePalette } from '../hooks/useTheme';
-import { TAB_BAR_HEIGHT } from '../theme/layout';
+import { LIST_COLUMN_WIDTH, TAB_BAR_HEIGHT } from '../theme/layout';
 import { SHADOWS } from '../theme/shadows';
 import { MAX_COMPACT_FONT_SCALE } from '../theme/typography';
 import TabIndicator from './TabIndicator';
@@ -18,6 +21,8 @@ export default function TabBar({
 }: BottomTabBarProps): ReactElement | null {
   const palette = usePalette();
   const bottomInset = useBottomInset();
+  const { left: leftInset } = useSafeAreaInsets();
+  const isWideLayout = useIsWideLayout();
   const stackIndex = state.routes[state.index].state?.index ?? 0;
 
   function openTab(tabIndex: number): void {
@@ -33,7 +38,10 @@ export default function TabBar({
   return (
     <View
       className="absolute w-full max-w-[480px] self-center px-5"
-      style={{ bottom: bottomInset }}
+      style={[
+        { bottom: bottomInset },
+        isWideLayout && { left: leftInset, width: LIST_COLUMN_WIDTH },
+      ]}
     >
       <View
         className="rounded-full border border-border bg-surface p-1"

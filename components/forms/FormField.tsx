@@ -6,6 +6,8 @@ import Typography from '../ui/Typography';
 
 export interface FormFieldProps {
   label: string;
+  /** A caption at the end of the label's line. */
+  detail?: string;
   error?: string;
   /** Shown while `error` is absent. */
   hint?: string;
@@ -15,6 +17,7 @@ export interface FormFieldProps {
 /** Renders a label above a control and its error or hint below it. */
 export default function FormField({
   label,
+  detail,
   error,
   hint,
   className,
@@ -23,9 +26,16 @@ export default function FormField({
   useAnnouncement(error);
   return (
     <View className={clsx('gap-1.5', className)}>
-      <Typography variant="label" color="textMuted">
-        {label}
-      </Typography>
+      <View className="flex-row flex-wrap items-center justify-between gap-x-3">
+        <Typography variant="label" color="textMuted">
+          {label}
+        </Typography>
+        {detail !== undefined && (
+          <Typography variant="caption" color="textMuted">
+            {detail}
+          </Typography>
+        )}
+      </View>
       {children}
       {error !== undefined && (
         <Typography role="alert" variant="captionStrong" color="danger">

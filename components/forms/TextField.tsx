@@ -8,6 +8,7 @@ export type TextFieldProps = FormFieldProps & InputProps;
 
 export default function TextField({
   label,
+  detail,
   error,
   hint,
   className,
@@ -15,7 +16,13 @@ export default function TextField({
 }: TextFieldProps): ReactElement {
   const hasError = error !== undefined;
   return (
-    <FormField label={label} error={error} hint={hint} className={className}>
+    <FormField
+      label={label}
+      detail={detail}
+      error={error}
+      hint={hint}
+      className={className}
+    >
       <Input
         aria-label={label}
         textAlignVertical={inputProps.multiline ? 'top' : 'center'}

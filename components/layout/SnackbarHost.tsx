@@ -9,11 +9,14 @@ import { SnackbarHostContext } from './SnackbarHostProvider';
 import SnackbarView from './SnackbarView';
 
 interface SnackbarHostProps {
-  /** The distance from the bottom of the parent view. */
+  /** Additional space below a visible snackbar. */
   bottomOffset?: number;
 }
 
-/** Shows the current snackbar while its screen or sheet is the topmost one. */
+/**
+ * Shows the current snackbar while its screen or sheet is the topmost one.
+ * It takes space in the layout instead of overlaying it, so that it never covers a button.
+ */
 export default function SnackbarHost({
   bottomOffset = 0,
 }: SnackbarHostProps): ReactElement | null {
@@ -31,8 +34,8 @@ export default function SnackbarHost({
   }
   return (
     <View
-      className="absolute mb-2 w-full max-w-content gap-2 self-center px-5"
-      style={{ bottom: bottomOffset }}
+      className="w-full max-w-content gap-2 self-center px-5 py-2"
+      style={{ marginBottom: bottomOffset }}
     >
       {snackbar && (
         <SnackbarView

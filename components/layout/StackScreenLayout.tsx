@@ -1,15 +1,9 @@
 import clsx from 'clsx';
 import type { ReactElement, ReactNode, Ref } from 'react';
-import {
-  KeyboardAvoidingView,
-  ScrollView,
-  View,
-  type ScrollViewProps,
-} from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { ScrollView, View, type ScrollViewProps } from 'react-native';
 import { useBottomInset } from '../../hooks/useBottomInset';
-import { MIN_BOTTOM_INSET } from '../../theme/layout';
 import NavigationBar, { type NavigationBarProps } from './NavigationBar';
+import ScreenBody from './ScreenBody';
 import ScreenContainer from './ScreenContainer';
 import SnackbarHost from './SnackbarHost';
 
@@ -17,6 +11,7 @@ interface StackScreenLayoutProps extends NavigationBarProps {
   children: ReactNode;
   /** Pinned below the content and above the keyboard. */
   footer?: ReactNode;
+  hasFooterDivider?: boolean;
   /** Set false when `children` scroll themselves; they then get no padding. */
   isScrollable?: boolean;
   contentClassName?: string;
@@ -28,6 +23,7 @@ interface StackScreenLayoutProps extends NavigationBarProps {
 export default function StackScreenLayout({
   children,
   footer,
+  hasFooterDivider = true,
   isScrollable = true,
   contentClassName,
   refreshControl,
@@ -35,18 +31,11 @@ export default function StackScreenLayout({
   ...navigationBarProps
 }: StackScreenLayoutProps): ReactElement {
   const bottomInset = useBottomInset();
-  // KeyboardAvoidingView measures its frame relative to its parent, which starts at the top inset.
-  const keyboardOffset =
-    useSafeAreaInsets().top - bottomInset + MIN_BOTTOM_INSET;
 
   return (
     <ScreenContainer>
       <NavigationBar {...navigationBarProps} />
-      <KeyboardAvoidingView
-        behavior="padding"
-        keyboardVerticalOffset={keyboardOffset}
-        className="flex-1"
-      >
+      <ScreenBody bottomInset={bottomInset}>
         <View className="flex-1">
           {isScrollable ? (
             <ScrollView
@@ -63,15 +52,19 @@ export default function StackScreenLayout({
           ) : (
             children
           )}
-          <SnackbarHost />
         </View>
-        <View
-          className={clsx('gap-2 px-5', Boolean(footer) && 'pt-3')}
-          style={{ paddingBottom: bottomInset }}
-        >
-          {footer}
-        </View>
-      </KeyboardAvoidingView>
+        <SnackbarHost />
+        {footer && (
+          <View
+            className={clsx(
+              'gap-2 border-border px-5 pt-3',
+              hasFooterDivider && 'border-t',
+            )}
+          >
+            {footer}
+          </View>
+        )}
+      </ScreenBody>
     </ScreenContainer>
   );
 }

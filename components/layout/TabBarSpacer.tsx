@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { useTabBarInset } from '../../hooks/useBottomInset';
+import { TAB_BAR_OVERLAP } from '../../theme/layout';
 
 /** Ends scrolling content, so that its last row can scroll clear of the floating tab bar. */
 export default function TabBarSpacer(): ReactElement {
-  const tabBarInset = useTabBarInset();
-  return <View className="mt-5" style={{ height: tabBarInset }} />;
+  return <View className="mt-5" style={{ height: TAB_BAR_OVERLAP }} />;
 }

@@ -1,11 +1,13 @@
 import clsx from 'clsx';
 import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, View, type ScrollViewProps } from 'react-native';
-import { useTabBarInset } from '../../hooks/useBottomInset';
+import { useBottomInset } from '../../hooks/useBottomInset';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { TAB_BAR_HEIGHT } from '../../theme/layout';
+import { TAB_BAR_HEIGHT, TAB_BAR_OVERLAP } from '../../theme/layout';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import Typography from '../ui/Typography';
+import ListDetailLayout from './ListDetailLayout';
+import ScreenBody from './ScreenBody';
 import ScreenContainer from './ScreenContainer';
 import SnackbarHost from './SnackbarHost';
 import TabBarSpacer from './TabBarSpacer';
@@ -16,6 +18,10 @@ interface TabScreenLayoutProps {
   overline?: string;
   trailing?: ReactNode;
   children: ReactNode;
+  /** Pinned above the tab bar, or above the keyboard while it is open. */
+  footer?: ReactNode;
+  /** The screen beside this one in the wide layout. See `ListDetailLayout`. */
+  detail?: ReactNode;
   /** Set false when `children` scroll themselves; they then get no padding and must end with `TabBarSpacer`. */
   isScrollable?: boolean;
   contentClassName?: string;
@@ -28,52 +34,57 @@ export default function TabScreenLayout({
   overline,
   trailing,
   children,
+  footer,
+  detail,
   isScrollable = true,
   contentClassName,
   refreshControl,
 }: TabScreenLayoutProps): ReactElement {
-  const tabBarInset = useTabBarInset();
+  const tabBarInset = useBottomInset() + TAB_BAR_HEIGHT;
+  const tabBarOverlap = footer ? 0 : TAB_BAR_OVERLAP;
   const isCompactLayout = useIsCompactLayout();
   return (
-    <ScreenContainer>
-      <View className="min-h-16 flex-row items-center gap-1 px-6 py-1.5">
-        <View className="flex-1">
-          {overline !== undefined && (
-            <Typography variant="caption" color="textMuted">
-              {overline}
+    <ListDetailLayout detail={detail}>
+      <ScreenContainer>
+        <View className="min-h-16 flex-row items-center gap-1 px-6 py-1.5">
+          <View className="flex-1">
+            {overline !== undefined && (
+              <Typography variant="caption" color="textMuted">
+                {overline}
+              </Typography>
+            )}
+            <Typography
+              role="heading"
+              variant={isCompactLayout ? 'titleSmall' : 'display'}
+              numberOfLines={1}
+              maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+            >
+              {title}
             </Typography>
-          )}
-          <Typography
-            role="heading"
-            variant={isCompactLayout ? 'titleSmall' : 'display'}
-            numberOfLines={1}
-            maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
-          >
-            {title}
-          </Typography>
-        </View>
-        {trailing}
-      </View>
-      {isScrollable ? (
-        <ScrollView
-          keyboardShouldPersistTaps="handled"
-          refreshControl={refreshControl}
-          contentContainerClassName="grow"
-        >
-          <View className={clsx('grow px-6', contentClassName)}>
-            {children}
           </View>
-          <TabBarSpacer />
-        </ScrollView>
-      ) : (
-        children
-      )}
-      {/* Hides content that scrolls between the tab bar and the screen edge. */}
-      <View
-        className="absolute inset-x-0 bottom-0 bg-background"
-        style={{ height: tabBarInset - TAB_BAR_HEIGHT / 2 }}
-      />
-      <SnackbarHost bottomOffset={tabBarInset} />
-    </ScreenContainer>
+          {trailing}
+        </View>
+        <ScreenBody bottomInset={tabBarInset - tabBarOverlap}>
+          <View className="flex-1">
+            {isScrollable ? (
+              <ScrollView
+                keyboardShouldPersistTaps="handled"
+                refreshControl={refreshControl}
+                contentContainerClassName="grow"
+              >
+                <View className={clsx('grow px-6', contentClassName)}>
+                  {children}
+                </View>
+                <TabBarSpacer />
+              </ScrollView>
+            ) : (
+              children
+            )}
+          </View>
+          <SnackbarHost bottomOffset={tabBarOverlap} />
+          {footer && <View className="gap-2 px-6 pb-3 pt-2">{footer}</View>}
+        </ScreenBody>
+      </ScreenContainer>
+    </ListDetailLayout>
   );
 }

@@ -1,22 +1,32 @@
-import noop from 'lodash/noop';
-import type { ReactElement } from 'react';
-import ConfirmPrompt, { type ConfirmPromptProps } from './ConfirmPrompt';
+import type { ReactElement, ReactNode } from 'react';
+import ConfirmButtons, { type ConfirmButtonsProps } from './ConfirmButtons';
 import Sheet from './Sheet';
 
-interface ConfirmSheetProps extends Omit<ConfirmPromptProps, 'onCancel'> {
+interface ConfirmSheetProps extends Omit<ConfirmButtonsProps, 'onCancel'> {
   title: string;
+  message: string;
   /** Called on cancel only, and never while `isPending`; `onConfirm` must unmount the sheet itself. */
   onClose: () => void;
+  /** Rendered below `message`. */
+  children?: ReactNode;
 }
 
 export default function ConfirmSheet({
   title,
+  message,
   onClose,
-  ...promptProps
+  children,
+  ...buttonProps
 }: ConfirmSheetProps): ReactElement {
   return (
-    <Sheet title={title} onClose={promptProps.isPending ? noop : onClose}>
-      <ConfirmPrompt {...promptProps} onCancel={onClose} />
+    <Sheet
+      title={title}
+      message={message}
+      isDismissible={!buttonProps.isPending}
+      footer={<ConfirmButtons {...buttonProps} onCancel={onClose} />}
+      onClose={onClose}
+    >
+      {children}
     </Sheet>
   );
 }

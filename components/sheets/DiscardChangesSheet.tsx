@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import type { DiscardGuard } from '../../hooks/useDiscardGuard';
-import DiscardChangesPrompt, { DISCARD_TITLE } from './DiscardChangesPrompt';
-import Sheet from './Sheet';
+import ConfirmSheet from './ConfirmSheet';
+import { DISCARD_PROMPT } from './discardPrompt';
 
 interface DiscardChangesSheetProps {
   guard: DiscardGuard;
@@ -14,11 +14,10 @@ export default function DiscardChangesSheet({
     return null;
   }
   return (
-    <Sheet title={DISCARD_TITLE} onClose={guard.cancelDiscard}>
-      <DiscardChangesPrompt
-        onDiscard={guard.confirmDiscard}
-        onCancel={guard.cancelDiscard}
-      />
-    </Sheet>
+    <ConfirmSheet
+      {...DISCARD_PROMPT}
+      onConfirm={guard.confirmDiscard}
+      onClose={guard.cancelDiscard}
+    />
   );
 }

@@ -1,7 +1,12 @@
-import type { ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import type { LucideIcon } from 'lucide-react-native';
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
+import { createSearchPredicate } from '../../domain/inventory/search';
+import SearchField from '../forms/SearchField';
 import DividedList from '../ui/DividedList';
 import EmojiTile from '../ui/EmojiTile';
+import Icon from '../ui/Icon';
+import Pressable from '../ui/Pressable';
 import SelectionMark from '../ui/SelectionMark';
 import Typography from '../ui/Typography';
 import Sheet from './Sheet';
@@ -10,12 +15,15 @@ export interface SheetOption<Value> {
   value: Value;
   label: string;
   emoji?: string;
+  icon?: LucideIcon;
 }
 
 interface OptionSheetProps<Value> {
   title: string;
   options: readonly SheetOption<Value>[];
   value?: Value;
+  /** Adds a search field with this label, for a long list. */
+  searchLabel?: string;
   /** Called after `onClose`. */
   onSelect: (value: Value) => void;
   onClose: () => void;
@@ -25,19 +33,43 @@ export default function OptionSheet<Value extends string | number>({
   title,
   options,
   value,
+  searchLabel,
   onSelect,
   onClose,
 }: OptionSheetProps<Value>): ReactElement {
+  const [query, setQuery] = useState('');
+  const matchesQuery = createSearchPredicate(query);
+  const visibleOptions = options.filter(({ label }) =>
+    matchesQuery({ name: label }),
+  );
+
   function chooseOption(option: SheetOption<Value>): void {
     onClose();
     onSelect(option.value);
   }
 
   return (
-    <Sheet title={title} onClose={onClose}>
+    <Sheet
+      title={title}
+      searchField={
+        searchLabel !== undefined && (
+          <SearchField
+            label={searchLabel}
+            value={query}
+            onChangeText={setQuery}
+          />
+        )
+      }
+      message={
+        query !== '' && visibleOptions.length === 0
+          ? 'Nothing matches. Try another word.'
+          : undefined
+      }
+      onClose={onClose}
+    >
       <View role="radiogroup" aria-label={title}>
         <DividedList>
-          {options.map(option => (
+          {visibleOptions.map(option => (
             <Pressable
               key={option.value}
               role="radio"
@@ -49,6 +81,7 @@ export default function OptionSheet<Value extends string | number>({
               {option.emoji !== undefined && (
                 <EmojiTile emoji={option.emoji} size={34} />
               )}
+              {option.icon && <Icon icon={option.icon} color="primary" />}
               <Typography variant="rowTitle" className="flex-1">
                 {option.label}
               </Typography>

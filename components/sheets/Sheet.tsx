@@ -1,39 +1,58 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useState, type ReactElement, type ReactNode } from 'react';
-import { KeyboardAvoidingView, Modal, Pressable, View } from 'react-native';
+import { useEffect, useState, type ReactElement } from 'react';
+import {
+  Keyboard,
+  KeyboardAvoidingView,
+  Modal,
+  Platform,
+  View,
+} from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useBottomInset } from '../../hooks/useBottomInset';
 import { useActiveColorScheme } from '../../hooks/useTheme';
+import { MIN_BOTTOM_INSET } from '../../theme/layout';
+import { IsAutoFocusDeferredContext } from '../forms/Input';
 import SnackbarHost from '../layout/SnackbarHost';
 import ThemeScope from '../layout/ThemeScope';
-import DiscardChangesPrompt, { DISCARD_TITLE } from './DiscardChangesPrompt';
-import SheetPanel from './SheetPanel';
+import Pressable from '../ui/Pressable';
+import ConfirmButtons from './ConfirmButtons';
+import { DISCARD_PROMPT } from './discardPrompt';
+import SheetPanel, { type SheetPanelProps } from './SheetPanel';
 
-interface SheetProps {
-  title: string;
-  onClose: () => void;
+interface SheetProps extends SheetPanelProps {
   /** Asks for confirmation before `onClose` is called. */
   hasUnsavedChanges?: boolean;
-  children: ReactNode;
 }
 
-// Leaves room for a snackbar above the tallest sheet.
-const MIN_SCRIM_HEIGHT = 72;
+const MIN_SCRIM_HEIGHT = 24;
 
 /** A modal bottom sheet, open while mounted. Mount at most one: iOS presents one modal at a time. */
 export default function Sheet({
-  title,
-  onClose,
   hasUnsavedChanges = false,
-  children,
+  isDismissible = true,
+  onClose,
+  ...panelProps
 }: SheetProps): ReactElement {
   // A modal would cover a screen that is pushed from the sheet, such as the Paywall.
   const isScreenFocused = useIsFocused();
   const colorScheme = useActiveColorScheme();
   const { top: topInset } = useSafeAreaInsets();
+  const bottomInset = useBottomInset();
+  const [isShown, setIsShown] = useState(false);
   const [isConfirmingDiscard, setIsConfirmingDiscard] = useState(false);
 
+  useEffect(() => {
+    if (!isScreenFocused) {
+      setIsShown(false);
+    }
+  }, [isScreenFocused]);
+
   function requestClose(): void {
+    if (!isDismissible) {
+      return;
+    }
     if (hasUnsavedChanges) {
+      Keyboard.dismiss();
       setIsConfirmingDiscard(!isConfirmingDiscard);
     } else {
       onClose();
@@ -47,39 +66,53 @@ export default function Sheet({
       statusBarTranslucent
       navigationBarTranslucent
       supportedOrientations={['portrait', 'landscape']}
-      aria-label={title}
+      aria-label={panelProps.title}
+      onShow={() => setIsShown(true)}
       onRequestClose={requestClose}
     >
       <ThemeScope colorScheme={colorScheme}>
         <View className="flex-1 bg-black/40">
-          <KeyboardAvoidingView behavior="padding" className="flex-1">
-            <View
+          <KeyboardAvoidingView
+            behavior="padding"
+            keyboardVerticalOffset={MIN_BOTTOM_INSET - bottomInset}
+            className="flex-1"
+          >
+            <Pressable
+              aria-hidden
+              // The label changes with the meaning, so that a double tap does not cancel the prompt.
+              aria-label={
+                isConfirmingDiscard ? DISCARD_PROMPT.cancelLabel : 'Close sheet'
+              }
+              tabIndex={-1}
+              onPress={requestClose}
               className="grow"
-              style={{ minHeight: topInset + MIN_SCRIM_HEIGHT }}
+              style={{ height: topInset + MIN_SCRIM_HEIGHT }}
+            />
+            <SnackbarHost />
+            {/* Android attaches the content while its dialog is not focusable, so the keyboard would not open. */}
+            <IsAutoFocusDeferredContext
+              value={Platform.OS === 'android' && !isShown}
             >
-              <Pressable
-                aria-hidden
-                tabIndex={-1}
-                onPress={requestClose}
-                className="flex-1"
+              <SheetPanel
+                {...panelProps}
+                isHidden={isConfirmingDiscard}
+                isDismissible={isDismissible}
+                onClose={requestClose}
               />
-              <SnackbarHost />
-            </View>
-            <SheetPanel
-              title={isConfirmingDiscard ? DISCARD_TITLE : title}
-              onClose={requestClose}
-            >
-              {/* Hidden instead of unmounted, so that the children keep their state. */}
-              <View className={isConfirmingDiscard ? 'hidden' : 'gap-4'}>
-                {children}
-              </View>
-              {isConfirmingDiscard && (
-                <DiscardChangesPrompt
-                  onDiscard={onClose}
-                  onCancel={() => setIsConfirmingDiscard(false)}
-                />
-              )}
-            </SheetPanel>
+            </IsAutoFocusDeferredContext>
+            {isConfirmingDiscard && (
+              <SheetPanel
+                {...DISCARD_PROMPT}
+                footer={
+                  <ConfirmButtons
+                    {...DISCARD_PROMPT}
+                    onConfirm={onClose}
+                    onCancel={requestClose}
+                  />
+                }
+                onClose={requestClose}
+              />
+            )}
           </KeyboardAvoidingView>
         </View>
       </ThemeScope>

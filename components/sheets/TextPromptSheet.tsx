@@ -5,7 +5,6 @@ import { z, type ZodType } from 'zod';
 import ControlledTextField from '../forms/ControlledTextField';
 import type { TextFieldProps } from '../forms/TextField';
 import Button from '../ui/Button';
-import Typography from '../ui/Typography';
 import Sheet from './Sheet';
 
 interface TextPromptSheetProps extends Pick<
@@ -23,7 +22,7 @@ interface TextPromptSheetProps extends Pick<
   /** Receives the parsed text, and must unmount the sheet on success. */
   onSubmit: (value: string) => void;
   onClose: () => void;
-  /** Rendered below the submit button. */
+  /** Rendered below the field. */
   children?: ReactNode;
 }
 
@@ -48,24 +47,25 @@ export default function TextPromptSheet({
   return (
     <Sheet
       title={title}
+      message={message}
+      footer={
+        <Button
+          label={submitLabel}
+          isLoading={isPending}
+          onPress={submitText}
+        />
+      }
       hasUnsavedChanges={formState.isDirty}
       onClose={onClose}
     >
-      {message !== undefined && (
-        <Typography variant="bodyLarge" color="textMuted">
-          {message}
-        </Typography>
-      )}
       <ControlledTextField
         {...fieldProps}
         autoFocus
         control={control}
         name="text"
         returnKeyType="done"
-
         onSubmitEditing={submitText}
       />
-      <Button label={submitLabel} isLoading={isPending} onPress={submitText} />
       {children}
     </Sheet>
   );

@@ -4,12 +4,14 @@ import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import Info from 'lucide-react-native/icons/info';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { usePalette } from '../../hooks/useTheme';
 import { TONES } from '../../theme/tones';
 import Icon from './Icon';
+import IconButton from './IconButton';
 import TextButton from './TextButton';
 import Typography from './Typography';
 
@@ -27,6 +29,8 @@ interface BannerProps {
   tone?: keyof typeof DEFAULT_ICONS;
   icon?: LucideIcon;
   action?: { label: string; onPress: () => void };
+  /** Adds a close button. */
+  onDismiss?: () => void;
   className?: string;
 }
 
@@ -36,6 +40,7 @@ export default function Banner({
   tone = 'primary',
   icon = DEFAULT_ICONS[tone],
   action,
+  onDismiss,
   className,
 }: BannerProps): ReactElement {
   const palette = usePalette();
@@ -64,6 +69,17 @@ export default function Banner({
           />
         )}
       </View>
+      {onDismiss && (
+        <View className="-m-3">
+          <IconButton
+            icon={X}
+            label="Dismiss notice"
+            color={foreground}
+            size={18}
+            onPress={onDismiss}
+          />
+        </View>
+      )}
     </View>
   );
 }

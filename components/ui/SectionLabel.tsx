@@ -1,17 +1,19 @@
 import clsx from 'clsx';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import Typography from './Typography';
 
 interface SectionLabelProps {
   title: string;
   detail?: string;
+  trailing?: ReactNode;
   className?: string;
 }
 
 export default function SectionLabel({
   title,
   detail,
+  trailing,
   className,
 }: SectionLabelProps): ReactElement {
   return (
@@ -25,10 +27,15 @@ export default function SectionLabel({
         {title}
       </Typography>
       {detail !== undefined && (
-        <Typography variant="caption" color="textMuted">
+        <Typography
+          variant="caption"
+          color="textMuted"
+          className="shrink text-right"
+        >
           {detail}
         </Typography>
       )}
+      {trailing}
     </View>
   );
 }
