@@ -3,11 +3,13 @@ import {
   selectEntitlement,
   selectIsPro,
 } from '../../store/device/deviceSelectors';
+import { PRO_ENTITLEMENT } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import {
   openTab,
   pressButton,
   pressElement,
+  runAndFlush,
 } from '../../test-utils/userActions';
 
 async function openPaywall(subscriptionFields = {}) {
@@ -44,6 +46,52 @@ describe('PaywallScreen', () => {
       expect(screen.getByText(expectedMessage)).toBeOnTheScreen();
     },
   );
+
+  describe('when reopened during a pending purchase', () => {
+    async function reopenDuringPurchase() {
+      let resolvePurchase;
+      const purchase = jest.fn(
+        () =>
+          new Promise(resolve => {
+            resolvePurchase = resolve;
+          }),
+      );
+      await openPaywall({ purchase });
+      await pressElement('radio', /^Monthly/);
+      await pressButton(/^Subscribe/);
+      await pressButton('Close');
+      await pressButton('See plans');
+      return { purchase, resolvePurchase };
+    }
+
+    it('should not purchase again on Subscribe', async () => {
+      const { purchase } = await reopenDuringPurchase();
+
+      await pressButton(/^Subscribe/);
+
+      expect(purchase).toHaveBeenCalledTimes(1);
+    });
+
+    it('should show the pending plan as busy', async () => {
+      await reopenDuringPurchase();
+
+      expect(
+        screen.getByRole('button', { name: 'Subscribe for $3.99 a month' }),
+      ).toBeBusy();
+    });
+
+    it('should close when the purchase succeeds', async () => {
+      const { resolvePurchase } = await reopenDuringPurchase();
+
+      await runAndFlush(() =>
+        resolvePurchase({ status: 'purchased', entitlement: PRO_ENTITLEMENT }),
+      );
+
+      expect(
+        screen.getByRole('heading', { name: 'Settings' }),
+      ).toBeOnTheScreen();
+    });
+  });
 
   it('should restore an earlier purchase', async () => {
     const { store, services } = await openPaywall();

@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
@@ -7,7 +6,6 @@ import { selectIsOwner, selectIsPro } from '../../store/device/deviceSelectors';
 import { formatCount } from '../../utils/formatCount';
 import ProOffer from './ProOffer';
 import ProStatus from './ProStatus';
-import ProSummary from './ProSummary';
 
 const DEFAULT_TAGLINE = 'Waste less, together.';
 
@@ -24,13 +22,11 @@ export default function PaywallScreen({
   const isPro = useAppSelector(selectIsPro);
   const isOwner = useAppSelector(selectIsOwner);
   const reason = route.params?.reason;
+  const tagline = reason && !isPro ? REASON_TAGLINES[reason] : DEFAULT_TAGLINE;
 
-  return (
-    <StackScreenLayout leadingButton="close" contentClassName="gap-5">
-      <ProSummary
-        tagline={reason && !isPro ? REASON_TAGLINES[reason] : DEFAULT_TAGLINE}
-      />
-      {isOwner && !isPro ? <ProOffer /> : <ProStatus isPro={isPro} />}
-    </StackScreenLayout>
+  return isOwner && !isPro ? (
+    <ProOffer tagline={tagline} />
+  ) : (
+    <ProStatus tagline={tagline} isPro={isPro} />
   );
 }

@@ -1,7 +1,8 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Badge from '../../components/ui/Badge';
+import Pressable from '../../components/ui/Pressable';
 import SelectionMark from '../../components/ui/SelectionMark';
 import Typography from '../../components/ui/Typography';
 import type { SubscriptionPlan } from '../../services/device/subscriptionService';
@@ -42,12 +43,12 @@ export default function PlanOption({
       className={clsx(
         'flex-row items-center gap-3 rounded-card active:opacity-70',
         isSelected
-          ? 'border-2 border-primary bg-primaryMuted px-[15px] py-[11px]'
-          : 'border border-border bg-surface px-4 py-3',
+          ? 'border-2 border-primary bg-primaryMuted px-[15px] py-[7px]'
+          : 'border border-border bg-surface px-4 py-2',
       )}
     >
       <SelectionMark variant="radio" isChecked={isSelected} />
-      <View className="flex-1 gap-1">
+      <View className="flex-1">
         <View className="flex-row flex-wrap items-center gap-x-2">
           <Typography variant="rowTitle">{name}</Typography>
           {savingsLabel !== undefined && (
@@ -59,7 +60,7 @@ export default function PlanOption({
         </Typography>
       </View>
       <Typography
-        variant="titleSmall"
+        variant="heading"
         maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
       >
         {formatPrice(plan)}

@@ -1,6 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
 import type { Formatters } from '../../domain/region/formatters';
@@ -8,10 +7,11 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import type { Entitlement } from '../../shared/entitlement';
 import { selectEntitlement } from '../../store/device/deviceSelectors';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import PaywallLinks from './PaywallLinks';
+import PaywallLayout from './PaywallLayout';
 import { PLAN_LABELS } from './planText';
 
 interface ProStatusProps {
+  tagline: string;
   isPro: boolean;
 }
 
@@ -29,13 +29,19 @@ function describeProSource(
 }
 
 /** Replaces the offer for a user who has Pro, and for a member, who cannot manage the subscription. */
-export default function ProStatus({ isPro }: ProStatusProps): ReactElement {
+export default function ProStatus({
+  tagline,
+  isPro,
+}: ProStatusProps): ReactElement {
   const navigation = useNavigation();
   const entitlement = useAppSelector(selectEntitlement);
   const formatters = useAppSelector(selectFormatters);
 
   return (
-    <View>
+    <PaywallLayout
+      tagline={tagline}
+      footer={<Button label="Done" onPress={() => navigation.goBack()} />}
+    >
       {isPro ? (
         <Banner
           tone="success"
@@ -48,12 +54,6 @@ export default function ProStatus({ isPro }: ProStatusProps): ReactElement {
           message="The owner’s plan covers everyone in your household."
         />
       )}
-      <Button
-        label="Done"
-        onPress={() => navigation.goBack()}
-        className="mb-1 mt-4"
-      />
-      <PaywallLinks />
-    </View>
+    </PaywallLayout>
   );
 }

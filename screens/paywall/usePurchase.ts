@@ -1,14 +1,20 @@
 import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useMountEffect } from '../../hooks/useMountEffect';
 import type { PlanId } from '../../shared/entitlement';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import {
+  getPendingPlanId,
   purchasePlan,
   restorePurchases,
 } from '../../store/subscription/subscriptionThunks';
 
 interface Purchase {
+  /** The selected plan. */
+  planId: PlanId;
+  setPlanId: (planId: PlanId) => void;
   isPurchasing: boolean;
   isRestoring: boolean;
   startPurchase: (planId: PlanId) => void;
@@ -19,6 +25,7 @@ interface Purchase {
 export function usePurchase(): Purchase {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
+  const [planId, setPlanId] = useState<PlanId>('yearly');
 
   function closePaywall(message: string): void {
     dispatch(showSnackbar({ message }));
@@ -33,8 +40,8 @@ export function usePurchase(): Purchase {
   }
 
   const [startPurchase, isPurchasing] = useAsyncAction(
-    async (planId: PlanId) => {
-      const status = await dispatch(purchasePlan(planId));
+    async (purchasedPlanId: PlanId) => {
+      const status = await dispatch(purchasePlan(purchasedPlanId));
       if (status === 'purchased') {
         closePaywall('Welcome to Stillgood Pro');
       } else {
@@ -53,5 +60,21 @@ export function usePurchase(): Purchase {
     }
   }, 'Your purchases couldn’t be checked. Check your connection and try again.');
 
-  return { isPurchasing, isRestoring, startPurchase, startRestore };
+  // A reopened Paywall shows the purchase that is still pending, and waits for its result.
+  useMountEffect(() => {
+    const pendingPlanId = dispatch(getPendingPlanId());
+    if (pendingPlanId) {
+      setPlanId(pendingPlanId);
+      startPurchase(pendingPlanId);
+    }
+  });
+
+  return {
+    planId,
+    setPlanId,
+    isPurchasing,
+    isRestoring,
+    startPurchase,
+    startRestore,
+  };
 }

@@ -35,6 +35,29 @@ describe('purchasePlan', () => {
 
     expect(selectIsPro(store.getState())).toBe(false);
   });
+
+  it('should not start a second purchase while one is pending', async () => {
+    const { store, services } = await createTestStore();
+    const purchaseSpy = jest.spyOn(services.subscriptionService, 'purchase');
+
+    await Promise.all([
+      store.dispatch(purchasePlan('monthly')),
+      store.dispatch(purchasePlan('yearly')),
+    ]);
+
+    expect(purchaseSpy.mock.calls).toEqual([['monthly']]);
+  });
+
+  it('should start a new purchase after one has failed', async () => {
+    const { store, services } = await createTestStore();
+    services.subscriptionService.purchaseOutcome = 'fail';
+    await expect(store.dispatch(purchasePlan('monthly'))).rejects.toThrow();
+    services.subscriptionService.purchaseOutcome = 'succeed';
+
+    await store.dispatch(purchasePlan('monthly'));
+
+    expect(selectIsPro(store.getState())).toBe(true);
+  });
 });
 
 describe('restorePurchases', () => {

@@ -1,10 +1,23 @@
-import type { PurchaseResult } from '../../services/device/subscriptionService';
+import type {
+  PurchaseResult,
+  SubscriptionService,
+} from '../../services/device/subscriptionService';
 import type { Entitlement, PlanId } from '../../shared/entitlement';
 import { selectIsForeground, selectIsOnline } from '../app/appSlice';
 import { createChangePredicate } from '../createChangePredicate';
 import { selectEntitlement } from '../device/deviceSelectors';
 import { updateDeviceState } from '../device/deviceThunks';
 import type { AppThunk, StartAppListening } from '../types';
+
+interface PendingPurchase {
+  planId: PlanId;
+  statusPromise: Promise<PurchaseResult['status']>;
+}
+
+const pendingPurchasesByService = new WeakMap<
+  SubscriptionService,
+  PendingPurchase
+>();
 
 /** Updates the cached entitlement. Never rejects. */
 export function refreshEntitlement(): AppThunk {
@@ -27,7 +40,7 @@ export function refreshEntitlement(): AppThunk {
   };
 }
 
-export function purchasePlan(
+function requestPurchase(
   planId: PlanId,
 ): AppThunk<Promise<PurchaseResult['status']>> {
   return async (dispatch, _getState, { subscriptionService }) => {
@@ -39,6 +52,31 @@ export function purchasePlan(
     }
     return result.status;
   };
+}
+
+/** While a purchase is pending, returns its status instead of starting another. */
+export function purchasePlan(
+  planId: PlanId,
+): AppThunk<Promise<PurchaseResult['status']>> {
+  return (dispatch, _getState, { subscriptionService }) => {
+    const pendingPurchase = pendingPurchasesByService.get(subscriptionService);
+    if (pendingPurchase) {
+      return pendingPurchase.statusPromise;
+    }
+    const statusPromise = dispatch(requestPurchase(planId)).finally(() =>
+      pendingPurchasesByService.delete(subscriptionService),
+    );
+    pendingPurchasesByService.set(subscriptionService, {
+      planId,
+      statusPromise,
+    });
+    return statusPromise;
+  };
+}
+
+export function getPendingPlanId(): AppThunk<PlanId | undefined> {
+  return (_dispatch, _getState, { subscriptionService }) =>
+    pendingPurchasesByService.get(subscriptionService)?.planId;
 }
 
 export function restorePurchases(): AppThunk<Promise<Entitlement>> {
