@@ -6,6 +6,8 @@ export interface Mailbox {
   smtpUrl: string;
   /** Returns the body of the latest message sent to `email`. */
   getLatestText: (email: string) => string | undefined;
+  /** While true, the server rejects every recipient. */
+  setIsRefusing: (isRefusing: boolean) => void;
   stop: () => Promise<void>;
 }
 
@@ -20,9 +22,13 @@ function getMessageBody(message: string): string {
 /** Starts a loopback SMTP server that delivers nothing and keeps the latest message per recipient. */
 export async function startMailbox(): Promise<Mailbox> {
   const textsByEmail = new Map<string, string>();
+  let isRefusing = false;
   const smtpServer = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
+    onRcptTo(_address, _session, callback): void {
+      callback(isRefusing ? new Error('Recipient refused') : null);
+    },
     onData(stream, session, callback): void {
       text(stream).then(message => {
         for (const { address } of session.envelope.rcptTo) {
@@ -39,6 +45,9 @@ export async function startMailbox(): Promise<Mailbox> {
   return {
     smtpUrl: `smtp://${LOOPBACK_HOST}:${port}`,
     getLatestText: email => textsByEmail.get(email),
+    setIsRefusing: value => {
+      isRefusing = value;
+    },
     stop: () => new Promise(resolve => smtpServer.close(() => resolve())),
   };
 }

@@ -1,4 +1,4 @@
-import { type ChildProcess, spawn } from 'node:child_process';
+import { spawn, type ChildProcess } from 'node:child_process';
 import { once } from 'node:events';
 import { join } from 'node:path';
 import { setTimeout as delay } from 'node:timers/promises';
@@ -118,6 +118,7 @@ export function startProductionServer(
       MAIL_FROM: 'sign-in@stillgood.test',
       RATE_LIMIT_PER_MINUTE: '1000000',
       SIGN_IN_RATE_LIMIT_PER_MINUTE: '1000000',
+      SIGN_IN_MAIL_LIMIT_PER_HOUR: '1000000',
       ...environment,
     },
     ['--enable-source-maps', 'dist/server/src/main.js'],

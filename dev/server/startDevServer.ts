@@ -31,6 +31,7 @@ export async function startDevServer(): Promise<void> {
     MAIL_FROM: 'Stillgood <sign-in@stillgood.test>',
     RATE_LIMIT_PER_MINUTE: DEV_RATE_LIMIT_PER_MINUTE,
     SIGN_IN_RATE_LIMIT_PER_MINUTE: DEV_RATE_LIMIT_PER_MINUTE,
+    SIGN_IN_MAIL_LIMIT_PER_HOUR: '100000',
     LOG_LEVEL: 'warn',
     ...process.env,
     ...aiEnvironment,

@@ -1,4 +1,4 @@
-import { type DynamicModule, Module } from '@nestjs/common';
+import { Module, type DynamicModule } from '@nestjs/common';
 import { APP_FILTER, APP_GUARD } from '@nestjs/core';
 import { ScheduleModule } from '@nestjs/schedule';
 import { TypeOrmModule } from '@nestjs/typeorm';
@@ -7,8 +7,9 @@ import { AiModule } from './ai/ai.module';
 import { AuthModule } from './auth/auth.module';
 import { SessionGuard } from './auth/guards/session.guard';
 import { ApiExceptionFilter } from './common/api-exception.filter';
+import { ShutdownService } from './common/shutdown.service';
 import { SERVER_CONFIG, type ServerConfig } from './config/server-config';
-import { openDataSource } from './database/data-source';
+import { openRequestDataSource } from './database/data-source';
 import { EntitlementsModule } from './entitlements/entitlements.module';
 import { HealthModule } from './health/health.module';
 import { HouseholdsModule } from './households/households.module';
@@ -33,6 +34,7 @@ import { SyncModule } from './sync/sync.module';
     SyncModule,
   ],
   providers: [
+    ShutdownService,
     { provide: APP_FILTER, useClass: ApiExceptionFilter },
     // Guards run in this order; RateLimitGuard reads the caller that SessionGuard sets.
     { provide: APP_GUARD, useClass: SessionGuard },
@@ -48,7 +50,7 @@ export class AppModule {
       imports: [
         TypeOrmModule.forRootAsync({
           useFactory: () => ({ toRetry: () => false }),
-          dataSourceFactory: () => openDataSource(config.databaseUrl),
+          dataSourceFactory: () => openRequestDataSource(config.databaseUrl),
         }),
       ],
       providers: [{ provide: SERVER_CONFIG, useValue: config }],

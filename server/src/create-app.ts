@@ -10,8 +10,10 @@ import { limitBodyDepth } from './common/middleware/limit-body-depth';
 import { SERVER_CONFIG, type ServerConfig } from './config/server-config';
 import { createRequestLogger } from './logging/request-logger';
 
-// Node's default of 5 s equals the app's shortest poll interval, so polls would race the socket's close.
+// Above the usual 60 s idle timeout of a proxy, whose requests would otherwise race the socket's close.
 const KEEP_ALIVE_TIMEOUT_MS = 65_000;
+// A smaller reply fits in TCP's initial congestion window, so compression would only delay it.
+const COMPRESSION_THRESHOLD_BYTES = 8 * 1024;
 
 /** Forwards Nest's messages to pino. Its `log` level lists every module and route, so it maps to `debug`. */
 function createNestLogger(logger: Logger): LoggerService {
@@ -47,7 +49,12 @@ export async function createApp(
   app.getHttpServer().keepAliveTimeout = KEEP_ALIVE_TIMEOUT_MS;
   app.set('trust proxy', config.trustedProxyCount);
   app.disable('etag');
-  app.use(createRequestLogger(logger), helmet(), compression(), disableCaching);
+  app.use(
+    createRequestLogger(logger),
+    helmet(),
+    compression({ threshold: COMPRESSION_THRESHOLD_BYTES }),
+    disableCaching,
+  );
   app.useBodyParser('json', { limit: MAX_BODY_BYTES });
   app.use(limitBodyDepth);
   return app;

@@ -1,3 +1,8 @@
+import { setTimeout as delay } from 'node:timers/promises';
+
+const POLL_INTERVAL_MS = 5;
+const POLL_TIMEOUT_MS = 20_000;
+
 /** Starts `callCount` calls of `operation` at once and returns their results. */
 export function runConcurrently<Result>(
   callCount: number,
@@ -6,4 +11,13 @@ export function runConcurrently<Result>(
   return Promise.all(
     Array.from({ length: callCount }, (_, callIndex) => operation(callIndex)),
   );
+}
+
+export async function waitUntil(
+  predicate: () => boolean | Promise<boolean>,
+): Promise<void> {
+  const signal = AbortSignal.timeout(POLL_TIMEOUT_MS);
+  while (!(await predicate())) {
+    await delay(POLL_INTERVAL_MS, undefined, { signal });
+  }
 }

@@ -1,42 +1,32 @@
-import { exec } from 'node:child_process';
 import { setTimeout as delay } from 'node:timers/promises';
-import { promisify } from 'node:util';
-import supertest from 'supertest';
-import { startProductionServer } from '../../dev/server/serverProcess';
 import { runConcurrently } from './concurrency';
-import { createOwner } from './factories';
+import { connectMember, createOwner } from './factories';
+import {
+  canRestartPostgres,
+  restartPostgres,
+  setUpServerProcesses,
+} from './faults';
 import { createItemRecords, pullPage, pushRecords } from './records';
 import { setUpTestServer } from './test-server';
 
 const WRITER_COUNT = 16;
 const KILL_COUNT = 20;
 const WRITE_INTERVAL_MS = 200;
-const { POSTGRES_RESTART_COMMAND } = process.env;
 
 jest.setTimeout(300_000);
 
 describe('Production server under faults', () => {
   const testServer = setUpTestServer();
+  const startProcess = setUpServerProcesses(testServer);
   let owner;
   let serverProcesses;
-
-  function startProcess(port) {
-    return startProductionServer({
-      DATABASE_URL: testServer.database.url,
-      SMTP_URL: testServer.mailbox.smtpUrl,
-      PORT: port,
-    });
-  }
 
   /** Repeats `sendRequest` until it succeeds, as the app does. */
   async function retryRequest(clientIndex, sendRequest) {
     while (true) {
       const { url } = serverProcesses[clientIndex % serverProcesses.length];
       try {
-        return await sendRequest({
-          ...owner,
-          client: supertest.agent(url).auth(owner.token, { type: 'bearer' }),
-        });
+        return await sendRequest(connectMember(owner, url));
       } catch {
         await delay(100);
       }
@@ -83,12 +73,6 @@ describe('Production server under faults', () => {
     serverProcesses = [await startProcess()];
   });
 
-  afterEach(() =>
-    Promise.all(
-      serverProcesses.map(serverProcess => serverProcess.stop('SIGKILL')),
-    ),
-  );
-
   it('should deliver every record once across 20 SIGKILLs during pushes', async () => {
     const { pushedIds, pulledIds } = await runTraffic(async () => {
       for (let killIndex = 0; killIndex < KILL_COUNT; killIndex += 1) {
@@ -111,13 +95,13 @@ describe('Production server under faults', () => {
     expect(pulledIds).toEqual(pushedIds);
   });
 
-  const itWithRestartCommand = POSTGRES_RESTART_COMMAND ? it : it.skip;
+  const itWithRestartCommand = canRestartPostgres() ? it : it.skip;
   itWithRestartCommand(
     'should deliver every record once across a PostgreSQL restart',
     async () => {
       const { pushedIds, pulledIds } = await runTraffic(async () => {
         await delay(WRITE_INTERVAL_MS);
-        await promisify(exec)(POSTGRES_RESTART_COMMAND);
+        await restartPostgres();
         await delay(WRITE_INTERVAL_MS);
       });
 

@@ -1,7 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import supertest, { type Test } from 'supertest';
 import {
-  type InviteReply,
   inviteReplySchema,
+  type InviteReply,
 } from '../../shared/api/households';
 import { AccountsService } from '../src/accounts/accounts.service';
 import { SessionsService } from '../src/auth/sessions.service';
@@ -70,6 +71,38 @@ export async function createInvite(owner: TestMember): Promise<InviteReply> {
   return inviteReplySchema.parse(response.body);
 }
 
+export function acceptInvite({ client }: TestUser, token: string): Test {
+  return client.post(`/invites/${token}/accept`).send({ displayName: 'Max' });
+}
+
+export function removeMember(caller: TestMember, userId: string): Test {
+  return caller.client.delete(
+    `/households/${caller.householdId}/members/${userId}`,
+  );
+}
+
+/** Returns `member` with the same session, on the server at `serverUrl`. */
+export function connectMember(
+  member: TestMember,
+  serverUrl: string,
+): TestMember {
+  return {
+    ...member,
+    client: supertest.agent(serverUrl).auth(member.token, { type: 'bearer' }),
+  };
+}
+
+/** Returns `member` with a new session, as on a second device. */
+export async function createSession(
+  server: TestServer,
+  member: TestMember,
+): Promise<TestMember> {
+  const token = await server.app
+    .get(SessionsService)
+    .createSession(member.userId);
+  return { ...member, token, client: server.createClient(token) };
+}
+
 export async function setInviteExpiry(
   server: TestServer,
   token: string,
@@ -89,9 +122,6 @@ export async function createMember(
 ): Promise<TestMember> {
   const user = await createUser(server);
   const { token } = await createInvite(owner);
-  await user.client
-    .post(`/invites/${token}/accept`)
-    .send({ displayName: 'Max' })
-    .expect(200);
+  await acceptInvite(user, token).expect(200);
   return { ...user, householdId: owner.householdId };
 }

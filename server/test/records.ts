@@ -1,9 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import {
-  type PullReply,
   pullReplySchema,
-  type PushReply,
   pushReplySchema,
+  type PullReply,
+  type PushReply,
+  type PushRequest,
 } from '../../shared/api/sync';
 import type { ItemData } from '../../shared/records/item';
 import type {
@@ -48,6 +49,13 @@ export function createItemRecords(recordCount: number): SyncRecord[] {
   return Array.from({ length: recordCount }, () => createItemRecord());
 }
 
+/** Returns an item record with an unknown field of `byteCount` bytes. */
+export function createPaddedRecord(
+  byteCount: number,
+): SyncRecord & { padding: string } {
+  return { ...createItemRecord(), padding: 'x'.repeat(byteCount) };
+}
+
 export function createTombstone(
   { type, id, installationId }: SyncRecord,
   deletedAt: string,
@@ -58,10 +66,11 @@ export function createTombstone(
 export async function pushRecords(
   { client, householdId }: TestMember,
   records: unknown[],
+  options: Pick<PushRequest, 'since' | 'epoch' | 'installationId'> = {},
 ): Promise<PushReply> {
   const response = await client
     .post('/sync/push')
-    .send({ householdId, records })
+    .send({ householdId, records, ...options })
     .expect(200);
   return pushReplySchema.parse(response.body);
 }

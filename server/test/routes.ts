@@ -18,6 +18,8 @@ export const OWNER_ROUTES: Route[] = [
   { method: 'patch', path: '/households/:householdId' },
   { method: 'delete', path: '/households/:householdId' },
   { method: 'post', path: '/households/:householdId/invites' },
+  { method: 'get', path: '/households/:householdId/invites' },
+  { method: 'delete', path: '/households/:householdId/invites/:inviteId' },
   { method: 'delete', path: '/households/:householdId/members/:userId' },
 ];
 
@@ -25,6 +27,7 @@ export const HOUSEHOLD_ROUTES: Route[] = [
   ...OWNER_ROUTES,
   { method: 'post', path: '/sync/push' },
   { method: 'get', path: '/sync/pull' },
+  { method: 'get', path: '/sync/wait' },
 ];
 
 export const AUTHENTICATED_ROUTES: Route[] = [

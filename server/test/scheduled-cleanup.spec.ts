@@ -1,10 +1,12 @@
 import { SchedulerRegistry } from '@nestjs/schedule';
+import { MailCounterEntity } from '../src/auth/entities/mail-counter.entity';
 import { SignInCodeEntity } from '../src/auth/entities/sign-in-code.entity';
 import { addDaysToNow } from '../src/common/time';
 import {
   createEmail,
   createInvite,
   createOwner,
+  createUser,
   setInviteExpiry,
 } from './factories';
 import { postCodeRequest } from './sign-in';
@@ -23,50 +25,80 @@ describe('scheduled cleanup', () => {
     }
   }
 
-  /** Returns the address of the new code. */
-  async function createCode(
-    overrides: Partial<SignInCodeEntity>,
-  ): Promise<string> {
-    const email = createEmail();
-    await postCodeRequest(server, email);
-    await server.dataSource.manager.update(
-      SignInCodeEntity,
-      { email },
-      overrides,
-    );
-    return email;
-  }
+  describe('sign-in codes', () => {
+    let email: string;
 
-  function hasCode(email: string): Promise<boolean> {
-    return server.dataSource.manager.existsBy(SignInCodeEntity, { email });
-  }
-
-  it('should delete an expired code', async () => {
-    const email = await createCode({
-      expiresAt: yesterday,
-      windowEndsAt: yesterday,
+    beforeEach(async () => {
+      email = createEmail();
+      await postCodeRequest(server, email);
     });
 
-    await runScheduledJobs();
+    it('should delete an expired code', async () => {
+      const { manager } = server.dataSource;
+      await manager.update(
+        SignInCodeEntity,
+        { email },
+        { expiresAt: yesterday },
+      );
 
-    expect(await hasCode(email)).toBe(false);
+      await runScheduledJobs();
+
+      expect(await manager.existsBy(SignInCodeEntity, { email })).toBe(false);
+    });
+
+    it('should keep a valid code', async () => {
+      const { manager } = server.dataSource;
+
+      await runScheduledJobs();
+
+      expect(await manager.existsBy(SignInCodeEntity, { email })).toBe(true);
+    });
+
+    it('should delete a mail counter whose window has ended', async () => {
+      const { manager } = server.dataSource;
+      await manager.update(
+        MailCounterEntity,
+        { recipient: email },
+        { windowEndsAt: yesterday },
+      );
+
+      await runScheduledJobs();
+
+      expect(
+        await manager.existsBy(MailCounterEntity, { recipient: email }),
+      ).toBe(false);
+    });
+
+    it('should keep a mail counter until its window ends', async () => {
+      const { manager } = server.dataSource;
+
+      await runScheduledJobs();
+
+      expect(
+        await manager.existsBy(MailCounterEntity, { recipient: email }),
+      ).toBe(true);
+    });
   });
 
-  it('should keep an expired code until its rate-limit window ends', async () => {
-    const email = await createCode({ expiresAt: yesterday });
+  it.each([
+    { dayCount: 729, expectedReason: 'account_deleted' },
+    { dayCount: 731, expectedReason: undefined },
+  ])(
+    'should give the reason $expectedReason $dayCount days after an account is deleted',
+    async ({ dayCount, expectedReason }) => {
+      const { client } = await createUser(server);
+      await client.delete('/account').expect(204);
+      await server.dataSource.query(
+        'UPDATE deleted_account_tokens SET expires_at = expires_at - make_interval(days => $1)',
+        [dayCount],
+      );
 
-    await runScheduledJobs();
+      await runScheduledJobs();
 
-    expect(await hasCode(email)).toBe(true);
-  });
-
-  it('should keep a valid code', async () => {
-    const email = await createCode({ windowEndsAt: yesterday });
-
-    await runScheduledJobs();
-
-    expect(await hasCode(email)).toBe(true);
-  });
+      const response = await client.get('/entitlement').expect(401);
+      expect(response.body.reason).toBe(expectedReason);
+    },
+  );
 
   it('should delete an invite that expired over 30 days ago', async () => {
     const { token } = await createInvite(await createOwner(server));

@@ -15,6 +15,7 @@ export const API_ERROR_STATUSES = {
   household_changed: 409,
   household_id_taken: 409,
   owner_cannot_leave: 409,
+  invite_cancelled: 410,
   invite_expired: 410,
   invite_used: 410,
   payload_too_large: 413,
@@ -32,6 +33,8 @@ export const errorReplySchema = z.object({
   // Not an enum: a later server release may send a code that this client lacks.
   code: z.string(),
   message: z.string(),
+  /** `account_deleted` on an `unauthorized` error for a token of a deleted account. */
+  reason: z.string().optional(),
 });
 
 export type ApiErrorCode = keyof typeof API_ERROR_STATUSES;

@@ -20,10 +20,20 @@ export const renameHouseholdRequestSchema = z.object({
 });
 
 export const inviteReplySchema = z.object({
+  id: uuidSchema,
   url: z.string().min(1),
   token: z.string().min(1),
   expiresAt: instantSchema,
 });
+
+/** An invite that is not accepted, cancelled or expired. */
+const openInviteSchema = z.object({
+  id: uuidSchema,
+  createdAt: instantSchema,
+  expiresAt: instantSchema,
+});
+
+export const openInvitesReplySchema = z.array(openInviteSchema);
 
 export const acceptInviteRequestSchema = z.object({
   displayName: displayNameSchema,
@@ -36,4 +46,5 @@ export type RenameHouseholdRequest = z.infer<
   typeof renameHouseholdRequestSchema
 >;
 export type InviteReply = z.infer<typeof inviteReplySchema>;
+export type OpenInvite = z.infer<typeof openInviteSchema>;
 export type AcceptInviteRequest = z.infer<typeof acceptInviteRequestSchema>;

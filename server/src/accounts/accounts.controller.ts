@@ -10,6 +10,6 @@ export class AccountsController {
   @Delete()
   @HttpCode(HttpStatus.NO_CONTENT)
   deleteAccount(@CurrentCaller() caller: Caller): Promise<void> {
-    return this.accountsService.deleteUser(caller.userId);
+    return this.accountsService.deleteUser(caller);
   }
 }

@@ -58,7 +58,7 @@ describe('accounts', () => {
   });
 
   describe('DELETE /account', () => {
-    it("should revoke the user's other sessions", async () => {
+    it("should reject the user's other sessions with account_deleted", async () => {
       const user = await createUser(server);
       const otherSession = await signIn(server, user.email);
 
@@ -67,7 +67,11 @@ describe('accounts', () => {
       const response = await server
         .createClient(otherSession.token)
         .get('/entitlement');
-      expect(response.status).toBe(401);
+      expect(response.body).toMatchObject({
+        statusCode: 401,
+        code: 'unauthorized',
+        reason: 'account_deleted',
+      });
     });
 
     it('should let the address create a new account', async () => {

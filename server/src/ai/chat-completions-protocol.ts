@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { ApiException } from '../common/api.exception';
 import { formatZodError } from '../common/format-zod-error';
+import type { AiConfig } from '../config/server-config';
 import type { Prompt } from './prompts';
 
 const MAX_COMPLETION_TOKEN_COUNT = 4096;
@@ -30,7 +31,7 @@ function convertToJsonSchema(replySchema: z.ZodType): object {
 }
 
 export function buildCompletionRequest(
-  model: string,
+  { model, reasoningEffort }: AiConfig,
   prompt: Prompt<unknown>,
 ): object {
   return {
@@ -48,6 +49,7 @@ export function buildCompletionRequest(
     },
     temperature: prompt.temperature,
     max_tokens: MAX_COMPLETION_TOKEN_COUNT,
+    reasoning_effort: reasoningEffort,
   };
 }
 

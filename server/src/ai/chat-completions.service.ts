@@ -1,8 +1,8 @@
 import { Inject, Injectable } from '@nestjs/common';
 import { ApiException } from '../common/api.exception';
 import {
-  type AiConfig,
   SERVER_CONFIG,
+  type AiConfig,
   type ServerConfig,
 } from '../config/server-config';
 import {
@@ -65,7 +65,7 @@ export class ChatCompletionsService {
     }
     const { statusCode, body } = await postCompletionRequest(
       aiConfig,
-      buildCompletionRequest(aiConfig.model, prompt),
+      buildCompletionRequest(aiConfig, prompt),
       cancelSignal,
     );
     if (statusCode !== 200) {

@@ -5,6 +5,7 @@ import { AuthController } from './auth.controller';
 import { AuthService } from './auth.service';
 import { SessionEntity } from './entities/session.entity';
 import { SignInCodeEntity } from './entities/sign-in-code.entity';
+import { MailLimitsService } from './mail-limits.service';
 import { MailService } from './mail.service';
 import { SessionsService } from './sessions.service';
 import { SignInCodesService } from './sign-in-codes.service';
@@ -15,7 +16,13 @@ import { SignInCodesService } from './sign-in-codes.service';
     AccountsModule,
   ],
   controllers: [AuthController],
-  providers: [AuthService, MailService, SessionsService, SignInCodesService],
+  providers: [
+    AuthService,
+    MailLimitsService,
+    MailService,
+    SessionsService,
+    SignInCodesService,
+  ],
   exports: [SessionsService],
 })
 export class AuthModule {}

@@ -1,12 +1,13 @@
 import {
-  type ArgumentsHost,
   Catch,
-  type ExceptionFilter,
   HttpStatus,
+  type ArgumentsHost,
+  type ExceptionFilter,
 } from '@nestjs/common';
 import type { Response } from 'express';
 import { z } from 'zod';
 import type { ApiErrorCode } from '../../../shared/api/errors';
+import { isDatabaseUnavailableError } from '../database/connection-error';
 import { ApiException } from './api.exception';
 
 /** Matches the 4xx errors of both Nest and Express's body parser. */
@@ -29,6 +30,13 @@ function convertToApiException(error: unknown): ApiException {
   if (clientError) {
     const code = CLIENT_ERROR_CODES[clientError.status] ?? 'invalid_request';
     return new ApiException(code, clientError.message);
+  }
+  if (isDatabaseUnavailableError(error)) {
+    return new ApiException(
+      'database_unavailable',
+      'PostgreSQL is unreachable, or a statement timed out',
+      error,
+    );
   }
   return new ApiException('internal_error', 'Internal server error', error);
 }

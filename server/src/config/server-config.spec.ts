@@ -24,6 +24,8 @@ describe('parseServerConfig', () => {
     ['SMTP_URL', 'smtp.example.test'],
     ['MAIL_FROM', 'Stillgood'],
     ['PORT', '70000'],
+    ['HOUSEHOLD_QUOTA_MB', '0'],
+    ['SIGN_IN_MAIL_LIMIT_PER_HOUR', 'many'],
     ['TRUSTED_PROXY_COUNT', 'true'],
   ])('should name %s when it is %j', (variableName, value) => {
     const environment = { ...REQUIRED_VARIABLES, [variableName]: value };
@@ -47,6 +49,17 @@ describe('parseServerConfig', () => {
     });
 
     expect(config.ai).toBeUndefined();
+  });
+
+  it('should read AI_REASONING_EFFORT', () => {
+    const config = parseServerConfig({
+      ...REQUIRED_VARIABLES,
+      AI_BASE_URL: 'https://ai.example.test/v1',
+      AI_MODEL: 'test-model',
+      AI_REASONING_EFFORT: 'none',
+    });
+
+    expect(config.ai?.reasoningEffort).toBe('none');
   });
 
   it('should require AI_MODEL when AI_BASE_URL is set', () => {

@@ -13,12 +13,14 @@ export interface AiConfig {
   baseUrl: string;
   model: string;
   apiKey?: string;
+  reasoningEffort?: string;
   timeoutMs: number;
 }
 
 export interface ServerConfig {
   databaseUrl: string;
   smtpUrl: string;
+  smtpTimeoutMs: number;
   mailFrom: string;
   /** Has no trailing slash. */
   publicUrl: string;
@@ -28,6 +30,8 @@ export interface ServerConfig {
   logLevel: string;
   rateLimitPerMinute: number;
   signInRateLimitPerMinute: number;
+  signInMailLimitPerHour: number;
+  householdQuotaBytes: number;
   ai?: AiConfig;
 }
 
@@ -42,6 +46,8 @@ const databaseVariablesSchema = z.object({
 
 const serverVariablesSchema = databaseVariablesSchema.extend({
   SMTP_URL: z.url({ protocol: /^smtps?$/ }),
+  // The default is below the app's 10 s request timeout, so that the app receives `mail_unavailable`.
+  SMTP_TIMEOUT_MS: positiveIntegerSchema.default(8000),
   MAIL_FROM: z.string().includes('@'),
   PUBLIC_URL: baseUrlSchema,
   HOST: z.string().default('0.0.0.0'),
@@ -52,12 +58,16 @@ const serverVariablesSchema = databaseVariablesSchema.extend({
     .default('info'),
   RATE_LIMIT_PER_MINUTE: positiveIntegerSchema.default(600),
   SIGN_IN_RATE_LIMIT_PER_MINUTE: positiveIntegerSchema.default(10),
+  SIGN_IN_MAIL_LIMIT_PER_HOUR: positiveIntegerSchema.default(1000),
+  HOUSEHOLD_QUOTA_MB: positiveIntegerSchema.default(500),
 });
 
 const aiVariablesSchema = z.object({
   AI_BASE_URL: baseUrlSchema,
   AI_MODEL: z.string(),
   AI_API_KEY: z.string().optional(),
+  // Not an enum: each provider accepts different values.
+  AI_REASONING_EFFORT: z.string().optional(),
   AI_TIMEOUT_MS: positiveIntegerSchema.default(AI_REQUEST_TIMEOUT_MS),
 });
 
@@ -84,6 +94,7 @@ function parseAiConfig(environment: Environment): AiConfig {
     baseUrl: variables.AI_BASE_URL,
     model: variables.AI_MODEL,
     apiKey: variables.AI_API_KEY,
+    reasoningEffort: variables.AI_REASONING_EFFORT,
     timeoutMs: variables.AI_TIMEOUT_MS,
   };
 }
@@ -97,6 +108,7 @@ export function parseServerConfig(environment: Environment): ServerConfig {
   return {
     databaseUrl: variables.DATABASE_URL,
     smtpUrl: variables.SMTP_URL,
+    smtpTimeoutMs: variables.SMTP_TIMEOUT_MS,
     mailFrom: variables.MAIL_FROM,
     publicUrl: variables.PUBLIC_URL,
     host: variables.HOST,
@@ -105,6 +117,8 @@ export function parseServerConfig(environment: Environment): ServerConfig {
     logLevel: variables.LOG_LEVEL,
     rateLimitPerMinute: variables.RATE_LIMIT_PER_MINUTE,
     signInRateLimitPerMinute: variables.SIGN_IN_RATE_LIMIT_PER_MINUTE,
+    signInMailLimitPerHour: variables.SIGN_IN_MAIL_LIMIT_PER_HOUR,
+    householdQuotaBytes: variables.HOUSEHOLD_QUOTA_MB * 1_000_000,
     ai: environment.AI_BASE_URL ? parseAiConfig(environment) : undefined,
   };
 }

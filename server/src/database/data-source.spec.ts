@@ -3,7 +3,7 @@ import {
   type TemporaryDatabase,
 } from '../../../dev/server/databases';
 import { runConcurrently } from '../../test/concurrency';
-import { openDataSource } from './data-source';
+import { openDataSource, openRequestDataSource } from './data-source';
 
 describe('openDataSource', () => {
   let database: TemporaryDatabase;
@@ -23,6 +23,28 @@ describe('openDataSource', () => {
     });
 
     expect(pendingMigrationFlags).toEqual([false, false, false]);
+  });
+
+  it.each([
+    [
+      'no timeouts for migrations and commands',
+      openDataSource,
+      { lock: '0', statement: '0' },
+    ],
+    [
+      'timeouts for requests',
+      openRequestDataSource,
+      { lock: '3s', statement: '10s' },
+    ],
+  ])('should set %s', async (_description, openPool, expectedTimeouts) => {
+    const dataSource = await openPool(database.url);
+
+    const [timeouts] = await dataSource.query(
+      "SELECT current_setting('lock_timeout') AS lock, current_setting('statement_timeout') AS statement",
+    );
+    await dataSource.destroy();
+
+    expect(timeouts).toEqual(expectedTimeouts);
   });
 
   it('should name the host when the connection fails', async () => {

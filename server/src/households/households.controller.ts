@@ -12,10 +12,10 @@ import {
 } from '@nestjs/common';
 import { userIdSchema } from '../../../shared/api/auth';
 import {
-  type CreateHouseholdRequest,
   createHouseholdRequestSchema,
-  type RenameHouseholdRequest,
   renameHouseholdRequestSchema,
+  type CreateHouseholdRequest,
+  type RenameHouseholdRequest,
 } from '../../../shared/api/households';
 import { cursorParameterSchema } from '../../../shared/api/sync';
 import type { Household } from '../../../shared/household';
@@ -72,9 +72,10 @@ export class HouseholdsController {
   @HouseholdAccess('ownerOrSelf')
   @HttpCode(HttpStatus.NO_CONTENT)
   removeMember(
+    @CurrentCaller() caller: Caller,
     @Param('householdId') householdId: string,
     @Param('userId', new ZodPipe(userIdSchema)) userId: string,
   ): Promise<void> {
-    return this.householdsService.removeMember(householdId, userId);
+    return this.householdsService.removeMember(householdId, userId, caller);
   }
 }

@@ -2,9 +2,16 @@ import { Injectable } from '@nestjs/common';
 import { EntityManager } from 'typeorm';
 import type { CreateHouseholdRequest } from '../../../shared/api/households';
 import type { Household } from '../../../shared/household';
+import type { Caller } from '../auth/caller';
 import { ApiException } from '../common/api.exception';
+import { cancelOpenInvites } from '../invites/open-invites';
 import { HouseholdEntity } from './entities/household.entity';
 import { MemberEntity } from './entities/member.entity';
+import {
+  deleteHouseholdRows,
+  publishHouseholdChange,
+} from './household-changes';
+import { HouseholdLocksService } from './household-locks.service';
 import { convertToHouseholdReply } from './household-replies';
 import {
   assertNoMembership,
@@ -12,12 +19,38 @@ import {
   lockMembership,
 } from './membership';
 
+const FIND_LATER_RECORD_SQL = `
+  SELECT id FROM sync_records WHERE household_id = $1 AND sequence > $2 LIMIT 1`;
+
+async function assertNoLaterRecord(
+  manager: EntityManager,
+  householdId: string,
+  since: number,
+): Promise<void> {
+  const laterRecords = await manager.query<unknown[]>(FIND_LATER_RECORD_SQL, [
+    householdId,
+    since,
+  ]);
+  if (laterRecords.length > 0) {
+    throw new ApiException(
+      'household_changed',
+      `Household ${householdId} has changes after cursor ${since}`,
+    );
+  }
+}
+
 @Injectable()
 export class HouseholdsService {
-  constructor(private readonly manager: EntityManager) {}
+  constructor(
+    private readonly manager: EntityManager,
+    private readonly locksService: HouseholdLocksService,
+  ) {}
 
-  async getHousehold(householdId: string): Promise<Household> {
-    const household = await this.manager.findOneBy(HouseholdEntity, {
+  async getHousehold(
+    householdId: string,
+    manager: EntityManager = this.manager,
+  ): Promise<Household> {
+    const household = await manager.findOneBy(HouseholdEntity, {
       id: householdId,
     });
     if (!household) {
@@ -54,45 +87,50 @@ export class HouseholdsService {
     return this.getHousehold(id);
   }
 
-  async renameHousehold(householdId: string, name: string): Promise<Household> {
-    await this.manager.update(HouseholdEntity, { id: householdId }, { name });
-    return this.getHousehold(householdId);
+  renameHousehold(householdId: string, name: string): Promise<Household> {
+    return this.locksService.runTransaction(householdId, async manager => {
+      await manager.update(HouseholdEntity, { id: householdId }, { name });
+      await publishHouseholdChange(manager, householdId);
+      return this.getHousehold(householdId, manager);
+    });
   }
 
-  /**
-   * Foreign keys cascade to the household's members, invites and records. With
-   * a pull cursor as `since`, it deletes nothing if a push followed that pull.
-   */
-  async deleteHousehold(
+  /** With a pull cursor as `since`, it deletes nothing if a push followed that pull. */
+  async deleteHousehold(householdId: string, since?: number): Promise<void> {
+    await this.locksService.runTransaction(householdId, async manager => {
+      if (since !== undefined) {
+        await assertNoLaterRecord(manager, householdId, since);
+      }
+      await deleteHouseholdRows(manager, householdId);
+    });
+  }
+
+  /** Idempotent: removing a user who is not a member succeeds, and changes nothing. */
+  async removeMember(
     householdId: string,
-    since = Number.MAX_SAFE_INTEGER,
+    userId: string,
+    caller: Caller,
   ): Promise<void> {
-    await this.manager
-      .createQueryBuilder()
-      .delete()
-      .from(HouseholdEntity)
-      .where('id = :householdId AND last_sequence <= :since', {
+    await this.locksService.runTransaction(householdId, async manager => {
+      const { ownerId } = await this.getHousehold(householdId, manager);
+      if (userId === ownerId) {
+        throw new ApiException(
+          'owner_cannot_leave',
+          'userId is the owner; delete the household instead',
+        );
+      }
+      const { affected } = await manager.delete(MemberEntity, {
         householdId,
-        since,
-      })
-      .execute();
-    if (await this.manager.existsBy(HouseholdEntity, { id: householdId })) {
-      throw new ApiException(
-        'household_changed',
-        `Household ${householdId} has changes after cursor ${since}`,
-      );
-    }
-  }
-
-  /** Idempotent: removing a user who is not a member succeeds. */
-  async removeMember(householdId: string, userId: string): Promise<void> {
-    const { ownerId } = await this.getHousehold(householdId);
-    if (userId === ownerId) {
-      throw new ApiException(
-        'owner_cannot_leave',
-        'userId is the owner; delete the household instead',
-      );
-    }
-    await this.manager.delete(MemberEntity, { householdId, userId });
+        userId,
+      });
+      if (affected === 0) {
+        return;
+      }
+      if (caller.userId === ownerId) {
+        // The removed member may have the link of any open invite.
+        await cancelOpenInvites(manager, { householdId });
+      }
+      await publishHouseholdChange(manager, householdId);
+    });
   }
 }

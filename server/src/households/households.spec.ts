@@ -150,6 +150,18 @@ describe('households', () => {
       expect(response.status).toBe(204);
     });
 
+    it('should delete the household when only its members changed after since', async () => {
+      const owner = await createOwner(server);
+      const { cursor } = await pullPage(owner);
+      await createMember(server, owner);
+
+      const response = await owner.client.delete(
+        `/households/${owner.householdId}?since=${cursor}`,
+      );
+
+      expect(response.status).toBe(204);
+    });
+
     it('should refuse to delete a record that was pushed after since', async () => {
       const owner = await createOwner(server);
       const member = await createMember(server, owner);

@@ -1,17 +1,11 @@
-import type { Response } from 'supertest';
 import {
   createMember,
   createOwner,
+  removeMember,
   type TestMember,
 } from '../../test/factories';
 import { pullPage } from '../../test/records';
 import { setUpTestServer } from '../../test/test-server';
-
-function deleteMember(caller: TestMember, userId: string): Promise<Response> {
-  return caller.client.delete(
-    `/households/${caller.householdId}/members/${userId}`,
-  );
-}
 
 async function getMemberIds(caller: TestMember): Promise<string[]> {
   const { members } = await pullPage(caller);
@@ -29,21 +23,21 @@ describe('DELETE /households/:id/members/:userId', () => {
   });
 
   it('should let the owner remove a member', async () => {
-    await deleteMember(owner, member.userId);
+    await removeMember(owner, member.userId);
 
     expect(await getMemberIds(owner)).toEqual([owner.userId]);
   });
 
   it('should let a member leave', async () => {
-    await deleteMember(member, member.userId);
+    await removeMember(member, member.userId);
 
     expect(await getMemberIds(owner)).toEqual([owner.userId]);
   });
 
   it('should succeed when the owner repeats a removal', async () => {
-    await deleteMember(owner, member.userId);
+    await removeMember(owner, member.userId);
 
-    const response = await deleteMember(owner, member.userId);
+    const response = await removeMember(owner, member.userId);
 
     expect(response.status).toBe(204);
   });
@@ -51,7 +45,7 @@ describe('DELETE /households/:id/members/:userId', () => {
   it('should not let a member remove another member', async () => {
     const otherMember = await createMember(server, owner);
 
-    const response = await deleteMember(member, otherMember.userId);
+    const response = await removeMember(member, otherMember.userId);
 
     expect(response.body).toMatchObject({
       statusCode: 403,
@@ -60,7 +54,7 @@ describe('DELETE /households/:id/members/:userId', () => {
   });
 
   it('should not let the owner leave', async () => {
-    const response = await deleteMember(owner, owner.userId);
+    const response = await removeMember(owner, owner.userId);
 
     expect(response.body).toMatchObject({
       statusCode: 409,
@@ -71,7 +65,7 @@ describe('DELETE /households/:id/members/:userId', () => {
   it('should not remove a member of another household', async () => {
     const otherOwner = await createOwner(server);
 
-    await deleteMember(otherOwner, member.userId);
+    await removeMember(otherOwner, member.userId);
 
     expect(await getMemberIds(owner)).toContain(member.userId);
   });

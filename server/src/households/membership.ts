@@ -4,8 +4,8 @@ import { ApiException } from '../common/api.exception';
 import { MemberEntity } from './entities/member.entity';
 
 /**
- * Returns the user's membership, and blocks that user's other create and join
- * requests until the transaction of `manager` ends.
+ * Returns the user's membership, and blocks that user's other create, join and
+ * delete requests until the transaction of `manager` ends.
  */
 export async function lockMembership(
   manager: EntityManager,

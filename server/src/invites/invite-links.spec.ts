@@ -1,6 +1,6 @@
-import type { Response } from 'supertest';
 import { runConcurrently } from '../../test/concurrency';
 import {
+  acceptInvite,
   createInvite,
   createOwner,
   createUser,
@@ -11,10 +11,6 @@ import {
 import { countResponses } from '../../test/responses';
 import { setUpTestServer } from '../../test/test-server';
 import { addDaysToNow } from '../common/time';
-
-function acceptInvite({ client }: TestUser, token: string): Promise<Response> {
-  return client.post(`/invites/${token}/accept`).send({ displayName: 'Max' });
-}
 
 describe('invite links', () => {
   const server = setUpTestServer();

@@ -4,6 +4,7 @@ const HEADINGS: Record<InviteStatus, string> = {
   valid: 'You’re invited to share a kitchen',
   invite_not_found: 'This invite link doesn’t work',
   invite_used: 'This invite has already been used',
+  invite_cancelled: 'This invite was cancelled',
   invite_expired: 'This invite has expired',
 };
 

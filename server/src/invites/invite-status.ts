@@ -4,11 +4,16 @@ import type { InviteEntity } from './entities/invite.entity';
 
 /** Every status except `valid` is also an API error code. */
 export type InviteStatus =
-  'valid' | 'invite_not_found' | 'invite_used' | 'invite_expired';
+  | 'valid'
+  | 'invite_not_found'
+  | 'invite_used'
+  | 'invite_cancelled'
+  | 'invite_expired';
 
 const ERROR_MESSAGES = {
   invite_not_found: 'token matches no invite',
   invite_used: 'token was already accepted',
+  invite_cancelled: 'token was cancelled',
   invite_expired: 'token has expired',
 };
 
@@ -18,6 +23,9 @@ export function getInviteStatus(invite: InviteEntity | null): InviteStatus {
   }
   if (invite.acceptedAt) {
     return 'invite_used';
+  }
+  if (invite.cancelledAt) {
+    return 'invite_cancelled';
   }
   return isInFuture(invite.expiresAt) ? 'valid' : 'invite_expired';
 }

@@ -1,7 +1,10 @@
 import type { Response } from 'supertest';
 import { runConcurrently } from '../../test/concurrency';
-import { createEmail, createUser } from '../../test/factories';
+import { createEmail, createOwner, createUser } from '../../test/factories';
+import { createItemRecord, pushRecords } from '../../test/records';
+import { countResponses } from '../../test/responses';
 import { setUpTestServer, type TestServer } from '../../test/test-server';
+import { requestWait } from '../../test/waits';
 
 function postForwardedCodeRequest(
   server: TestServer,
@@ -40,6 +43,17 @@ describe('rate limits', () => {
     const response = await client.get('/entitlement');
 
     expect(response.body).toMatchObject(RATE_LIMITED_ERROR);
+  });
+
+  it('should allow five times as many waits as other requests', async () => {
+    const owner = await createOwner(server);
+    await pushRecords(owner, [createItemRecord()]);
+
+    const responses = await runConcurrently(16, () =>
+      requestWait(owner, { since: 0 }),
+    );
+
+    expect(countResponses(responses, 200)).toBe(15);
   });
 
   it('should not limit another user at the same IP', async () => {

@@ -8,6 +8,7 @@ import {
 import {
   createItemRecord,
   createItemRecords,
+  createPaddedRecord,
   LATER_INSTANT,
   pullPage,
   pullRecords,
@@ -30,7 +31,6 @@ describe('GET /sync/pull', () => {
 
     expect(page).toMatchObject({
       records: [],
-      cursor: 0,
       hasMore: false,
       household: { id: owner.householdId, name: 'Home', ownerId: owner.userId },
       members: [
@@ -87,6 +87,48 @@ describe('GET /sync/pull', () => {
     ]);
   });
 
+  it('should return at most limit records', async () => {
+    const records = createItemRecords(3);
+    await pushRecords(owner, records);
+
+    const { body: page } = await member.client
+      .get('/sync/pull')
+      .query({ householdId: member.householdId, since: 0, limit: 2 });
+
+    expect(page).toMatchObject({ records: records.slice(0, 2), hasMore: true });
+    expect(await pullRecords(member, page.cursor)).toEqual(records.slice(2));
+  });
+
+  it('should end a page before it exceeds 1 MiB', async () => {
+    await runConcurrently(7, () =>
+      pushRecords(owner, [createPaddedRecord(200_000)]),
+    );
+
+    const firstPage = await pullPage(member);
+    const secondPage = await pullPage(member, firstPage.cursor);
+
+    expect([firstPage.records.length, firstPage.hasMore]).toEqual([5, true]);
+    expect([secondPage.records.length, secondPage.hasMore]).toEqual([2, false]);
+  });
+
+  it("should return the server's cursor when since is ahead of it", async () => {
+    await pushRecords(owner, createItemRecords(2));
+    const { cursor } = await pullPage(member);
+
+    const page = await pullPage(member, cursor + 5);
+
+    expect(page).toMatchObject({ records: [], cursor, hasMore: false });
+  });
+
+  it('should return the time of the reply as serverTime', async () => {
+    const requestedAtMs = Date.now();
+
+    const { serverTime } = await pullPage(member);
+
+    expect(Date.parse(serverTime)).toBeGreaterThanOrEqual(requestedAtMs);
+    expect(Date.parse(serverTime)).toBeLessThanOrEqual(Date.now());
+  });
+
   it('should skip no record while 16 clients push and pull', async () => {
     const pushCountPerClient = 10;
 
@@ -127,6 +169,17 @@ describe('GET /sync/pull', () => {
       const response = await owner.client
         .get('/sync/pull')
         .query({ householdId: owner.householdId, since });
+
+      expect(response.status).toBe(400);
+    },
+  );
+
+  it.each(['', '0', '1001', '1.5', 'all'])(
+    'should reject the limit %j',
+    async limit => {
+      const response = await owner.client
+        .get('/sync/pull')
+        .query({ householdId: owner.householdId, since: 0, limit });
 
       expect(response.status).toBe(400);
     },

@@ -1,8 +1,11 @@
 import { randomUUID } from 'node:crypto';
+import { Client } from 'pg';
+import { MAX_RECORD_BYTES } from '../../../shared/api/sync';
 import { createOwner, type TestMember } from '../../test/factories';
 import {
   createItemRecord,
   createItemRecords,
+  createPaddedRecord,
   EARLIER_INSTANT,
   LATER_INSTANT,
   pullPage,
@@ -12,7 +15,28 @@ import {
 import { setUpTestServer } from '../../test/test-server';
 
 const INVALID_RECORDS = {
-  'an unknown type': { ...createItemRecord(), type: 'recipe' },
+  'a malformed type': { ...createItemRecord(), type: 'a recipe' },
+  'an unknown type and no updatedAt': {
+    ...createItemRecord(),
+    type: 'recipe',
+    updatedAt: undefined,
+  },
+  'malformed versions': {
+    ...createItemRecord(),
+    schemaVersion: 2,
+    versions: {},
+  },
+  'NUL in an unknown field': {
+    ...createItemRecord(),
+    tags: [{ label: 'a\0b' }],
+  },
+  'NUL after a backslash': { ...createItemRecord(), tag: '\\\0' },
+  'NUL in the name of an unknown field': { ...createItemRecord(), 'a\0b': 1 },
+  'an unpaired surrogate in an unknown type': {
+    ...createItemRecord(),
+    type: 'recipe',
+    data: '\udd55',
+  },
   'a malformed id': createItemRecord({ id: 'not-a-uuid' }),
   'year 0000': createItemRecord({ updatedAt: '0000-01-01T00:00:00.000Z' }),
   'a nonexistent date': createItemRecord({
@@ -24,6 +48,46 @@ const INVALID_RECORDS = {
   'an unpaired surrogate': createItemRecord({}, { note: '\ud83e' }),
   'a 61-character name': createItemRecord({}, { name: 'x'.repeat(61) }),
   'a negative quantity': createItemRecord({}, { quantity: -1 }),
+};
+
+const { data: ITEM_DATA, ...ENVELOPE } = createItemRecord();
+
+const VALID_RECORDS = {
+  'no schemaVersion': { ...ENVELOPE, data: ITEM_DATA },
+  versions: {
+    ...ENVELOPE,
+    schemaVersion: 2,
+    versions: {
+      writtenAt: EARLIER_INSTANT,
+      editedAt: EARLIER_INSTANT,
+      baseVersion: EARLIER_INSTANT,
+      groups: { note: EARLIER_INSTANT },
+    },
+    data: { ...ITEM_DATA, expiresAt: null },
+  },
+  'unknown fields at several depths': {
+    ...ENVELOPE,
+    source: null,
+    data: {
+      ...ITEM_DATA,
+      tags: [{ label: '🥕', weight: 1e21 }],
+      history: [
+        {
+          memberId: 'member-1',
+          occurredAt: EARLIER_INSTANT,
+          action: 'added',
+          deviceName: 'Tablet',
+        },
+      ],
+    },
+  },
+  'an unknown type': { ...ENVELOPE, type: 'recipe', steps: ['Simmer.'] },
+  'a newer schemaVersion': {
+    ...ENVELOPE,
+    schemaVersion: 99,
+    deletedAt: EARLIER_INSTANT,
+    data: { quantity: 'some' },
+  },
 };
 
 describe('POST /sync/push', () => {
@@ -43,6 +107,23 @@ describe('POST /sync/push', () => {
     await pushRecords(owner, [record]);
 
     expect(await pullRecords(owner)).toEqual([record]);
+  });
+
+  it.each(Object.entries(VALID_RECORDS))(
+    'should store a record with %s unchanged',
+    async (_description, record) => {
+      await pushRecords(owner, [record]);
+
+      expect(await pullRecords(owner)).toEqual([record]);
+    },
+  );
+
+  it('should reply with only rejectedRecords to a request without optional fields', async () => {
+    const response = await owner.client
+      .post('/sync/push')
+      .send({ householdId: owner.householdId, records: [createItemRecord()] });
+
+    expect(response.body).toEqual({ rejectedRecords: [] });
   });
 
   it('should store records of different types under one id', async () => {
@@ -136,6 +217,35 @@ describe('POST /sync/push', () => {
     },
   );
 
+  it('should reject only the record that exceeds MAX_RECORD_BYTES', async () => {
+    const oversizedRecord = createPaddedRecord(MAX_RECORD_BYTES);
+    const largeRecord = createPaddedRecord(MAX_RECORD_BYTES - 1000);
+
+    const { rejectedRecords } = await pushRecords(owner, [
+      oversizedRecord,
+      largeRecord,
+    ]);
+
+    expect(rejectedRecords).toEqual([
+      { id: oversizedRecord.id, code: 'record_too_large' },
+    ]);
+    expect(await pullRecords(owner)).toEqual([largeRecord]);
+  });
+
+  it.each([
+    { since: -1 },
+    { since: 1e30 },
+    { since: '1' },
+    { epoch: 'a\0b' },
+    { installationId: '' },
+  ])('should reject a request with %j', async options => {
+    const response = await owner.client
+      .post('/sync/push')
+      .send({ householdId: owner.householdId, records: [], ...options });
+
+    expect(response.status).toBe(400);
+  });
+
   it('should reject a batch of 201 records', async () => {
     const response = await owner.client.post('/sync/push').send({
       householdId: owner.householdId,
@@ -146,10 +256,10 @@ describe('POST /sync/push', () => {
   });
 
   it('should run two SQL statements for 40 records', async () => {
-    const logQuery = jest.spyOn(server.dataSource.logger, 'logQuery');
+    const querySpy = jest.spyOn(Client.prototype, 'query');
 
     await pushRecords(owner, createItemRecords(40));
 
-    expect(logQuery).toHaveBeenCalledTimes(2);
+    expect(querySpy).toHaveBeenCalledTimes(2);
   });
 });

@@ -8,34 +8,54 @@ import {
   Query,
 } from '@nestjs/common';
 import {
-  type PullQuery,
   pullQuerySchema,
+  pushRequestSchema,
+  waitQuerySchema,
+  type PullQuery,
   type PullReply,
   type PushReply,
   type PushRequest,
-  pushRequestSchema,
+  type WaitQuery,
 } from '../../../shared/api/sync';
+import { DisconnectSignal } from '../ai/decorators/disconnect-signal.decorator';
+import type { Caller } from '../auth/caller';
+import { CurrentCaller } from '../auth/decorators/current-caller.decorator';
 import { ZodPipe } from '../common/zod.pipe';
 import { HouseholdAccess } from '../households/decorators/household-access.decorator';
 import { SyncService } from './sync.service';
+import { WaitService } from './wait.service';
 
 @Controller('sync')
 @HouseholdAccess('member')
 export class SyncController {
-  constructor(private readonly syncService: SyncService) {}
+  constructor(
+    private readonly syncService: SyncService,
+    private readonly waitService: WaitService,
+  ) {}
 
   @Post('push')
   @HttpCode(HttpStatus.OK)
   pushRecords(
+    @CurrentCaller() caller: Caller,
     @Body(new ZodPipe(pushRequestSchema)) body: PushRequest,
   ): Promise<PushReply> {
-    return this.syncService.pushRecords(body);
+    return this.syncService.pushRecords(caller, body);
   }
 
   @Get('pull')
   pullRecords(
+    @CurrentCaller() caller: Caller,
     @Query(new ZodPipe(pullQuerySchema)) query: PullQuery,
   ): Promise<PullReply> {
-    return this.syncService.pullRecords(query);
+    return this.syncService.pullRecords(caller, query);
+  }
+
+  @Get('wait')
+  waitForChanges(
+    @CurrentCaller() caller: Caller,
+    @Query(new ZodPipe(waitQuerySchema)) query: WaitQuery,
+    @DisconnectSignal() signal: AbortSignal,
+  ): Promise<PullReply> {
+    return this.waitService.waitForChanges(caller, query, signal);
   }
 }

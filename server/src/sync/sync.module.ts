@@ -1,10 +1,15 @@
 import { Module } from '@nestjs/common';
+import { AuthModule } from '../auth/auth.module';
+import { HouseholdsModule } from '../households/households.module';
+import { PullRepository } from './pull.repository';
+import { PushRepository } from './push.repository';
 import { SyncController } from './sync.controller';
-import { SyncRepository } from './sync.repository';
 import { SyncService } from './sync.service';
+import { WaitService } from './wait.service';
 
 @Module({
+  imports: [AuthModule, HouseholdsModule],
   controllers: [SyncController],
-  providers: [SyncService, SyncRepository],
+  providers: [PullRepository, PushRepository, SyncService, WaitService],
 })
 export class SyncModule {}

@@ -1,48 +1,58 @@
 import { Injectable } from '@nestjs/common';
-import {
-  MAX_PULL_RECORD_COUNT,
-  type PullQuery,
-  type PullReply,
-  type PushReply,
-  type PushRequest,
+import type {
+  PullQuery,
+  PullReply,
+  PushReply,
+  PushRequest,
 } from '../../../shared/api/sync';
+import type { Caller } from '../auth/caller';
+import { SessionsService } from '../auth/sessions.service';
+import { HouseholdLocksService } from '../households/household-locks.service';
+import { createNonMemberException } from '../households/membership';
 import { parsePushedRecords } from './parse-pushed-records';
-import { SyncRepository } from './sync.repository';
+import { PullRepository } from './pull.repository';
+import { PushRepository } from './push.repository';
+import { getDeviceKey } from './waiter';
 
 @Injectable()
 export class SyncService {
-  constructor(private readonly syncRepository: SyncRepository) {}
+  constructor(
+    private readonly locksService: HouseholdLocksService,
+    private readonly pullRepository: PullRepository,
+    private readonly pushRepository: PushRepository,
+    private readonly sessionsService: SessionsService,
+  ) {}
 
-  async pushRecords({ householdId, records }: PushRequest): Promise<PushReply> {
+  async pushRecords(
+    caller: Caller,
+    { householdId, records, since, epoch, installationId }: PushRequest,
+  ): Promise<PushReply> {
     const { validRecords, rejectedRecords } = parsePushedRecords(records);
-    await this.syncRepository.saveRecords(householdId, validRecords);
-    return { rejectedRecords };
+    const result = await this.locksService.runExclusive(householdId, () =>
+      this.pushRepository.saveRecords({
+        householdId,
+        records: validRecords,
+        since,
+        epoch,
+        deviceKey: getDeviceKey(caller, installationId),
+      }),
+    );
+    return {
+      rejectedRecords: [...rejectedRecords, ...result.rejectedRecords],
+      cursor: result.cursor,
+    };
   }
 
-  async pullRecords({ householdId, since }: PullQuery): Promise<PullReply> {
-    // Read before the changes: every sequence number up to lastSequence is then already committed.
-    const { lastSequence, ...householdState } =
-      await this.syncRepository.getHouseholdState(householdId);
-    if (since >= lastSequence) {
-      return { records: [], cursor: since, hasMore: false, ...householdState };
+  async pullRecords(
+    { tokenHash }: Caller,
+    query: PullQuery,
+  ): Promise<PullReply> {
+    const page = await this.pullRepository.findPage(tokenHash, query);
+    if (!page) {
+      // Access ended after the guards ran. As in the guards, 401 takes precedence over 403.
+      await this.sessionsService.authenticateCaller(tokenHash);
+      throw createNonMemberException(query.householdId);
     }
-
-    const changes = await this.syncRepository.listChanges(
-      householdId,
-      since,
-      MAX_PULL_RECORD_COUNT + 1,
-    );
-    const page = changes.slice(0, MAX_PULL_RECORD_COUNT);
-    const hasMore = changes.length > page.length;
-    const pageEndSequence = page.at(-1)?.sequence ?? since;
-    return {
-      records: page.map(change => change.record),
-      // A superseded push consumes sequence numbers without a row; the last page skips past them.
-      cursor: hasMore
-        ? pageEndSequence
-        : Math.max(pageEndSequence, lastSequence),
-      hasMore,
-      ...householdState,
-    };
+    return page;
   }
 }

@@ -1,6 +1,6 @@
 import { Column, Entity, PrimaryColumn } from 'typeorm';
 
-/** The latest code sent to an address, and that address's rate-limit window. */
+/** The latest code sent to an address. */
 @Entity('sign_in_codes')
 export class SignInCodeEntity {
   @PrimaryColumn('text')
@@ -15,11 +15,4 @@ export class SignInCodeEntity {
   /** Verification attempts against this code. */
   @Column('integer', { name: 'attempt_count' })
   attemptCount!: number;
-
-  /** Codes requested in the window that ends at `windowEndsAt`. */
-  @Column('integer', { name: 'request_count' })
-  requestCount!: number;
-
-  @Column('timestamptz', { name: 'window_ends_at' })
-  windowEndsAt!: Date;
 }

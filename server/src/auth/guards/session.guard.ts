@@ -1,10 +1,11 @@
 import {
+  Injectable,
   type CanActivate,
   type ExecutionContext,
-  Injectable,
 } from '@nestjs/common';
 import { Reflector } from '@nestjs/core';
 import { ApiException } from '../../common/api.exception';
+import { hashSecret } from '../../common/tokens';
 import type { ApiRequest } from '../caller';
 import { IS_PUBLIC_KEY } from '../decorators/public.decorator';
 import { SessionsService } from '../sessions.service';
@@ -28,14 +29,12 @@ export class SessionGuard implements CanActivate {
 
     const request = context.switchToHttp().getRequest<ApiRequest>();
     const token = request.headers.authorization?.match(/^Bearer (\S+)$/i)?.[1];
-    const caller = token && (await this.sessionsService.findCaller(token));
-    if (!caller) {
-      throw new ApiException(
-        'unauthorized',
-        'Bearer token is missing, unknown or revoked',
-      );
+    if (!token) {
+      throw new ApiException('unauthorized', 'Bearer token is missing');
     }
-    request.caller = caller;
+    request.caller = await this.sessionsService.authenticateCaller(
+      hashSecret(token),
+    );
     return true;
   }
 }

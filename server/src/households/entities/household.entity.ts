@@ -1,6 +1,6 @@
 import { Column, CreateDateColumn, Entity, PrimaryColumn } from 'typeorm';
 
-/** Omits `last_sequence`, which only the push statement in `SyncRepository` may write. */
+/** Omits `last_sequence` and `counted_bytes`, which only a push and `publishHouseholdChange` may write. */
 @Entity('households')
 export class HouseholdEntity {
   @PrimaryColumn('uuid')
