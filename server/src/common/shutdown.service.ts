@@ -12,6 +12,9 @@ export class ShutdownService implements BeforeApplicationShutdown {
 
   beforeApplicationShutdown(): void {
     const server = this.adapterHost.httpAdapter.getHttpServer() as Server;
+    server.prependListener('request', (_request, response) =>
+      response.setHeader('Connection', 'close'),
+    );
     const idleTimer = setInterval(
       () => server.closeIdleConnections(),
       IDLE_CHECK_INTERVAL_MS,

@@ -45,7 +45,7 @@ export class WaitService
   /** Runs before the HTTP server and the pool close, so every open wait gets a normal reply. */
   onModuleDestroy(): void {
     this.isShuttingDown = true;
-    this.listWaiters().forEach(waiter => waiter.markExpired());
+    this.listWaiters().forEach(waiter => waiter.endWait('cancelled'));
   }
 
   onApplicationShutdown(): Promise<void> {
@@ -65,9 +65,10 @@ export class WaitService
       query.since,
       getDeviceKey(caller, query.installationId),
     );
-    const expireWaiter = (): void => waiter.markExpired();
-    const timer = setTimeout(expireWaiter, WAIT_TIMEOUT_MS);
-    disconnectSignal.addEventListener('abort', expireWaiter);
+    const timer = setTimeout(() => waiter.endWait('timeout'), WAIT_TIMEOUT_MS);
+    disconnectSignal.addEventListener('abort', () =>
+      waiter.endWait('cancelled'),
+    );
     this.addWaiter(query.householdId, waiter);
     try {
       return await this.pullUntilChanged(caller, query, waiter);
@@ -98,10 +99,18 @@ export class WaitService
       });
       const hasEpochChanged =
         query.epoch !== undefined && query.epoch !== page.epoch;
-      if (page.cursor !== since || hasEpochChanged || waiter.isExpired) {
+      if (page.cursor !== since || hasEpochChanged || waiter.endReason) {
         return page;
       }
       await wakeUpPromise;
+      // Another read for each of thousands of waits would delay a shutdown.
+      if (waiter.endReason === 'cancelled') {
+        return {
+          ...page,
+          cursor: waiter.cursor,
+          serverTime: new Date().toISOString(),
+        };
+      }
     }
   }
 

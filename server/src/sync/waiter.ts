@@ -10,10 +10,13 @@ export function getDeviceKey(
   return installationId && hashSecret(`${tokenHash}:${installationId}`);
 }
 
+/** `cancelled` means that the client disconnected or the server is stopping. */
+type EndReason = 'timeout' | 'cancelled';
+
 /** The state of one open `GET /sync/wait` request. */
 export class Waiter {
-  /** True once the request must reply, even without a change. */
-  isExpired = false;
+  /** Set once the request must reply, even without a change. */
+  endReason?: EndReason;
   private resolveWakeUp?: () => void;
 
   constructor(
@@ -33,8 +36,8 @@ export class Waiter {
     this.resolveWakeUp?.();
   }
 
-  markExpired(): void {
-    this.isExpired = true;
+  endWait(reason: EndReason): void {
+    this.endReason = reason;
     this.wakeUp();
   }
 
