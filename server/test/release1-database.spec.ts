@@ -6,6 +6,7 @@ import {
   createTemporaryDatabase,
   type TemporaryDatabase,
 } from '../../dev/server/databases';
+import { openDataSource } from '../src/database/data-source';
 import { createOwner, type TestMember } from './factories';
 import { pullPage, pullRecords, pushRecords } from './records';
 import { signIn } from './sign-in';
@@ -32,6 +33,17 @@ const TABLE_NAMES = [
   'products',
 ];
 
+/** Uses a new connection, since the dump clears its session's search_path. */
+async function runSql(
+  database: TemporaryDatabase,
+  sql: string,
+): Promise<object[]> {
+  const client = new Client(database.url);
+  await client.connect();
+  const { rows } = await client.query(sql).finally(() => client.end());
+  return rows;
+}
+
 describe('a database that release 1.0.0 wrote', () => {
   const server = new TestServer();
   let database: TemporaryDatabase;
@@ -39,25 +51,17 @@ describe('a database that release 1.0.0 wrote', () => {
   let migratedTables;
   let owner: TestMember;
 
-  /** Uses a new connection, since the dump clears its session's search_path. */
-  async function runSql(sql: string): Promise<object[]> {
-    const client = new Client(database.url);
-    await client.connect();
-    const { rows } = await client.query(sql).finally(() => client.end());
-    return rows;
-  }
-
   async function readTables(): Promise<Record<string, object[]>> {
     const tables = {};
     for (const tableName of TABLE_NAMES) {
-      tables[tableName] = await runSql(`SELECT * FROM ${tableName}`);
+      tables[tableName] = await runSql(database, `SELECT * FROM ${tableName}`);
     }
     return tables;
   }
 
   beforeAll(async () => {
     database = await createTemporaryDatabase();
-    await runSql(DUMP_SQL);
+    await runSql(database, DUMP_SQL);
     originalTables = await readTables();
 
     await server.start({ DATABASE_URL: database.url });
@@ -121,8 +125,11 @@ describe('a database that release 1.0.0 wrote', () => {
   });
 
   it('should count the stored records toward the quota', async () => {
-    const [household] = await runSql(`
-      SELECT counted_bytes, (SELECT sum(counted_bytes) FROM sync_records) AS expected_bytes FROM households`);
+    const [household] = await runSql(
+      database,
+      `
+      SELECT counted_bytes, (SELECT sum(counted_bytes) FROM sync_records) AS expected_bytes FROM households`,
+    );
 
     expect(household.counted_bytes).toBe(household.expected_bytes);
   });
@@ -157,5 +164,35 @@ describe('a database that release 1.0.0 wrote', () => {
 
       expect(await pullRecords(otherOwner)).toEqual(EXPECTED_PAGE.records);
     });
+  });
+});
+
+describe('a tombstone in the table format of release 1.0.0', () => {
+  let database: TemporaryDatabase;
+
+  beforeAll(async () => {
+    database = await createTemporaryDatabase();
+    await runSql(database, DUMP_SQL);
+  });
+
+  afterAll(() => database.drop());
+
+  it('should migrate to a record without data', async () => {
+    const { data, ...envelope } = EXPECTED_PAGE.records[0];
+    await runSql(
+      database,
+      'UPDATE sync_records SET data = NULL, deleted_at = updated_at',
+    );
+
+    const dataSource = await openDataSource(database.url);
+    const rows = await dataSource.query(
+      'SELECT record FROM sync_records WHERE id = $1',
+      [envelope.id],
+    );
+    await dataSource.destroy();
+
+    expect(rows).toEqual([
+      { record: { ...envelope, deletedAt: envelope.updatedAt } },
+    ]);
   });
 });
