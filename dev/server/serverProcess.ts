@@ -109,7 +109,7 @@ export async function startIsolatedServer(
   }
 }
 
-/** Starts the output of `npm run build`. */
+/** Starts the output of `npm run build`, with the Node.js options of `npm start`. */
 export function startProductionServer(
   environment: Environment,
 ): Promise<ServerProcess> {
@@ -121,6 +121,10 @@ export function startProductionServer(
       SIGN_IN_MAIL_LIMIT_PER_HOUR: '1000000',
       ...environment,
     },
-    ['--enable-source-maps', 'dist/server/src/main.js'],
+    [
+      '--enable-source-maps',
+      '--max-old-space-size=1024',
+      'dist/server/src/main.js',
+    ],
   );
 }
