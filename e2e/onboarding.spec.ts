@@ -1,5 +1,6 @@
 import { expect, test } from '@playwright/test';
 import { expectAccessibleScreen } from './support/accessibility';
+import { pressButton } from './support/app';
 import { openApp } from './support/device';
 
 test('should reach the empty inventory through accessible onboarding steps', async ({
@@ -15,7 +16,7 @@ test('should reach the empty inventory through accessible onboarding steps', asy
   ].entries()) {
     await expect(page.getByLabel(`Step ${stepIndex + 1} of 4`)).toBeVisible();
     await expectAccessibleScreen(page);
-    await page.getByRole('button', { name: buttonName }).click();
+    await pressButton(page, buttonName);
   }
 
   await expect(page.getByText('No items yet')).toBeVisible();

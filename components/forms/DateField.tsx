@@ -1,12 +1,13 @@
 import clsx from 'clsx';
 import Calendar from 'lucide-react-native/icons/calendar';
 import { useState, type ReactElement } from 'react';
-import { Keyboard, Pressable, View } from 'react-native';
+import { Keyboard, View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import DatePickerSheet from '../sheets/DatePickerSheet';
 import Badge from '../ui/Badge';
 import Icon from '../ui/Icon';
+import Pressable from '../ui/Pressable';
 import Typography from '../ui/Typography';
 import DatePicker from './DatePicker';
 import { getFieldClassName } from './fieldClassName';

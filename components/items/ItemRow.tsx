@@ -1,6 +1,6 @@
 import clsx from 'clsx';
 import type { ReactElement } from 'react';
-import { Pressable, type PressableProps } from 'react-native';
+import type { PressableProps } from 'react-native';
 import { getDaysLeft } from '../../domain/expiry/expiry';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
@@ -11,6 +11,7 @@ import { describeDaysLeft } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 import EmojiTile from '../ui/EmojiTile';
+import Pressable from '../ui/Pressable';
 import Typography from '../ui/Typography';
 import DaysLeftBadge from './DaysLeftBadge';
 import ItemSummary from './ItemSummary';

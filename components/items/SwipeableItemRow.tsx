@@ -1,22 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
-import {
-  memo,
-  useLayoutEffect,
-  useRef,
-  useState,
-  type ReactElement,
-} from 'react';
-import { View } from 'react-native';
-import ReanimatedSwipeable, {
-  SwipeDirection,
-  type SwipeableMethods,
-} from 'react-native-gesture-handler/ReanimatedSwipeable';
+import Check from 'lucide-react-native/icons/check';
+import CircleX from 'lucide-react-native/icons/circle-x';
+import { memo, type ReactElement } from 'react';
 import { useAppDispatch } from '../../hooks/useAppStore';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
 import { consumeItems, discardItems } from '../../store/items/itemThunks';
+import SwipeableRow from '../ui/SwipeableRow';
 import ItemRow from './ItemRow';
-import SwipeAction from './SwipeAction';
 
 interface SwipeableItemRowProps {
   item: Item;
@@ -24,73 +14,38 @@ interface SwipeableItemRowProps {
   rank?: number;
 }
 
-const SWIPE_THRESHOLD = 88;
-
-const ACCESSIBILITY_ACTIONS = [
-  { name: 'use', label: 'Mark used' },
-  { name: 'discard', label: 'Discard' },
-];
-
-function renderUsedAction(): ReactElement {
-  return <SwipeAction status="used" />;
-}
-
-function renderDiscardedAction(): ReactElement {
-  return <SwipeAction status="discarded" />;
-}
-
 /** A full-width item row. Swiping right marks the item used; swiping left discards it. */
 function SwipeableItemRow({ item, rank }: SwipeableItemRowProps): ReactElement {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
-  const swipeableRef = useRef<SwipeableMethods>(null);
-  const [swipedItemId, setSwipedItemId] = useState<string>();
-
-  const [runItemAction] = useAsyncAction((actionName: string) =>
-    dispatch(
-      actionName === 'use' ? consumeItems([item.id]) : discardItems([item.id]),
-    ).finally(() => swipeableRef.current?.close()),
-  );
-
-  // FlashList recycles this component, so a new item must not inherit the swipe offset.
-  useLayoutEffect(() => {
-    swipeableRef.current?.reset();
-  }, [item.id]);
 
   return (
-    <ReanimatedSwipeable
-      ref={swipeableRef}
-      leftThreshold={SWIPE_THRESHOLD}
-      rightThreshold={SWIPE_THRESHOLD}
-      overshootLeft={false}
-      overshootRight={false}
-      renderLeftActions={renderUsedAction}
-      renderRightActions={renderDiscardedAction}
-      onSwipeableOpenStartDrag={() => setSwipedItemId(item.id)}
-      onSwipeableClose={() => setSwipedItemId(undefined)}
-      onSwipeableOpen={direction =>
-        runItemAction(direction === SwipeDirection.RIGHT ? 'use' : 'discard')
-      }
+    <SwipeableRow
+      recordId={item.id}
+      leftAction={{
+        name: 'use',
+        label: 'Used',
+        accessibilityLabel: 'Mark used',
+        icon: Check,
+        tone: 'successSolid',
+        onTrigger: () => dispatch(consumeItems([item.id])),
+      }}
+      rightAction={{
+        name: 'discard',
+        label: 'Discarded',
+        accessibilityLabel: 'Discard',
+        icon: CircleX,
+        tone: 'dangerSolid',
+        onTrigger: () => dispatch(discardItems([item.id])),
+      }}
     >
-      <View
-        className={
-          swipedItemId === item.id
-            ? 'rounded-field bg-surface'
-            : 'bg-background'
-        }
-      >
-        <ItemRow
-          item={item}
-          rank={rank}
-          className="px-6"
-          accessibilityActions={ACCESSIBILITY_ACTIONS}
-          onAccessibilityAction={event =>
-            runItemAction(event.nativeEvent.actionName)
-          }
-          onPress={() => navigation.navigate('ItemDetail', { itemId: item.id })}
-        />
-      </View>
-    </ReanimatedSwipeable>
+      <ItemRow
+        item={item}
+        rank={rank}
+        className="px-6"
+        onPress={() => navigation.navigate('ItemDetail', { itemId: item.id })}
+      />
+    </SwipeableRow>
   );
 }
 

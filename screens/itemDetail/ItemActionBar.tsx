@@ -5,9 +5,10 @@ import ListPlus from 'lucide-react-native/icons/list-plus';
 import PackageOpen from 'lucide-react-native/icons/package-open';
 import Snowflake from 'lucide-react-native/icons/snowflake';
 import { useState, type ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import StorageActionSheet from '../../components/items/StorageActionSheet';
 import IconCircle from '../../components/ui/IconCircle';
+import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import {
   isStorageActionAvailable,

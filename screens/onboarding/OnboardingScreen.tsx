@@ -130,6 +130,7 @@ export default function OnboardingScreen({
         )
       }
       contentClassName="justify-center"
+      hasFooterDivider={false}
       footer={
         <>
           <StepIndicator stepIndex={stepIndex} />

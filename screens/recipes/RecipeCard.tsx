@@ -1,8 +1,9 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Card from '../../components/ui/Card';
 import Icon from '../../components/ui/Icon';
+import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import type { RecipeSuggestion } from '../../domain/recipes/recipes';
 import AddMissingButton from './AddMissingButton';

@@ -83,8 +83,8 @@ export default function CameraLayout({
               {hint}
             </Typography>
           </View>
-          <SnackbarHost />
         </View>
+        <SnackbarHost />
         <View
           className="gap-3 rounded-t-card bg-background px-5 pt-3"
           style={{ paddingBottom: bottomInset }}

@@ -133,6 +133,7 @@ export default function ScanScreen({
           modeControl={
             <SegmentedControl
               label="Scan mode"
+              isStretched
               options={MODE_OPTIONS}
               value={mode}
               onChange={setMode}

@@ -27,6 +27,7 @@ export default function ThemeRow(): ReactElement {
   const control = (
     <SegmentedControl
       label="Theme"
+      isStretched={isCompactLayout}
       options={THEME_OPTIONS}
       value={currentPreference}
       onChange={saveThemePreference}

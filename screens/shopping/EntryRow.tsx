@@ -1,10 +1,11 @@
 import clsx from 'clsx';
 import Pencil from 'lucide-react-native/icons/pencil';
 import { memo, useMemo, type ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import Icon from '../../components/ui/Icon';
 import IconButton from '../../components/ui/IconButton';
+import Pressable from '../../components/ui/Pressable';
 import SelectionMark from '../../components/ui/SelectionMark';
 import Typography from '../../components/ui/Typography';
 import { parseEntryFood } from '../../domain/shopping/entryText';

@@ -94,8 +94,7 @@ export default function ShoppingListContent({
         />
       }
       footer={hasCheckedEntries && <MoveCheckedButton listId={list.id} />}
-      // The bottom padding lets the last row scroll clear of the snackbar.
-      contentClassName="gap-1.5 pb-[72px]"
+      contentClassName="gap-1.5"
       refreshControl={<SyncRefreshControl />}
       scrollViewRef={scrollViewRef}
     >

@@ -57,6 +57,7 @@ export default function DictationView({
         />
       }
       contentClassName="gap-5"
+      hasFooterDivider={false}
       footer={<TalkButton recording={recording} />}
     >
       {errorMessage !== undefined && (

@@ -1,8 +1,9 @@
 import { clsx } from 'clsx';
 import Mic from 'lucide-react-native/icons/mic';
 import { useRef, useState, type ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import IconCircle from '../../components/ui/IconCircle';
+import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type { Recording } from './useRecording';
