@@ -33,6 +33,7 @@ const MESSAGES_BY_CODE: Partial<Record<string, string>> = {
   invite_not_found:
     'This invite link isn’t valid. Check that it’s complete, or ask for a new one.',
   invite_expired: 'This invite has expired. Ask for a new link.',
+  invite_cancelled: 'This invite was cancelled. Ask for a new link.',
   invite_used: 'This invite has already been used. Ask for a new link.',
 } satisfies Partial<
   Record<ApiErrorCode | ClientErrorCode | SyncErrorCode, string>

@@ -8,11 +8,14 @@ import {
 import { loadLiveRecords, loadRecords } from '../database/recordRepository';
 import { writeRemoteRecords } from '../database/recordWriter';
 import {
-  loadSyncCursor,
-  saveSyncCursor,
+  advanceSyncCursor,
+  loadSyncPosition,
+  resetSyncPosition,
+  type SyncPosition,
 } from '../database/syncCursorRepository';
 import {
   dequeueRecords,
+  enqueueAllRecords,
   loadQueuedRecords,
   loadQueueSummary,
   markRecordRejected,
@@ -21,7 +24,7 @@ import {
 import { saveUnsupportedRecords } from '../database/unsupportedRecordRepository';
 import type { DeviceStateChanges } from '../domain/device/deviceState';
 import type { SqlTransaction } from '../services/device/sqlDatabase';
-import type { RejectedRecord } from '../shared/api/sync';
+import type { PushReply } from '../shared/api/sync';
 import type { SyncRecord } from '../shared/records/syncRecord';
 import type { RemoteRecords } from './parseRemoteRecords';
 import type { SyncHost } from './syncHost';
@@ -54,16 +57,32 @@ export class Replica {
     );
   }
 
-  getCursor(): Promise<number> {
+  getPosition(): Promise<SyncPosition> {
     return this.host.database.runTransaction(transaction =>
-      loadSyncCursor(transaction, this.householdId),
+      loadSyncPosition(transaction, this.householdId),
     );
+  }
+
+  /** Returns the queued records together with the position that they have been merged up to. */
+  getQueueSnapshot(): Promise<SyncPosition & { records: SyncRecord[] }> {
+    return this.host.database.runTransaction(async transaction => ({
+      ...(await loadSyncPosition(transaction, this.householdId)),
+      records: await loadQueuedRecords(transaction, this.householdId),
+    }));
+  }
+
+  /** Starts `epoch` from cursor 0 with every record queued. The pull then dequeues those that the server has. */
+  startEpoch(epoch: string): Promise<void> {
+    return this.host.database.runTransaction(async transaction => {
+      await resetSyncPosition(transaction, this.householdId, epoch);
+      await enqueueAllRecords(transaction, this.householdId);
+    });
   }
 
   /** Settles the queue entries of exactly these versions; a record edited since stays queued. */
   acknowledgeRecords(
     records: SyncRecord[],
-    rejections: RejectedRecord[] = [],
+    { rejectedRecords: rejections, cursor }: PushReply,
   ): Promise<void> {
     const rejectionsById = keyBy(rejections, 'id');
     const [rejectedRecords, acceptedRecords] = partition(
@@ -72,6 +91,9 @@ export class Replica {
     );
     return this.commitTransaction(async transaction => {
       await dequeueRecords(transaction, this.householdId, acceptedRecords);
+      if (cursor !== undefined) {
+        await advanceSyncCursor(transaction, this.householdId, cursor);
+      }
       for (const record of rejectedRecords) {
         await markRecordRejected(
           transaction,
@@ -126,7 +148,7 @@ export class Replica {
         commit.visibleRecords = await loadLiveRecords(transaction, householdId);
       }
       if (cursor !== undefined) {
-        await saveSyncCursor(transaction, householdId, cursor);
+        await advanceSyncCursor(transaction, householdId, cursor);
       }
       return {
         ...commit,

@@ -3,7 +3,7 @@ import type { DeviceState } from '../domain/device/deviceState';
 import type { AppServices } from '../services/appServices';
 import type { ReplicaCommit } from './replica';
 import type { SyncErrorCode } from './syncError';
-import type { SyncLock } from './syncLoop';
+import type { ServerLock } from './syncLoop';
 
 /** iCloud carries the private household; the server carries the shared one. */
 export type TransportName = 'icloud' | 'server';
@@ -30,5 +30,5 @@ export interface SyncHost extends Pick<
     status: TransportStatus,
   ) => void;
   onPullComplete: (serverTime: string) => void;
-  onMembershipRevoked: (lock: SyncLock<'server'>) => Promise<void>;
+  onMembershipRevoked: (lock: ServerLock) => Promise<void>;
 }

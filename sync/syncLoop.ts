@@ -14,7 +14,7 @@ const MAX_RETRY_DELAY_MS = 5 * 60_000;
 const SYNC_TIME_RESOLUTION_MS = 30_000;
 
 /** Exponential backoff with jitter, so that devices do not retry in step after an outage. */
-function getRetryDelayMs(failureCount: number): number {
+export function getRetryDelayMs(failureCount: number): number {
   const upperBoundMs = Math.min(
     MAX_RETRY_DELAY_MS,
     INITIAL_RETRY_DELAY_MS * 2 ** (failureCount - 1),
@@ -30,7 +30,7 @@ class SyncLock<Name extends TransportName> {
   ) {}
 }
 
-export type { SyncLock };
+export type ServerLock = SyncLock<'server'>;
 
 /** Runs the syncs of one transport: one at a time, coalesced, and retried with backoff. */
 export abstract class SyncLoop<Name extends TransportName> {
@@ -78,6 +78,15 @@ export abstract class SyncLoop<Name extends TransportName> {
       void this.requestSync();
     }
     return result;
+  }
+
+  waitUntilIdle(): Promise<void> {
+    return this.mutex.waitForUnlock();
+  }
+
+  /** Runs `operation` under the lock, without cancelling a running sync. */
+  protected runAfterSync(operation: () => Promise<void>): Promise<void> {
+    return this.mutex.runExclusive(operation);
   }
 
   /** Timers do not run in the background, where events and background fetch start each sync. */

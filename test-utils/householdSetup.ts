@@ -5,10 +5,12 @@ import {
   joinHousehold,
   shareHousehold,
 } from '../store/membership/enterHousehold';
-import { inviteMember } from '../store/membership/householdThunks';
+import { removeMember } from '../store/membership/householdThunks';
+import { inviteMember } from '../store/membership/inviteThunks';
 import { purchasePlan } from '../store/subscription/subscriptionThunks';
+import { requireAccount } from '../sync/server/accountGuards';
 import { generateId } from '../utils/ids';
-import { TEST_SERVER_URL, TestDevice } from './testDevice';
+import { getTestServerUrl, TestDevice } from './testDevice';
 
 export function createUniqueEmail(): string {
   return `${generateId()}@example.test`;
@@ -20,7 +22,7 @@ export async function signInDevice(
 ): Promise<void> {
   await device.dispatch(sendSignInCode(email));
   await device.dispatch(
-    signIn(email, await readSignInCode(TEST_SERVER_URL, email)),
+    signIn(email, await readSignInCode(getTestServerUrl(), email)),
   );
 }
 
@@ -61,4 +63,17 @@ export async function createFamily(): Promise<{
 }> {
   const owner = await createOwnerDevice();
   return { owner, member: await createMemberDevice(owner) };
+}
+
+export function removeFromHousehold(
+  owner: TestDevice,
+  member: TestDevice,
+): Promise<void> {
+  return owner.dispatch(
+    removeMember(requireAccount(member.getState().device).userId),
+  );
+}
+
+export function getAccountEmail(device: TestDevice): string {
+  return requireAccount(device.getState().device).email;
 }

@@ -1,15 +1,27 @@
+import assert from 'node:assert';
 import sortBy from 'lodash/sortBy';
 import { loadRecords } from '../database/recordRepository';
 import {
   FakeICloudSyncService,
   type FakeICloudAccount,
 } from '../dev/fakes/fakeICloudSyncService';
+import {
+  parseExportFile,
+  type ExportContent,
+} from '../domain/transfer/exportFile';
 import { API_PATHS } from '../services/api/apiPaths';
 import type { FetchFunction } from '../services/api/httpClient';
 import type { Item } from '../shared/records/item';
 import type { SyncRecord } from '../shared/records/syncRecord';
-import { selectActiveHouseholdId } from '../store/device/deviceSelectors';
-import { selectActiveItems } from '../store/items/itemSelectors';
+import { exportData } from '../store/data/exportData';
+import {
+  selectActiveHouseholdId,
+  selectCurrentMemberId,
+} from '../store/device/deviceSelectors';
+import {
+  selectActiveItems,
+  selectItemById,
+} from '../store/items/itemSelectors';
 import { refreshHouseholds } from '../store/membership/refreshHouseholds';
 import { commitChanges } from '../store/records/commitChanges';
 import { startApp } from '../store/startup/startApp';
@@ -18,9 +30,12 @@ import { addDays, getCurrentDate } from '../utils/dates';
 import { AppProcess } from './appProcess';
 import { createTestServices, type TestServices } from './createTestServices';
 import { createTestItem } from './factories';
+import { waitForState } from './waitForState';
 
-/** Set only in the `integration` Jest project. */
-export const TEST_SERVER_URL = process.env.TEST_SERVER_URL ?? '';
+/** Empty outside the `integration` Jest project. */
+export function getTestServerUrl(): string {
+  return process.env.TEST_SERVER_URL ?? '';
+}
 
 /** A phone for sync tests: storage that outlives restarts, a controllable network, and one running app. */
 export class TestDevice {
@@ -36,7 +51,7 @@ export class TestDevice {
       ? new FakeICloudSyncService(icloudAccount)
       : null;
     this.services = createTestServices({
-      serverUrl: TEST_SERVER_URL,
+      serverUrl: getTestServerUrl(),
       icloudSyncService: this.icloud,
     });
 
@@ -79,10 +94,12 @@ export class TestDevice {
     this.icloud?.setIsOnline(isOnline);
   }
 
-  async addItem(name: string): Promise<Item> {
+  async addItem(name: string, overrides: Partial<Item> = {}): Promise<Item> {
     const item = createTestItem({
       name,
       expiresAt: addDays(getCurrentDate(), 7),
+      createdBy: selectCurrentMemberId(this.getState()),
+      ...overrides,
     });
     await this.saveItem(item);
     return item;
@@ -92,11 +109,28 @@ export class TestDevice {
     return this.dispatch(commitChanges(() => ({ items: [item] })));
   }
 
+  getItem(itemId: string): Item | undefined {
+    return selectItemById(this.getState(), itemId);
+  }
+
   /** Returns the names of the active items, sorted. */
   getItemNames(): string[] {
     return selectActiveItems(this.getState())
       .map(item => item.name)
       .sort();
+  }
+
+  async exportContent(): Promise<ExportContent> {
+    await this.dispatch(exportData());
+    const result = parseExportFile(
+      this.services.shareService.lastSharedFile.getValue()?.text ?? '',
+    );
+    assert(result.status === 'valid');
+    return result.content;
+  }
+
+  waitForState(predicate: (state: RootState) => boolean): Promise<void> {
+    return waitForState(this.appProcess.store, predicate);
   }
 
   /** Returns the stored records of the active household, with tombstones, sorted by id. */
@@ -115,7 +149,7 @@ export class TestDevice {
         return this.fetch(url, init);
       },
     );
-    return new AppProcess(this.services, TEST_SERVER_URL, fetchWhileOnline);
+    return new AppProcess(this.services, getTestServerUrl(), fetchWhileOnline);
   }
 }
 

@@ -1,5 +1,7 @@
+import { RECONCILE_DEBOUNCE_MS } from '../../store/reminders/reminderListeners';
 import { renderApp } from '../../test-utils/renderApp';
 import {
+  advanceClock,
   enterText,
   pressButton,
   pressElement,
@@ -11,6 +13,7 @@ async function addItemExpiringInThreeDays() {
   await enterText('Name', 'Milk');
   await pressElement('radio', '3 days');
   await pressButton('Save');
+  await advanceClock(RECONCILE_DEBOUNCE_MS);
   return services.reminderScheduler;
 }
 
@@ -28,6 +31,7 @@ describe('Reminder', () => {
 
     await pressButton(/^Milk/);
     await pressButton('Mark used');
+    await advanceClock(RECONCILE_DEBOUNCE_MS);
 
     expect(scheduler.getPendingReminders()).toEqual([]);
   });

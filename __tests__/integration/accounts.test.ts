@@ -3,7 +3,7 @@ import { selectAccount } from '../../store/device/deviceSelectors';
 import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import { createFamily, signInDevice } from '../../test-utils/householdSetup';
-import { TEST_SERVER_URL, TestDevice } from '../../test-utils/testDevice';
+import { getTestServerUrl, TestDevice } from '../../test-utils/testDevice';
 
 /** Revokes the session on the server while two edits are queued. */
 async function expireSessionWithQueuedEdits(device) {
@@ -11,7 +11,7 @@ async function expireSessionWithQueuedEdits(device) {
   await device.addItem('Bread');
   await device.addItem('Eggs');
   const token = await device.services.secureStorage.getValue('sessionToken');
-  await fetch(`${TEST_SERVER_URL}/auth/session`, {
+  await fetch(`${getTestServerUrl()}/auth/session`, {
     method: 'DELETE',
     headers: { Authorization: `Bearer ${token}` },
   });

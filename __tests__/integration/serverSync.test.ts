@@ -1,4 +1,9 @@
 import { setTimeout as delay } from 'node:timers/promises';
+import noop from 'lodash/noop';
+import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
+import { ApiError } from '../../services/api/apiError';
+import { selectActiveHouseholdId } from '../../store/device/deviceSelectors';
+import { countUnsharedRecords } from '../../store/membership/privateRecords';
 import { commitChanges } from '../../store/records/commitChanges';
 import { runBackgroundRefresh } from '../../store/runBackgroundRefresh';
 import {
@@ -7,11 +12,19 @@ import {
 } from '../../store/shopping/shoppingEntryThunks';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
+import { setTestDate, waitForListeners } from '../../test-utils/clock';
 import { createTestItem, createTestItems } from '../../test-utils/factories';
-import { createFamily } from '../../test-utils/householdSetup';
+import {
+  createFamily,
+  createOwnerDevice,
+} from '../../test-utils/householdSetup';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
-import { simulateFullDisk } from '../../test-utils/sqlite';
-import { fetchWithoutReply, syncDevices } from '../../test-utils/testDevice';
+import { queryRows, simulateFullDisk } from '../../test-utils/sqlite';
+import {
+  fetchWithoutReply,
+  syncDevices,
+  TestDevice,
+} from '../../test-utils/testDevice';
 
 const SHOPPING_SEED = createShoppingSeed([
   { text: 'Eggs' },
@@ -195,6 +208,95 @@ describe('Sync through the server', () => {
       await syncDevices(member, owner);
 
       expect(owner.getItemNames()).toEqual(['Milk']);
+    },
+  );
+
+  it('should push 521 records over a link that carries 80 kB within the request timeout', async () => {
+    const { apiClient } = owner.dispatch(
+      (_dispatch, _getState, context) => context,
+    );
+    const pushRecords = apiClient.pushRecords.bind(apiClient);
+    apiClient.pushRecords = body =>
+      JSON.stringify(body).length > 80_000
+        ? Promise.reject(new ApiError('timeout', 'request exceeded 10000 ms'))
+        : pushRecords(body);
+    await owner.dispatch(
+      commitChanges(() => ({ items: createTestItems(521) })),
+    );
+
+    await syncDevices(owner, owner, owner, member);
+
+    expect(member.getItemNames()).toHaveLength(521);
+  });
+
+  it('should date an edit by the clock of the server', async () => {
+    setTestDate('2040-01-01T12:00Z');
+    await member.runSync();
+
+    await member.addItem('Milk');
+    jest.useRealTimers();
+
+    const [{ updatedAt }] = await member.getStoredRecords();
+    expect(Math.abs(Date.parse(updatedAt) - Date.now())).toBeLessThan(
+      3_600_000,
+    );
+  });
+
+  it('should sync iCloud while a server request hangs', async () => {
+    const icloudAccount = createFakeICloudAccount();
+    const phone = await createOwnerDevice(icloudAccount);
+    phone.fetch = () => new Promise(noop);
+    void phone.runSync();
+
+    await (await TestDevice.start(icloudAccount)).addItem('Jam');
+    await waitForListeners();
+
+    expect(await phone.dispatch(countUnsharedRecords())).toMatchObject({
+      activeItemCount: 1,
+    });
+  });
+
+  describe.each([{ schemaVersion: 3 }, { type: 'mealPlan' }])(
+    'with a record that has %j',
+    laterFields => {
+      beforeEach(async () => {
+        const { id, ...data } = createTestItem({ name: 'Unreadable' });
+        const record = {
+          type: 'item',
+          id,
+          data,
+          updatedAt: new Date().toISOString(),
+          installationId: 'later-release',
+          ...laterFields,
+        };
+        await owner.services.apiClient.pushRecords({
+          householdId: selectActiveHouseholdId(owner.getState()),
+          records: [record],
+        });
+        await owner.addItem('Milk');
+        await syncDevices(owner, member);
+      });
+
+      it('should show only the other records', () => {
+        expect(member.getItemNames()).toEqual(['Milk']);
+      });
+
+      it('should report that an update is needed', () => {
+        expect(selectSyncStatus(member.getState()).errorCode).toBe(
+          'update_required',
+        );
+      });
+
+      it('should show the record once a release can read it', async () => {
+        await queryRows(
+          member.services.database,
+          `UPDATE unsupported_records SET record = json_set(record, '$.type', 'item', '$.schemaVersion', 1)`,
+        );
+
+        await member.restartApp();
+
+        expect(member.getItemNames()).toEqual(['Milk', 'Unreadable']);
+      });
     },
   );
 });

@@ -1,16 +1,12 @@
 import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
 import {
-  selectAccount,
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
 import { deleteItems } from '../../store/items/itemThunks';
 import { shareHousehold } from '../../store/membership/enterHousehold';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
-import {
-  leaveHousehold,
-  removeMember,
-} from '../../store/membership/householdThunks';
+import { leaveHousehold } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
 import { runBackgroundRefresh } from '../../store/runBackgroundRefresh';
 import { purchasePlan } from '../../store/subscription/subscriptionThunks';
@@ -21,14 +17,11 @@ import {
   createOwnerDevice,
   createUniqueEmail,
   joinOwner,
+  removeFromHousehold,
   signInDevice,
 } from '../../test-utils/householdSetup';
 import { queryRows } from '../../test-utils/sqlite';
 import { syncDevices, TestDevice } from '../../test-utils/testDevice';
-
-function removeFromHousehold(owner, member) {
-  return owner.dispatch(removeMember(selectAccount(member.getState()).userId));
-}
 
 describe('Sharing', () => {
   it('should show the private items of the owner to a new member', async () => {
@@ -89,7 +82,7 @@ describe('Sharing', () => {
     expect(selectHouseholdOffer(tablet.getState())).toBe('signIn');
   });
 
-  it('should push pending edits before leaving', async () => {
+  it('should push queued edits before leaving', async () => {
     const { owner, member } = await createFamily();
     member.fetch = createFetchStub({});
     await member.addItem('Bread');

@@ -6,8 +6,15 @@ import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import { formatCount } from '../../utils/formatCount';
 import Banner from '../ui/Banner';
 
+interface QueuedEditsWarningProps {
+  /** True when the action deletes even the items that the user added. */
+  isDeletingAll?: boolean;
+}
+
 /** Pushes the shared household's queue, and warns about the edits that remain in it. */
-export default function QueuedEditsWarning(): ReactElement | null {
+export default function QueuedEditsWarning({
+  isDeletingAll = false,
+}: QueuedEditsWarningProps): ReactElement | null {
   const dispatch = useAppDispatch();
   const { transport, queuedCount, rejectedRecords } =
     useAppSelector(selectSyncStatus);
@@ -21,7 +28,7 @@ export default function QueuedEditsWarning(): ReactElement | null {
   return (
     <Banner
       tone="warning"
-      message={`${formatCount(editCount, 'change')} not yet synced will be lost.`}
+      message={`${formatCount(editCount, 'change')} not yet synced will be lost${isDeletingAll ? '' : ', except that you keep any items you added'}.`}
     />
   );
 }

@@ -2,7 +2,10 @@ import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { selectHouseholdName } from '../../store/device/deviceSelectors';
+import {
+  selectHouseholdName,
+  selectIsOwner,
+} from '../../store/device/deviceSelectors';
 import { confirmICloudAccountChange } from '../../store/membership/accountThunks';
 import { discardSharedCopy } from '../../store/membership/householdThunks';
 import type { SyncErrorCode } from '../../sync/syncError';
@@ -49,6 +52,7 @@ export default function SyncErrorActions({
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const householdName = useAppSelector(selectHouseholdName);
+  const isOwner = useAppSelector(selectIsOwner);
 
   switch (errorCode) {
     case 'signed_out':
@@ -67,11 +71,11 @@ export default function SyncErrorActions({
           <DestructiveActionButton
             label="Remove from this device"
             title="Remove this household?"
-            message={`${householdName} is removed from this device and stays in the other account.`}
+            message={`${householdName} stays in the other account and stops syncing here. ${isOwner ? 'Its items and lists move to your own kitchen.' : 'You keep only the items you brought.'}`}
             confirmLabel="Remove household"
             onConfirm={() => dispatch(discardSharedCopy())}
           >
-            <QueuedEditsWarning />
+            {!isOwner && <QueuedEditsWarning />}
           </DestructiveActionButton>
         </>
       );

@@ -11,15 +11,25 @@ interface SyncNoticeBannerProps {
   className?: string;
 }
 
+const OFFER_TEXTS = {
+  signIn: {
+    title: 'Your household is shared',
+    message: 'Open it on this device to see the latest items and lists.',
+  },
+  copyRecords: {
+    title: 'Your own items aren’t here yet',
+    message:
+      'This is your account’s household. You can bring in the items you had on this device.',
+  },
+};
+
 /** Renders only while the inventory stays out of date until the user acts. */
 export default function SyncNoticeBanner({
   className,
 }: SyncNoticeBannerProps): ReactElement | null {
   const navigation = useNavigation();
   const errorCode = useAppSelector(state => selectSyncStatus(state).errorCode);
-  const hasHouseholdOffer = useAppSelector(
-    state => selectHouseholdOffer(state) !== null,
-  );
+  const offer = useAppSelector(selectHouseholdOffer);
 
   function openSettingsScreen(screen: 'Household' | 'SyncStatus'): void {
     navigation.navigate('Tabs', {
@@ -28,12 +38,11 @@ export default function SyncNoticeBanner({
     });
   }
 
-  if (hasHouseholdOffer) {
+  if (offer !== null) {
     return (
       <Banner
         icon={Users}
-        title="Your household is shared"
-        message="Open it on this device to see the latest items and lists."
+        {...OFFER_TEXTS[offer]}
         action={{
           label: 'Open household',
           onPress: () => openSettingsScreen('Household'),

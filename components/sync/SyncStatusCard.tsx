@@ -34,7 +34,7 @@ const STATUS_ICONS: Record<
 > = {
   localOnly: { icon: Smartphone, tone: 'neutral' },
   synced: { icon: CloudCheck, tone: 'success' },
-  pending: { icon: RefreshCw, tone: 'primary' },
+  queued: { icon: RefreshCw, tone: 'primary' },
   disconnected: { icon: CloudOff, tone: 'neutral' },
   requiresAction: { icon: CloudAlert, tone: 'warning' },
 };

@@ -4,7 +4,7 @@ import { formatCount } from '../../utils/formatCount';
 import { SYNC_ERROR_DESCRIPTIONS } from './syncErrorDescriptions';
 
 export interface SyncStatusDescription {
-  kind: 'localOnly' | 'synced' | 'pending' | 'disconnected' | 'requiresAction';
+  kind: 'localOnly' | 'synced' | 'queued' | 'disconnected' | 'requiresAction';
   title: string;
   message: string;
 }
@@ -30,17 +30,25 @@ export function describeSyncStatus(status: SyncStatus): SyncStatusDescription {
       message,
     };
   }
+  if (status.rejectedRecords.some(({ code }) => code === 'quota_exceeded')) {
+    return {
+      kind: 'requiresAction',
+      title: 'Household is full',
+      message:
+        'Your household has used all its room on our server, so new changes stay on this device. Delete what you no longer need, then sync again.',
+    };
+  }
   if (status.rejectedRecords.length > 0) {
     return {
       kind: 'requiresAction',
       title: `${formatCount(status.rejectedRecords.length, 'change')} not synced`,
       message:
-        'Everything else is up to date. Check this device’s date and time, edit what didn’t sync, then sync again.',
+        'Everything else is up to date. Edit what didn’t sync, then sync again.',
     };
   }
   if (status.queuedCount > 0 || status.lastSyncedAt === null) {
     return {
-      kind: 'pending',
+      kind: 'queued',
       title: status.isSyncing ? 'Syncing…' : 'Waiting to sync',
       message: OFFLINE_HINT,
     };

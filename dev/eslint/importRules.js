@@ -79,7 +79,7 @@ const BUNDLE_PATTERNS = [
       'The index module bundles every icon. Import lucide-react-native/icons/<name>.',
   },
   {
-    regex: '^(node:|react-dom|react-native-web)',
+    regex: '^(node:|react-dom|react-native-web|tesseract)',
     message: 'This module does not exist on a phone.',
   },
 ];

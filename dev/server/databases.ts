@@ -25,9 +25,8 @@ function replaceDatabaseName(
   databaseUrl: string,
   databaseName: string,
 ): string {
-  const url = new URL(databaseUrl);
-  url.pathname = `/${databaseName}`;
-  return url.href;
+  return Object.assign(new URL(databaseUrl), { pathname: `/${databaseName}` })
+    .href;
 }
 
 /** Runs `sql` in the cluster's `postgres` database and returns the number of rows. */

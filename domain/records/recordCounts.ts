@@ -3,7 +3,6 @@ import type { SyncRecord } from '../../shared/records/syncRecord';
 export interface RecordCounts {
   activeItemCount: number;
   listCount: number;
-  entryCount: number;
 }
 
 export function countRecords(records: SyncRecord[]): RecordCounts {
@@ -13,15 +12,12 @@ export function countRecords(records: SyncRecord[]): RecordCounts {
       record => record.type === 'item' && record.data?.status === 'active',
     ).length,
     listCount: liveRecords.filter(({ type }) => type === 'shoppingList').length,
-    entryCount: liveRecords.filter(({ type }) => type === 'shoppingEntry')
-      .length,
   };
 }
 
 export function hasAnyRecords({
   activeItemCount,
   listCount,
-  entryCount,
 }: RecordCounts): boolean {
-  return activeItemCount + listCount + entryCount > 0;
+  return activeItemCount + listCount > 0;
 }

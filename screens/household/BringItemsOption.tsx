@@ -9,7 +9,7 @@ interface BringItemsOptionProps {
   onChange: (isChecked: boolean) => void;
 }
 
-/** Renders nothing when the private household is empty. */
+/** Renders nothing when there is nothing to copy. */
 export default function BringItemsOption({
   isChecked,
   onChange,

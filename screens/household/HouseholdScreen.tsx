@@ -1,5 +1,5 @@
 import Link from 'lucide-react-native/icons/link';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
@@ -18,12 +18,15 @@ import {
   selectIsOwner,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
+import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { leaveHousehold } from '../../store/membership/householdThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
+import BringItemsBanner from './BringItemsBanner';
 import HouseholdHeader from './HouseholdHeader';
 import HouseholdOfferBanner from './HouseholdOfferBanner';
 import InviteButton from './InviteButton';
 import MemberList from './MemberList';
+import OpenInviteList from './OpenInviteList';
 
 function EndMembershipButton(): ReactElement {
   const dispatch = useAppDispatch();
@@ -42,7 +45,7 @@ function EndMembershipButton(): ReactElement {
     <DestructiveActionButton
       label="Leave household"
       title="Leave this household?"
-      message={`${householdName} is removed from this device, and you return to your own kitchen. What you added stays for the others.`}
+      message={`${householdName} is removed from this device, and you return to your own kitchen, with whatever is left of the items you brought. The others keep everything.`}
       confirmLabel="Yes, leave"
       onConfirm={() => dispatch(leaveHousehold())}
     >
@@ -55,6 +58,8 @@ export default function HouseholdScreen({
   navigation,
 }: TabStackScreenProps<SettingsStackParamList, 'Household'>): ReactElement {
   const isShared = useAppSelector(selectSharedHousehold) !== null;
+  const otherMemberCount = useAppSelector(selectOtherMembers).length;
+  const [sentInviteCount, setSentInviteCount] = useState(0);
   const isOwner = useAppSelector(selectIsOwner);
 
   return (
@@ -62,12 +67,21 @@ export default function HouseholdScreen({
       title="Household"
       contentClassName="gap-5"
       refreshControl={<SyncRefreshControl />}
-      footer={isOwner && <InviteButton />}
+      footer={
+        isOwner && (
+          <InviteButton
+            onInviteCreated={() => setSentInviteCount(count => count + 1)}
+          />
+        )
+      }
     >
-      <HouseholdOfferBanner />
+      {isShared ? <BringItemsBanner /> : <HouseholdOfferBanner />}
       <HouseholdHeader />
       <MemberList />
-      {!isShared && (
+      {isShared && isOwner && (
+        <OpenInviteList key={`${sentInviteCount} ${otherMemberCount}`} />
+      )}
+      {otherMemberCount === 0 && (
         <Button
           label="Join with an invite link"
           icon={Link}

@@ -12,11 +12,17 @@ import {
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import { inviteMember } from '../../store/membership/householdThunks';
+import { inviteMember } from '../../store/membership/inviteThunks';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 
+interface InviteButtonProps {
+  onInviteCreated: () => void;
+}
+
 /** Asks for whichever of Pro, sign-in and sharing is missing, then opens the share sheet with a new link. */
-export default function InviteButton(): ReactElement {
+export default function InviteButton({
+  onInviteCreated,
+}: InviteButtonProps): ReactElement {
   const store = useAppStore();
   const { shareService } = useServices();
   const { requestPro, requestSignIn } = useAccessRequests();
@@ -25,6 +31,7 @@ export default function InviteButton(): ReactElement {
 
   const [sendInvite, isInviting] = useAsyncAction(async () => {
     const { url } = await store.dispatch(inviteMember());
+    onInviteCreated();
     await shareService.shareText(`Join my kitchen on Stillgood: ${url}`);
   });
 

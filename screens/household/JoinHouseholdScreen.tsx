@@ -15,7 +15,10 @@ import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
 import { useRequest } from '../../hooks/useRequest';
 import type { RootScreenProps } from '../../navigation/types';
 import { displayNameSchema } from '../../shared/household';
-import { selectHouseholdName } from '../../store/device/deviceSelectors';
+import {
+  selectHouseholdName,
+  selectSharedHousehold,
+} from '../../store/device/deviceSelectors';
 import { joinHousehold } from '../../store/membership/enterHousehold';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import BringItemsOption from './BringItemsOption';
@@ -32,6 +35,8 @@ export default function JoinHouseholdScreen({
   const pendingInviteToken = useAppSelector(
     state => state.device.membership.pendingInviteToken,
   );
+  const hasAccountSync =
+    useAppSelector(selectSharedHousehold)?.members.length === 1;
   const { requestSignIn } = useAccessRequests();
   const [shouldCopyPrivateRecords, setShouldCopyPrivateRecords] =
     useState(false);
@@ -79,6 +84,12 @@ export default function JoinHouseholdScreen({
         Everyone in it sees the same items and lists, which are stored on
         Stillgood’s server.
       </FlowHeading>
+      {hasAccountSync && (
+        <Banner
+          tone="neutral"
+          message="An account syncs one household. When you join, your own kitchen leaves the server and stays on this device."
+        />
+      )}
       {(pendingInviteToken === null || request.error !== undefined) && (
         <ControlledTextField
           control={control}

@@ -77,7 +77,7 @@ export default function MemberList(): ReactElement {
       {selectedMember && (
         <ConfirmSheet
           title={`Remove ${selectedMember.displayName}?`}
-          message="They lose access, and the household is removed from their devices when they next sync. What they added stays."
+          message="They lose access, and the household is removed from their devices when they next sync. What they added stays here. Any open invite links stop working."
           confirmLabel="Remove from household"
           isDestructive
           isPending={isRemoving}

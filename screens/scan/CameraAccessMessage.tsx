@@ -11,6 +11,8 @@ import { isPermissionDenied } from '../../services/device/permissionService';
 interface CameraAccessMessageProps {
   permission: Permission;
   isLookingUp: boolean;
+  /** Set when the camera failed and may work again. */
+  onRetry?: () => void;
   onTypeBarcode: () => void;
   onAddManually: () => void;
 }
@@ -30,6 +32,7 @@ const UNAVAILABLE_TEXT = {
 export default function CameraAccessMessage({
   permission,
   isLookingUp,
+  onRetry,
   onTypeBarcode,
   onAddManually,
 }: CameraAccessMessageProps): ReactElement {
@@ -41,9 +44,10 @@ export default function CameraAccessMessage({
         {...(isDenied ? DENIED_TEXT : UNAVAILABLE_TEXT)}
       >
         <PermissionButton label="Allow camera" permission={permission} />
+        {onRetry && <Button label="Try again" onPress={onRetry} />}
         <Button
           label="Type the barcode"
-          variant={isDenied ? 'outline' : 'primary'}
+          variant={isDenied || onRetry ? 'outline' : 'primary'}
           isLoading={isLookingUp}
           onPress={onTypeBarcode}
         />

@@ -1,5 +1,5 @@
 import KeyboardIcon from 'lucide-react-native/icons/keyboard';
-import { useCallback, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
@@ -10,7 +10,10 @@ import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode'
 import { useAppSelector } from '../../hooks/useAppStore';
 import { usePromptedPermission } from '../../hooks/usePermission';
 import type { RootScreenProps } from '../../navigation/types';
-import type { ScannedCode } from '../../services/device/nativeViews';
+import type {
+  CameraUnavailableReason,
+  ScannedCode,
+} from '../../services/device/nativeViews';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectDrafts } from '../../store/device/deviceSelectors';
 import { formatCount } from '../../utils/formatCount';
@@ -39,16 +42,15 @@ export default function ScanScreen({
   const [mode, setMode] = useState<ScanMode>(
     draftCount > 0 ? 'batch' : 'single',
   );
-  const [hasCameraFailed, setHasCameraFailed] = useState(false);
+  const [unavailableReason, setUnavailableReason] =
+    useState<CameraUnavailableReason | null>(null);
   const [hasUnsupportedCode, setHasUnsupportedCode] = useState(false);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
 
   const { status } = permission;
-  const isCameraUsable = status === 'granted' && !hasCameraFailed;
+  const isCameraUsable = status === 'granted' && unavailableReason === null;
   const isBatchMode = isCameraUsable && mode === 'batch';
   const lastDraft = isBatchMode ? batchScan.lastDraft : undefined;
-
-  const handleCameraFailure = useCallback(() => setHasCameraFailed(true), []);
 
   function handleCodesScanned(scannedCodes: ScannedCode[]): void {
     const codes = scannedCodes.flatMap(
@@ -141,7 +143,7 @@ export default function ScanScreen({
           }
           hint={getHint()}
           onCodesScanned={handleCodesScanned}
-          onUnavailable={handleCameraFailure}
+          onUnavailable={setUnavailableReason}
         >
           {lastDraft && (
             <LastScanSummary
@@ -156,6 +158,11 @@ export default function ScanScreen({
         <CameraAccessMessage
           permission={permission}
           isLookingUp={singleScan.isLookingUp}
+          onRetry={
+            unavailableReason === 'failed'
+              ? () => setUnavailableReason(null)
+              : undefined
+          }
           onTypeBarcode={openSheet}
           onAddManually={singleScan.skipLookup}
         />

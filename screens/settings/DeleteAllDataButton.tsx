@@ -23,7 +23,7 @@ export default function DeleteAllDataButton(): ReactElement {
       confirmLabel="Delete everything"
       onConfirm={() => dispatch(deleteAllData())}
     >
-      <QueuedEditsWarning />
+      <QueuedEditsWarning isDeletingAll />
       {isShared && (
         <Banner
           tone="neutral"

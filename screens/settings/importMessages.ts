@@ -1,10 +1,10 @@
+import { describeRecordCounts } from '../../components/sync/describeRecordCounts';
 import { countRecords } from '../../domain/records/recordCounts';
 import {
   MAX_IMPORT_MEGABYTES,
   type ExportContent,
 } from '../../domain/transfer/exportFile';
 import type { ImportFileResult } from '../../store/data/importData';
-import { formatCount } from '../../utils/formatCount';
 import { ITEM_FIELD_LABELS } from '../../utils/itemFieldLabels';
 
 type ImportFailure = Exclude<
@@ -46,9 +46,5 @@ export function describeImportContent({
   records,
   unsharedRecords,
 }: ExportContent): string {
-  const { activeItemCount, listCount } = countRecords([
-    ...records,
-    ...unsharedRecords,
-  ]);
-  return `This file has ${formatCount(activeItemCount, 'item')} and ${formatCount(listCount, 'shopping list')}.`;
+  return `This file has ${describeRecordCounts(countRecords([...records, ...unsharedRecords]))}.`;
 }

@@ -4,7 +4,6 @@ import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { useFastSyncPolling } from '../../hooks/useFastSyncPolling';
 import type {
   ShoppingStackParamList,
   TabStackScreenProps,
@@ -19,7 +18,6 @@ export default function ShoppingListScreen({
   const list = useAppSelector(state =>
     selectShoppingListById(state, route.params.listId),
   );
-  useFastSyncPolling();
 
   if (list) {
     return <ShoppingListContent list={list} />;

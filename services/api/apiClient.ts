@@ -16,19 +16,22 @@ import {
 import {
   householdsReplySchema,
   inviteReplySchema,
+  openInvitesReplySchema,
   type CreateHouseholdRequest,
   type InviteReply,
+  type OpenInvite,
 } from '../../shared/api/households';
 import { productSchema, type Product } from '../../shared/api/products';
 import {
   pullReplySchema,
   pushReplySchema,
+  WAIT_TIMEOUT_MS,
   type PullReply,
   type PushReply,
+  type PushRequest,
 } from '../../shared/api/sync';
 import { entitlementSchema, type Entitlement } from '../../shared/entitlement';
 import { householdSchema, type Household } from '../../shared/household';
-import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { SecureStorage } from '../device/secureStorage';
 import { API_PATHS } from './apiPaths';
 import { HttpClient, type FetchFunction } from './httpClient';
@@ -140,6 +143,20 @@ export class ApiClient {
     });
   }
 
+  getOpenInvites(householdId: string): Promise<OpenInvite[]> {
+    return this.sessionClient.sendRequest({
+      method: 'GET',
+      path: API_PATHS.getInvitesPath(householdId),
+      replySchema: openInvitesReplySchema,
+    });
+  }
+
+  cancelInvite(householdId: string, inviteId: string): Promise<void> {
+    return this.deleteResource(
+      `${API_PATHS.getInvitesPath(householdId)}/${inviteId}`,
+    );
+  }
+
   acceptInvite(token: string, displayName: string): Promise<Household> {
     return this.sessionClient.sendRequest({
       method: 'POST',
@@ -153,30 +170,40 @@ export class ApiClient {
     return this.deleteResource(API_PATHS.getMemberPath(householdId, userId));
   }
 
-  pushRecords(
-    householdId: string,
-    records: SyncRecord[],
-    signal?: AbortSignal,
-  ): Promise<PushReply> {
+  pushRecords(body: PushRequest, signal?: AbortSignal): Promise<PushReply> {
     return this.sessionClient.sendRequest({
       method: 'POST',
       path: API_PATHS.syncPush,
-      body: { householdId, records },
+      body,
       replySchema: pushReplySchema,
       signal,
     });
   }
 
   pullRecords(
-    householdId: string,
-    cursor: number,
+    query: Record<string, string>,
     signal?: AbortSignal,
   ): Promise<PullReply> {
     return this.sessionClient.sendRequest({
       method: 'GET',
       path: API_PATHS.syncPull,
-      query: { householdId, since: String(cursor) },
+      query,
       replySchema: pullReplySchema,
+      signal,
+    });
+  }
+
+  /** A pull that the server answers once the household changes, or after `WAIT_TIMEOUT_MS`. */
+  waitForRecords(
+    query: Record<string, string>,
+    signal: AbortSignal,
+  ): Promise<PullReply> {
+    return this.sessionClient.sendRequest({
+      method: 'GET',
+      path: API_PATHS.syncWait,
+      query,
+      replySchema: pullReplySchema,
+      timeoutMs: WAIT_TIMEOUT_MS + 10_000,
       signal,
     });
   }

@@ -10,7 +10,12 @@ export class ApiError extends Error {
   /** Null unless the reply had the API's error format, so a proxy's status is never trusted. */
   readonly statusCode: number | null;
 
-  constructor(code: string, message: string, statusCode: number | null = null) {
+  constructor(
+    code: string,
+    message: string,
+    statusCode: number | null = null,
+    readonly reason?: string,
+  ) {
     super(message);
     this.name = 'ApiError';
     this.code = code;

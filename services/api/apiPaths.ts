@@ -6,6 +6,7 @@ export const API_PATHS = {
   entitlement: '/entitlement',
   households: '/households',
   syncPush: '/sync/push',
+  syncWait: '/sync/wait',
   syncPull: '/sync/pull',
   transcriptParsing: '/ai/parse',
   recipeSuggestions: '/ai/recipes',

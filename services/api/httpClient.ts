@@ -84,8 +84,8 @@ export class HttpClient {
     if (response.isSuccess) {
       return parseReply(response, request.replySchema);
     }
-    const { code, message } = parseReply(response, errorReplySchema);
-    throw new ApiError(code, message, response.statusCode);
+    const { code, message, reason } = parseReply(response, errorReplySchema);
+    throw new ApiError(code, message, response.statusCode, reason);
   }
 
   private buildUrl({ path, query }: HttpRequest<unknown>): string {

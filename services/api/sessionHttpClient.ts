@@ -1,8 +1,8 @@
 import type { SecureStorage } from '../device/secureStorage';
-import { hasApiErrorCode } from './apiError';
+import { ApiError } from './apiError';
 import type { HttpClient, HttpRequest } from './httpClient';
 
-export type UnauthorizedHandler = () => Promise<void>;
+export type UnauthorizedHandler = (error: ApiError) => Promise<void>;
 
 /** Sends requests with the stored session token. */
 export class SessionHttpClient {
@@ -27,10 +27,11 @@ export class SessionHttpClient {
     } catch (error) {
       // A late 401 for a replaced token must not end the new session.
       if (
-        hasApiErrorCode(error, 'unauthorized') &&
+        error instanceof ApiError &&
+        error.code === 'unauthorized' &&
         bearerToken === (await this.getSessionToken())
       ) {
-        await this.unauthorizedHandler?.();
+        await this.unauthorizedHandler?.(error);
       }
       throw error;
     }

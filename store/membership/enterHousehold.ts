@@ -4,7 +4,7 @@ import {
   requireAccount,
   requireSharedHouseholdId,
 } from '../../sync/server/accountGuards';
-import type { ServerLock } from '../../sync/server/serverSync';
+import type { ServerLock } from '../../sync/syncLoop';
 import { generateId } from '../../utils/ids';
 import {
   selectHouseholdName,

@@ -1,6 +1,5 @@
 import type { SharedHouseholdCopy } from '../../domain/device/membership';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
-import type { InviteReply } from '../../shared/api/households';
 import {
   requireAccount,
   requireSharedHouseholdId,
@@ -27,11 +26,6 @@ function updateSharedCopy(
       },
     }),
   );
-}
-
-export function inviteMember(): AppThunk<Promise<InviteReply>> {
-  return async (_dispatch, getState, { apiClient }) =>
-    apiClient.createInvite(requireSharedHouseholdId(getState().device));
 }
 
 export function renameHousehold(name: string): AppThunk {

@@ -1,4 +1,6 @@
 import { parseInviteToken } from '../../domain/membership/inviteLink';
+import type { InviteReply, OpenInvite } from '../../shared/api/households';
+import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { updateDeviceState } from '../device/deviceThunks';
 import { startApp } from '../startup/startApp';
@@ -28,4 +30,22 @@ export function receiveInviteLink(url: string): AppThunk {
       await dispatch(setPendingInviteToken(token));
     }
   };
+}
+
+export function inviteMember(): AppThunk<Promise<InviteReply>> {
+  return async (_dispatch, getState, { apiClient }) =>
+    apiClient.createInvite(requireSharedHouseholdId(getState().device));
+}
+
+export function fetchOpenInvites(): AppThunk<Promise<OpenInvite[]>> {
+  return async (_dispatch, getState, { apiClient }) =>
+    apiClient.getOpenInvites(requireSharedHouseholdId(getState().device));
+}
+
+export function cancelInvite(inviteId: string): AppThunk {
+  return async (_dispatch, getState, { apiClient }) =>
+    apiClient.cancelInvite(
+      requireSharedHouseholdId(getState().device),
+      inviteId,
+    );
 }

@@ -1,5 +1,5 @@
 import { clearRejections } from '../../database/syncQueueRepository';
-import type { ServerLock } from '../../sync/server/serverSync';
+import type { ServerLock } from '../../sync/syncLoop';
 import {
   selectAccount,
   selectSharedHousehold,
@@ -48,9 +48,4 @@ export function syncNow(): AppThunk {
     await database.runTransaction(clearRejections);
     await dispatch(refreshHouseholds());
   };
-}
-
-export function setIsFastPolling(isFastPolling: boolean): AppThunk<void> {
-  return (_dispatch, _getState, { syncEngine }) =>
-    syncEngine.server.setIsFastPolling(isFastPolling);
 }

@@ -1,4 +1,4 @@
-import type { ServerLock } from '../../sync/server/serverSync';
+import type { ServerLock } from '../../sync/syncLoop';
 import type { AppThunk } from '../types';
 
 /** Runs a thunk while no server sync or other account or household change is running. */

@@ -1,5 +1,6 @@
 import type { Account } from '../../domain/device/session';
-import type { ServerLock } from '../../sync/server/serverSync';
+import type { ApiError } from '../../services/api/apiError';
+import type { ServerLock } from '../../sync/syncLoop';
 import { setIsSignInPromptPending } from '../app/appSlice';
 import {
   selectAccount,
@@ -9,6 +10,7 @@ import {
 import { updateDeviceState } from '../device/deviceThunks';
 import type { AppThunk } from '../types';
 import { selectHasOwnSharedCopy } from './householdSelectors';
+import { runWithServerLock } from './serverLock';
 import { closeMembership, handleRevokedMembership } from './sharedCopy';
 
 /** Ends the session on this device, and on the server when it is reachable. */
@@ -70,10 +72,15 @@ export function endDeletedAccountSession(lock: ServerLock): AppThunk {
   };
 }
 
-/** Handles a 401. The shared copy and its queue stay, and sync again after sign-in. */
-export function handleExpiredSession(): AppThunk {
-  return async (dispatch, getState, { secureStorage }) => {
-    if (selectAccount(getState())) {
+/** Handles a 401. Unless the account was deleted, the shared copy and its queue stay, and sync again after sign-in. */
+export function handleExpiredSession({ reason }: ApiError): AppThunk {
+  return async (dispatch, getState, { logger, secureStorage }) => {
+    if (reason === 'account_deleted') {
+      // Not awaited: the request that got the 401 may hold the lock.
+      dispatch(runWithServerLock(endDeletedAccountSession)).catch(error =>
+        logger.logError('endDeletedAccountSession', error),
+      );
+    } else if (selectAccount(getState())) {
       await secureStorage.removeValue('sessionToken');
       await dispatch(updateDeviceState({ session: { account: null } }));
       dispatch(setIsSignInPromptPending(true));

@@ -14,7 +14,7 @@ import {
   requireAccount,
   requireSharedHouseholdId,
 } from '../../sync/server/accountGuards';
-import type { ServerLock } from '../../sync/server/serverSync';
+import type { ServerLock } from '../../sync/syncLoop';
 import {
   selectDrafts,
   selectHouseholdName,

@@ -1,7 +1,7 @@
-import { loadSyncCursor } from '../../database/syncCursorRepository';
+import { loadSyncPosition } from '../../database/syncCursorRepository';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
-import type { ServerLock } from '../../sync/server/serverSync';
+import type { ServerLock } from '../../sync/syncLoop';
 import {
   selectActiveHouseholdId,
   selectSharedHousehold,
@@ -33,8 +33,8 @@ export function deleteOwnedHousehold(
       lock,
       householdId,
     );
-    const cursor = await database.runTransaction(transaction =>
-      loadSyncCursor(transaction, householdId),
+    const { cursor } = await database.runTransaction(transaction =>
+      loadSyncPosition(transaction, householdId),
     );
     await dispatch(
       runStoreTransaction(async (transaction, state) => {

@@ -12,6 +12,8 @@ import { selectItemsById } from '../items/itemSelectors';
 import type { StartAppListening } from '../types';
 import { reconcileReminders } from './reminderThunks';
 
+export const RECONCILE_DEBOUNCE_MS = 500;
+
 export function addReminderListeners(startListening: StartAppListening): void {
   startListening({
     predicate: createChangePredicate(
@@ -23,6 +25,17 @@ export function addReminderListeners(startListening: StartAppListening): void {
       selectIsOnboardingComplete,
       selectIsForeground,
     ),
-    effect: (_action, { dispatch }) => dispatch(reconcileReminders()),
+    effect: async (_action, listener) => {
+      const state = listener.getState();
+      const haveItemsChanged =
+        selectItemsById(state) !== selectItemsById(listener.getOriginalState());
+      listener.cancelActiveListeners();
+      // One run per burst of edits or pulled pages, after their push. Leaving the foreground runs it at once.
+      if (haveItemsChanged && selectIsForeground(state)) {
+        await listener.delay(RECONCILE_DEBOUNCE_MS);
+        await listener.pause(listener.extra.syncEngine.server.waitUntilIdle());
+      }
+      await listener.dispatch(reconcileReminders());
+    },
   });
 }

@@ -1,5 +1,4 @@
 import type { ReminderSettings } from '../../domain/reminders/reminders';
-import type { PermissionStatus } from '../../services/device/permissionService';
 import {
   selectNotificationPermission,
   setNotificationPermission,
@@ -55,20 +54,12 @@ export function updateReminderSettings(
   }));
 }
 
-function requestNotificationPermission(): AppThunk<Promise<PermissionStatus>> {
-  return async (dispatch, _getState, { permissionService }) => {
-    const permission =
-      await permissionService.requestPermission('notifications');
-    dispatch(setNotificationPermission(permission));
-    return permission;
-  };
-}
-
-/** Shows the system prompt, or opens system settings when the prompt is no longer available. */
 export function enableNotifications(): AppThunk {
   return async (dispatch, _getState, { permissionService }) => {
-    if ((await dispatch(requestNotificationPermission())) === 'blocked') {
-      await permissionService.openSystemSettings();
-    }
+    dispatch(
+      setNotificationPermission(
+        await permissionService.requestNotificationsOrOpenSettings(),
+      ),
+    );
   };
 }

@@ -1,27 +1,36 @@
-import pick from 'lodash/pick';
 import { ApiError } from '../../services/api/apiError';
+import { WAIT_TIMEOUT_MS } from '../../shared/api/sync';
 import { setTestClock, waitForListeners } from '../../test-utils/clock';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';
-import { createTestSharedCopy, TEST_ACCOUNT } from '../../test-utils/factories';
+import {
+  createEmptyPullReply,
+  createTestSharedCopy,
+  TEST_ACCOUNT,
+} from '../../test-utils/factories';
 import { setIsForeground } from '../app/appSlice';
 import { selectAccount } from '../device/deviceSelectors';
-import { setIsFastPolling, syncNow } from '../membership/refreshHouseholds';
+import { syncNow } from '../membership/refreshHouseholds';
 
 const SHARED_COPY = createTestSharedCopy('member');
-const EMPTY_PAGE = {
-  ...pick(SHARED_COPY, 'household', 'members', 'isOwnerPro'),
-  records: [],
-  cursor: 0,
-  hasMore: false,
-};
 
 async function startInForeground() {
   setTestClock('2027-01-07T11:00');
   const services = createTestServices();
   const pullSpy = jest
     .spyOn(services.apiClient, 'pullRecords')
-    .mockResolvedValue(EMPTY_PAGE);
+    .mockImplementation(async () => createEmptyPullReply(SHARED_COPY));
+  const waitSpy = jest
+    .spyOn(services.apiClient, 'waitForRecords')
+    .mockImplementation(
+      () =>
+        new Promise(resolve =>
+          setTimeout(
+            () => resolve(createEmptyPullReply(SHARED_COPY)),
+            WAIT_TIMEOUT_MS,
+          ),
+        ),
+    );
   const { store } = await createTestStore({
     services,
     deviceState: {
@@ -30,52 +39,60 @@ async function startInForeground() {
     },
   });
   store.dispatch(setIsForeground(true));
+  await waitForListeners();
+  return { store, pullSpy, waitSpy };
+}
 
-  async function countPulls(durationMs) {
-    await waitForListeners();
-    pullSpy.mockClear();
-    await jest.advanceTimersByTimeAsync(durationMs);
-    return pullSpy.mock.calls.length;
-  }
-  return { store, pullSpy, countPulls };
+async function countCalls(spy, durationMs) {
+  await waitForListeners();
+  spy.mockClear();
+  await jest.advanceTimersByTimeAsync(durationMs);
+  return spy.mock.calls.length;
 }
 
 describe('Sync scheduling', () => {
-  it('should poll every 30 s in the foreground', async () => {
-    const { countPulls } = await startInForeground();
+  afterEach(() => jest.restoreAllMocks());
 
-    expect(await countPulls(61_000)).toBe(2);
+  it('should wait again after each reply in the foreground', async () => {
+    const { waitSpy } = await startInForeground();
+
+    expect(await countCalls(waitSpy, 61_000)).toBe(2);
   });
 
-  it('should poll every 5 s while a shopping list is open', async () => {
-    const { store, countPulls } = await startInForeground();
+  it('should not poll while it waits', async () => {
+    const { pullSpy } = await startInForeground();
 
-    store.dispatch(setIsFastPolling(true));
-
-    expect(await countPulls(61_000)).toBe(12);
+    expect(await countCalls(pullSpy, 61_000)).toBe(0);
   });
 
-  it('should not poll in the background', async () => {
-    const { store, countPulls } = await startInForeground();
+  it('should not wait in the background', async () => {
+    const { store, waitSpy } = await startInForeground();
 
     store.dispatch(setIsForeground(false));
 
-    expect(await countPulls(61_000)).toBe(0);
+    expect(await countCalls(waitSpy, 61_000)).toBe(0);
+  });
+
+  it('should poll every 30 s when every wait fails', async () => {
+    const { pullSpy, waitSpy } = await startInForeground();
+    jest.spyOn(Math, 'random').mockReturnValue(1);
+    waitSpy.mockRejectedValue(new ApiError('invalid_response', 'status 504'));
+    await jest.advanceTimersByTimeAsync(120_000);
+
+    expect(await countCalls(pullSpy, 90_000)).toBe(3);
   });
 
   it('should double the delay after each failure', async () => {
-    const { pullSpy, countPulls } = await startInForeground();
-    await waitForListeners();
-    const randomSpy = jest.spyOn(Math, 'random').mockReturnValue(1);
+    const { store, pullSpy } = await startInForeground();
+    jest.spyOn(Math, 'random').mockReturnValue(1);
     pullSpy.mockRejectedValue(
       new ApiError('timeout', 'request exceeded 10000 ms'),
     );
 
-    // One poll at 30 s, then retries at 32, 36, 44 and 60 s.
-    const pullCount = await countPulls(61_000);
-    randomSpy.mockRestore();
+    await store.dispatch(syncNow());
 
-    expect(pullCount).toBe(5);
+    // Retries at 2, 6, 14 and 30 s.
+    expect(await countCalls(pullSpy, 61_000)).toBe(4);
   });
 
   it.each(['timeout', 'database_unavailable'])(

@@ -99,7 +99,9 @@ export function addSyncListeners(startListening: StartAppListening): void {
   startListening({
     actionCreator: completeStartup,
     effect: (_action, { dispatch, extra: { apiClient, syncEngine } }) => {
-      apiClient.setUnauthorizedHandler(() => dispatch(handleExpiredSession()));
+      apiClient.setUnauthorizedHandler(error =>
+        dispatch(handleExpiredSession(error)),
+      );
       syncEngine.icloud?.subscribeToChanges();
     },
   });

@@ -1,41 +1,44 @@
-import isEqual from 'lodash/isEqual';
-import pick from 'lodash/pick';
-import type { SharedHouseholdCopy } from '../../domain/device/membership';
-import type { Account } from '../../domain/device/session';
+import { getActiveHouseholdId } from '../../domain/device/membership';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import type { PullReply } from '../../shared/api/sync';
 import { parseRemoteRecords } from '../parseRemoteRecords';
 import { Replica } from '../replica';
-import { SyncError } from '../syncError';
 import type { SyncHost } from '../syncHost';
-import { SyncLoop, type SyncLock } from '../syncLoop';
+import { getRetryDelayMs, SyncLoop, type ServerLock } from '../syncLoop';
 import { requireSharedHouseholdId } from './accountGuards';
-import { splitIntoPushBatches } from './pushBatches';
+import { ServerTransport, type HouseholdDetails } from './serverTransport';
 
-export type ServerLock = SyncLock<'server'>;
+const MAX_WAIT_RETRY_DELAY_MS = 30_000;
 
-/** Syncs the shared household through the server. */
+/** Syncs the shared household through the server, and receives live updates in the foreground. */
 export class ServerSync extends SyncLoop<'server'> {
-  private pollIntervalMs = 30_000;
+  private readonly transport: ServerTransport;
+  private liveUpdates: {
+    householdId: string;
+    controller: AbortController;
+  } | null = null;
+  private waitFailureCount = 0;
 
   constructor(host: SyncHost) {
     super('server', host);
+    this.transport = new ServerTransport(host);
   }
 
-  setIsFastPolling(isFastPolling: boolean): void {
-    this.pollIntervalMs = isFastPolling ? 5_000 : 30_000;
-    void this.requestSync();
+  requestSync(): Promise<void> {
+    if (
+      this.liveUpdates &&
+      !this.canReceiveLiveUpdates(this.liveUpdates.householdId)
+    ) {
+      this.stopLiveUpdates();
+    }
+    return super.requestSync();
   }
 
   syncLocalEdit(): void {
     void this.requestSync();
   }
 
-  protected isEnabled(): boolean {
-    return this.host.getDeviceState().membership.sharedHousehold !== null;
-  }
-
-  /** Pushes the queue, then pulls. Every step is idempotent. */
+  /** Syncs the shared copy, if there is one, and closes it when its membership has ended. */
   async syncHousehold(lock: ServerLock): Promise<void> {
     if (!this.isEnabled()) {
       return;
@@ -44,77 +47,121 @@ export class ServerSync extends SyncLoop<'server'> {
       this.host,
       requireSharedHouseholdId(this.host.getDeviceState()),
     );
-    if (!this.host.isOnline()) {
-      throw new SyncError('offline', 'host.isOnline() is false');
-    }
+    this.assertOnline();
     try {
-      await this.syncReplica(lock, replica.householdId);
-      await this.saveSyncTime(replica);
-      this.scheduleSync(this.pollIntervalMs);
-    } catch (error) {
-      if (!hasApiErrorCode(error, 'membership_revoked')) {
-        throw error;
+      if ((await this.transport.pushRecords(lock, replica)) !== 'current') {
+        await this.transport.pullAndPushRecords(lock, replica);
       }
-      await this.host.onMembershipRevoked(lock);
+    } catch (error) {
+      if (hasApiErrorCode(error, 'membership_revoked')) {
+        return this.host.onMembershipRevoked(lock);
+      }
+      throw error;
     }
+    await this.saveSyncTime(replica);
+    this.startLiveUpdates(replica);
   }
 
-  async syncReplica(
+  /** Syncs any household of the signed-in account, whether or not it is the open one. */
+  syncReplica(
     lock: ServerLock,
     householdId: string,
-  ): Promise<Omit<SharedHouseholdCopy, keyof Account>> {
-    const replica = new Replica(this.host, householdId);
-    await this.pushRecords(lock, replica);
-    return this.pullRecords(lock, replica);
+  ): Promise<HouseholdDetails> {
+    return this.transport.pullAndPushRecords(
+      lock,
+      new Replica(this.host, householdId),
+    );
   }
 
-  private async pushRecords(
-    { signal }: ServerLock,
+  protected isEnabled(): boolean {
+    return this.host.getDeviceState().membership.sharedHousehold !== null;
+  }
+
+  private canReceiveLiveUpdates(householdId: string): boolean {
+    const { membership } = this.host.getDeviceState();
+    return (
+      this.host.isForeground() &&
+      this.host.isOnline() &&
+      getActiveHouseholdId(membership) === householdId
+    );
+  }
+
+  private startLiveUpdates(replica: Replica): void {
+    const { householdId } = replica;
+    if (this.liveUpdates || !this.canReceiveLiveUpdates(householdId)) {
+      return;
+    }
+    const controller = new AbortController();
+    this.liveUpdates = { householdId, controller };
+    void this.receiveLiveUpdates(replica, controller.signal)
+      .catch(error => {
+        if (!controller.signal.aborted) {
+          this.host.logger.logError('receiveLiveUpdates', error);
+        }
+      })
+      .then(() => {
+        if (!controller.signal.aborted) {
+          this.restartLiveUpdates();
+        }
+      });
+  }
+
+  private stopLiveUpdates(): void {
+    this.liveUpdates?.controller.abort();
+    this.liveUpdates = null;
+  }
+
+  /** A sync handles the cause and starts them again. Behind a proxy that refuses long requests, this becomes polling. */
+  private restartLiveUpdates(): void {
+    this.stopLiveUpdates();
+    this.scheduleSync(
+      this.waitFailureCount === 0
+        ? 0
+        : Math.min(
+            getRetryDelayMs(this.waitFailureCount),
+            MAX_WAIT_RETRY_DELAY_MS,
+          ),
+    );
+    this.waitFailureCount += 1;
+  }
+
+  /** Resolves when a reply needs a full sync: one of several pages, or one from a restored database. */
+  private async receiveLiveUpdates(
     replica: Replica,
+    signal: AbortSignal,
   ): Promise<void> {
-    for (const batch of splitIntoPushBatches(
-      await replica.getQueuedRecords(),
-    )) {
-      const reply = await this.host.apiClient.pushRecords(
-        replica.householdId,
-        batch,
-        signal,
-      );
-      await replica.acknowledgeRecords(batch, reply.rejectedRecords);
+    const { householdId } = replica;
+    const { installationId } = this.host.getDeviceState().session;
+    while (this.canReceiveLiveUpdates(householdId)) {
+      const { cursor, epoch } = await replica.getPosition();
+      const query = {
+        householdId,
+        installationId,
+        since: String(cursor),
+        epoch: epoch ?? '',
+      };
+      const page = await this.host.apiClient.waitForRecords(query, signal);
+      if (page.hasMore || page.epoch !== epoch || page.cursor < cursor) {
+        return;
+      }
+      await this.runAfterSync(() => this.receivePage(replica, page));
+      this.waitFailureCount = 0;
     }
   }
 
-  private async pullRecords(
-    { signal }: ServerLock,
-    replica: Replica,
-  ): Promise<Omit<SharedHouseholdCopy, keyof Account>> {
-    let reply: PullReply;
-    do {
-      reply = await this.host.apiClient.pullRecords(
-        replica.householdId,
-        await replica.getCursor(),
-        signal,
-      );
-      await replica.receiveRecords(
-        parseRemoteRecords(reply.records),
-        reply.cursor,
-      );
-    } while (reply.hasMore);
-
-    const storedCopy = this.host.getDeviceState().membership.sharedHousehold;
-    const sharedHousehold = storedCopy && {
-      ...storedCopy,
-      ...pick(reply, 'household', 'members', 'isOwnerPro'),
-    };
+  private async receivePage(replica: Replica, page: PullReply): Promise<void> {
+    // The copy may have closed, or a pull may have started another epoch, while the page was in transit.
     if (
-      storedCopy?.household.id === replica.householdId &&
-      !isEqual(sharedHousehold, storedCopy)
+      !this.canReceiveLiveUpdates(replica.householdId) ||
+      (await replica.getPosition()).epoch !== page.epoch
     ) {
-      await replica.updateDeviceState({ membership: { sharedHousehold } });
+      return;
     }
-    return {
-      ...pick(reply, 'household', 'members', 'isOwnerPro'),
-      clockOffsetMs: 0,
-    };
+    await replica.receiveRecords(parseRemoteRecords(page.records), page.cursor);
+    await this.transport.receiveDetails(replica, page);
+    await this.saveSyncTime(replica);
+    if ((await replica.getQueuedRecords()).length > 0) {
+      void this.requestSync();
+    }
   }
 }

@@ -8,17 +8,17 @@ import {
 } from '@nestjs/common';
 import { minutes, Throttle } from '@nestjs/throttler';
 import {
+  parseRequestSchema,
+  recipesRequestSchema,
   type ParseReply,
   type ParseRequest,
-  parseRequestSchema,
   type RecipesReply,
   type RecipesRequest,
-  recipesRequestSchema,
 } from '../../../shared/api/ai';
+import { DisconnectSignal } from '../common/disconnect-signal.decorator';
 import { ZodPipe } from '../common/zod.pipe';
 import { ProGuard } from '../entitlements/guards/pro.guard';
 import { ChatCompletionsService } from './chat-completions.service';
-import { DisconnectSignal } from './decorators/disconnect-signal.decorator';
 import { buildParsePrompt, buildRecipesPrompt } from './prompts';
 
 /** Applies to each user on each route. */

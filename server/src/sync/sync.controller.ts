@@ -17,9 +17,9 @@ import {
   type PushRequest,
   type WaitQuery,
 } from '../../../shared/api/sync';
-import { DisconnectSignal } from '../ai/decorators/disconnect-signal.decorator';
 import type { Caller } from '../auth/caller';
 import { CurrentCaller } from '../auth/decorators/current-caller.decorator';
+import { DisconnectSignal } from '../common/disconnect-signal.decorator';
 import { ZodPipe } from '../common/zod.pipe';
 import { HouseholdAccess } from '../households/decorators/household-access.decorator';
 import { SyncService } from './sync.service';

@@ -1,0 +1,76 @@
+import Link from 'lucide-react-native/icons/link';
+import moment from 'moment';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+import Banner from '../../components/ui/Banner';
+import Card from '../../components/ui/Card';
+import DividedList from '../../components/ui/DividedList';
+import ListRow from '../../components/ui/ListRow';
+import SectionLabel from '../../components/ui/SectionLabel';
+import TextButton from '../../components/ui/TextButton';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useMountEffect } from '../../hooks/useMountEffect';
+import { useRequest } from '../../hooks/useRequest';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import {
+  cancelInvite,
+  fetchOpenInvites,
+} from '../../store/membership/inviteThunks';
+import { showSnackbar } from '../../store/snackbar/snackbarSlice';
+
+/** The owner's unused invite links. It loads them when it mounts. */
+export default function OpenInviteList(): ReactElement | null {
+  const dispatch = useAppDispatch();
+  const { formatRelativeDate, formatShortDate, formatTime } =
+    useAppSelector(selectFormatters);
+  const {
+    result: invites = [],
+    error,
+    sendRequest: loadInvites,
+  } = useRequest(() => dispatch(fetchOpenInvites()));
+  const [cancelOpenInvite] = useAsyncAction(async (inviteId: string) => {
+    await dispatch(cancelInvite(inviteId));
+    dispatch(showSnackbar({ message: 'That link no longer works' }));
+    loadInvites();
+  });
+  useMountEffect(loadInvites);
+
+  if (error !== undefined) {
+    return (
+      <Banner
+        tone="neutral"
+        message="Your open invites couldn’t be loaded."
+        action={{ label: 'Retry', onPress: loadInvites }}
+      />
+    );
+  }
+  if (invites.length === 0) {
+    return null;
+  }
+  return (
+    <View className="gap-2">
+      <SectionLabel title="Open invites" />
+      <Card className="px-4">
+        <DividedList>
+          {invites.map(({ id, createdAt, expiresAt }) => (
+            <ListRow
+              key={id}
+              icon={Link}
+              title={`${formatRelativeDate(createdAt)}, ${formatTime(moment(createdAt).format('HH:mm'))}`}
+              subtitle={`Works until ${formatShortDate(expiresAt)}`}
+              trailing={
+                <TextButton
+                  label="Cancel"
+                  accessibilityLabel="Cancel invite"
+                  color="danger"
+                  onPress={() => cancelOpenInvite(id)}
+                />
+              }
+            />
+          ))}
+        </DividedList>
+      </Card>
+    </View>
+  );
+}

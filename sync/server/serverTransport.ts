@@ -1,0 +1,143 @@
+import differenceBy from 'lodash/differenceBy';
+import isEqual from 'lodash/isEqual';
+import partition from 'lodash/partition';
+import type { SharedHouseholdCopy } from '../../domain/device/membership';
+import type { Account } from '../../domain/device/session';
+import {
+  MAX_PULL_RECORD_COUNT,
+  MAX_PUSH_RECORD_COUNT,
+  type PullReply,
+} from '../../shared/api/sync';
+import { parseRemoteRecords } from '../parseRemoteRecords';
+import type { Replica } from '../replica';
+import { SyncError } from '../syncError';
+import type { SyncHost } from '../syncHost';
+import type { ServerLock } from '../syncLoop';
+import { BatchSize, takePushBatch } from './batchSize';
+
+export type HouseholdDetails = Omit<SharedHouseholdCopy, keyof Account>;
+
+/** `current`: nothing is left to pull. `conflict`: some records need a pull and a merge first. */
+type PushOutcome = 'current' | 'pullNeeded' | 'conflict';
+
+const MAX_ROUND_COUNT = 5;
+// Above the request timeout, so that latency is never mistaken for a wrong clock.
+const CLOCK_TOLERANCE_MS = 15_000;
+
+/** The requests of one sync. Every step is idempotent. */
+export class ServerTransport {
+  private readonly pushSize = new BatchSize(MAX_PUSH_RECORD_COUNT);
+  private readonly pullSize = new BatchSize(MAX_PULL_RECORD_COUNT);
+
+  constructor(private readonly host: SyncHost) {}
+
+  async pushRecords(
+    { signal }: ServerLock,
+    replica: Replica,
+  ): Promise<PushOutcome> {
+    const { installationId } = this.host.getDeviceState().session;
+    const { epoch, ...snapshot } = await replica.getQueueSnapshot();
+    let { cursor, records } = snapshot;
+    let isCurrent = false;
+    let hasConflicts = false;
+    while (epoch !== null && records.length > 0) {
+      const batch = takePushBatch(records, this.pushSize.recordCount);
+      const body = {
+        householdId: replica.householdId,
+        installationId,
+        epoch,
+        since: cursor,
+        records: batch,
+      };
+      const reply = await this.pushSize.observeRequest(
+        this.host.apiClient.pushRecords(body, signal),
+        batch.length,
+      );
+      const [conflicts, rejectedRecords] = partition(reply.rejectedRecords, {
+        code: 'conflict',
+      });
+      await replica.acknowledgeRecords(differenceBy(batch, conflicts, 'id'), {
+        ...reply,
+        rejectedRecords,
+      });
+      hasConflicts ||= conflicts.length > 0;
+      isCurrent = reply.cursor !== undefined;
+      cursor = reply.cursor ?? cursor;
+      records = records.slice(batch.length);
+    }
+    if (hasConflicts) {
+      return 'conflict';
+    }
+    return isCurrent ? 'current' : 'pullNeeded';
+  }
+
+  /** Pulls, then pushes, until no record conflicts. */
+  async pullAndPushRecords(
+    lock: ServerLock,
+    replica: Replica,
+  ): Promise<HouseholdDetails> {
+    for (let roundIndex = 0; roundIndex < MAX_ROUND_COUNT; roundIndex += 1) {
+      const details = await this.pullRecords(lock, replica);
+      if ((await this.pushRecords(lock, replica)) !== 'conflict') {
+        return details;
+      }
+    }
+    throw new SyncError(
+      'server_unreachable',
+      `push still conflicts after ${MAX_ROUND_COUNT} rounds`,
+    );
+  }
+
+  /** Stores the household details of a last page, if its household is the open one. */
+  async receiveDetails(
+    replica: Replica,
+    { household, members, isOwnerPro, serverTime }: PullReply,
+  ): Promise<HouseholdDetails> {
+    const storedCopy = this.host.getDeviceState().membership.sharedHousehold;
+    const measuredOffsetMs = Date.parse(serverTime) - Date.now();
+    const clockOffsetMs =
+      [0, storedCopy?.clockOffsetMs ?? 0].find(
+        offsetMs => Math.abs(offsetMs - measuredOffsetMs) < CLOCK_TOLERANCE_MS,
+      ) ?? measuredOffsetMs;
+    const details = { household, members, isOwnerPro, clockOffsetMs };
+    if (storedCopy?.household.id === household.id) {
+      const sharedHousehold = { ...storedCopy, ...details };
+      if (!isEqual(sharedHousehold, storedCopy)) {
+        await replica.updateDeviceState({ membership: { sharedHousehold } });
+      }
+      this.host.onPullComplete(serverTime);
+    }
+    return details;
+  }
+
+  private async pullRecords(
+    { signal }: ServerLock,
+    replica: Replica,
+  ): Promise<HouseholdDetails> {
+    while (true) {
+      const { cursor, epoch } = await replica.getPosition();
+      const query = {
+        householdId: replica.householdId,
+        since: String(cursor),
+        limit: String(this.pullSize.recordCount),
+      };
+      const page = await this.pullSize.observeRequest(
+        this.host.apiClient.pullRecords(query, signal),
+      );
+      // After the first pull, either means that the server's database was restored from a backup.
+      if (page.epoch !== epoch || page.cursor < cursor) {
+        await replica.startEpoch(page.epoch);
+        if (cursor > 0) {
+          continue;
+        }
+      }
+      await replica.receiveRecords(
+        parseRemoteRecords(page.records),
+        page.cursor,
+      );
+      if (!page.hasMore) {
+        return this.receiveDetails(replica, page);
+      }
+    }
+  }
+}
