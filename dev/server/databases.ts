@@ -25,8 +25,9 @@ function replaceDatabaseName(
   databaseUrl: string,
   databaseName: string,
 ): string {
-  return Object.assign(new URL(databaseUrl), { pathname: `/${databaseName}` })
-    .href;
+  const url = new URL(databaseUrl);
+  url.pathname = `/${databaseName}`;
+  return url.href;
 }
 
 /** Runs `sql` in the cluster's `postgres` database and returns the number of rows. */
