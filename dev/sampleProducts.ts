@@ -11,7 +11,7 @@ type ProductRow = [
 const PRODUCT_ROWS: ProductRow[] = [
   ['9521234000013', 'Semi-skimmed milk', 'Farmhouse', 'dairy'],
   ['9521234000020', 'Greek yogurt', 'Farmhouse', 'dairy'],
-  ['9521234000037', 'Double cream', 'Farmhouse', 'cream'],
+  ['9521234000037', 'Double cream', 'Farmhouse', 'dairy'],
   ['9521234000044', 'Salted butter', 'Farmhouse', 'butter'],
   ['9521234000051', 'Free-range eggs', 'Farmhouse', 'eggs'],
   ['9521234000068', 'Mature cheddar', 'Farmhouse', 'hard_cheese'],

@@ -2,13 +2,16 @@ import { getCategory } from '../shared/food/categories';
 import { classifyFoodName } from '../shared/food/classifyFoodName';
 import type { ItemFields } from '../shared/records/item';
 
-/** Returns the emoji for `name`, or the icon of `categoryId` when the catalog has no match. */
+/** Returns the emoji of the food in `name`, or the icon of `categoryId` when that food has none. */
 export function getItemEmoji({
   name,
   categoryId,
 }: Pick<ItemFields, 'name' | 'categoryId'>): string {
-  const classification = classifyFoodName(name);
-  return classification.categoryId === 'other'
-    ? getCategory(categoryId).icon
-    : classification.emoji;
+  const { food, emoji } = classifyFoodName(name);
+  const hasOwnEmoji =
+    food.emoji !== undefined &&
+    (food.categoryId === 'non_food') === (categoryId === 'non_food');
+  return hasOwnEmoji || categoryId === 'other'
+    ? emoji
+    : getCategory(categoryId).icon;
 }

@@ -1,5 +1,5 @@
 import { restoreTimeZone, setTimeZone } from '../../test-utils/timeZone';
-import { classifyDaysLeft, getDaysLeft, suggestExpiryDate } from './expiry';
+import { addShelfDays, classifyDaysLeft, getDaysLeft } from './expiry';
 
 afterEach(restoreTimeZone);
 
@@ -26,29 +26,10 @@ describe('getDaysLeft', () => {
   });
 });
 
-describe('suggestExpiryDate', () => {
-  it.each([
-    ['dairy', 'fridge', '2027-01-14'],
-    ['other', 'fridge', '2027-01-14'],
-    ['other', 'freezer', '2027-04-07'],
-    ['other', 'pantry', '2027-07-06'],
-    ['other', 'other', '2027-07-06'],
-    ['poultry', 'pantry', '2027-01-07'],
-    ['category_from_later_release', 'fridge', '2027-01-14'],
-  ] as const)(
-    'should suggest %s in location %s until %s',
-    (categoryId, location, expectedDate) => {
-      expect(suggestExpiryDate(categoryId, location, '2027-01-07')).toBe(
-        expectedDate,
-      );
-    },
-  );
-
+describe('addShelfDays', () => {
   it('should add calendar days across the end of daylight saving', () => {
     setTimeZone('America/New_York');
 
-    expect(suggestExpiryDate('dairy', 'fridge', '2027-11-06')).toBe(
-      '2027-11-13',
-    );
+    expect(addShelfDays('2027-11-06', 7)).toBe('2027-11-13');
   });
 });

@@ -1,12 +1,11 @@
 import { getCategory } from '../../shared/food/categories';
+import { getSealedDays } from '../../shared/food/storageProfile';
 import type { StorageLocation } from '../../shared/records/item';
 import { addDays, countDaysBetween } from '../../utils/dates';
 
 export type ExpiryStatus = 'expired' | 'expiring' | 'fresh';
 
 export const MAX_EXPIRING_DAYS = 3;
-
-const FALLBACK_SHELF_DAYS = { fridge: 7, freezer: 90, pantry: 180 };
 
 /** Returns Infinity for an item without a date, which therefore sorts last. */
 export function getDaysLeft(
@@ -25,20 +24,25 @@ export function classifyDaysLeft(daysLeft: number): ExpiryStatus {
   return daysLeft <= MAX_EXPIRING_DAYS ? 'expiring' : 'fresh';
 }
 
-/** Location `other` uses the pantry figure. */
+/** The inverse of `getDaysLeft`: returns null when `shelfDays` is Infinity. */
+export function addShelfDays(
+  startDate: string,
+  shelfDays: number,
+): string | null {
+  return shelfDays === Infinity ? null : addDays(startDate, shelfDays);
+}
+
 export function getShelfDays(
   categoryId: string,
   location: StorageLocation,
 ): number {
-  const shelfDays =
-    getCategory(categoryId).defaultShelfDays ?? FALLBACK_SHELF_DAYS;
-  return shelfDays[location === 'other' ? 'pantry' : location];
+  return getSealedDays(getCategory(categoryId).defaultShelfDays, location);
 }
 
 export function suggestExpiryDate(
   categoryId: string,
   location: StorageLocation,
   startDate: string,
-): string {
-  return addDays(startDate, getShelfDays(categoryId, location));
+): string | null {
+  return addShelfDays(startDate, getShelfDays(categoryId, location));
 }

@@ -1,86 +1,97 @@
-import { getCategory } from '../../shared/food/categories';
-import type { Item, ItemFields } from '../../shared/records/item';
+import min from 'lodash/min';
+import type { ItemFields } from '../../shared/records/item';
 import {
-  addDays,
-  getEarlierDate,
-  getLaterDate,
-  getLocalDate,
-} from '../../utils/dates';
-import { getDaysLeft, getShelfDays } from './expiry';
+  estimateExpiryDate,
+  estimateOriginalExpiryDate,
+} from './estimateExpiryDate';
+import { getDaysLeft } from './expiry';
 
-/** The fields that a suggested expiry date depends on. */
-type StorageFields = Pick<
+export type ExpiryFields = Pick<
   ItemFields,
-  'categoryId' | 'location' | 'purchasedAt'
+  'expiresAt' | 'expirySource' | 'originalExpiresAt'
 >;
 
+/** The dates of the storage events: opening, freezing and thawing. */
+export const EVENT_DATE_NAMES = ['openedAt', 'frozenAt', 'thawedAt'] as const;
+
 export function isFreezerTransfer(
-  item: StorageFields,
+  item: Pick<ItemFields, 'location'>,
   { location }: Pick<ItemFields, 'location'>,
 ): boolean {
   return (item.location === 'freezer') !== (location === 'freezer');
 }
 
-function findLastFreezerTransferDate(item: Item): string | undefined {
-  const entry = item.history.findLast(
-    ({ action }) => action === 'frozen' || action === 'thawed',
-  );
-  return entry && getLocalDate(entry.occurredAt);
+function getOriginalDateAfterFreezing(
+  fields: ItemFields,
+): ItemFields['originalExpiresAt'] {
+  const { frozenAt, expiresAt, originalExpiresAt } = fields;
+  // A version 1 record lacks originalExpiresAt, but its date shows whether it had expired when it was frozen.
+  const outlastedEstimate =
+    originalExpiresAt === undefined &&
+    frozenAt !== undefined &&
+    getDaysLeft(expiresAt, frozenAt) >= 0 &&
+    getDaysLeft(estimateOriginalExpiryDate(fields), frozenAt) < 0;
+  return outlastedEstimate ? frozenAt : originalExpiresAt;
 }
 
-function calculateExpiryDate(
-  { categoryId, location, purchasedAt }: StorageFields,
-  freezerTransferDate: string | undefined,
-  openedAt: string | undefined,
-): string {
-  const { thawedShelfDays, openedShelfDays } = getCategory(categoryId);
-  const startDate = getLaterDate(
-    purchasedAt,
-    freezerTransferDate ?? purchasedAt,
+/** Returns the date that later estimates start from, and that clearing the event restores. */
+function getOriginalDate(
+  fields: ItemFields,
+  isNewEvent: boolean,
+): ItemFields['originalExpiresAt'] {
+  const { expiresAt, originalExpiresAt } = fields;
+  const isEstimate = fields.expirySource === 'suggested';
+  if (fields.frozenAt || fields.thawedAt) {
+    return getOriginalDateAfterFreezing(fields);
+  }
+  if (!isNewEvent && (isEstimate || originalExpiresAt !== undefined)) {
+    return originalExpiresAt;
+  }
+  const isCatalogDate =
+    isEstimate &&
+    (fields.location === 'freezer' ||
+      expiresAt === estimateOriginalExpiryDate(fields));
+  return isCatalogDate ? undefined : expiresAt;
+}
+
+/** Returns the expiry of `editedFields`, in which an event date of `fields` is set, changed or cleared. */
+export function getExpiryAfterEvent(
+  fields: ItemFields,
+  editedFields: ItemFields,
+): ExpiryFields {
+  const newDateNames = EVENT_DATE_NAMES.filter(
+    dateName => editedFields[dateName] && !fields[dateName],
   );
-  let expiresAt = addDays(startDate, getShelfDays(categoryId, location));
-  if (location === 'freezer') {
-    return expiresAt;
-  }
-  if (freezerTransferDate !== undefined && thawedShelfDays !== undefined) {
-    expiresAt = getEarlierDate(expiresAt, addDays(startDate, thawedShelfDays));
-  }
-  if (openedAt !== undefined && openedShelfDays !== undefined) {
-    expiresAt = getEarlierDate(
+  const originalExpiresAt = getOriginalDate(fields, newDateNames.length > 0);
+  const hasEvent = EVENT_DATE_NAMES.some(dateName => editedFields[dateName]);
+  if (!hasEvent) {
+    const catalogDate = estimateExpiryDate({
+      ...editedFields,
+      originalExpiresAt: undefined,
+    });
+    const expiresAt =
+      originalExpiresAt === undefined ? catalogDate : originalExpiresAt;
+    return {
       expiresAt,
-      addDays(getLaterDate(startDate, openedAt), openedShelfDays),
-    );
+      expirySource: expiresAt === catalogDate ? 'suggested' : 'manual',
+      originalExpiresAt: undefined,
+    };
   }
-  return expiresAt;
-}
 
-/**
- * Suggests the expiry date of `savedItem` once it has `editedFields`.
- * A move into or out of the freezer counts from `currentDate`, unless the item has already expired.
- */
-export function suggestSavedItemExpiryDate(
-  savedItem: Item,
-  editedFields: StorageFields,
-  currentDate: string,
-): string | null {
-  const isSameFood =
-    editedFields.categoryId === savedItem.categoryId &&
-    editedFields.purchasedAt === savedItem.purchasedAt;
-  const isExpired = getDaysLeft(savedItem.expiresAt, currentDate) < 0;
-  if (
-    isSameFood &&
-    (isExpired || editedFields.location === savedItem.location)
-  ) {
-    return savedItem.expiresAt;
-  }
-  if (!isFreezerTransfer(savedItem, editedFields)) {
-    return calculateExpiryDate(
-      editedFields,
-      findLastFreezerTransferDate(savedItem),
-      savedItem.openedAt,
-    );
-  }
-  return isExpired
-    ? savedItem.expiresAt
-    : calculateExpiryDate(editedFields, currentDate, savedItem.openedAt);
+  const estimatedDate = estimateExpiryDate({
+    ...editedFields,
+    originalExpiresAt,
+  });
+  // Opening and thawing never extend a date.
+  const isCapped =
+    newDateNames.length > 0 && !newDateNames.includes('frozenAt');
+  const expiresAt = isCapped
+    ? (min([estimatedDate, fields.expiresAt]) ?? null)
+    : estimatedDate;
+  return {
+    expiresAt,
+    expirySource:
+      expiresAt === fields.expiresAt ? fields.expirySource : 'suggested',
+    originalExpiresAt,
+  };
 }

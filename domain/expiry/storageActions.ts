@@ -1,7 +1,6 @@
-import min from 'lodash/min';
-import { getCategory } from '../../shared/food/categories';
+import pick from 'lodash/pick';
+import { getStorageProfile } from '../../shared/food/classifyFoodName';
 import type { Item, ItemFields } from '../../shared/records/item';
-import { addDays } from '../../utils/dates';
 import {
   appendHistoryEntry,
   convertToChangedValues,
@@ -9,11 +8,23 @@ import {
   type EditContext,
 } from '../items/items';
 import { getDaysLeft } from './expiry';
-import { suggestSavedItemExpiryDate } from './savedItemExpiry';
+import {
+  applyStorageEdit,
+  STORAGE_FIELD_NAMES,
+  type ItemEdit,
+} from './storageEdit';
 
 export type StorageAction = 'freeze' | 'thaw' | 'open';
 
-type StorageProposal = Pick<ItemFields, 'location' | 'expiresAt'>;
+type StorageProposal = Pick<ItemFields, (typeof STORAGE_FIELD_NAMES)[number]>;
+
+interface StorageConfirmation {
+  action: StorageAction;
+  /** The day on which it happened. Defaults to the current date. */
+  actionDate?: string;
+  /** The date that the user confirmed. Defaults to the proposed date. */
+  expiresAt?: string | null;
+}
 
 export const STORAGE_HISTORY_ACTIONS = {
   freeze: 'frozen',
@@ -21,87 +32,76 @@ export const STORAGE_HISTORY_ACTIONS = {
   open: 'opened',
 } as const;
 
+const ACTION_DATE_NAMES = {
+  freeze: 'frozenAt',
+  thaw: 'thawedAt',
+  open: 'openedAt',
+} as const;
+
+function canFreeze(item: ItemFields, actionDate: string): boolean {
+  // A sealed can bursts in the freezer, but its contents freeze well.
+  const isOpenCan = item.categoryId === 'canned' && item.openedAt !== undefined;
+  return (
+    (isOpenCan || getStorageProfile(item.name, item.categoryId).isFreezable) &&
+    item.thawedAt === undefined &&
+    getDaysLeft(item.expiresAt, actionDate) >= 0
+  );
+}
+
 export function isStorageActionAvailable(
-  item: Item,
+  item: ItemFields,
   action: StorageAction,
-  currentDate: string,
+  actionDate: string,
 ): boolean {
   const isFrozen = item.location === 'freezer';
   switch (action) {
     case 'freeze':
-      return (
-        !isFrozen &&
-        getCategory(item.categoryId).isFreezable &&
-        getDaysLeft(item.expiresAt, currentDate) >= 0
-      );
+      return !isFrozen && canFreeze(item, actionDate);
     case 'thaw':
       return isFrozen;
     case 'open':
-      return !isFrozen && item.openedAt === undefined;
+      return (
+        !isFrozen &&
+        item.openedAt === undefined &&
+        item.categoryId !== 'non_food'
+      );
   }
 }
 
-// Opening never extends the expiry date.
-function proposeOpening(item: Item, currentDate: string): StorageProposal {
-  const { openedShelfDays, openedLocation = item.location } = getCategory(
-    item.categoryId,
-  );
-  const openedExpiresAt =
-    openedShelfDays === undefined
-      ? item.expiresAt
-      : addDays(currentDate, openedShelfDays);
-  return {
-    location: openedLocation,
-    expiresAt: min([item.expiresAt, openedExpiresAt]) ?? null,
-  };
-}
-
-/** Returns the location and expiry date that the user is asked to confirm. */
+/** Returns the storage fields of `item` after `action`. The user confirms their location and expiry date. */
 export function proposeStorageAction(
-  item: Item,
+  item: ItemFields,
   action: StorageAction,
   currentDate: string,
+  actionDate = currentDate,
 ): StorageProposal {
-  if (action === 'open') {
-    return proposeOpening(item, currentDate);
-  }
-  const location = action === 'freeze' ? 'freezer' : 'fridge';
-  return {
-    location,
-    expiresAt: suggestSavedItemExpiryDate(
-      item,
-      { ...item, location },
-      currentDate,
-    ),
+  const dateName = ACTION_DATE_NAMES[action];
+  // A repeated action keeps its first date, so it cannot restart the shelf life.
+  const edit: ItemEdit = {
+    [dateName]: item[dateName] ?? actionDate,
+    ...(action === 'thaw' && { location: 'fridge' }),
   };
+  return pick(
+    applyStorageEdit(item, edit, { currentDate, savedItem: item }),
+    STORAGE_FIELD_NAMES,
+  );
 }
 
-function getExpirySource(
-  item: Item,
-  proposedDate: string | null,
-  confirmedDate: string,
-): Item['expirySource'] {
-  if (confirmedDate === item.expiresAt) {
-    return item.expirySource;
-  }
-  return confirmedDate === proposedDate ? 'suggested' : 'manual';
-}
-
-/** Applies `action` with the expiry date that the user confirmed. */
 export function applyStorageAction(
   item: Item,
-  { action, expiresAt }: { action: StorageAction; expiresAt: string },
+  { action, actionDate, expiresAt }: StorageConfirmation,
   currentDate: string,
   context: EditContext,
 ): Item {
-  const proposal = proposeStorageAction(item, action, currentDate);
-  const updatedItem: Item = {
+  const updatedItem = {
     ...item,
-    location: proposal.location,
-    expiresAt,
-    expirySource: getExpirySource(item, proposal.expiresAt, expiresAt),
-    openedAt: action === 'open' ? currentDate : item.openedAt,
+    ...proposeStorageAction(item, action, currentDate, actionDate),
   };
+  if (expiresAt !== undefined && expiresAt !== updatedItem.expiresAt) {
+    updatedItem.expiresAt = expiresAt;
+    updatedItem.expirySource =
+      expiresAt === item.expiresAt ? item.expirySource : 'manual';
+  }
   return appendHistoryEntry(updatedItem, {
     ...context,
     action: STORAGE_HISTORY_ACTIONS[action],

@@ -1,6 +1,6 @@
 import type { Item, ItemFields } from '../../shared/records/item';
-import { suggestSavedItemExpiryDate } from '../expiry/savedItemExpiry';
 import { suggestItemFields } from './itemDraft';
+import { applyItemEdit } from './itemEdit';
 
 /** Values that the user or a product lookup selected. A change of name does not replace them. */
 export type FieldOverrides = Partial<
@@ -52,12 +52,25 @@ export function suggestDependentFields(
     },
     currentDate,
   );
-  const suggestedExpiresAt = savedItem
-    ? suggestSavedItemExpiryDate(savedItem, suggestion, currentDate)
-    : suggestion.expiresAt;
+  const { categoryId, location } = suggestion;
+  const { expiresAt: suggestedExpiresAt } = savedItem
+    ? applyItemEdit(
+        savedItem,
+        {
+          name,
+          categoryId,
+          location,
+          purchasedAt,
+          ...(savedItem.expirySource !== 'suggested' && {
+            expirySource: 'suggested',
+          }),
+        },
+        { currentDate, savedItem },
+      )
+    : suggestion;
   return {
-    categoryId: suggestion.categoryId,
-    location: suggestion.location,
+    categoryId,
+    location,
     expiresAt: expirySource === 'suggested' ? suggestedExpiresAt : expiresAt,
   };
 }

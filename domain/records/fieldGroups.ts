@@ -17,6 +17,7 @@ export const FIELD_GROUPS: Record<RecordType, Record<string, string[]>> = {
       'openedAt',
       'frozenAt',
       'thawedAt',
+      'originalExpiresAt',
     ],
     status: ['status', 'statusChangedAt'],
     note: ['note'],

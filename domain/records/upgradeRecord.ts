@@ -20,12 +20,14 @@ const VERSION_2_FIELD_NAMES = [
   'expiryKind',
   'frozenAt',
   'thawedAt',
+  'originalExpiresAt',
 ];
 
 /** For each field, the fields of version 2 that are valid only while it is unchanged. */
 const DEPENDENT_FIELDS = {
   unit: ['displayUnit'],
   location: ['locationId', 'frozenAt', 'thawedAt'],
+  expiresAt: ['originalExpiresAt'],
 };
 
 // A version 1 client may send back the `versions` that it pulled, with a new `updatedAt`.

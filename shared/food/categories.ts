@@ -1,133 +1,146 @@
-import type { StorageLocation } from '../records/item';
+import type { AisleId } from './aisles';
+import { UNLIMITED_DAYS, type StorageProfile } from './storageProfile';
 
-export interface Category {
-  id: CategoryId;
+interface CategoryDefinition extends Omit<
+  StorageProfile,
+  'isChilledAfterOpening' | 'isFreezable'
+> {
   name: string;
   /** An emoji. */
   icon: string;
-  builtIn: boolean;
-  defaultLocation: StorageLocation;
-  /** Days from purchase. Absent only for `other`. */
-  defaultShelfDays?: { fridge: number; freezer: number; pantry: number };
-  /** Days from opening or cutting. Absent when opening changes nothing. */
-  openedShelfDays?: number;
-  /** Where `openedShelfDays` assumes that an opened pantry food is moved. */
-  openedLocation?: 'fridge';
-  /** Fridge days from thawing. Absent for `other` and when `isFreezable` is false. */
-  thawedShelfDays?: number;
-  /** Whether freezing is a useful way to extend the shelf life. */
-  isFreezable: boolean;
+  aisleId: AisleId;
+  /** Defaults to whether `defaultLocation` is the fridge. */
+  isChilledAfterOpening?: boolean;
+  /** Defaults to true. */
+  isFreezable?: boolean;
 }
 
-type CategoryRow = [
-  name: string,
-  icon: string,
-  defaultLocation: StorageLocation,
-  fridgeDays: number,
-  freezerDays: number,
-  pantryDays: number,
-  openedDays: number | null,
-  thawedDays: number | null,
-];
+export type Category = CategoryDefinition &
+  StorageProfile & { id: CategoryId; builtIn: boolean };
 
 // Figures are based on USDA FSIS FoodKeeper; docs/shelf-life.md explains how they are selected.
 // Ids are stored in synced records, so they must never be renamed.
 // prettier-ignore
-const CATEGORY_ROWS = {
-  dairy: ['Dairy', '🥛', 'fridge', 7, 90, 0, 5, 3],
-  cream: ['Cream & chilled desserts', '🍮', 'fridge', 4, 60, 0, 3, null],
-  butter: ['Butter & fats', '🧈', 'fridge', 30, 180, 1, 30, 30],
-  eggs: ['Eggs', '🥚', 'fridge', 21, 90, 0, null, null],
-  hard_cheese: ['Hard cheese', '🧀', 'fridge', 90, 180, 0, 21, 21],
-  sliced_cheese: ['Sliced & grated cheese', '🧀', 'fridge', 21, 90, 0, 7, 7],
-  soft_cheese: ['Soft cheese', '🧀', 'fridge', 10, 90, 0, 7, null],
-  poultry: ['Poultry', '🍗', 'fridge', 2, 270, 0, 2, 2],
-  red_meat: ['Red meat', '🥩', 'fridge', 3, 120, 0, 3, 3],
-  ground_meat: ['Ground meat & sausages', '🥩', 'fridge', 2, 60, 0, 2, 2],
-  cured_meat: ['Cured meat & smoked fish', '🥓', 'fridge', 7, 30, 0, 5, 5],
-  deli_meat: ['Ham & deli meat', '🍖', 'fridge', 4, 30, 0, 3, 3],
-  fish: ['Fish', '🐟', 'fridge', 2, 90, 0, 2, 2],
-  shellfish: ['Shellfish', '🦐', 'fridge', 1, 90, 0, 1, 1],
-  meat_free: ['Tofu & meat-free', '🌱', 'fridge', 7, 150, 0, 3, 3],
-  leftovers: ['Leftovers & ready meals', '🍲', 'fridge', 3, 60, 0, 3, 3],
-  dips: ['Dips & fresh sauces', '🥣', 'fridge', 7, 30, 0, 5, null],
-  fresh_pasta: ['Fresh pasta & dough', '🍝', 'fridge', 2, 60, 0, 2, 2],
-  berries: ['Berries', '🍓', 'fridge', 3, 240, 1, null, 2],
-  bananas: ['Bananas', '🍌', 'pantry', 3, 60, 5, null, 1],
-  soft_fruit: ['Soft fruit', '🍑', 'fridge', 4, 60, 3, 2, 2],
-  fruit: ['Fruit', '🍇', 'fridge', 7, 180, 3, 3, 2],
-  citrus: ['Citrus', '🍊', 'fridge', 14, 90, 10, 3, null],
-  apples: ['Apples & firm fruit', '🍎', 'fridge', 30, 240, 14, 3, 2],
-  cut_produce: ['Cut produce & fresh juice', '🍉', 'fridge', 3, 30, 0, 2, 2],
-  leafy_greens: ['Leafy greens', '🥬', 'fridge', 3, 240, 1, 2, null],
-  delicate_vegetables: ['Delicate vegetables', '🌽', 'fridge', 2, 240, 1, null, 2],
-  tender_vegetables: ['Tender vegetables', '🥦', 'fridge', 4, 240, 2, 3, 3],
-  crisp_vegetables: ['Crisp vegetables', '🥬', 'fridge', 7, 240, 2, 4, 3],
-  root_vegetables: ['Root vegetables', '🥕', 'fridge', 14, 240, 4, 4, 3],
-  potatoes: ['Potatoes & garlic', '🥔', 'pantry', 14, 30, 21, null, null],
-  onions: ['Onions & winter squash', '🧅', 'pantry', 45, 300, 30, 4, 3],
-  herbs: ['Fresh herbs', '🌿', 'fridge', 7, 60, 3, null, 2],
-  bakery: ['Bread & bakery', '🍞', 'pantry', 7, 90, 4, 4, 4],
-  wraps: ['Wraps & tortillas', '🌯', 'pantry', 60, 180, 25, 7, 7],
-  dry_goods: ['Dry goods', '🌾', 'pantry', 180, 360, 180, 120, null],
-  spices: ['Spices & baking', '🧂', 'pantry', 365, 365, 365, 180, null],
-  canned: ['Cans & jars', '🥫', 'pantry', 4, 60, 365, 3, null],
-  condiments: ['Oils, sauces & spreads', '🍯', 'pantry', 180, 180, 180, 30, null],
-  snacks: ['Snacks, nuts & sweets', '🍪', 'pantry', 180, 240, 60, 14, null],
-  juice: ['Chilled juice', '🧃', 'fridge', 7, 240, 0, 7, 7],
-  drinks: ['Drinks', '🥤', 'pantry', 180, 180, 180, 3, null],
-  frozen: ['Frozen food', '🧊', 'freezer', 2, 180, 0, null, 2],
-} satisfies Record<string, CategoryRow>;
+const CATEGORY_DEFINITIONS = {
+  dairy: { name: 'Dairy', icon: '🥛', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 7, freezer: 90, pantry: 0, opened: 5, thawed: 3 } },
+  cream: { name: 'Cream & chilled desserts', icon: '🍮', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 4, freezer: 60, pantry: 0, opened: 3, thawed: 2 }, isFreezable: false },
+  butter: { name: 'Butter & fats', icon: '🧈', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 30, freezer: 180, pantry: 2, opened: 30, thawed: 30 } },
+  eggs: { name: 'Eggs', icon: '🥚', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 21, freezer: 90, pantry: 0, opened: Infinity, thawed: 2 }, isFreezable: false },
+  hard_cheese: { name: 'Hard cheese', icon: '🧀', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 90, freezer: 180, pantry: 0, opened: 21, thawed: 21 } },
+  sliced_cheese: { name: 'Sliced & grated cheese', icon: '🧀', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'medium',
+    defaultShelfDays: { fridge: 21, freezer: 90, pantry: 0, opened: 7, thawed: 7 } },
+  soft_cheese: { name: 'Soft cheese', icon: '🧀', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 10, freezer: 90, pantry: 0, opened: 7, thawed: 3 }, isFreezable: false },
+  poultry: { name: 'Poultry', icon: '🍗', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 2, freezer: 270, pantry: 0, opened: 2, thawed: 2 } },
+  red_meat: { name: 'Red meat', icon: '🥩', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 3, freezer: 120, pantry: 0, opened: 3, thawed: 3 } },
+  ground_meat: { name: 'Ground meat & sausages', icon: '🥩', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 2, freezer: 60, pantry: 0, opened: 2, thawed: 2 } },
+  cured_meat: { name: 'Cured meat & smoked fish', icon: '🥓', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 7, freezer: 30, pantry: 0, opened: 5, thawed: 4 } },
+  deli_meat: { name: 'Ham & deli meat', icon: '🍖', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 4, freezer: 30, pantry: 0, opened: 3, thawed: 3 } },
+  fish: { name: 'Fish', icon: '🐟', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 2, freezer: 90, pantry: 0, opened: 2, thawed: 2 } },
+  shellfish: { name: 'Shellfish', icon: '🦐', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 1, freezer: 90, pantry: 0, opened: 1, thawed: 1 } },
+  meat_free: { name: 'Tofu & meat-free', icon: '🌱', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 7, freezer: 150, pantry: 0, opened: 3, thawed: 3 } },
+  leftovers: { name: 'Leftovers & ready meals', icon: '🍲', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 3, freezer: 60, pantry: 0, opened: 3, thawed: 3 } },
+  dips: { name: 'Dips & fresh sauces', icon: '🥣', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 7, freezer: 30, pantry: 0, opened: 5, thawed: 3 }, isFreezable: false },
+  fresh_pasta: { name: 'Fresh pasta & dough', icon: '🍝', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
+    defaultShelfDays: { fridge: 2, freezer: 60, pantry: 0, opened: 2, thawed: 2 } },
+  berries: { name: 'Berries', icon: '🍓', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 3, freezer: 240, pantry: 1, opened: Infinity, thawed: 2 } },
+  bananas: { name: 'Bananas', icon: '🍌', aisleId: 'produce', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 3, freezer: 60, pantry: 5, opened: Infinity, thawed: 1 } },
+  soft_fruit: { name: 'Soft fruit', icon: '🍑', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 4, freezer: 60, pantry: 3, opened: 2, thawed: 2 } },
+  fruit: { name: 'Fruit', icon: '🍇', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 7, freezer: 180, pantry: 3, opened: 3, thawed: 2 } },
+  citrus: { name: 'Citrus', icon: '🍊', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 14, freezer: 90, pantry: 10, opened: 3, thawed: 2 }, isFreezable: false },
+  apples: { name: 'Apples & firm fruit', icon: '🍎', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 30, freezer: 240, pantry: 14, opened: 3, thawed: 2 } },
+  cut_produce: { name: 'Cut produce & fresh juice', icon: '🍉', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'medium',
+    defaultShelfDays: { fridge: 3, freezer: 30, pantry: 0, opened: 2, thawed: 2 } },
+  leafy_greens: { name: 'Leafy greens', icon: '🥬', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 3, freezer: 240, pantry: 1, opened: 2, thawed: 2 }, isFreezable: false },
+  delicate_vegetables: { name: 'Delicate vegetables', icon: '🌽', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 2, freezer: 240, pantry: 1, opened: Infinity, thawed: 2 } },
+  tender_vegetables: { name: 'Tender vegetables', icon: '🥦', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 4, freezer: 240, pantry: 2, opened: 3, thawed: 3 } },
+  crisp_vegetables: { name: 'Crisp vegetables', icon: '🥬', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 7, freezer: 240, pantry: 2, opened: 4, thawed: 3 } },
+  root_vegetables: { name: 'Root vegetables', icon: '🥕', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 14, freezer: 240, pantry: 4, opened: 4, thawed: 3 } },
+  potatoes: { name: 'Potatoes & garlic', icon: '🥔', aisleId: 'produce', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 14, freezer: 30, pantry: 21, opened: Infinity, thawed: 3 }, isFreezable: false },
+  onions: { name: 'Onions & winter squash', icon: '🧅', aisleId: 'produce', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 45, freezer: 300, pantry: 30, opened: 4, thawed: 3 },
+    isChilledAfterOpening: true },
+  herbs: { name: 'Fresh herbs', icon: '🌿', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
+    defaultShelfDays: { fridge: 7, freezer: 60, pantry: 3, opened: Infinity, thawed: 2 } },
+  bakery: { name: 'Bread & bakery', icon: '🍞', aisleId: 'bakery', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 7, freezer: 90, pantry: 4, opened: 4, thawed: 4 } },
+  wraps: { name: 'Wraps & tortillas', icon: '🌯', aisleId: 'bakery', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 60, freezer: 180, pantry: 25, opened: 7, thawed: 7 } },
+  dry_goods: { name: 'Dry goods', icon: '🌾', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 180, freezer: 360, pantry: 180, opened: 90, thawed: 3 }, isFreezable: false },
+  spices: { name: 'Spices & baking', icon: '🧂', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 365, freezer: 365, pantry: 365, opened: 180, thawed: 4 }, isFreezable: false },
+  canned: { name: 'Cans & jars', icon: '🥫', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 365, freezer: 60, pantry: 365, opened: 3, thawed: 3 }, isFreezable: false,
+    isChilledAfterOpening: true, openedRiskLevel: 'high' },
+  condiments: { name: 'Oils, sauces & spreads', icon: '🍯', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 180, freezer: 180, pantry: 180, opened: 30, thawed: 4 }, isFreezable: false,
+    isChilledAfterOpening: true },
+  snacks: { name: 'Snacks, nuts & sweets', icon: '🍪', aisleId: 'snacks', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 180, freezer: 240, pantry: 60, opened: 14, thawed: 4 }, isFreezable: false },
+  juice: { name: 'Chilled juice', icon: '🧃', aisleId: 'drinks', defaultLocation: 'fridge', riskLevel: 'medium',
+    defaultShelfDays: { fridge: 7, freezer: 240, pantry: 0, opened: 7, thawed: 4 } },
+  drinks: { name: 'Drinks', icon: '🥤', aisleId: 'drinks', defaultLocation: 'pantry', riskLevel: 'low',
+    defaultShelfDays: { fridge: 180, freezer: 180, pantry: 180, opened: 3, thawed: 3 }, isFreezable: false,
+    isChilledAfterOpening: true },
+  frozen: { name: 'Frozen food', icon: '🧊', aisleId: 'frozen', defaultLocation: 'freezer', riskLevel: 'high',
+    defaultShelfDays: { fridge: 2, freezer: 180, pantry: 0, opened: Infinity, thawed: 2 } },
+  non_food: { name: 'Not food', icon: '🧻', aisleId: 'household', defaultLocation: 'other', riskLevel: 'low',
+    defaultShelfDays: UNLIMITED_DAYS, isFreezable: false },
+  other: { name: 'Other', icon: '🍽️', aisleId: 'other', defaultLocation: 'fridge', riskLevel: 'medium',
+    defaultShelfDays: { fridge: 7, freezer: 90, pantry: 180, opened: 4, thawed: 2 } },
+} satisfies Record<string, CategoryDefinition>;
 
-export type CategoryId = keyof typeof CATEGORY_ROWS | 'other';
+export type CategoryId = keyof typeof CATEGORY_DEFINITIONS;
 
-const CHILLED_AFTER_OPENING_IDS: CategoryId[] = [
-  'canned',
-  'condiments',
-  'drinks',
-  'juice',
-  'onions',
-];
-
-const OTHER_CATEGORY: Category = {
-  id: 'other',
-  name: 'Other',
-  icon: '🍽️',
-  builtIn: true,
-  defaultLocation: 'fridge',
-  isFreezable: true,
-};
-
-function createCategory(id: keyof typeof CATEGORY_ROWS): Category {
-  const [name, icon, defaultLocation, fridge, freezer, pantry, opened, thawed] =
-    CATEGORY_ROWS[id];
+function createCategory(id: CategoryId): Category {
+  const definition: CategoryDefinition = CATEGORY_DEFINITIONS[id];
   return {
     id,
-    name,
-    icon,
     builtIn: true,
-    defaultLocation,
-    defaultShelfDays: { fridge, freezer, pantry },
-    openedShelfDays: opened ?? undefined,
-    openedLocation: CHILLED_AFTER_OPENING_IDS.includes(id)
-      ? 'fridge'
-      : undefined,
-    thawedShelfDays: thawed ?? undefined,
-    isFreezable: thawed !== null,
+    isChilledAfterOpening: definition.defaultLocation === 'fridge',
+    isFreezable: true,
+    ...definition,
   };
 }
 
 /** In display order, with `other` last. */
-export const CATEGORIES: readonly Category[] = [
-  ...(Object.keys(CATEGORY_ROWS) as (keyof typeof CATEGORY_ROWS)[]).map(
-    createCategory,
-  ),
-  OTHER_CATEGORY,
-];
+export const CATEGORIES: readonly Category[] = (
+  Object.keys(CATEGORY_DEFINITIONS) as CategoryId[]
+).map(createCategory);
 
 const CATEGORIES_BY_ID = new Map<string, Category>(
   CATEGORIES.map(category => [category.id, category]),
 );
+
+const OTHER_CATEGORY = CATEGORIES[CATEGORIES.length - 1];
 
 /** Returns `other` for an unknown `categoryId`, such as one written by a later release. */
 export function getCategory(categoryId: string): Category {

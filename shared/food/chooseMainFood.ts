@@ -1,60 +1,226 @@
-import type { CategoryId } from './categories';
-import { CHEESE_IDS, MEAT_AND_FISH_IDS } from './categoryGroups';
+import maxBy from 'lodash/maxBy';
 import type { FoodMatch } from './foodIndex';
-import { createWordSet } from './words';
+import { MEAT_KINDS, type FoodKind } from './foodKinds';
+import { getFood, isVarietyOf, UNKNOWN_FOOD, type Food } from './foods';
+import { CLAUSE_SEPARATOR } from './words';
 
-/** Cuts that take the category of the animal named with them: "tuna steak", "lamb breast". */
-const CUT_NAMES = createWordSet(`breast, thigh, wing, drumstick, steak, chop,
-  rib, loin, tenderloin, shank, shoulder, leg, joint, roast, hock, fillet,
-  filet, cutlet, escalope, meat`);
+/** A food of a higher rank is the product, and one of a lower rank is its flavor or ingredient. */
+// prettier-ignore
+export const KIND_RANKS: Record<FoodKind, number> = {
+  generic: 0,
+  herb: 1, spice: 1, flavor: 1,
+  fruit: 2, vegetable: 2, staple: 2,
+  nut: 3, grain: 3, pulse: 3,
+  condiment: 4, confection: 4, plantProduct: 4,
+  dairy: 5,
+  cheese: 6,
+  cut: 7,
+  meat: 8, seafood: 8, curedMeat: 8,
+  meatProduct: 9,
+  dish: 10, dessert: 10, bread: 10, pasta: 10, snack: 10, drink: 10, sauce: 10, derivative: 10,
+  dairyDessert: 11,
+  nonFood: 12,
+};
 
-/** Products that keep their own shelf life when they are named after meat or fish. */
-const MEAT_FLAVORED_PRODUCTS = createWordSet(`stock, stock cube, stock pot,
-  broth, bone broth, consomme, bouillon, gravy, gravy granule, seasoning, spice,
-  rub, powder, mix, extract, oil, paste, dripping, suet, tallow, lard, gelatin,
-  jerky, biltong, crisp, chip, cracker, scratching, ramen, pot noodle, bun,
-  cat food, dog food`);
-
-const MEAT_DISH_IDS: CategoryId[] = [
-  ...MEAT_AND_FISH_IDS,
-  'leftovers',
-  'fresh_pasta',
-  'frozen',
+/** Products that keep their own shelf life with a meat flavor: "bacon crisps", "beef stock". */
+const MEAT_FLAVORED_KINDS: FoodKind[] = [
+  'snack',
+  'derivative',
+  'condiment',
+  'confection',
+  'cheese',
+  'nonFood',
 ];
 
-function findLastMatch(
-  matches: FoodMatch[],
-  categoryIds: CategoryId[],
-): FoodMatch | undefined {
-  return matches
-    .filter(({ food }) => categoryIds.includes(food.categoryId))
-    .at(-1);
+/** Exceptions to `MEAT_FLAVORED_KINDS`, which contain or coat the meat that they are named after. */
+const MEAT_CONTAINING_IDS = ['puree', 'pie filling', 'crumb', 'breadcrumb'];
+
+/** The only cuts that name a flavor: "steak seasoning", but not "chicken breast cajun seasoning". */
+const FLAVOR_CUT_IDS = ['meat', 'steak', 'roast', 'rib', 'wing'];
+
+/** Meats that say what a bread is for, not what it contains: "hamburger sesame buns". */
+const BUN_FILLING_IDS = ['burger', 'hot dog', 'bratwurst'];
+
+// FoodKeeper's maximum for cooked food.
+const MAX_DISH_DAYS = 4;
+
+/** The foods of a name, split at its first preposition: "rice" and "chicken" in "rice with chicken". */
+export interface NameMatches {
+  tokens: string[];
+  matches: FoodMatch[];
+  secondaryMatches: FoodMatch[];
 }
 
-/**
- * Selects the match that determines the shelf life. In an English compound that is
- * the last one ("strawberry yogurt"), but meat and fish outrank a longer-lived
- * ingredient after them ("salmon teriyaki").
- */
-export function chooseMainFood(matches: FoodMatch[]): FoodMatch | undefined {
-  const lastMatch = matches.at(-1);
-  if (!lastMatch || matches.length === 1) {
-    return lastMatch;
-  }
-  const { name, categoryId } = lastMatch.food;
-  if (name === 'cheese' && !findLastMatch(matches, MEAT_AND_FISH_IDS)) {
-    return findLastMatch(matches.slice(0, -1), CHEESE_IDS) ?? lastMatch;
-  }
-  const isMeatDish = MEAT_DISH_IDS.includes(categoryId) && !CUT_NAMES.has(name);
-  if (isMeatDish || MEAT_FLAVORED_PRODUCTS.has(name)) {
-    return lastMatch;
-  }
-  const nonCutMatches = matches.filter(({ food }) => !CUT_NAMES.has(food.name));
-  // "Roast" before another food is an adjective: "dark roast coffee".
-  const nounMatches = matches.filter(({ food }) => food.name !== 'roast');
+function isMeat({ food }: FoodMatch): boolean {
+  return MEAT_KINDS.includes(food.kind);
+}
+
+/** Of equal ranks the last wins, as in any English compound. */
+function findHighestRanked(matches: FoodMatch[]): FoodMatch | undefined {
+  return maxBy([...matches].reverse(), ({ food }) => KIND_RANKS[food.kind]);
+}
+
+/** A noun can describe a later one only in the singular and within its clause. */
+function canModify(
+  modifier: FoodMatch,
+  head: FoodMatch,
+  tokens: string[],
+): boolean {
   return (
-    findLastMatch(nonCutMatches, MEAT_AND_FISH_IDS) ??
-    findLastMatch(nounMatches, MEAT_AND_FISH_IDS) ??
-    lastMatch
+    !modifier.isPlural &&
+    !tokens.slice(modifier.endIndex, head.startIndex).includes(CLAUSE_SEPARATOR)
   );
+}
+
+function isListedLast({ startIndex }: FoodMatch, tokens: string[]): boolean {
+  return tokens[startIndex - 1] === 'and';
+}
+
+function isPerishable(
+  match: FoodMatch,
+  product: FoodMatch,
+  tokens: string[],
+): boolean {
+  const { kind, storage } = match.food;
+  // Cheese and butter are the usual flavors of snacks, in any position.
+  return kind === 'dairy' || kind === 'cheese'
+    ? product.food.kind !== 'snack' || isListedLast(product, tokens)
+    : kind !== 'generic' && storage.riskLevel === 'high';
+}
+
+function getFridgeDays({ food }: FoodMatch): number {
+  return food.storage.defaultShelfDays.fridge;
+}
+
+/** Returns whether the grammar makes `match` a product, and not a description of `product`. */
+function isHead(
+  match: FoodMatch,
+  product: FoodMatch,
+  tokens: string[],
+): boolean {
+  if (match.startIndex > product.startIndex) {
+    const isDessertFlavor =
+      product.food.kind === 'dairyDessert' && !isMeat(match);
+    return canModify(product, match, tokens) && !isDessertFlavor;
+  }
+  const isPair =
+    isListedLast(product, tokens) && match.endIndex === product.startIndex - 1;
+  // A pair with meat is a mixed dish.
+  return !canModify(match, product, tokens) || (isPair && !isMeat(match));
+}
+
+/** Finds an equally or more perishable product: "panko shrimp", "hummus and pretzels". */
+function findPerishableHead(
+  product: FoodMatch,
+  { tokens, matches }: NameMatches,
+): FoodMatch | undefined {
+  if (product.food.kind === 'nonFood' || isMeat(product)) {
+    return undefined;
+  }
+  return findHighestRanked(
+    matches.filter(
+      match =>
+        match !== product &&
+        isPerishable(match, product, tokens) &&
+        getFridgeDays(match) <= getFridgeDays(product) &&
+        isHead(match, product, tokens),
+    ),
+  );
+}
+
+function isMeatFlavor(
+  meat: FoodMatch,
+  product: FoodMatch,
+  tokens: string[],
+): boolean {
+  const { id, kind, categoryId } = product.food;
+  const isRealMeat =
+    isListedLast(product, tokens) ||
+    MEAT_CONTAINING_IDS.includes(id) ||
+    (meat.food.kind === 'cut' && !FLAVOR_CUT_IDS.includes(meat.food.id));
+  return (
+    !isRealMeat &&
+    (MEAT_FLAVORED_KINDS.includes(kind) ||
+      categoryId === 'canned' ||
+      (kind === 'sauce' &&
+        meat.endIndex === product.endIndex - 1 &&
+        categoryId === 'condiments') ||
+      (kind === 'bread' &&
+        !meat.isPlural &&
+        BUN_FILLING_IDS.includes(meat.food.id)))
+  );
+}
+
+/** Returns whether the ingredients show that the product is cooked or filled: "ham baguette", "pesto pasta". */
+function isMixedDish(
+  product: FoodMatch,
+  { tokens, matches, secondaryMatches }: NameMatches,
+): boolean {
+  if (isMeat(product)) {
+    return ['grain', 'pulse'].includes(matches[matches.length - 1].food.kind);
+  }
+  if (
+    product.food.storage.riskLevel === 'high' &&
+    getFridgeDays(product) <= MAX_DISH_DAYS
+  ) {
+    return false;
+  }
+  return [...matches, ...secondaryMatches].some(match =>
+    isMeat(match)
+      ? !isMeatFlavor(match, product, tokens)
+      : product.food.kind === 'pasta' &&
+        (['cheese', 'sauce'].includes(match.food.kind) ||
+          isVarietyOf(match.food, 'sauce')),
+  );
+}
+
+/** Finds the raw meat in "chicken and bacon", which does not describe the cured meat as in "turkey ham". */
+function findListedRawMeat(
+  product: FoodMatch,
+  { tokens, matches }: NameMatches,
+): FoodMatch | undefined {
+  return product.food.kind === 'curedMeat' && isListedLast(product, tokens)
+    ? matches.find(({ food }) => ['meat', 'seafood'].includes(food.kind))
+    : undefined;
+}
+
+/** Finds the variety that a generic name repeats: "cheddar" in "cheddar cheese". */
+function findVariety(
+  { food }: FoodMatch,
+  matches: FoodMatch[],
+): FoodMatch | undefined {
+  return matches.findLast(
+    match => match.food !== food && isVarietyOf(match.food, food.id),
+  );
+}
+
+/** Returns whether a long-life flavor describes a word that the catalog lacks, which could be a yogurt. */
+function isFlavorOfUnknownFood(
+  food: Food,
+  { tokens, matches }: NameMatches,
+): boolean {
+  const nextToken = tokens[matches[matches.length - 1].endIndex] ?? '';
+  return (
+    food.kind === 'flavor' &&
+    food.storage.defaultLocation === 'pantry' &&
+    /^[a-z]/.test(nextToken)
+  );
+}
+
+/** Selects the food that determines the shelf life of a name. Where two readings exist, the shorter-lived wins. */
+export function chooseMainFood(nameMatches: NameMatches): Food {
+  const rankedProduct = findHighestRanked(nameMatches.matches);
+  if (
+    !rankedProduct ||
+    isFlavorOfUnknownFood(rankedProduct.food, nameMatches)
+  ) {
+    return UNKNOWN_FOOD;
+  }
+  const product =
+    findPerishableHead(rankedProduct, nameMatches) ??
+    findListedRawMeat(rankedProduct, nameMatches) ??
+    rankedProduct;
+  return isMixedDish(product, nameMatches)
+    ? getFood('mixed dish')
+    : (findVariety(product, nameMatches.matches) ?? product).food;
 }

@@ -1,42 +1,108 @@
 import { classifyFoodName } from './classifyFoodName';
-import { listFoods } from './foodIndex';
+import { listFoods } from './foods';
+
+// prettier-ignore
+const CATEGORY_IDS_BY_RULE = {
+  'ignore case, accents and plurals': {
+    STRAWBERRIES: 'berries', Jalapeños: 'crisp_vegetables', Chillies: 'crisp_vegetables', 'Garlic Hommus': 'dips',
+  },
+  'find the product before its flavors': {
+    'Sheep Milk Yogurt Vanilla': 'dairy', 'Kefir, Vanilla': 'dairy', 'Greek yogurt honey': 'dairy',
+    'Havarti Herbs & Spices': 'sliced_cheese', 'Ice cream vanilla': 'frozen', 'Gelato Fudge Brownie': 'frozen',
+    'Yogurt Key Lime Pie': 'dairy', 'Hummus olive oil': 'dips', 'Crisps roast chicken': 'snacks',
+  },
+  'find the product after its flavors': {
+    'Strawberry yogurt': 'dairy', 'Four cheese pasta sauce': 'canned', 'Chicken stock': 'canned',
+    'Burger sauce': 'condiments', 'Hot dog rolls': 'bakery', 'Hamburger sesame buns': 'bakery',
+    'Smoky bacon crisps': 'snacks', 'Apple Cinnamon Fig Bar': 'snacks', 'Peach with honey yogurt': 'dairy',
+  },
+  'ignore a food that is negated or an adjective': {
+    'Orange juice no added sugar': 'juice', 'Egg free mayo': 'condiments', 'Yogurt coated almonds': 'snacks',
+    'Noodles chicken flavour': 'dry_goods', 'Bourbon BBQ sauce': 'condiments', 'Goat gouda': 'hard_cheese',
+    'Eggs free range': 'eggs', 'Chicken wrapped in bacon': 'poultry',
+  },
+  'ignore brands and sizes': { 'Boar’s Head Cheddar 8 oz': 'hard_cheese', 'Turkey Hill Iced Tea 2L': 'drinks' },
+  'prefer an animal to its cut, and a variety to its generic name': {
+    'Tuna steak': 'fish', 'Lamb breast': 'red_meat', 'Feta cheese': 'soft_cheese',
+  },
+  'choose the high-risk reading': {
+    'Salmon teriyaki': 'fish', 'Panko shrimp': 'shellfish', 'Chicken thighs cajun seasoning': 'poultry',
+    'Chicken breast cajun seasoning': 'leftovers', 'Chicken and bacon': 'poultry', 'Salami baguette': 'leftovers',
+    'Rice with chicken': 'leftovers', 'Pesto pasta': 'leftovers', 'Steak and chips': 'leftovers',
+    'Hummus and pretzels': 'dips', 'Pork in maple syrup': 'red_meat', 'Vanilla zzyzx': 'other',
+  },
+  'read the form': {
+    'Canned salmon': 'canned', 'Chunk Light Tuna In Water': 'canned', 'Peaches in light syrup': 'canned',
+    'Dried apricots': 'dry_goods', 'Ground ginger': 'spices', 'Cooked rice': 'leftovers', 'Roast carrots': 'leftovers',
+    'Pork loin roast': 'red_meat', 'Smoked mackerel': 'cured_meat', 'Smoked haddock': 'fish',
+    'Smoked paprika chicken': 'poultry', 'Vegan sausages': 'meat_free', 'Fresh tagliatelle': 'fresh_pasta',
+    'Grated cheddar': 'sliced_cheese', 'Brownie mix': 'dry_goods', 'Jar of homemade soup': 'leftovers',
+  },
+  'ignore the form of a secondary ingredient': {
+    'Chicken with tinned pineapple': 'poultry', 'Ravioli with dried mushrooms': 'fresh_pasta',
+    'Salmon and pickled cucumber': 'fish', 'Tinned tuna sandwich': 'leftovers',
+  },
+  'recognize household goods': {
+    'Loo roll': 'non_food', 'Cucumber Dish Soap': 'non_food', 'Sandwich Bags': 'non_food',
+    'Cat food, chicken': 'non_food', 'Lavender scented refill': 'non_food', 'Meat thermometer': 'non_food',
+  },
+  'see food through its packaging': {
+    'Salmon in foil': 'fish', 'Freezer bag of peas': 'tender_vegetables', 'Cloth bound cheddar': 'hard_cheese',
+    'Polish sausage': 'ground_meat',
+  },
+  'leave an unknown name in Other': { zzyzx: 'other', '': 'other', 牛乳: 'other', constructor: 'other' },
+};
 
 describe('classifyFoodName', () => {
-  it.each([
-    ['Chicken thighs', 'poultry'],
-    ['STRAWBERRIES', 'berries'],
-    ['Jalapeños', 'crisp_vegetables'],
-    ['beef mince', 'ground_meat'],
-    ['ground beef', 'ground_meat'],
-    ['peanut butter', 'condiments'],
-    ['chicken stock', 'canned'],
-    ['egg noodles', 'dry_goods'],
-    ['strawberry yogurt', 'dairy'],
-    ['tuna steak', 'fish'],
-    ['salmon teriyaki', 'fish'],
-    ['canned salmon', 'canned'],
-    ['dried apricots', 'dry_goods'],
-    ['cooked rice', 'leftovers'],
-    ['zzyzx', 'other'],
-    ['', 'other'],
-  ])('should classify %p as %s', (name, expectedCategoryId) => {
-    expect(classifyFoodName(name).categoryId).toBe(expectedCategoryId);
-  });
+  describe.each(Object.entries(CATEGORY_IDS_BY_RULE))(
+    'rule: %s',
+    (_rule, categoryIdsByName) => {
+      it.each(Object.entries(categoryIdsByName))(
+        'should classify %p as %s',
+        (name, expectedCategoryId) => {
+          expect(classifyFoodName(name).categoryId).toBe(expectedCategoryId);
+        },
+      );
+    },
+  );
 
   it.each([
-    ['milk', 'fridge'],
-    ['rice', 'pantry'],
-    ['frozen spinach', 'freezer'],
-    ['ice cream', 'freezer'],
-  ])('should store %p in the %s', (name, expectedLocation) => {
-    expect(classifyFoodName(name).location).toBe(expectedLocation);
-  });
+    ['Tuna', { displayUnit: 'tin' }, 'canned'],
+    ['Sliced peaches', { displayUnit: 'can' }, 'canned'],
+    ['Yogurt', { displayUnit: 'jar' }, 'dairy'],
+    ['Tuna', { location: 'pantry' }, 'canned'],
+    ['Tuna steak', { location: 'pantry' }, 'fish'],
+    ['Homemade soup', { location: 'pantry' }, 'leftovers'],
+    ['Chicken', { location: 'pantry' }, 'poultry'],
+    ['Rice', { location: 'fridge' }, 'leftovers'],
+    ['Chicken stock', { location: 'fridge' }, 'leftovers'],
+    ['Tinned beans', { location: 'fridge' }, 'canned'],
+  ])(
+    'should classify %p with %j as %s',
+    (name, context, expectedCategoryId) => {
+      expect(classifyFoodName(name, context).categoryId).toBe(
+        expectedCategoryId,
+      );
+    },
+  );
 
-  it('should classify every catalog name into its own category', () => {
-    const misclassifiedFoods = listFoods().filter(
-      food => classifyFoodName(food.name).categoryId !== food.categoryId,
-    );
+  it('should give raw meat at most 4 days after any herb, spice, fruit, nut or condiment', () => {
+    const flavorNames = listFoods()
+      .filter(({ kind }) =>
+        ['herb', 'spice', 'flavor', 'fruit', 'nut', 'condiment'].includes(kind),
+      )
+      .flatMap(food => food.names);
 
-    expect(misclassifiedFoods).toEqual([]);
+    const longLivedNames = flavorNames
+      .flatMap(flavorName =>
+        ['chicken thighs', 'pork chops', 'salmon fillets'].map(
+          meatName => `${flavorName} ${meatName}`,
+        ),
+      )
+      .filter(
+        name => classifyFoodName(name).storage.defaultShelfDays.fridge > 4,
+      );
+
+    expect(longLivedNames).toEqual([]);
   });
 });

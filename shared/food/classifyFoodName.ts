@@ -1,64 +1,130 @@
-import type { StorageLocation } from '../records/item';
+import type { ItemFields, StorageLocation } from '../records/item';
+import { memoizeByText } from '../text';
+import type { FoodForm, FormRule } from './catalog/formRules';
 import { getCategory, type CategoryId } from './categories';
-import { chooseMainFood } from './chooseMainFood';
-import { findFoods, type FoodMatch } from './foodIndex';
-import { applyModifiers } from './modifiers';
-import { createWordSet, splitWords } from './words';
+import { findFormRule } from './findFormRule';
+import type { Food } from './foods';
+import { parseFoodName, type ParsedFoodName } from './parseFoodName';
+import { overrideProfile, type StorageProfile } from './storageProfile';
 
-interface FoodClassification {
+/** The fields of an item, other than its name, that can imply a form. */
+type NameContext = Partial<Pick<ItemFields, 'displayUnit' | 'location'>>;
+
+export interface FoodClassification {
+  /** `UNKNOWN_FOOD` when the name has no catalog food. */
+  food: Food;
+  /** Absent for the food's usual form. */
+  form?: FoodForm;
   categoryId: CategoryId;
-  location: StorageLocation;
   emoji: string;
+  storage: StorageProfile;
 }
 
-/** Words that introduce a secondary ingredient: "tuna in olive oil". */
-const PREPOSITIONS = createWordSet('in, with, without, for, from');
+const SHELF_STABLE_UNITS = ['tin', 'can', 'jar'];
 
-/** Long-life foods that are sold and stored chilled. */
-const CHILLED_FOOD_NAMES = createWordSet(
-  'kimchi, sauerkraut, miso, horseradish, kombucha',
-);
-
-function findMainFood(words: string[]): FoodMatch | undefined {
-  const matches = findFoods(words);
-  const prepositionIndex = words.findIndex(
-    (word, index) =>
-      PREPOSITIONS.has(word) &&
-      words[index - 1] !== 'bone' &&
-      matches.some(match => match.endIndex <= index),
-  );
-  return chooseMainFood(
-    prepositionIndex === -1
-      ? matches
-      : matches.filter(match => match.startIndex < prepositionIndex),
-  );
-}
-
-/** Returns the category, usual location and emoji for a typed, spoken or scanned food name. */
-export function classifyFoodName(name: string): FoodClassification {
-  const words = splitWords(name);
-  const { food, startIndex = 0, endIndex = 0 } = findMainFood(words) ?? {};
-  const modifierWords = [
-    ...words.slice(0, startIndex),
-    ...words.slice(endIndex),
-  ];
-  const category = getCategory(
-    applyModifiers(
-      food?.categoryId ?? 'other',
-      words.slice(startIndex, endIndex),
-      modifierWords,
-    ),
-  );
-
-  let location = category.defaultLocation;
-  if (modifierWords.includes('frozen')) {
-    location = 'freezer';
-  } else if (food && CHILLED_FOOD_NAMES.has(food.name)) {
-    location = 'fridge';
+/** Reads "tuna" in the pantry as canned, and "rice" or "stock" in the fridge as cooked or fresh. */
+function findLocationRule(
+  { food, otherFoods, modifiers }: ParsedFoodName,
+  location: StorageLocation | undefined,
+): FormRule | undefined {
+  if (!food.isAmbiguous) {
+    return undefined;
   }
+  if (food.storage.defaultLocation === 'pantry') {
+    const isChilled = location === 'fridge' || location === 'freezer';
+    const isDry = modifiers.some(modifier =>
+      ['dry', 'dried', 'uncooked'].includes(modifier),
+    );
+    return isChilled && !isDry
+      ? (findFormRule(food, ['cooked']) ?? findFormRule(food, ['fresh']))
+      : undefined;
+  }
+  const isCut = otherFoods.some(({ kind }) => kind === 'cut');
+  return location === 'pantry' && !isCut
+    ? findFormRule(food, [...modifiers, 'canned'])
+    : undefined;
+}
+
+function applyFormRule(food: Food, rule: FormRule): StorageProfile {
+  const profile =
+    rule.categoryId === food.categoryId
+      ? food.storage
+      : getCategory(rule.categoryId);
+  // No form freezes for longer than the food itself.
+  const freezer = Math.min(
+    profile.defaultShelfDays.freezer,
+    food.storage.defaultShelfDays.freezer,
+  );
+  return overrideProfile(profile, { ...rule, days: { freezer, ...rule.days } });
+}
+
+function classifyInContext(
+  name: string,
+  { displayUnit = '', location }: NameContext,
+): FoodClassification {
+  const parsedName = parseFoodName(name);
+  const { food, modifiers } = parsedName;
+  const rule =
+    findFormRule(
+      food,
+      SHELF_STABLE_UNITS.includes(displayUnit)
+        ? [...modifiers, 'canned']
+        : modifiers,
+    ) ?? findLocationRule(parsedName, location);
+  const category = getCategory(rule?.categoryId ?? food.categoryId);
+  const storage = rule ? applyFormRule(food, rule) : food.storage;
+  const form = category.id === food.categoryId ? undefined : rule?.form;
   return {
+    food,
+    form,
     categoryId: category.id,
-    location,
-    emoji: food?.emoji ?? category.icon,
+    emoji: form === 'flavored' ? category.icon : (food.emoji ?? category.icon),
+    storage,
   };
+}
+
+const classifyBareName = memoizeByText(name => classifyInContext(name, {}));
+
+/** Returns the food, category, emoji and shelf life for a typed, spoken or printed name. */
+export function classifyFoodName(
+  name: string,
+  context: NameContext = {},
+): FoodClassification {
+  return context.displayUnit || context.location
+    ? classifyInContext(name, context)
+    : classifyBareName(name);
+}
+
+/** One context for each form that a name can have. */
+const NAME_CONTEXTS: NameContext[] = [
+  {},
+  { displayUnit: 'can' },
+  { location: 'fridge' },
+];
+
+/** Returns the figures of the food in `name` if one of its forms has `categoryId`, and otherwise the category's. */
+export function getStorageProfile(
+  name: string,
+  categoryId: string,
+): StorageProfile {
+  for (const context of NAME_CONTEXTS) {
+    const classification = classifyFoodName(name, context);
+    if (classification.categoryId === categoryId) {
+      return classification.storage;
+    }
+  }
+  return getCategory(categoryId);
+}
+
+/** Returns where a sealed item with `name` and `categoryId` is usually stored. */
+export function getUsualLocation(
+  name: string,
+  categoryId: string,
+): StorageLocation {
+  const isFrozen =
+    categoryId !== 'non_food' &&
+    parseFoodName(name).modifiers.includes('frozen');
+  return isFrozen
+    ? 'freezer'
+    : getStorageProfile(name, categoryId).defaultLocation;
 }

@@ -1,18 +1,8 @@
-import { BOTTLED_FOODS } from './catalog/bottledFoods';
-import { DAIRY_FOODS } from './catalog/dairyFoods';
-import { DRY_FOODS } from './catalog/dryFoods';
-import { FRUIT_FOODS } from './catalog/fruitFoods';
-import { PREPARED_FOODS } from './catalog/preparedFoods';
-import { PROTEIN_FOODS } from './catalog/proteinFoods';
-import { VEGETABLE_FOODS } from './catalog/vegetableFoods';
-import type { CategoryId } from './categories';
-import { splitList } from './words';
+import once from 'lodash/once';
+import { Food, listFoods } from './foods';
+import { listSingularCandidates, listSpellings } from './spellings';
 
-export interface Food {
-  name: string;
-  categoryId: CategoryId;
-  emoji: string;
-}
+export { listFoods, type Food } from './foods';
 
 /** A catalog name found in the words at [startIndex, endIndex). */
 export interface FoodMatch {
@@ -22,60 +12,37 @@ export interface FoodMatch {
   isPlural: boolean;
 }
 
-/** A trie node; each edge is one word of a name. */
+/** A trie node; each edge is one spelling of one word of a name. */
 interface IndexNode {
   food?: Food;
   children?: Map<string, IndexNode>;
 }
 
-// Every rule is tried against the index, because a single inflection is often
-// wrong for food: "quiches" and "peaches", "brownies" and "berries".
-const PLURAL_SUFFIXES = [
-  { plural: 's', singular: '' },
-  { plural: 'es', singular: '' },
-  { plural: 'ies', singular: 'y' },
-  { plural: 'ves', singular: 'f' },
-];
-
-let cachedRootNode: IndexNode | undefined;
-
-export function listFoods(): Food[] {
-  return [
-    ...DAIRY_FOODS,
-    ...PROTEIN_FOODS,
-    ...PREPARED_FOODS,
-    ...FRUIT_FOODS,
-    ...VEGETABLE_FOODS,
-    ...DRY_FOODS,
-    ...BOTTLED_FOODS,
-  ].flatMap(({ categoryId, namesByEmoji }) =>
-    Object.entries(namesByEmoji).flatMap(([emoji, names]) =>
-      splitList(names).map(name => ({ name, categoryId, emoji })),
-    ),
-  );
+function getOrAddChild(node: IndexNode, word: string): IndexNode {
+  node.children ??= new Map();
+  const childNode = node.children.get(word) ?? {};
+  for (const spelling of listSpellings(word)) {
+    node.children.set(spelling, childNode);
+  }
+  return childNode;
 }
 
-function buildIndex(): IndexNode {
+const getRootNode = once(() => {
   const rootNode: IndexNode = {};
   for (const food of listFoods()) {
-    let node = rootNode;
-    for (const word of food.name.split(' ')) {
-      node.children ??= new Map();
-      const childNode = node.children.get(word) ?? {};
-      node.children.set(word, childNode);
-      node = childNode;
+    for (const name of food.names) {
+      const lastNode = name.split(' ').reduce(getOrAddChild, rootNode);
+      lastNode.food = food;
     }
-    node.food = food;
   }
   return rootNode;
-}
+});
 
 function findSingularFood(node: IndexNode, word: string): Food | undefined {
   if (!word.endsWith('s')) {
     return undefined;
   }
-  return PLURAL_SUFFIXES.filter(({ plural }) => word.endsWith(plural))
-    .map(({ plural, singular }) => word.slice(0, -plural.length) + singular)
+  return listSingularCandidates(word)
     .map(singularWord => node.children?.get(singularWord)?.food)
     .find(food => food !== undefined);
 }
@@ -88,8 +55,7 @@ export function matchFood(
   words: readonly string[],
   startIndex: number,
 ): FoodMatch | undefined {
-  cachedRootNode ??= buildIndex();
-  let node: IndexNode | undefined = cachedRootNode;
+  let node: IndexNode | undefined = getRootNode();
   let longestMatch: FoodMatch | undefined;
   for (
     let index = startIndex;

@@ -82,6 +82,8 @@ export const itemFieldsSchema = z.object({
   openedAt: dateSchema.optional(),
   frozenAt: dateSchema.optional(),
   thawedAt: dateSchema.optional(),
+  /** `expiresAt` before the item was opened or frozen. Absent when the catalog gives that date. */
+  originalExpiresAt: dateSchema.nullable().optional(),
   price: priceSchema.optional(),
   note: createTextSchema(MAX_NOTE_LENGTH).default(''),
 });

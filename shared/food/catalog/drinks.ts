@@ -1,0 +1,88 @@
+import { UNLIMITED_DAYS } from '../storageProfile';
+import type { FoodGroup } from './types';
+
+// prettier-ignore
+export const DRINK_GROUPS: FoodGroup[] = [
+  // Chilled drinks
+  { categoryId: 'juice', kind: 'drink', isAmbiguous: true,
+    foods: 'juice, apple cider, fruit punch, nectar' },
+  { parentId: 'juice', foods: 'orange juice|oj|tropicana' },
+  { categoryId: 'juice', kind: 'drink',
+    foods: 'smoothie, ☕ iced coffee|cold brew|cold brew coffee|latte|frappuccino' },
+  { categoryId: 'condiments', kind: 'condiment', emoji: '🍋', days: { opened: 60 },
+    foods: 'lemon juice, lime juice' },
+  { categoryId: 'drinks', kind: 'drink', defaultLocation: 'fridge', days: { fridge: 60, pantry: 2 },
+    foods: 'kombucha' },
+
+  // Soft drinks
+  { categoryId: 'drinks', kind: 'generic', foods: 'drink|beverage' },
+  { categoryId: 'drinks', kind: 'drink',
+    foods: `soda|soft drink|fizzy drink|pop|soda pop, lemonade, limeade, mixer,
+    iced tea|ice tea|sweet tea|snapple, 🧃 juice box|juice drink|juice pouch|capri sun|fruit shoot,
+    🥥 coconut water, energy drink|red bull|monster energy|energy shot,
+    sports drink|gatorade|powerade|lucozade|electrolyte drink|thirst quencher,
+    vitamin water|vitaminwater, protein shake|protein drink|nutrition shake|nutritional shake|
+    meal replacement|supplement drink` },
+  { parentId: 'soda',
+    foods: `cola|coke|coca cola|pepsi, cream soda, sprite, fanta, 7up|7 up, dr pepper, mountain dew,
+    irn bru, orangina, tonic|tonic water, ginger ale, ginger beer, root beer, bitter lemon,
+    dandelion and burdock` },
+  { categoryId: 'drinks', kind: 'drink', days: { opened: 30 },
+    foods: `cordial|ribena|vimto,
+    fruit squash|orange squash|lemon squash|blackcurrant squash|apple squash|fruits squash` },
+  { categoryId: 'drinks', kind: 'drink', days: { fridge: 365, pantry: 365 }, foods: '💧 water' },
+  { parentId: 'water',
+    foods: `sparkling water|seltzer|seltzer water|soda water|club soda|fizzy water|perrier|
+    pellegrino|la croix|lacroix, evian, volvic` },
+
+  // Hot drinks
+  { categoryId: 'dry_goods', kind: 'drink', days: { opened: 30, thawed: 30 }, foods: '☕ coffee' },
+  { parentId: 'coffee',
+    foods: `coffee bean, coffee pod|k cup|nespresso, espresso, decaf, instant coffee|nescafe,
+    cappuccino, dark roast|medium roast|light roast|french roast|blonde roast|italian roast|
+    espresso roast|classic roast` },
+  { parentId: 'coffee', kind: 'flavor', foods: 'mocha' },
+  { categoryId: 'dry_goods', kind: 'drink', days: { fridge: 540, pantry: 540, opened: 180 },
+    foods: `🍵 tea|tea bag|teabag, ☕ hot chocolate|drinking chocolate|hot cocoa,
+    ☕ ovaltine|horlicks|nesquik` },
+  { parentId: 'tea',
+    foods: `green tea, matcha, chai, earl grey, english breakfast, darjeeling, assam, oolong,
+    sencha, rooibos|redbush, chamomile|camomile, yerba mate, pg tips` },
+  { categoryId: 'dry_goods', kind: 'confection', days: { fridge: 365, pantry: 365, opened: 365 },
+    foods: '🍫 cocoa|cocoa powder|cacao|cacao powder, carob' },
+
+  // Alcohol
+  { categoryId: 'drinks', kind: 'drink', days: { opened: 1 },
+    foods: '🍺 beer|cerveza, 🍺 cider|hard cider|perry, 🍹 cocktail' },
+  { parentId: 'beer',
+    foods: `lager, ale, stout|guinness, porter, ipa, pilsner|pils, hefeweizen|witbier, saison,
+    shandy, budweiser|bud light, heineken, corona, coors, stella artois, peroni, carlsberg, modelo,
+    michelob` },
+  { parentId: 'cocktail', foods: 'margarita, mojito, pina colada, bloody mary, daiquiri, sangria' },
+  { categoryId: 'drinks', kind: 'drink', days: { fridge: 365, pantry: 365 },
+    foods: '🍷 wine, 🍶 sake|rice wine|shaoxing' },
+  { parentId: 'wine',
+    foods: `red wine|red blend, white wine, rose wine, 🍾 sparkling wine|brut, mulled wine` },
+  { parentId: 'red wine',
+    foods: `merlot, malbec, shiraz|syrah|sirah, rioja|tempranillo, cabernet|cabernet sauvignon,
+    pinot noir, zinfandel|primitivo, chianti|sangiovese, bordeaux|claret, burgundy, beaujolais,
+    cotes du rhone, grenache, barolo, montepulciano` },
+  { parentId: 'white wine',
+    foods: `sauvignon blanc|sancerre, chardonnay|chablis, riesling, pinot grigio|pinot gris,
+    chenin blanc, moscato, viognier, albarino, soave, gewurztraminer, vinho verde` },
+  { parentId: 'sparkling wine', foods: 'champagne, prosecco, cava, cremant' },
+  { categoryId: 'drinks', kind: 'drink', emoji: '🍷', days: { opened: 60 },
+    foods: `port|port wine, sherry, marsala|marsala wine, madeira, vermouth, mead, cooking wine,
+    🍶 mirin, 🥃 irish cream|baileys|cream liqueur|cream liquor|advocaat` },
+  { categoryId: 'drinks', kind: 'drink', days: UNLIMITED_DAYS, isChilledAfterOpening: false,
+    foods: '🥃 liquor|spirits' },
+  { parentId: 'liquor',
+    foods: `whisky, vodka|smirnoff|grey goose, gin, rum|bacardi, tequila, mezcal, brandy, liqueur,
+    bitters, grappa, ouzo, soju, absinthe, cachaca, pisco` },
+  { parentId: 'whisky',
+    foods: `bourbon|wild turkey bourbon, scotch|single malt|famous grouse, jack daniels, jameson` },
+  { parentId: 'brandy', foods: 'cognac, armagnac, calvados, kirsch' },
+  { parentId: 'liqueur',
+    foods: `amaretto, triple sec|cointreau|grand marnier|curacao, campari, aperol, pernod|pastis,
+    pimms, kahlua|tia maria, limoncello, schnapps, sambuca, creme de cassis, jagermeister` },
+];

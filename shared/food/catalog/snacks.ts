@@ -1,0 +1,83 @@
+import type { FoodGroup } from './types';
+
+// prettier-ignore
+export const SNACK_GROUPS: FoodGroup[] = [
+  { categoryId: 'snacks', kind: 'generic', foods: 'snack' },
+
+  // Biscuits and bars
+  { categoryId: 'snacks', kind: 'snack',
+    foods: `cookie|biscuit, wafer, meringue, toaster pastry|pop tart|poptart, rusk,
+    ice cream cone|waffle cone|sugar cone,
+    snack cake|twinkie|mini roll|honey bun|moon pie|creme pie` },
+  { parentId: 'cookie',
+    foods: `chocolate chip cookie|chips ahoy, shortbread, digestive, hobnob, oreo, custard cream,
+    bourbon cream, jaffa cake, jammie dodger, rich tea, malted milk,
+    gingersnap|ginger snap|ginger nut, biscotti, amaretti, ladyfinger|lady finger|sponge finger,
+    fig roll|fig newton|newtons, biscoff|speculoos, stroopwafel, snickerdoodle,
+    gingerbread man|gingerbread men, pizzelle, garibaldi,
+    sandwich creme|creme sandwich|cookie sandwich, milano, pocky` },
+  { categoryId: 'snacks', kind: 'snack', days: { pantry: 180, opened: 60 },
+    foods: `snack bar,
+    fruit snack|fruit leather|fruit strip|fruit roll|fruit winder|fruit rope|fruit chew,
+    yogurt raisin, yogurt pretzel` },
+  { parentId: 'snack bar',
+    foods: `granola bar|cereal bar|muesli bar|oat bar|breakfast bar|chewy bar, flapjack, nut bar,
+    protein bar|energy bar|nutrition bar|meal bar|fiber bar, clif bar, larabar, nutri grain` },
+
+  // Savory snacks
+  { categoryId: 'snacks', kind: 'snack', emoji: '🍘', days: { fridge: 120, pantry: 120, opened: 30 },
+    foods: `cracker, rice cake|corn cake, breadstick|bread stick|grissini, poppadom|papadum,
+    prawn cracker` },
+  { parentId: 'cracker',
+    foods: `cream cracker, water biscuit, saltine, graham|graham cracker, oyster cracker,
+    oatcake|oat cake, crispbread|crisp bread|ryvita, matzo|matzah, melba toast|crostini, ritz,
+    triscuit, wheat thin, cheez it, goldfish, cracker sandwich` },
+  { categoryId: 'snacks', kind: 'snack',
+    foods: `🥔 crisp|chip|potato chip|potato crisp, 🥨 pretzel, wasabi pea, twiglet,
+    🌽 tortilla chip|corn chip|nacho|doritos|tostitos|fritos,
+    🍿 popcorn|kettle corn|kettlecorn|caramel corn|popping corn|pop corn,
+    puffs|cheese puff|cheddar puff|cheese curl|cheese straw|cheetos|wotsits,
+    pork rind|scratching|chicharron|crackling, bacon bit, trail mix|snack mix|party mix|bombay mix,
+    corn nut, veggie straw` },
+  { parentId: 'crisp',
+    foods: 'pringles, lays, ruffles, hula hoops, quavers, monster munch, popchips' },
+  { categoryId: 'snacks', kind: 'snack', days: { fridge: 60 },
+    foods: '🥩 jerky|biltong|slim jim|beef stick|meat stick' },
+
+  // Nuts
+  { categoryId: 'snacks', kind: 'nut', emoji: '🥜', days: { opened: 30, thawed: 30 },
+    foods: 'nut, 🌰 chestnut' },
+  { parentId: 'nut',
+    foods: `peanut|monkey nut|groundnut, almond, cashew, walnut, pecan, pistachio,
+    🌰 hazelnut|filbert|cobnut, macadamia, brazil nut` },
+  { parentId: 'nut', days: { fridge: 90, pantry: 21 }, foods: 'pine nut|pine kernel|pignoli' },
+
+  // Sweets
+  { categoryId: 'snacks', kind: 'confection', days: { pantry: 180, opened: 90, thawed: 90 },
+    foods: `🍫 chocolate, 🍬 toffee, 🍬 fudge, 🍬 caramel, 🍬 butterscotch, 🍬 marshmallow, 🍬 nougat,
+    🍬 praline, 🍬 halva, 🍬 brittle, 🍬 honeycomb, 🍬 licorice|liquorice|twizzlers,
+    🍬 turkish delight` },
+  { parentId: 'toffee', foods: 'butter toffee' },
+  { parentId: 'chocolate',
+    foods: `milk chocolate|dairy milk, white chocolate, chocolate truffle, peanut butter cup|reeses,
+    dark chocolate|plain chocolate|bittersweet chocolate|semisweet chocolate,
+    chocolate egg|easter egg|creme egg|mini egg|kinder egg, kit kat|kitkat, snickers, twix,
+    mars bar, milky way, maltesers, m and m, toblerone, ferrero rocher, lindt|lindor, cadbury,
+    hershey, butterfinger, almond joy, smarties, after eight, peppermint patty|peppermint pattie,
+    bonbon` },
+  { parentId: 'chocolate', kind: 'snack', foods: 'chocolate bar|candy bar' },
+  { categoryId: 'snacks', kind: 'snack', emoji: '🍬', days: { pantry: 180, opened: 90 },
+    foods: 'candy|sweets|sweeties, gum|chewing gum|bubble gum|bubblegum' },
+  { parentId: 'candy',
+    foods: `gummy|gummi|gummy bear|haribo, jelly bean|jellybean, jelly baby, wine gum, pastille,
+    candy cane, 🍭 lollipop, mints|breath mint|tic tac|altoids|mentos|polos, skittles, starburst,
+    swedish fish, sour patch, taffy, humbug, candy corn, cotton candy|candy floss, jolly rancher,
+    life savers|lifesavers, tootsie roll, pear drop, sherbet lemon` },
+
+  // Flavors, in the category of the product that they usually name
+  { categoryId: 'snacks', kind: 'flavor', foods: 'smores' },
+  { categoryId: 'frozen', kind: 'flavor', emoji: '🍨',
+    foods: `cookies and cream|cookies and creme, rum raisin|rum and raisin, rocky road,
+    butter pecan, mint chip|mint chocolate chip, neapolitan, raspberry ripple` },
+  { categoryId: 'dairy', kind: 'flavor', foods: 'french vanilla' },
+];
