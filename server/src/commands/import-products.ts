@@ -27,13 +27,19 @@ function printSummary({
   }
 }
 
+function resolveSource(fileOrUrl: string): string | URL {
+  // npm runs the script in server/ and sets INIT_CWD to the caller's directory.
+  return /^https?:\/\//i.test(fileOrUrl)
+    ? new URL(fileOrUrl)
+    : resolve(process.env.INIT_CWD ?? '.', fileOrUrl);
+}
+
 async function importProducts(dataSource: DataSource): Promise<void> {
   const commandArguments = process.argv.slice(2);
   if (commandArguments.length !== 1) {
-    throw new Error('Usage: npm run products:import -- FILE');
+    throw new Error('Usage: npm run products:import -- FILE_OR_URL');
   }
-  // npm runs the script in server/ and sets INIT_CWD to the caller's directory.
-  const filePath = resolve(process.env.INIT_CWD ?? '.', commandArguments[0]);
+  const source = resolveSource(commandArguments[0]);
   const productsService = new ProductsService(
     dataSource.getRepository(ProductEntity),
   );
@@ -42,11 +48,9 @@ async function importProducts(dataSource: DataSource): Promise<void> {
   });
 
   try {
-    printSummary(
-      await importProductFile(filePath, productsService, onProgress),
-    );
+    printSummary(await importProductFile(source, productsService, onProgress));
   } catch (error) {
-    throw new Error(`Cannot import ${filePath}. ${String(error)}`, {
+    throw new Error(`Cannot import ${String(source)}. ${String(error)}`, {
       cause: error,
     });
   } finally {

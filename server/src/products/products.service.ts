@@ -8,11 +8,14 @@ import { ProductEntity } from './entities/product.entity';
 
 // The WHERE clause leaves unchanged rows unwritten, so a repeated import creates no dead tuples.
 const UPSERT_PRODUCTS_SQL = `
-  INSERT INTO products (barcode, name, brand, category_hint)
-  SELECT * FROM json_to_recordset($1)
-    AS product (barcode text, name text, brand text, "categoryHint" text)
+  INSERT INTO products (barcode, name, brand, category_hint, quantity, unit, display_unit)
+  SELECT * FROM json_to_recordset($1) AS product (
+    barcode text, name text, brand text, "categoryHint" text,
+    quantity double precision, unit text, "displayUnit" text
+  )
   ON CONFLICT (barcode) DO UPDATE
-  SET name = EXCLUDED.name, brand = EXCLUDED.brand, category_hint = EXCLUDED.category_hint
+  SET name = EXCLUDED.name, brand = EXCLUDED.brand, category_hint = EXCLUDED.category_hint,
+    quantity = EXCLUDED.quantity, unit = EXCLUDED.unit, display_unit = EXCLUDED.display_unit
   WHERE products IS DISTINCT FROM EXCLUDED`;
 
 @Injectable()
@@ -32,7 +35,12 @@ export class ProductsService {
         `No product has barcode ${barcode}`,
       );
     }
-    return product;
+    return {
+      ...product,
+      quantity: product.quantity ?? undefined,
+      unit: product.unit ?? undefined,
+      displayUnit: product.displayUnit ?? undefined,
+    };
   }
 
   /** Inserts or replaces `products`, whose barcodes must be normalized. The last duplicate wins. */

@@ -1,4 +1,5 @@
 import { Column, Entity, PrimaryColumn } from 'typeorm';
+import type { Unit } from '../../../../shared/records/item';
 
 @Entity('products')
 export class ProductEntity {
@@ -14,4 +15,13 @@ export class ProductEntity {
 
   @Column('text', { name: 'category_hint' })
   categoryHint!: string;
+
+  @Column('double precision', { nullable: true })
+  quantity!: number | null;
+
+  @Column('text', { nullable: true })
+  unit!: Unit | null;
+
+  @Column('text', { name: 'display_unit', nullable: true })
+  displayUnit!: string | null;
 }

@@ -1,6 +1,6 @@
 import truncate from 'lodash/truncate';
 import unescape from 'lodash/unescape';
-import { type Product, productSchema } from '../../../../shared/api/products';
+import { productSchema, type Product } from '../../../../shared/api/products';
 import {
   hasValidCheckDigit,
   isInStoreBarcode,
@@ -11,6 +11,7 @@ import {
   MAX_NAME_LENGTH,
 } from '../../../../shared/records/item';
 import { getCategoryHint } from './category-hint';
+import { parsePackageSize } from './parse-package-size';
 import type { ProductRow } from './read-product-rows';
 
 export type SkipReason =
@@ -57,16 +58,18 @@ export function convertProductRow(row: ProductRow | null): RowConversion {
   if (isInStoreBarcode(barcode)) {
     return { skipReason: 'in_store_barcode' };
   }
-  if (row.productName === '') {
+  const name = row.productName || row.genericName;
+  if (name === '') {
     return { skipReason: 'missing_name' };
   }
 
   const [firstBrand] = row.brands.split(',');
   const product = {
     barcode,
-    name: normalizeText(row.productName, MAX_NAME_LENGTH),
+    name: normalizeText(name, MAX_NAME_LENGTH),
     brand: normalizeText(firstBrand, MAX_BRAND_LENGTH),
-    categoryHint: getCategoryHint(row.productName, row.categoryTags.split(',')),
+    categoryHint: getCategoryHint(name, row.categoryTags.split(',')),
+    ...parsePackageSize(row.packageSize),
   };
   return hasValidText(product) ? { product } : { skipReason: 'invalid_text' };
 }

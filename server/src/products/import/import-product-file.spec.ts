@@ -1,4 +1,6 @@
+import { once } from 'node:events';
 import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { createServer } from 'node:http';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
@@ -15,6 +17,9 @@ const CHEDDAR = {
   name: '12" cheddar wheel',
   brand: 'Farmhouse',
   categoryHint: 'hard_cheese',
+  quantity: null,
+  unit: null,
+  displayUnit: null,
 };
 const FILE_TEXT = `${HEADER}\n${CHEDDAR_ROW}\n`;
 
@@ -75,12 +80,72 @@ describe('importProductFile', () => {
     });
   });
 
-  it('should prefer a preservation tag to the category of the name', async () => {
+  it('should serve the package size of an imported product', async () => {
+    await importContent(`${HEADER}\tquantity\n${CHEDDAR_ROW}\t12 oz (340 g)`);
+
+    const response = await server
+      .createClient()
+      .get(`/products/${CHEDDAR.barcode}`);
+
+    expect(response.body).toMatchObject({
+      quantity: 340,
+      unit: 'g',
+      displayUnit: 'oz',
+    });
+  });
+
+  it('should use generic_name when product_name is empty', async () => {
     await importContent(
-      `${HEADER}\n\t9521234000150\t\tSalmon\ten:canned-foods`,
+      `${HEADER}\tgeneric_name\n\t9521234000150\t\t\t\tSalmon fillets`,
     );
 
-    expect(await listProducts()).toMatchObject([{ categoryHint: 'canned' }]);
+    expect(await listProducts()).toMatchObject([
+      { name: 'Salmon fillets', categoryHint: 'fish' },
+    ]);
+  });
+
+  describe('from a URL', () => {
+    const fileServer = createServer((request, response) => {
+      if (request.url === '/latest.csv.gz') {
+        response
+          .writeHead(302, { location: '/products.csv.gz?version=2' })
+          .end();
+      } else if (request.url.startsWith('/products.csv.gz')) {
+        response.end(gzipSync(FILE_TEXT));
+      } else if (request.url === '/interrupted.csv') {
+        response.write(FILE_TEXT, () => response.destroy());
+      } else {
+        response.writeHead(404).end();
+      }
+    });
+
+    function importUrlPath(urlPath) {
+      const url = new URL(
+        urlPath,
+        `http://127.0.0.1:${fileServer.address().port}`,
+      );
+      return importProductFile(url, server.app.get(ProductsService));
+    }
+
+    beforeAll(() => once(fileServer.listen(0, '127.0.0.1'), 'listening'));
+
+    afterAll(() => once(fileServer.close(), 'close'));
+
+    it.each(['/products.csv.gz?version=2', '/latest.csv.gz'])(
+      'should import %s',
+      async urlPath => {
+        await importUrlPath(urlPath);
+
+        expect(await listProducts()).toEqual([CHEDDAR]);
+      },
+    );
+
+    it.each([
+      ['/missing.csv', /HTTP status 404/],
+      ['/interrupted.csv', /terminated/],
+    ])('should reject %s', async (urlPath, expectedMessage) => {
+      await expect(importUrlPath(urlPath)).rejects.toThrow(expectedMessage);
+    });
   });
 
   it.each([

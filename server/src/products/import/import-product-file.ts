@@ -11,11 +11,11 @@ export interface ImportSummary {
 }
 
 /**
- * Streams a file in the Open Food Facts export format into the products table.
+ * Streams a local file or a download in the Open Food Facts export format into the products table.
  * Each batch commits separately, so an interrupted import keeps its rows and can be repeated.
  */
 export async function importProductFile(
-  filePath: string,
+  source: string | URL,
   productsService: ProductsService,
   onProgress?: (importedRowCount: number) => void,
 ): Promise<ImportSummary> {
@@ -23,7 +23,7 @@ export async function importProductFile(
   let importedRowCount = 0;
   let batch: Product[] = [];
 
-  for await (const row of readProductRows(filePath)) {
+  for await (const row of readProductRows(source)) {
     const conversion = convertProductRow(row);
     if ('skipReason' in conversion) {
       const { skipReason } = conversion;

@@ -1,5 +1,5 @@
 import { createReadStream } from 'node:fs';
-import { PassThrough, pipeline } from 'node:stream';
+import { PassThrough, pipeline, Readable } from 'node:stream';
 import { createGunzip } from 'node:zlib';
 import { parse } from 'csv-parse';
 import noop from 'lodash/noop';
@@ -11,6 +11,8 @@ const REQUIRED_COLUMN_NAMES = [
   'categories_tags',
 ];
 
+const OPTIONAL_COLUMN_NAMES = ['generic_name', 'quantity'];
+
 // Bounds memory use when the file has no line breaks.
 const MAX_ROW_BYTES = 10_000_000;
 
@@ -21,9 +23,25 @@ export interface ProductRow {
   brands: string;
   /** Comma-separated. */
   categoryTags: string;
+  genericName: string;
+  /** Free text, such as "12 oz (340 g)". */
+  packageSize: string;
 }
 
-function openRecordStream(filePath: string): AsyncIterable<string[]> {
+async function openByteStream(source: string | URL): Promise<Readable> {
+  if (typeof source === 'string') {
+    return createReadStream(source);
+  }
+  const response = await fetch(source);
+  if (!response.ok || !response.body) {
+    throw new Error(`The download failed with HTTP status ${response.status}`);
+  }
+  return Readable.fromWeb(response.body);
+}
+
+async function openRecordStream(
+  source: string | URL,
+): Promise<AsyncIterable<string[]>> {
   const parser = parse({
     delimiter: '\t',
     record_delimiter: ['\r\n', '\n'],
@@ -34,11 +52,12 @@ function openRecordStream(filePath: string): AsyncIterable<string[]> {
     relax_column_count: true,
     max_record_size: MAX_ROW_BYTES,
   });
+  const filePath = typeof source === 'string' ? source : source.pathname;
   const decompressor = /\.gz$/i.test(filePath)
     ? createGunzip()
     : new PassThrough();
   // pipeline destroys the parser with the error of any stage, so iteration rejects with that error.
-  return pipeline(createReadStream(filePath), decompressor, parser, noop);
+  return pipeline(await openByteStream(source), decompressor, parser, noop);
 }
 
 function findColumnIndexes(header: string[]): number[] {
@@ -51,7 +70,9 @@ function findColumnIndexes(header: string[]): number[] {
         'Expected the tab-separated, unquoted Open Food Facts export; the name of a gzipped file must end in .gz.',
     );
   }
-  return REQUIRED_COLUMN_NAMES.map(name => header.indexOf(name));
+  return [...REQUIRED_COLUMN_NAMES, ...OPTIONAL_COLUMN_NAMES].map(name =>
+    header.indexOf(name),
+  );
 }
 
 /**
@@ -59,19 +80,33 @@ function findColumnIndexes(header: string[]): number[] {
  * Yields null for a row whose column count differs from the header's.
  */
 export async function* readProductRows(
-  filePath: string,
+  source: string | URL,
 ): AsyncGenerator<ProductRow | null> {
   let header: string[] | undefined;
   let columnIndexes: number[] = [];
-  for await (const fields of openRecordStream(filePath)) {
+  for await (const fields of await openRecordStream(source)) {
     if (header === undefined) {
       header = fields;
       columnIndexes = findColumnIndexes(header);
     } else if (fields.length === header.length) {
-      const [code, productName, brands, categoryTags] = columnIndexes.map(
-        index => fields[index].trim(),
+      const [
+        code,
+        productName,
+        brands,
+        categoryTags,
+        genericName,
+        packageSize,
+      ] = columnIndexes.map(index =>
+        index === -1 ? '' : fields[index].trim(),
       );
-      yield { code, productName, brands, categoryTags };
+      yield {
+        code,
+        productName,
+        brands,
+        categoryTags,
+        genericName,
+        packageSize,
+      };
     } else {
       yield null;
     }
