@@ -2,6 +2,8 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 import { useAppSelector } from '../hooks/useAppStore';
 import SignInScreen from '../screens/account/SignInScreen';
+import CheckInScreen from '../screens/checkIn/CheckInScreen';
+import CookedScreen from '../screens/cooked/CookedScreen';
 import DraftReviewScreen from '../screens/draftReview/DraftReviewScreen';
 import JoinHouseholdScreen from '../screens/household/JoinHouseholdScreen';
 import ItemDetailScreen from '../screens/itemDetail/ItemDetailScreen';
@@ -11,6 +13,9 @@ import EditItemScreen from '../screens/itemForm/EditItemScreen';
 import LegalScreen from '../screens/legal/LegalScreen';
 import OnboardingScreen from '../screens/onboarding/OnboardingScreen';
 import PaywallScreen from '../screens/paywall/PaywallScreen';
+import RecipeIdeasScreen from '../screens/recipes/RecipeIdeasScreen';
+import RecipeScreen from '../screens/recipes/RecipeScreen';
+import ReminderItemsScreen from '../screens/reminderItems/ReminderItemsScreen';
 import ScanScreen from '../screens/scan/ScanScreen';
 import ChooseShoppingListScreen from '../screens/shopping/ChooseShoppingListScreen';
 import VoiceAddScreen from '../screens/voice/VoiceAddScreen';
@@ -32,6 +37,9 @@ export default function RootNavigator(): ReactElement {
       )}
       <Stack.Screen name="ItemDetail" component={ItemDetailScreen} />
       <Stack.Screen name="DraftReview" component={DraftReviewScreen} />
+      <Stack.Screen name="ReminderItems" component={ReminderItemsScreen} />
+      <Stack.Screen name="RecipeIdeas" component={RecipeIdeasScreen} />
+      <Stack.Screen name="Recipe" component={RecipeScreen} />
       <Stack.Screen name="Legal" component={LegalScreen} />
       <Stack.Screen name="SignIn" component={SignInScreen} />
       <Stack.Screen name="JoinHousehold" component={JoinHouseholdScreen} />
@@ -39,6 +47,8 @@ export default function RootNavigator(): ReactElement {
         <Stack.Screen name="AddItem" component={AddItemScreen} />
         <Stack.Screen name="EditItem" component={EditItemScreen} />
         <Stack.Screen name="EditDraft" component={EditDraftScreen} />
+        <Stack.Screen name="CheckIn" component={CheckInScreen} />
+        <Stack.Screen name="Cooked" component={CookedScreen} />
         <Stack.Screen name="Scan" component={ScanScreen} />
         <Stack.Screen name="VoiceAdd" component={VoiceAddScreen} />
         <Stack.Screen name="Paywall" component={PaywallScreen} />

@@ -13,8 +13,6 @@ import type { ReactElement } from 'react';
 import AccountScreen from '../screens/account/AccountScreen';
 import HouseholdScreen from '../screens/household/HouseholdScreen';
 import InventoryScreen from '../screens/inventory/InventoryScreen';
-import RecipeIdeasScreen from '../screens/recipes/RecipeIdeasScreen';
-import RecipeScreen from '../screens/recipes/RecipeScreen';
 import SettingsScreen from '../screens/settings/SettingsScreen';
 import ShoppingListScreen from '../screens/shopping/ShoppingListScreen';
 import ShoppingListsScreen from '../screens/shopping/ShoppingListsScreen';
@@ -54,8 +52,6 @@ function UseNextStackNavigator(): ReactElement {
   return (
     <UseNextStack.Navigator screenOptions={{ headerShown: false }}>
       <UseNextStack.Screen name="UseNext" component={UseNextScreen} />
-      <UseNextStack.Screen name="RecipeIdeas" component={RecipeIdeasScreen} />
-      <UseNextStack.Screen name="Recipe" component={RecipeScreen} />
       <UseNextStack.Screen name="WasteReport" component={WasteReportScreen} />
     </UseNextStack.Navigator>
   );

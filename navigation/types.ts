@@ -5,8 +5,8 @@ import type {
   ParamListBase,
 } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
+import type { EntryFields } from '../domain/shopping/mergeEntries';
 import type { ItemFields } from '../shared/records/item';
-import type { ShoppingEntry } from '../shared/records/shopping';
 
 export type InventoryStackParamList = {
   Inventory: undefined;
@@ -14,8 +14,6 @@ export type InventoryStackParamList = {
 
 export type UseNextStackParamList = {
   UseNext: undefined;
-  RecipeIdeas: undefined;
-  Recipe: { recipeIndex: number };
   WasteReport: undefined;
 };
 
@@ -29,6 +27,11 @@ export type SettingsStackParamList = {
   Account: undefined;
   Household: undefined;
   SyncStatus: undefined;
+  Locations: undefined;
+  Region: undefined;
+  Reminders: undefined;
+  Data: undefined;
+  About: undefined;
 };
 
 export type TabParamList = {
@@ -49,10 +52,24 @@ export type RootStackParamList = {
   EditDraft: { draftId?: string };
   ItemDetail: { itemId: string };
   ChooseShoppingList: {
-    entries: Pick<ShoppingEntry, 'text' | 'quantity' | 'sourceItemId'>[];
+    entries: EntryFields[];
   };
-  Scan: undefined;
-  VoiceAdd: undefined;
+  Scan: { mode: 'receipt' } | undefined;
+  VoiceAdd: { isTyping: boolean } | undefined;
+  CheckIn: undefined;
+  /** The items that a pressed reminder named. */
+  ReminderItems: { itemIds: string[] };
+  /** Each `quantity` is in its item's unit. `transcript` is a sentence about using food. */
+  Cooked:
+    | {
+        dishName?: string;
+        ingredients?: { itemId: string; quantity?: number }[];
+        transcript?: string;
+      }
+    | undefined;
+  /** With `itemId`, every idea uses that item. */
+  RecipeIdeas: { itemId: string } | undefined;
+  Recipe: { recipeId: string };
   DraftReview:
     { unparsedText?: string; hasAiParsingFailed?: boolean } | undefined;
   Paywall: { reason: 'items' | 'lists' | 'recipes' | 'sharing' } | undefined;

@@ -6,7 +6,16 @@ const itemDraftSchema = itemFieldsSchema.extend({
   id: z.string(),
   /** Empty for a scanned product that is not yet named. */
   name: z.string(),
-  source: z.enum(['form', 'scan', 'voice', 'shoppingList']),
+  source: z.enum([
+    'form',
+    'scan',
+    'voice',
+    'shoppingList',
+    'receipt',
+    'spreadsheet',
+  ]),
+  /** Fields whose value could have been meant for another draft. */
+  uncertainFields: z.array(z.enum(['location', 'expiresAt'])).optional(),
   /** The shopping entry that saving this draft removes. */
   sourceEntryId: z.string().optional(),
 });
@@ -18,6 +27,10 @@ export const draftsSchema = z.object({
     .array(itemDraftSchema.nullable().catch(null))
     .transform(drafts => compact(drafts))
     .catch([]),
+  /** Input that no parser understood. */
+  unparsedLines: z.array(z.string()).catch([]),
+  /** Speech beyond the draft limit of one recording, which has not been parsed yet. */
+  remainingTranscript: z.string().catch(''),
 });
 
 export type ItemDraft = z.infer<typeof itemDraftSchema>;

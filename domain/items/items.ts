@@ -10,7 +10,6 @@ import {
   type ItemFields,
 } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
-import { isFreezerTransfer } from '../expiry/savedItemExpiry';
 import { subtractQuantity } from './quantity';
 
 /** The member and the instant that a history entry records. */
@@ -66,10 +65,10 @@ export function convertToChangedValues(
 }
 
 function getEditAction(item: Item, editedItem: Item): HistoryEntry['action'] {
-  if (!isFreezerTransfer(item, editedItem)) {
-    return 'edited';
+  if (editedItem.thawedAt && !item.thawedAt) {
+    return 'thawed';
   }
-  return editedItem.location === 'freezer' ? 'frozen' : 'thawed';
+  return editedItem.frozenAt && !item.frozenAt ? 'frozen' : 'edited';
 }
 
 export function editItem(

@@ -9,7 +9,7 @@ import { roundQuantity } from '../items/quantity';
 
 export type EntryFields = Pick<
   ShoppingEntry,
-  'text' | 'quantity' | 'sourceItemId'
+  'text' | 'quantity' | 'unit' | 'displayUnit' | 'sourceItemId'
 >;
 
 /** Two devices that add one food to a list derive the same id, so their entries merge into one. */

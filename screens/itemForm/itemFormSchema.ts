@@ -28,7 +28,7 @@ export type ItemFormValues = z.input<typeof itemFormSchema>;
 
 export function convertFieldsToFormValues(fields: ItemFields): ItemFormValues {
   return {
-    name: fields.name,
+    ...fields,
     brand: fields.brand ?? '',
     barcode: fields.barcode ?? '',
     quantity: String(fields.quantity),

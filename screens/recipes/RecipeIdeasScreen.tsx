@@ -4,16 +4,13 @@ import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
-import type {
-  TabStackScreenProps,
-  UseNextStackParamList,
-} from '../../navigation/types';
+import type { RootScreenProps } from '../../navigation/types';
 import { selectRecipeItemNames } from '../../store/ai/aiSelectors';
 import RecipeList from './RecipeList';
 
 export default function RecipeIdeasScreen({
   navigation,
-}: TabStackScreenProps<UseNextStackParamList, 'RecipeIdeas'>): ReactElement {
+}: RootScreenProps<'RecipeIdeas'>): ReactElement {
   const hasIngredients = useAppSelector(
     state => selectRecipeItemNames(state).length > 0,
   );
@@ -23,7 +20,7 @@ export default function RecipeIdeasScreen({
       {hasIngredients ? (
         <RecipeList
           onSelect={recipeIndex =>
-            navigation.navigate('Recipe', { recipeIndex })
+            navigation.navigate('Recipe', { recipeId: String(recipeIndex) })
           }
         />
       ) : (

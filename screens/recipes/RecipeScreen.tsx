@@ -6,10 +6,7 @@ import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
-import type {
-  TabStackScreenProps,
-  UseNextStackParamList,
-} from '../../navigation/types';
+import type { RootScreenProps } from '../../navigation/types';
 import { selectRecipeSuggestions } from '../../store/ai/aiSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import AddMissingButton from './AddMissingButton';
@@ -48,9 +45,9 @@ function RecipeSteps({ steps }: RecipeStepsProps): ReactElement {
 export default function RecipeScreen({
   navigation,
   route,
-}: TabStackScreenProps<UseNextStackParamList, 'Recipe'>): ReactElement {
+}: RootScreenProps<'Recipe'>): ReactElement {
   const recipe = useAppSelector(state =>
-    selectRecipeSuggestions(state).at(route.params.recipeIndex),
+    selectRecipeSuggestions(state).at(Number(route.params.recipeId)),
   );
 
   if (!recipe) {

@@ -104,7 +104,7 @@ export function discardItems(itemIds: string[]): AppThunk {
 export function confirmStorageAction(
   itemIds: string[],
   action: StorageAction,
-  expiresAt: string,
+  expiresAt: string | null,
 ): AppThunk {
   return commitItemChanges(itemIds, isActive, (items, state) => ({
     items: items.map(item =>

@@ -7,6 +7,8 @@ export type ChangeAction =
   | 'frozen'
   | 'thawed'
   | 'opened'
+  | 'added'
+  | 'moved'
   | 'deleted'
   | 'removed'
   | 'restored'

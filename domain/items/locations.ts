@@ -1,0 +1,46 @@
+import { STORAGE_LOCATIONS, type ItemFields } from '../../shared/records/item';
+import type { NamedLocation } from '../../shared/records/location';
+import { LOCATION_LABELS } from '../../utils/locationLabels';
+
+export type LocationFields = Pick<ItemFields, 'location' | 'locationId'>;
+
+/** One of the four built-in locations, or a named one. */
+export interface LocationOption extends LocationFields {
+  /** The `locationId` of a named location, and otherwise the `location`. */
+  key: string;
+  name: string;
+}
+
+/** Returns each built-in location followed by the named locations of its kind. */
+export function listLocationOptions(
+  namedLocations: NamedLocation[],
+): LocationOption[] {
+  return STORAGE_LOCATIONS.flatMap(location => [
+    {
+      key: location,
+      name: LOCATION_LABELS[location],
+      location,
+      locationId: undefined,
+    },
+    ...namedLocations
+      .filter(({ kind }) => kind === location)
+      .map(({ id, name }) => ({ key: id, name, location, locationId: id })),
+  ]);
+}
+
+/** Falls back to the built-in location when the named one has been deleted, or is of another kind. */
+export function getItemLocation(
+  { location, locationId }: LocationFields,
+  locationsById: Partial<Record<string, NamedLocation>>,
+): LocationOption {
+  const namedLocation =
+    locationId === undefined ? undefined : locationsById[locationId];
+  return namedLocation?.kind === location
+    ? { key: namedLocation.id, name: namedLocation.name, location, locationId }
+    : {
+        key: location,
+        name: LOCATION_LABELS[location],
+        location,
+        locationId: undefined,
+      };
+}
