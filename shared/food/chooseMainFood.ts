@@ -123,7 +123,10 @@ function findPerishableHead(
         match !== product &&
         isPerishable(match, product, tokens) &&
         getFridgeDays(match) <= getFridgeDays(product) &&
-        isHead(match, product, tokens),
+        // The word "sauce" alone does not preserve its ingredient: "tzatziki sauce".
+        ((product.food.id === 'sauce' &&
+          ['sauce', 'dairyDessert'].includes(match.food.kind)) ||
+          isHead(match, product, tokens)),
     ),
   );
 }
@@ -151,6 +154,25 @@ function isMeatFlavor(
   );
 }
 
+/** True for "pesto pasta", "bagel with cream cheese" and "cheese and onion roll", but not for "asiago bagel". */
+function isFillingOrSauce(
+  { food, startIndex, endIndex }: FoodMatch,
+  product: FoodMatch,
+  tokens: string[],
+): boolean {
+  if (product.food.kind === 'bread') {
+    return (
+      food.kind === 'cheese' &&
+      (tokens[endIndex] === 'and' ||
+        tokens.slice(product.endIndex, startIndex).includes('with'))
+    );
+  }
+  return (
+    product.food.kind === 'pasta' &&
+    (['cheese', 'sauce'].includes(food.kind) || isVarietyOf(food, 'sauce'))
+  );
+}
+
 /** Returns whether the ingredients show that the product is cooked or filled: "ham baguette", "pesto pasta". */
 function isMixedDish(
   product: FoodMatch,
@@ -168,9 +190,7 @@ function isMixedDish(
   return [...matches, ...secondaryMatches].some(match =>
     isMeat(match)
       ? !isMeatFlavor(match, product, tokens)
-      : product.food.kind === 'pasta' &&
-        (['cheese', 'sauce'].includes(match.food.kind) ||
-          isVarietyOf(match.food, 'sauce')),
+      : isFillingOrSauce(match, product, tokens),
   );
 }
 

@@ -30,6 +30,8 @@ const CATEGORY_IDS_BY_RULE = {
     'Chicken breast cajun seasoning': 'leftovers', 'Chicken and bacon': 'poultry', 'Salami baguette': 'leftovers',
     'Rice with chicken': 'leftovers', 'Pesto pasta': 'leftovers', 'Steak and chips': 'leftovers',
     'Hummus and pretzels': 'dips', 'Pork in maple syrup': 'red_meat', 'Vanilla zzyzx': 'other',
+    'Bagel with cream cheese': 'leftovers', 'Cheese and onion roll': 'leftovers', 'Tzatziki sauce': 'dips',
+    'Avocado sauce': 'dips',
   },
   'read the form': {
     'Canned salmon': 'canned', 'Chunk Light Tuna In Water': 'canned', 'Peaches in light syrup': 'canned',

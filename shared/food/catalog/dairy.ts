@@ -29,7 +29,7 @@ export const DAIRY_GROUPS: FoodGroup[] = [
     noosa, liberte, danimals, onken` },
   { parentId: 'plain yogurt', foods: 'greek yogurt|greek style yogurt|strained yogurt' },
   { categoryId: 'dairy', kind: 'dairyDessert', days: { freezer: 60, opened: 2 },
-    foods: `kefir, lassi, ayran, milkshake|milk shake,
+    foods: `kefir, lassi, ayran, milkshake|milk shake, protein shake|nutrition shake|nutritional shake,
     yogurt drink|drinking yogurt|drinkable yogurt, probiotic drink|yakult|actimel` },
 
   // Cream and chilled desserts

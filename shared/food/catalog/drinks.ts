@@ -8,7 +8,7 @@ export const DRINK_GROUPS: FoodGroup[] = [
     foods: 'juice, apple cider, fruit punch, nectar' },
   { parentId: 'juice', foods: 'orange juice|oj|tropicana' },
   { categoryId: 'juice', kind: 'drink',
-    foods: 'smoothie, ☕ iced coffee|cold brew|cold brew coffee|latte|frappuccino' },
+    foods: 'smoothie, ☕ iced coffee|cold brew|cold brew coffee|latte|frappuccino|macchiato' },
   { categoryId: 'condiments', kind: 'condiment', emoji: '🍋', days: { opened: 60 },
     foods: 'lemon juice, lime juice' },
   { categoryId: 'drinks', kind: 'drink', defaultLocation: 'fridge', days: { fridge: 60, pantry: 2 },
@@ -21,8 +21,7 @@ export const DRINK_GROUPS: FoodGroup[] = [
     iced tea|ice tea|sweet tea|snapple, 🧃 juice box|juice drink|juice pouch|capri sun|fruit shoot,
     🥥 coconut water, energy drink|red bull|monster energy|energy shot,
     sports drink|gatorade|powerade|lucozade|electrolyte drink|thirst quencher,
-    vitamin water|vitaminwater, protein shake|protein drink|nutrition shake|nutritional shake|
-    meal replacement|supplement drink` },
+    vitamin water|vitaminwater, protein drink|meal replacement|supplement drink` },
   { parentId: 'soda',
     foods: `cola|coke|coca cola|pepsi, cream soda, sprite, fanta, 7up|7 up, dr pepper, mountain dew,
     irn bru, orangina, tonic|tonic water, ginger ale, ginger beer, root beer, bitter lemon,

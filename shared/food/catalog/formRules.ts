@@ -68,6 +68,9 @@ export const FORM_RULES: FormRule[] = [
   { modifiers: `${FRESH}, deli, marinated, olive bar`,
     sourceFoodIds: ['olive', 'applesauce', 'cranberry sauce', 'dressing'],
     categoryId: 'dips' },
+  // Sauces of these ingredients are usually uncooked.
+  { modifiers: 'avocado, cilantro, cucumber, tahini, watercress', sourceFoodIds: ['sauce'],
+    categoryId: 'dips' },
   { modifiers: FRESH, sourceFoodIds: ['sauce', 'mayonnaise'],
     categoryId: 'dips', days: { fridge: 4, freezer: 60, opened: 3 }, isFreezable: true },
   { modifiers: 'prepared, made up', sourceFoodIds: ['formula'],
@@ -180,7 +183,7 @@ export const FORM_RULES: FormRule[] = [
     categoryId: 'cut_produce' },
 
   // Names that give only a flavor, and a word typical of the product
-  { modifiers: `nonfat, lowfat, non fat, milkfat, greek, strained, probiotic, cultured`,
+  { modifiers: `nonfat, lowfat, non fat, milkfat, greek, icelandic, strained, probiotic, cultured`,
     exceptions: 'bar, bars', sourceKinds: ['flavor', 'fruit', 'confection', 'generic'],
     categoryId: 'dairy', form: 'flavored' },
   { modifiers: 'boneless, skinless, bone in, uncured, lean, tenders, links, grass fed',

@@ -81,9 +81,11 @@ export const PREPARED_GROUPS: FoodGroup[] = [
     🥟 wonton wrapper|dumpling wrapper|egg roll wrapper, sourdough starter` },
 
   // Bread
+  { categoryId: 'fresh_pasta', kind: 'bread', emoji: '🥖', days: { fridge: 4 },
+    foods: 'garlic bread|garlic baguette|garlic knot|dough ball' },
   { categoryId: 'bakery', kind: 'bread',
     foods: `loaf|bread|sandwich bread, flatbread|flat bread, roll|bread roll|dinner roll, 🥯 bagel,
-    bialy, crumpet|pikelet, english muffin, garlic bread|garlic baguette|garlic knot|dough ball,
+    bialy, crumpet|pikelet, english muffin,
     cornbread|corn bread, 🥐 croissant, potato cake|potato scone|farl, 🥨 soft pretzel,
     french toast` },
   { parentId: 'loaf',
