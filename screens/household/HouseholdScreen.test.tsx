@@ -2,6 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { createFetchStub } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
 import {
+  createEmptyPullReply,
   createTestItems,
   createTestSharedCopy,
   PRO_ENTITLEMENT,
@@ -9,6 +10,7 @@ import {
 } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import { enterText, openTab, pressButton } from '../../test-utils/userActions';
+import { generateId } from '../../utils/ids';
 
 async function openHousehold({
   routes = {},
@@ -106,5 +108,51 @@ describe('HouseholdScreen', () => {
     expect(
       await screen.findByText(/^2 changes not yet synced will be lost/),
     ).toBeOnTheScreen();
+  });
+
+  it('should remove an invite that the owner cancels', async () => {
+    const sharedHousehold = createTestSharedCopy('owner');
+    const invitesPath = `/households/${sharedHousehold.household.id}/invites`;
+    const invite = {
+      id: generateId(),
+      createdAt: '2027-01-07T09:00:00Z',
+      expiresAt: '2027-01-14T09:00:00Z',
+    };
+    const invites = [invite];
+    await openHousehold({
+      sharedHousehold,
+      routes: {
+        [`GET ${invitesPath}`]: { body: invites },
+        [`DELETE ${invitesPath}/${invite.id}`]: () => {
+          invites.pop();
+          return {};
+        },
+      },
+    });
+
+    await pressButton('Cancel invite');
+
+    expect(screen.queryByText('Open invites')).toBeNull();
+  });
+
+  it('should explain a full household', async () => {
+    const sharedHousehold = createTestSharedCopy('owner');
+
+    await openHousehold({
+      sharedHousehold,
+      items: createTestItems(1),
+      routes: {
+        'GET /sync/pull': () => ({
+          body: createEmptyPullReply(sharedHousehold),
+        }),
+        'POST /sync/push': ({ records }) => ({
+          body: {
+            rejectedRecords: [{ id: records[0].id, code: 'quota_exceeded' }],
+          },
+        }),
+      },
+    });
+
+    expect(await screen.findByText('Household is full')).toBeOnTheScreen();
   });
 });

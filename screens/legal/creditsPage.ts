@@ -13,6 +13,10 @@ export const CREDITS_PAGE: LegalPage = {
       body: 'Product names, brands and categories include information from Open Food Facts contributors (openfoodfacts.org), available under the Open Database License (opendatacommons.org/licenses/odbl).',
     },
     {
+      heading: 'Food catalog and cookbook',
+      body: 'The list of foods and the built-in recipes were written for Stillgood by an AI model.',
+    },
+    {
       heading: 'Typefaces',
       body: 'Fraunces and Plus Jakarta Sans are used under the SIL Open Font License 1.1.',
     },

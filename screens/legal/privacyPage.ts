@@ -4,7 +4,7 @@ import type { LegalPage } from './legalPage';
 export const PRIVACY_PAGE: LegalPage = {
   title: 'Privacy',
   summary:
-    'Your kitchen lives on your device. There are no ads and no tracking, and you don’t need an account to keep track of your food.',
+    'Your kitchen lives on your device. There are no ads, we don’t track you, and you don’t need an account to keep track of your food.',
   sections: [
     {
       heading: 'Your private kitchen',
@@ -12,15 +12,19 @@ export const PRIVACY_PAGE: LegalPage = {
     },
     {
       heading: 'If you sign in',
-      body: 'Our server stores your email address, an account ID and whether you have Pro. We email you only to send sign-in codes.',
+      body: 'Our server stores your email address, an account ID and whether you have Pro. We email you only to send sign-in codes. After you delete your account, we keep a scrambled code for each of its devices for two years, with nothing that identifies you, so that they can tell it’s gone.',
     },
     {
       heading: 'If you share or sync with your account',
       body: 'Our server stores that household’s items, lists and member names so that everyone in it sees the same thing. Stop sharing removes them from the server.',
     },
     {
-      heading: 'Scanning',
-      body: 'Barcodes are read on your device. A product lookup sends only the code: no pictures, and nothing about your account.',
+      heading: 'Barcodes, receipts and dates',
+      body: 'They’re all read on your device. A photo is deleted as soon as it’s been read, and is never sent anywhere. From a receipt we keep only what you bought, its prices and the date. A product lookup sends only the barcode, and nothing about your account.',
+    },
+    {
+      heading: 'Scanning on Android',
+      body: 'On Android, Google’s ML Kit does that reading. It sends Google usage figures: your phone’s model and system version, this app’s version, an identifier, and how long the reading took or why it failed. It sends no pictures or text.',
     },
     {
       heading: 'Speaking',
@@ -28,7 +32,7 @@ export const PRIVACY_PAGE: LegalPage = {
     },
     {
       heading: 'AI features',
-      body: 'We ask before the first use. Recipe ideas send only item names to the AI service. Smarter voice adding sends only the words you said and the date.',
+      body: 'We ask before the first use. Recipe ideas send only item names to the AI service. Smarter voice adding sends only the words you said, the date and your region.',
     },
     {
       heading: 'Crash reports',

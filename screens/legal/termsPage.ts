@@ -13,7 +13,7 @@ export const TERMS_PAGE: LegalPage = {
     },
     {
       heading: 'Recipes come from AI',
-      body: 'Recipe ideas can be wrong, and they don’t know about your allergies or diet. Check the ingredients and cook food thoroughly.',
+      body: 'Recipe ideas, including the built-in cookbook, are written by AI. They can be wrong, and they don’t know about your allergies or diet. Check the ingredients and cook food thoroughly.',
     },
     {
       heading: 'Free and Pro',

@@ -24,13 +24,13 @@ export default function PermissionList(): ReactElement {
             name="camera"
             icon={ScanBarcode}
             title="Camera"
-            purpose="Scan barcodes"
+            purpose="Read receipts, barcodes and dates"
           />
           <PermissionRow
             name="microphone"
             icon={Mic}
             title="Microphone"
-            purpose="Add food by voice"
+            purpose="Say what you bought or used"
           />
         </DividedList>
       </Card>

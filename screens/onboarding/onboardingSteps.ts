@@ -25,14 +25,14 @@ export const ONBOARDING_STEPS: OnboardingStep[] = [
   {
     title: 'Unpack in seconds',
     message:
-      'Say what you bought or scan the barcodes. We’ll suggest the expiry dates.',
+      'Photograph the receipt, scan the barcodes or say what you bought. We’ll suggest the expiry dates.',
     buttonLabel: 'Next',
     Illustration: EntryIllustration,
   },
   {
     title: 'Know what to use next',
     message:
-      'See what needs eating first, and freeze or cook it before it’s too late.',
+      'See what needs eating first. After dinner or a week away, a few taps bring your list up to date.',
     buttonLabel: 'Next',
     Illustration: ReminderIllustration,
   },

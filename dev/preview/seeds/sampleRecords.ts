@@ -43,7 +43,18 @@ export function createFinishedItem(
   status: 'used' | 'discarded',
   daysAgo: number,
 ): Item {
-  const item = createSampleItem({ name }, -daysAgo);
+  const item = createSampleItem(
+    {
+      name,
+      price: {
+        minorUnits: name.length * 25,
+        currency: 'GBP',
+        quantity: 1,
+        unit: 'pcs',
+      },
+    },
+    -daysAgo,
+  );
   const context = createEditContextOnDate(addDays(getCurrentDate(), -daysAgo));
   return status === 'used'
     ? markItemUsed(item, context)
