@@ -107,5 +107,17 @@ export const MIGRATIONS: string[][] = [
       changed_at TEXT NOT NULL
     )`,
     `ALTER TABLE sync_cursors ADD COLUMN epoch TEXT`,
+    // One row per notification, because a weekly check-in has no item.
+    `ALTER TABLE reminder_announcements RENAME TO item_announcements`,
+    `CREATE TABLE reminder_announcements (
+      delivery_date TEXT NOT NULL PRIMARY KEY,
+      scheduled_at TEXT NOT NULL,
+      items TEXT NOT NULL
+    )`,
+    `INSERT INTO reminder_announcements
+     SELECT date(scheduled_at, 'localtime') AS delivery_date, min(scheduled_at),
+       json_group_array(json_object('id', item_id, 'expiresAt', expires_at))
+     FROM item_announcements GROUP BY delivery_date`,
+    `DROP TABLE item_announcements`,
   ],
 ];

@@ -1,15 +1,21 @@
-import type { ReminderDelivery } from '../domain/reminders/reminders';
+import type {
+  DeliveryTime,
+  ReminderDelivery,
+} from '../domain/reminders/deliveries';
 import type { SqlTransaction } from '../services/device/sqlDatabase';
 
-export function loadPastDeliveries(
+/** Returns the past and pending deliveries, oldest first. */
+export async function loadDeliveries(
   transaction: SqlTransaction,
-  now: Date,
 ): Promise<ReminderDelivery[]> {
-  return transaction.execute<ReminderDelivery>(
-    `SELECT item_id AS itemId, expires_at AS expiresAt, scheduled_at AS scheduledAt
-     FROM reminder_announcements WHERE scheduled_at <= ?`,
-    [now.toISOString()],
+  const rows = await transaction.execute<DeliveryTime & { items: string }>(
+    `SELECT delivery_date AS deliveryDate, scheduled_at AS scheduledAt, items
+     FROM reminder_announcements ORDER BY delivery_date`,
   );
+  return rows.map(row => ({
+    ...row,
+    items: JSON.parse(row.items) as ReminderDelivery['items'],
+  }));
 }
 
 /** Makes `deliveries` the only rows scheduled after `now`, without rewriting unchanged rows. */
@@ -18,28 +24,33 @@ export async function replaceFutureDeliveries(
   deliveries: ReminderDelivery[],
   now: Date,
 ): Promise<void> {
-  const deliveryRowsSql = `SELECT value ->> 'itemId', value ->> 'expiresAt', value ->> 'scheduledAt' FROM json_each(?)`;
-  const deliveriesJson = JSON.stringify(deliveries);
   await transaction.execute(
     `DELETE FROM reminder_announcements
-     WHERE (item_id, expires_at, scheduled_at) IN (
-       SELECT item_id, expires_at, scheduled_at FROM reminder_announcements WHERE scheduled_at > ?
-       EXCEPT ${deliveryRowsSql}
-     )`,
-    [now.toISOString(), deliveriesJson],
+     WHERE scheduled_at > ? AND delivery_date NOT IN (SELECT value FROM json_each(?))`,
+    [
+      now.toISOString(),
+      JSON.stringify(deliveries.map(delivery => delivery.deliveryDate)),
+    ],
   );
+  const rows = deliveries.map(({ deliveryDate, scheduledAt, items }) => ({
+    deliveryDate,
+    scheduledAt,
+    items: items.map(({ id, expiresAt }) => ({ id, expiresAt })),
+  }));
   await transaction.execute(
-    `INSERT OR IGNORE INTO reminder_announcements (item_id, expires_at, scheduled_at) ${deliveryRowsSql}`,
-    [deliveriesJson],
+    `INSERT OR REPLACE INTO reminder_announcements (delivery_date, scheduled_at, items)
+     SELECT value ->> 'deliveryDate', value ->> 'scheduledAt', value ->> 'items' FROM json_each(?)
+     EXCEPT SELECT delivery_date, scheduled_at, items FROM reminder_announcements`,
+    [JSON.stringify(rows)],
   );
 }
 
-export async function deleteExpiredDeliveries(
+export async function deleteDeliveriesBefore(
   transaction: SqlTransaction,
-  currentDate: string,
+  date: string,
 ): Promise<void> {
   await transaction.execute(
-    'DELETE FROM reminder_announcements WHERE expires_at < ?',
-    [currentDate],
+    'DELETE FROM reminder_announcements WHERE delivery_date < ?',
+    [date],
   );
 }

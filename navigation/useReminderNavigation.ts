@@ -2,24 +2,35 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { useAppDispatch, useAppSelector } from '../hooks/useAppStore';
 import {
-  selectIsReminderPressPending,
-  setIsReminderPressPending,
+  clearReminderTarget,
+  selectReminderTarget,
 } from '../store/app/appSlice';
 
-/** Opens Use Next after a tap on a reminder, including a tap that launched the app. */
+/** Opens the target of a pressed reminder, including a press that launched the app. */
 export function useReminderNavigation(): void {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
-  const isReminderPressPending = useAppSelector(selectIsReminderPressPending);
+  const target = useAppSelector(selectReminderTarget);
 
   useEffect(() => {
-    if (isReminderPressPending) {
-      navigation.navigate(
-        'Tabs',
-        { screen: 'UseNextTab', params: { screen: 'UseNext', pop: true } },
-        { pop: true },
-      );
-      dispatch(setIsReminderPressPending(false));
+    if (target === null) {
+      return;
     }
-  }, [dispatch, navigation, isReminderPressPending]);
+    switch (target.type) {
+      case 'items':
+        navigation.navigate('ReminderItems', { itemIds: target.itemIds });
+        break;
+      case 'checkIn':
+        navigation.navigate('CheckIn');
+        break;
+      case 'useNext':
+        navigation.navigate(
+          'Tabs',
+          { screen: 'UseNextTab', params: { screen: 'UseNext', pop: true } },
+          { pop: true },
+        );
+        break;
+    }
+    dispatch(clearReminderTarget());
+  }, [dispatch, navigation, target]);
 }

@@ -1,131 +1,149 @@
-import groupBy from 'lodash/groupBy';
+import memoize from 'lodash/memoize';
+import sortBy from 'lodash/sortBy';
+import union from 'lodash/union';
 import { z } from 'zod';
 import type { Item } from '../../shared/records/item';
-import { addDays, getLocalDate, getLocalInstant } from '../../utils/dates';
-import { getDaysLeft } from '../expiry/expiry';
+import { addDays } from '../../utils/dates';
+import {
+  createDeliveryTime,
+  getNextDeliveryTime,
+  listPastDeliveries,
+  type DeliveryTime,
+  type ReminderDelivery,
+} from './deliveries';
+import {
+  countExpiredItemsByDayOffset,
+  groupItemsByDayOffset,
+} from './reminderDays';
+import { createReminderPayload } from './reminderTarget';
 import { formatReminderText, type ReminderText } from './reminderText';
 
 export const MAX_LEAD_DAYS = 14;
+export const MAX_LONG_LIFE_LEAD_DAYS = 30;
 
 // Below the pending notification limits of Android (50) and iOS (64).
 const MAX_REMINDER_COUNT = 48;
 
 export const reminderSettingsSchema = z.object({
+  /** Controls every reminder except the weekly check-in. */
   enabled: z.boolean(),
   leadDays: z.int().min(0).max(MAX_LEAD_DAYS),
   /** Local time as `HH:mm`. */
   time: z.iso.time({ precision: z.TimePrecision.Minute }),
+  /** Adds a reminder on the expiry date of high-risk food. */
+  hasLastDayReminder: z.boolean().default(false),
+  /** The lead of an additional, earlier reminder for long-life food; null for none. */
+  longLifeLeadDays: z
+    .int()
+    .min(1)
+    .max(MAX_LONG_LIFE_LEAD_DAYS)
+    .nullable()
+    .default(null),
+  /** The day of the weekly check-in, where 0 is Sunday; null for none. */
+  checkInWeekday: z.int().min(0).max(6).nullable().default(null),
 });
 
 export type ReminderSettings = z.infer<typeof reminderSettingsSchema>;
 
-export const DEFAULT_REMINDER_SETTINGS: ReminderSettings = {
+export const DEFAULT_REMINDER_SETTINGS = reminderSettingsSchema.parse({
   enabled: true,
   leadDays: 2,
   time: '09:00',
-};
+});
 
-/** Records that a reminder covers an item's expiry date. A past `scheduledAt` counts as delivered. */
-export interface ReminderDelivery {
-  itemId: string;
-  expiresAt: string;
-  scheduledAt: string;
-}
-
-export interface Reminder extends ReminderText {
+export interface Reminder extends ReminderDelivery, ReminderText {
   id: string;
-  scheduledAt: string;
-  deliveries: ReminderDelivery[];
+  /** The input of `parseReminderPayload`. */
+  payload: string | undefined;
 }
 
-type DatedItem = Item & { expiresAt: string };
+export function isAnyReminderEnabled({
+  enabled,
+  checkInWeekday,
+}: ReminderSettings): boolean {
+  return enabled || checkInWeekday !== null;
+}
+
+// Memoized because moment is slow and each edit rebuilds the schedule from the same startDate.
+const getDeliveryDate = memoize(
+  addDays,
+  (startDate, dayOffset) => `${startDate} ${dayOffset}`,
+);
 
 function formatReminderId(deliveryDate: string): string {
   return `expiry-${deliveryDate}`;
 }
 
-function formatDeliveryKey(itemId: string, expiresAt: string): string {
-  return `${itemId}:${expiresAt}`;
-}
-
-function getNextDeliveryDate(time: string, now: Date): string {
-  const currentDate = getLocalDate(now);
-  return getLocalInstant(currentDate, time) > now
-    ? currentDate
-    : addDays(currentDate, 1);
-}
-
 function createReminder(
-  items: DatedItem[],
-  deliveryDate: string,
-  time: string,
+  { deliveryDate, scheduledAt }: DeliveryTime,
+  items: Item[],
+  expiredCount: number | undefined,
 ): Reminder {
-  const scheduledAt = getLocalInstant(deliveryDate, time).toISOString();
   return {
     id: formatReminderId(deliveryDate),
+    deliveryDate,
     scheduledAt,
-    ...formatReminderText(items, deliveryDate),
-    deliveries: items.map(({ id, expiresAt }) => ({
-      itemId: id,
-      expiresAt,
-      scheduledAt,
-    })),
+    items,
+    payload: createReminderPayload(items.map(item => item.id)),
+    ...formatReminderText(items, expiredCount, deliveryDate),
   };
 }
 
-/**
- * Returns the nearest reminders, one per date. An unannounced item whose reminder time has passed
- * takes the next reminder time, unless it expires before then.
- */
+/** Returns the nearest reminders, at most one per date. `deliveries` are the stored ones, past and pending, oldest first. */
 export function buildReminderSchedule(
   activeItems: Item[],
-  pastDeliveries: ReminderDelivery[],
-  { enabled, leadDays, time }: ReminderSettings,
+  deliveries: ReminderDelivery[],
+  settings: ReminderSettings,
   now: Date,
 ): Reminder[] {
-  if (!enabled) {
-    return [];
-  }
-  const nextDeliveryDate = getNextDeliveryDate(time, now);
-  const deliveredKeys = new Set(
-    pastDeliveries.map(({ itemId, expiresAt }) =>
-      formatDeliveryKey(itemId, expiresAt),
-    ),
+  const nextDeliveryTime = getNextDeliveryTime(deliveries, settings.time, now);
+  const startDate = nextDeliveryTime.deliveryDate;
+  const itemsByDayOffset = groupItemsByDayOffset(
+    settings.enabled ? activeItems : [],
+    listPastDeliveries(deliveries, now),
+    settings,
+    startDate,
   );
-  const undeliveredItems = activeItems.filter(
-    (item): item is DatedItem =>
-      item.expiresAt !== null &&
-      item.expiresAt >= nextDeliveryDate &&
-      !deliveredKeys.has(formatDeliveryKey(item.id, item.expiresAt)),
+  const expiredCountsByDayOffset = countExpiredItemsByDayOffset(
+    activeItems,
+    settings.checkInWeekday,
+    startDate,
   );
-  const itemsByDayOffset = groupBy(undeliveredItems, item =>
-    Math.max(0, getDaysLeft(item.expiresAt, nextDeliveryDate) - leadDays),
+  const dayOffsets = union(
+    [...itemsByDayOffset.keys()],
+    [...expiredCountsByDayOffset.keys()],
   );
-  return Object.keys(itemsByDayOffset)
-    .map(Number)
-    .sort((firstOffset, secondOffset) => firstOffset - secondOffset)
+  return sortBy(dayOffsets)
     .slice(0, MAX_REMINDER_COUNT)
     .map(dayOffset =>
       createReminder(
-        itemsByDayOffset[dayOffset],
-        addDays(nextDeliveryDate, dayOffset),
-        time,
+        dayOffset === 0
+          ? nextDeliveryTime
+          : createDeliveryTime(
+              getDeliveryDate(startDate, dayOffset),
+              settings.time,
+            ),
+        [...(itemsByDayOffset.get(dayOffset) ?? [])],
+        expiredCountsByDayOffset.get(dayOffset),
       ),
     );
 }
 
-/** Returns the ids of reminders whose time has passed and that name an item that is still active. */
-export function findDueReminderIds(
+/** Returns the id of the latest reminder whose time has passed, unless it no longer applies. */
+export function findDueReminderId(
   activeItems: Item[],
-  pastDeliveries: ReminderDelivery[],
-): string[] {
-  const activeItemIds = new Set(activeItems.map(item => item.id));
-  const dueInstants = new Set(
-    pastDeliveries
-      .filter(delivery => activeItemIds.has(delivery.itemId))
-      .map(delivery => delivery.scheduledAt),
-  );
-  return [...dueInstants].map(instant =>
-    formatReminderId(getLocalDate(instant)),
-  );
+  deliveries: ReminderDelivery[],
+  settings: ReminderSettings,
+  now: Date,
+): string | undefined {
+  const delivery = listPastDeliveries(deliveries, now).at(-1);
+  if (!delivery) {
+    return undefined;
+  }
+  const itemIds = new Set(delivery.items.map(item => item.id));
+  const isApplicable =
+    itemIds.size === 0
+      ? settings.checkInWeekday !== null
+      : settings.enabled && activeItems.some(item => itemIds.has(item.id));
+  return isApplicable ? formatReminderId(delivery.deliveryDate) : undefined;
 }

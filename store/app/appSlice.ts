@@ -1,5 +1,9 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { DEFAULT_REGION, type Region } from '../../domain/region/region';
+import {
+  parseReminderPayload,
+  type ReminderTarget,
+} from '../../domain/reminders/reminderTarget';
 import type { PermissionStatus } from '../../services/device/permissionService';
 import { getCurrentDate } from '../../utils/dates';
 
@@ -14,8 +18,8 @@ interface AppState {
   isForeground: boolean;
   /** Null until the first check completes. */
   notificationPermission: PermissionStatus | null;
-  /** True from a tap on a reminder until the navigator has opened Use Next. */
-  isReminderPressPending: boolean;
+  /** Set by a press on a reminder, and cleared when the navigator has opened it. */
+  reminderTarget: ReminderTarget | null;
   /** Set by a 401, and cleared when sign-in has been shown. */
   isSignInPromptPending: boolean;
 }
@@ -29,7 +33,7 @@ export const appSlice = createSlice({
     isOnline: true,
     isForeground: false,
     notificationPermission: null,
-    isReminderPressPending: false,
+    reminderTarget: null,
     isSignInPromptPending: false,
   }),
   reducers: {
@@ -61,7 +65,17 @@ export const appSlice = createSlice({
       state.isSignInPromptPending = action.payload;
     },
     setIsReminderPressPending(state, action: PayloadAction<boolean>): void {
-      state.isReminderPressPending = action.payload;
+      state.reminderTarget = action.payload ? { type: 'useNext' } : null;
+    },
+    /** Takes the payload of the pressed notification. */
+    receiveReminderPress(
+      state,
+      action: PayloadAction<string | undefined>,
+    ): void {
+      state.reminderTarget = parseReminderPayload(action.payload);
+    },
+    clearReminderTarget(state): void {
+      state.reminderTarget = null;
     },
   },
   selectors: {
@@ -71,7 +85,7 @@ export const appSlice = createSlice({
     selectIsOnline: state => state.isOnline,
     selectIsForeground: state => state.isForeground,
     selectNotificationPermission: state => state.notificationPermission,
-    selectIsReminderPressPending: state => state.isReminderPressPending,
+    selectReminderTarget: state => state.reminderTarget,
   },
 });
 
@@ -84,6 +98,8 @@ export const {
   setIsForeground,
   setNotificationPermission,
   setIsReminderPressPending,
+  receiveReminderPress,
+  clearReminderTarget,
   setIsSignInPromptPending,
 } = appSlice.actions;
 
@@ -93,6 +109,6 @@ export const {
   selectIsOnline,
   selectIsForeground,
   selectNotificationPermission,
-  selectIsReminderPressPending,
+  selectReminderTarget,
   selectIsSignInPromptPending,
 } = appSlice.selectors;

@@ -1,19 +1,21 @@
 import { Mutex } from 'async-mutex';
+import compact from 'lodash/compact';
 import {
-  deleteExpiredDeliveries,
-  loadPastDeliveries,
+  deleteDeliveriesBefore,
+  loadDeliveries,
   replaceFutureDeliveries,
 } from '../../database/reminderDeliveryRepository';
 import {
   buildReminderSchedule,
-  findDueReminderIds,
+  findDueReminderId,
+  MAX_LONG_LIFE_LEAD_DAYS,
   type Reminder,
   type ReminderSettings,
 } from '../../domain/reminders/reminders';
 import type { ReminderScheduler } from '../../services/device/reminderScheduler';
 import type { SqlDatabase } from '../../services/device/sqlDatabase';
 import type { Item } from '../../shared/records/item';
-import { getLocalDate } from '../../utils/dates';
+import { addDays, getLocalDate } from '../../utils/dates';
 
 export interface ReminderInputs {
   activeItems: Item[];
@@ -37,33 +39,33 @@ export class ReminderReconciler {
     return this.lock.runExclusive(async () => {
       const { activeItems, settings, isPermissionGranted } = await getInputs();
       const now = new Date();
-      const pastDeliveries = await this.database.runTransaction(transaction =>
-        loadPastDeliveries(transaction, now),
-      );
+      const deliveries = await this.database.runTransaction(loadDeliveries);
       const reminders = buildReminderSchedule(
         activeItems,
-        pastDeliveries,
+        deliveries,
         settings,
         now,
       );
       // An inexact Android alarm can still be pending after its time; cancelling it would lose it.
-      const dueIds = settings.enabled
-        ? findDueReminderIds(activeItems, pastDeliveries)
-        : [];
+      const dueId = findDueReminderId(activeItems, deliveries, settings, now);
 
-      await this.cancelRemindersExcept([
-        ...dueIds,
-        ...reminders.map(reminder => reminder.id),
-      ]);
+      await this.cancelRemindersExcept(
+        compact([dueId, ...reminders.map(reminder => reminder.id)]),
+      );
       await this.scheduleChangedReminders(reminders, isPermissionGranted);
 
-      // Without permission the system shows nothing, so no item may count as announced.
-      const deliveries = isPermissionGranted
-        ? reminders.flatMap(reminder => reminder.deliveries)
-        : [];
       await this.database.runTransaction(async transaction => {
-        await deleteExpiredDeliveries(transaction, getLocalDate(now));
-        await replaceFutureDeliveries(transaction, deliveries, now);
+        // Every item of an earlier delivery has expired.
+        await deleteDeliveriesBefore(
+          transaction,
+          addDays(getLocalDate(now), -MAX_LONG_LIFE_LEAD_DAYS),
+        );
+        // Without permission the system shows nothing, so no reminder may count as delivered.
+        await replaceFutureDeliveries(
+          transaction,
+          isPermissionGranted ? reminders : [],
+          now,
+        );
       });
     });
   }
@@ -81,16 +83,23 @@ export class ReminderReconciler {
     reminders: Reminder[],
     isPermissionGranted: boolean,
   ): Promise<void> {
-    for (const { id, scheduledAt, title, body } of reminders) {
+    for (const { id, scheduledAt, title, body, payload } of reminders) {
       // Includes the permission because iOS may discard a request that was made without it.
       const signature = JSON.stringify([
         scheduledAt,
         title,
         body,
+        payload,
         isPermissionGranted,
       ]);
       if (this.signaturesById.get(id) !== signature) {
-        await this.scheduler.schedule(id, new Date(scheduledAt), title, body);
+        await this.scheduler.schedule(
+          id,
+          new Date(scheduledAt),
+          title,
+          body,
+          payload,
+        );
         this.signaturesById.set(id, signature);
       }
     }
