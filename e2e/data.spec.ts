@@ -5,6 +5,7 @@ import { openApp } from './support/device';
 test('should restore an export after Delete all data', async ({ page }) => {
   await openApp(page, { seed: 'kitchen' });
   await openTab(page, 'Settings');
+  await pressButton(page, 'Export, import or delete');
   const downloadPromise = page.waitForEvent('download');
   await pressButton(page, 'Export my data');
   const exportPath = await (await downloadPromise).path();
@@ -14,11 +15,13 @@ test('should restore an export after Delete all data', async ({ page }) => {
   await page.getByText('No items yet').waitFor();
 
   await openTab(page, 'Settings');
+  await pressButton(page, 'Export, import or delete');
   const fileChooserPromise = page.waitForEvent('filechooser');
   await pressButton(page, 'Import data');
   await (await fileChooserPromise).setFiles(exportPath);
   await pressButton(page, 'Import');
 
+  await pressButton(page, 'Back');
   await openTab(page, 'Inventory');
   await expect(getItemRow(page, 'Strawberries')).toBeVisible();
 });

@@ -13,6 +13,11 @@ import type { ReactElement } from 'react';
 import AccountScreen from '../screens/account/AccountScreen';
 import HouseholdScreen from '../screens/household/HouseholdScreen';
 import InventoryScreen from '../screens/inventory/InventoryScreen';
+import LocationsScreen from '../screens/locations/LocationsScreen';
+import RegionScreen from '../screens/region/RegionScreen';
+import AboutScreen from '../screens/settings/AboutScreen';
+import DataScreen from '../screens/settings/DataScreen';
+import RemindersScreen from '../screens/settings/RemindersScreen';
 import SettingsScreen from '../screens/settings/SettingsScreen';
 import ShoppingListScreen from '../screens/shopping/ShoppingListScreen';
 import ShoppingListsScreen from '../screens/shopping/ShoppingListsScreen';
@@ -79,6 +84,11 @@ function SettingsStackNavigator(): ReactElement {
       <SettingsStack.Screen name="Account" component={AccountScreen} />
       <SettingsStack.Screen name="Household" component={HouseholdScreen} />
       <SettingsStack.Screen name="SyncStatus" component={SyncStatusScreen} />
+      <SettingsStack.Screen name="Locations" component={LocationsScreen} />
+      <SettingsStack.Screen name="Region" component={RegionScreen} />
+      <SettingsStack.Screen name="Reminders" component={RemindersScreen} />
+      <SettingsStack.Screen name="Data" component={DataScreen} />
+      <SettingsStack.Screen name="About" component={AboutScreen} />
     </SettingsStack.Navigator>
   );
 }

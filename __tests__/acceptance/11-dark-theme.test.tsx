@@ -1,6 +1,10 @@
 import { screen } from '@testing-library/react-native';
 import { renderApp } from '../../test-utils/renderApp';
-import { openTab, pressElement } from '../../test-utils/userActions';
+import {
+  openTab,
+  pressButton,
+  pressElement,
+} from '../../test-utils/userActions';
 
 describe('Dark theme', () => {
   it.each([
@@ -11,6 +15,7 @@ describe('Dark theme', () => {
   ])('should use the dark palette on the %s tab', async (tabName, title) => {
     await renderApp();
     await openTab('Settings');
+    await pressButton(/^Theme/);
     await pressElement('radio', 'Dark');
 
     await openTab(tabName);

@@ -1,121 +1,196 @@
+import Bell from 'lucide-react-native/icons/bell';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
 import Download from 'lucide-react-native/icons/download';
+import Globe from 'lucide-react-native/icons/globe';
+import Info from 'lucide-react-native/icons/info';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
+import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import Sparkles from 'lucide-react-native/icons/sparkles';
+import UserRound from 'lucide-react-native/icons/user-round';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import SwitchRow from '../../components/forms/SwitchRow';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
-import DividedList from '../../components/ui/DividedList';
+import Button from '../../components/ui/Button';
 import ListRow from '../../components/ui/ListRow';
-import TextButton from '../../components/ui/TextButton';
+import RowGroup from '../../components/ui/RowGroup';
+import { getCountryShortName } from '../../domain/region/countries';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type {
   SettingsStackParamList,
   TabStackScreenProps,
 } from '../../navigation/types';
+import type { Member } from '../../shared/household';
 import { selectHasAiConsent } from '../../store/ai/aiSelectors';
-import { exportData } from '../../store/data/exportData';
 import {
   selectAccount,
   selectIsPro,
-  selectSharedHousehold,
+  selectReminderSettings,
 } from '../../store/device/deviceSelectors';
 import { updatePreferences } from '../../store/device/deviceThunks';
+import {
+  selectFormatters,
+  selectRegion,
+} from '../../store/device/regionSelectors';
+import { selectLocationOptions } from '../../store/items/locationSelectors';
+import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
-import AccountRow from './AccountRow';
-import DeleteAllDataButton from './DeleteAllDataButton';
-import ImportRow from './ImportRow';
-import ReminderRows from './ReminderRows';
-import SubscriptionSummary from './SubscriptionSummary';
+import FreePlanCard from './FreePlanCard';
+import NotificationPermissionBanner from './NotificationPermissionBanner';
 import ThemeRow from './ThemeRow';
+import WeeklyCheckInRow from './WeeklyCheckInRow';
 
-const LEGAL_LINKS = [
-  { page: 'terms', label: 'Terms' },
-  { page: 'privacy', label: 'Privacy' },
-  { page: 'credits', label: 'Credits' },
-] as const;
+type SettingsScreenProps = TabStackScreenProps<
+  SettingsStackParamList,
+  'Settings'
+>;
+type GroupProps = Pick<SettingsScreenProps, 'navigation'>;
 
-function AiConsentRow(): ReactElement {
+function KitchenGroup({ navigation }: GroupProps): ReactElement {
+  const locationCount = useAppSelector(selectLocationOptions).length;
+  const { countryCode, unitSystem } = useAppSelector(selectRegion);
+  return (
+    <RowGroup title="Kitchen">
+      <ListRow
+        icon={Refrigerator}
+        title="Locations"
+        value={String(locationCount)}
+        onPress={() => navigation.navigate('Locations')}
+      />
+      <ListRow
+        icon={Globe}
+        title="Region and units"
+        value={`${getCountryShortName(countryCode)}, ${unitSystem}`}
+        onPress={() => navigation.navigate('Region')}
+      />
+      <ThemeRow />
+    </RowGroup>
+  );
+}
+
+function RemindersGroup({ navigation }: GroupProps): ReactElement {
+  const { enabled, time } = useAppSelector(selectReminderSettings);
+  const { formatTime } = useAppSelector(selectFormatters);
+  return (
+    <RowGroup title="Reminders">
+      <ListRow
+        icon={Bell}
+        title="Daily reminder"
+        value={enabled ? formatTime(time) : 'Off'}
+        onPress={() => navigation.navigate('Reminders')}
+      />
+      <WeeklyCheckInRow />
+    </RowGroup>
+  );
+}
+
+function describeMembers(otherMembers: Member[]): string {
+  if (otherMembers.length === 0) {
+    return 'Just you';
+  }
+  return otherMembers.length === 1
+    ? `You and ${otherMembers[0].displayName}`
+    : `${otherMembers.length + 1} people`;
+}
+
+function FamilyGroup({ navigation }: GroupProps): ReactElement {
+  const account = useAppSelector(selectAccount);
+  const otherMembers = useAppSelector(selectOtherMembers);
+  const syncLabel = useAppSelector(
+    state => describeSyncStatus(selectSyncStatus(state)).title,
+  );
+  return (
+    <RowGroup title="Family and sync">
+      <ListRow
+        icon={Users}
+        title="Household"
+        value={describeMembers(otherMembers)}
+        onPress={() => navigation.navigate('Household')}
+      />
+      <ListRow
+        icon={RefreshCw}
+        title="Sync"
+        value={syncLabel}
+        onPress={() => navigation.navigate('SyncStatus')}
+      />
+      <ListRow
+        icon={UserRound}
+        title={account ? 'Account' : 'Sign in'}
+        subtitle={account?.email}
+        onPress={() => navigation.navigate(account ? 'Account' : 'SignIn')}
+      />
+    </RowGroup>
+  );
+}
+
+function DataGroup({ navigation }: GroupProps): ReactElement {
   const dispatch = useAppDispatch();
+  const isPro = useAppSelector(selectIsPro);
   const hasConsent = useAppSelector(selectHasAiConsent);
   const [saveConsent] = useAsyncAction((hasAiConsent: boolean) =>
     dispatch(updatePreferences({ hasAiConsent })),
   );
-
   return (
-    <SwitchRow
-      icon={Sparkles}
-      title="AI features"
-      subtitle="Send food names and dictated text to an AI service"
-      isOn={hasConsent}
-      onChange={saveConsent}
-    />
+    <RowGroup title="Data">
+      {isPro && (
+        <SwitchRow
+          icon={Sparkles}
+          title="AI features"
+          subtitle="Send food names and dictated text to an AI service"
+          isOn={hasConsent}
+          onChange={saveConsent}
+        />
+      )}
+      <ListRow
+        icon={Download}
+        title="Export, import or delete"
+        onPress={() => navigation.navigate('Data')}
+      />
+    </RowGroup>
   );
 }
 
 export default function SettingsScreen({
   navigation,
-}: TabStackScreenProps<SettingsStackParamList, 'Settings'>): ReactElement {
-  const dispatch = useAppDispatch();
+}: SettingsScreenProps): ReactElement {
   const isPro = useAppSelector(selectIsPro);
-  const account = useAppSelector(selectAccount);
-  const memberCount = useAppSelector(
-    state => selectSharedHousehold(state)?.members.length ?? 1,
-  );
-  const syncLabel = useAppSelector(
-    state => describeSyncStatus(selectSyncStatus(state)).title,
-  );
-  const [shareExportFile] = useAsyncAction(
-    () => dispatch(exportData()),
-    'Your data couldn’t be exported. Check that your phone has free space, then try again.',
-  );
+
+  function openPaywall(): void {
+    navigation.navigate('Paywall');
+  }
 
   return (
-    <TabScreenLayout title="Settings" contentClassName="gap-3">
-      <AccountRow
-        email={account?.email}
-        onPress={() => navigation.navigate(account ? 'Account' : 'SignIn')}
-      />
-      <SubscriptionSummary
-        onOpenPaywall={() => navigation.navigate('Paywall')}
-      />
-      <DividedList>
-        <ThemeRow />
-        <ReminderRows />
-        {isPro && <AiConsentRow />}
-        <ListRow
-          icon={Users}
-          title="Household"
-          value={memberCount > 1 ? `${memberCount} people` : 'Just you'}
-          onPress={() => navigation.navigate('Household')}
-        />
-        <ListRow
-          icon={RefreshCw}
-          title="Sync"
-          value={syncLabel}
-          onPress={() => navigation.navigate('SyncStatus')}
-        />
-        <ListRow
-          icon={Download}
-          title="Export my data"
-          onPress={shareExportFile}
-        />
-        <ImportRow />
-      </DividedList>
-      <DeleteAllDataButton />
-      <View className="flex-row flex-wrap justify-center gap-x-6">
-        {LEGAL_LINKS.map(({ page, label }) => (
-          <TextButton
-            key={page}
-            label={label}
-            color="textMuted"
-            onPress={() => navigation.navigate('Legal', { page })}
+    <TabScreenLayout
+      title="Settings"
+      trailing={
+        isPro && (
+          <Button
+            label="Pro plan"
+            icon={CircleCheck}
+            variant="tonal"
+            size="compact"
+            className="max-w-[50%]"
+            onPress={openPaywall}
           />
-        ))}
-      </View>
+        )
+      }
+      contentClassName="gap-4 pt-1"
+    >
+      {!isPro && <FreePlanCard onOpenPaywall={openPaywall} />}
+      <KitchenGroup navigation={navigation} />
+      <RemindersGroup navigation={navigation} />
+      <NotificationPermissionBanner />
+      <FamilyGroup navigation={navigation} />
+      <DataGroup navigation={navigation} />
+      <RowGroup title="About">
+        <ListRow
+          icon={Info}
+          title="Help and privacy"
+          onPress={() => navigation.navigate('About')}
+        />
+      </RowGroup>
     </TabScreenLayout>
   );
 }

@@ -4,17 +4,16 @@ import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { selectIsOwner, selectIsPro } from '../../store/device/deviceSelectors';
+import { selectIsOwner } from '../../store/device/deviceSelectors';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 
-interface SubscriptionSummaryProps {
+interface FreePlanCardProps {
   onOpenPaywall: () => void;
 }
 
-export default function SubscriptionSummary({
+export default function FreePlanCard({
   onOpenPaywall,
-}: SubscriptionSummaryProps): ReactElement {
-  const isPro = useAppSelector(selectIsPro);
+}: FreePlanCardProps): ReactElement {
   const isOwner = useAppSelector(selectIsOwner);
   const activeItemCount = useAppSelector(
     state => selectActiveItems(state).length,
@@ -36,30 +35,28 @@ export default function SubscriptionSummary({
           </Typography>
         </View>
         <Button
-          label={isOwner && !isPro ? 'See plans' : 'Details'}
+          label={isOwner ? 'See plans' : 'Details'}
           variant="inverse"
           size="compact"
           className="max-w-[50%]"
           onPress={onOpenPaywall}
         />
       </View>
-      {!isPro && (
-        <View className="flex-row items-center gap-3">
-          <View className="h-1.5 flex-1 rounded-full bg-onInverse/20">
-            <View
-              className="h-1.5 rounded-full bg-onInverse"
-              style={{ width: `${usedPercent}%` }}
-            />
-          </View>
-          <Typography
-            variant="captionStrong"
-            color="onInverse"
-            className="shrink"
-          >
-            {activeItemCount} of {FREE_LIMITS.items} free items
-          </Typography>
+      <View className="flex-row items-center gap-3">
+        <View className="h-1.5 flex-1 rounded-full bg-onInverse/20">
+          <View
+            className="h-1.5 rounded-full bg-onInverse"
+            style={{ width: `${usedPercent}%` }}
+          />
         </View>
-      )}
+        <Typography
+          variant="captionStrong"
+          color="onInverse"
+          className="shrink"
+        >
+          {activeItemCount} of {FREE_LIMITS.items} free items
+        </Typography>
+      </View>
     </View>
   );
 }
