@@ -15,8 +15,8 @@ describe('Suggested expiry', () => {
     ).toBeOnTheScreen();
     expect(screen.getByRole('radio', { name: 'Fridge' })).toBeChecked();
     expect(
-      screen.getByRole('button', { name: 'Expires, Thu 14 Jan, Estimate' }),
-    ).toBeOnTheScreen();
+      screen.getByRole('radio', { name: 'Thursday 14 January, estimate' }),
+    ).toBeChecked();
   });
 
   it('should show a badge of 7 days after saving', async () => {

@@ -11,7 +11,7 @@ async function addItemExpiringInThreeDays() {
   const { services } = await renderApp({ now: '2027-01-07T11:00' });
   await pressButton('Add');
   await enterText('Name', 'Milk');
-  await pressElement('radio', '3 days');
+  await pressElement('radio', 'Sunday 10 January');
   await pressButton('Save');
   await advanceClock(RECONCILE_DEBOUNCE_MS);
   return services.reminderScheduler;

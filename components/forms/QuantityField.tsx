@@ -2,7 +2,7 @@ import type { ReactElement, Ref } from 'react';
 import type { TextInput } from 'react-native';
 import { parseQuantity } from '../../domain/items/quantity';
 import { stepQuantity } from '../../domain/items/quantityStep';
-import { MAX_QUANTITY, type Unit } from '../../shared/records/item';
+import { MAX_QUANTITY } from '../../shared/records/item';
 import FormField, { type FormFieldProps } from './FormField';
 import Input from './Input';
 import Stepper from './Stepper';
@@ -10,8 +10,8 @@ import Stepper from './Stepper';
 interface QuantityFieldProps extends FormFieldProps {
   /** The text of the input, which may be invalid. */
   value: string;
-  /** Selects the step size. */
-  unit: Unit;
+  /** A stored unit or a display unit, which selects the step size. */
+  unit: string;
   /** The limit of the increase button. */
   maxQuantity?: number;
   onChange: (text: string) => void;

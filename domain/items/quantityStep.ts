@@ -1,12 +1,14 @@
 import { quantitySchema, type Unit } from '../../shared/records/item';
 
-const STEP_SIZES: Record<Unit, number> = {
-  pcs: 1,
-  pack: 1,
+const DEFAULT_STEP_SIZE = 1;
+const STEP_SIZES: Partial<Record<string, number>> = {
   g: 50,
   ml: 50,
   kg: 0.5,
   l: 0.5,
+  lb: 0.5,
+  cup: 0.5,
+  gallon: 0.5,
 };
 
 export function isCountableUnit(unit: Unit): boolean {
@@ -16,10 +18,10 @@ export function isCountableUnit(unit: Unit): boolean {
 /** Returns the next multiple of the unit's step size in `direction`, or null when it is not a valid quantity. */
 export function stepQuantity(
   quantity: number,
-  unit: Unit,
+  unitName: string,
   direction: 'up' | 'down',
 ): number | null {
-  const stepSize = STEP_SIZES[unit];
+  const stepSize = STEP_SIZES[unitName] ?? DEFAULT_STEP_SIZE;
   const stepCount =
     direction === 'up'
       ? Math.floor(quantity / stepSize) + 1

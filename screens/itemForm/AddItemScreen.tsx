@@ -1,15 +1,20 @@
+import isEmpty from 'lodash/isEmpty';
+import ClipboardList from 'lucide-react-native/icons/clipboard-list';
+import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import ScanBarcode from 'lucide-react-native/icons/scan-barcode';
 import type { ReactElement } from 'react';
+import FieldRow from '../../components/forms/FieldRow';
 import Banner from '../../components/ui/Banner';
+import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
-import { suggestItemFields } from '../../domain/items/itemDraft';
-import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
+import { useAppDispatch } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type { RootScreenProps } from '../../navigation/types';
 import type { ItemFields } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { addItem } from '../../store/items/itemThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import ItemForm from './ItemForm';
+import { useNewItemFields } from './useNewItemFields';
 
 export default function AddItemScreen({
   navigation,
@@ -17,7 +22,8 @@ export default function AddItemScreen({
 }: RootScreenProps<'AddItem'>): ReactElement {
   const { initialFields = {}, isProductNotFound = false } = route.params ?? {};
   const dispatch = useAppDispatch();
-  const currentDate = useAppSelector(selectCurrentDate);
+  const isCompactLayout = useIsCompactLayout();
+  const newItemFields = useNewItemFields(initialFields);
 
   async function saveItem(fields: ItemFields): Promise<void> {
     await dispatch(addItem(fields));
@@ -27,7 +33,7 @@ export default function AddItemScreen({
   return (
     <ItemForm
       title="Add item"
-      initialFields={suggestItemFields(initialFields, currentDate)}
+      baseFields={newItemFields}
       headerAction={
         <IconButton
           icon={ScanBarcode}
@@ -36,16 +42,33 @@ export default function AddItemScreen({
           onPress={() => navigation.replace('Scan')}
         />
       }
-      banner={
-        isProductNotFound && (
-          <Banner
-            title="Product not found"
-            message="Give it a name and we’ll know it next time."
-          />
-        )
-      }
       onSave={saveItem}
       onSaved={() => navigation.popTo('Tabs', { screen: 'InventoryTab' })}
-    />
+    >
+      {isProductNotFound && (
+        <Banner
+          title="Product not found"
+          message="Give it a name and we’ll know it next time."
+        />
+      )}
+      {isEmpty(initialFields) && (
+        <FieldRow>
+          <Button
+            label="Paste a list"
+            variant="tonal"
+            size="compact"
+            icon={isCompactLayout ? undefined : ClipboardList}
+            onPress={() => navigation.replace('VoiceAdd', { isTyping: true })}
+          />
+          <Button
+            label="Receipt"
+            variant="tonal"
+            size="compact"
+            icon={isCompactLayout ? undefined : ReceiptText}
+            onPress={() => navigation.replace('Scan', { mode: 'receipt' })}
+          />
+        </FieldRow>
+      )}
+    </ItemForm>
   );
 }

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import { suggestItemFields } from '../../domain/items/itemDraft';
+import { getChangedFields } from '../../domain/items/items';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import type { ItemFields } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectDrafts } from '../../store/device/deviceSelectors';
 import { addDrafts, updateDraft } from '../../store/drafts/draftThunks';
 import { generateId } from '../../utils/ids';
 import ItemForm from './ItemForm';
+import { useNewItemFields } from './useNewItemFields';
 
 /** Edits the draft with `draftId`, or adds a draft when there is none. */
 export default function EditDraftScreen({
@@ -15,7 +15,7 @@ export default function EditDraftScreen({
   route,
 }: RootScreenProps<'EditDraft'>): ReactElement {
   const dispatch = useAppDispatch();
-  const currentDate = useAppSelector(selectCurrentDate);
+  const newItemFields = useNewItemFields();
   const draft = useAppSelector(selectDrafts).find(
     ({ id }) => id === route.params.draftId,
   );
@@ -23,7 +23,7 @@ export default function EditDraftScreen({
   function saveDraft(fields: ItemFields): Promise<void> {
     return dispatch(
       draft
-        ? updateDraft(draft.id, fields)
+        ? updateDraft(draft.id, getChangedFields(draft, fields))
         : addDrafts([{ ...fields, id: generateId(), source: 'form' }]),
     );
   }
@@ -32,7 +32,7 @@ export default function EditDraftScreen({
     <ItemForm
       title={draft ? 'Edit item' : 'Add item'}
       submitLabel="Done"
-      initialFields={draft ?? suggestItemFields({}, currentDate)}
+      baseFields={draft ?? newItemFields}
       onSave={saveDraft}
       onSaved={() => navigation.goBack()}
     />

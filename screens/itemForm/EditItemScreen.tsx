@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import MissingItemScreen from '../../components/items/MissingItemScreen';
-import { useAppDispatch, useAppStore } from '../../hooks/useAppStore';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectItemById } from '../../store/items/itemSelectors';
 import { updateItem } from '../../store/items/itemThunks';
@@ -10,22 +10,23 @@ export default function EditItemScreen({
   navigation,
   route,
 }: RootScreenProps<'EditItem'>): ReactElement {
-  const store = useAppStore();
   const dispatch = useAppDispatch();
-  // Read once, so that a change that syncs while the form is open does not reset it.
-  const [originalItem] = useState(() =>
-    selectItemById(store.getState(), route.params.itemId),
+  const storedItem = useAppSelector(state =>
+    selectItemById(state, route.params.itemId),
   );
+  // The form keeps a valid quantity, and stays open, when another device finishes or deletes the item.
+  const [initialItem] = useState(storedItem);
+  const item = storedItem?.status === 'active' ? storedItem : initialItem;
 
-  if (!originalItem) {
+  if (!item) {
     return <MissingItemScreen />;
   }
   return (
     <ItemForm
       title="Edit item"
-      initialFields={originalItem}
-      savedItem={originalItem}
-      onSave={fields => dispatch(updateItem(originalItem, fields))}
+      baseFields={item}
+      isSavedItem
+      onSave={fields => dispatch(updateItem(item, fields))}
       onSaved={() => navigation.goBack()}
     />
   );

@@ -1,126 +1,118 @@
-import { useRef, type ReactElement, type ReactNode } from 'react';
-import { useWatch, type FieldErrors } from 'react-hook-form';
+import isEmpty from 'lodash/isEmpty';
+import { useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { useController, type FieldErrors } from 'react-hook-form';
 import { Keyboard, View, type ScrollView } from 'react-native';
-import ControlledTextField from '../../components/forms/ControlledTextField';
-import FormField from '../../components/forms/FormField';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import AmountFields from '../../components/forms/AmountFields';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Button from '../../components/ui/Button';
-import ChipGroup from '../../components/ui/ChipGroup';
+import Separator from '../../components/ui/Separator';
+import Typography from '../../components/ui/Typography';
+import { getDaysLeft } from '../../domain/expiry/expiry';
+import { isExpiryImplausible } from '../../domain/expiry/expiryState';
+import { getChangedFields } from '../../domain/items/items';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import {
-  STORAGE_LOCATIONS,
-  type Item,
-  type ItemFields,
-} from '../../shared/records/item';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
-import AmountFields from './AmountFields';
-import CategoryField from './CategoryField';
-import ExpiryField from './ExpiryField';
-import FieldRow from './FieldRow';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import type { ItemFields } from '../../shared/records/item';
+import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import DetailsSection from './DetailsSection';
+import ExpirySection from './ExpirySection';
 import type { ItemFormValues } from './itemFormSchema';
+import LateDateSheet from './LateDateSheet';
+import LocationSection from './LocationSection';
 import NameField from './NameField';
-import PurchaseDateField from './PurchaseDateField';
+import SummaryLine from './SummaryLine';
+import { useDescribeStorage } from './useDescribeStorage';
 import { useItemForm, type ItemFormSectionProps } from './useItemForm';
 
 interface ItemFormProps {
   title: string;
   submitLabel?: string;
-  initialFields: ItemFields;
-  /** The stored item that the form edits, whose history affects the suggested expiry date. */
-  savedItem?: Item;
+  /** The fields before the user's edits. Pass the same object until they change. */
+  baseFields: ItemFields;
+  /** True when `baseFields` is an item of the inventory, and not a new item or a draft. */
+  isSavedItem?: boolean;
   headerAction?: ReactNode;
-  banner?: ReactNode;
+  /** Rendered above the fields. */
+  children?: ReactNode;
   /** Stores the fields. On a rejection the form stays open with its values. */
   onSave: (fields: ItemFields) => Promise<void>;
   /** Navigates away after `onSave` has resolved. */
   onSaved: () => void;
 }
 
-const LOCATION_OPTIONS = STORAGE_LOCATIONS.map(location => ({
-  value: location,
-  label: LOCATION_LABELS[location],
-  icon: LOCATION_ICONS[location],
-}));
-
-function LocationField({
-  control,
-  onChange,
-}: ItemFormSectionProps): ReactElement {
-  const selectedLocation = useWatch({ control, name: 'location' });
+function AmountSection({ form }: ItemFormSectionProps): ReactElement {
+  const { field, fieldState } = useController({
+    control: form.control,
+    name: 'quantity',
+  });
   return (
-    <FormField label="Location">
-      <ChipGroup
-        label="Location"
-        options={LOCATION_OPTIONS}
-        value={selectedLocation}
-        onChange={location => onChange({ location })}
-      />
-    </FormField>
+    <AmountFields
+      ref={field.ref}
+      value={field.value}
+      error={fieldState.error?.message}
+      onChange={form.changeAmount}
+    />
   );
 }
 
 export default function ItemForm({
   title,
   submitLabel = 'Save',
-  initialFields,
-  savedItem,
+  baseFields,
+  isSavedItem = false,
   headerAction,
-  banner,
+  children,
   onSave,
   onSaved,
 }: ItemFormProps): ReactElement {
-  const { form, changeFields } = useItemForm(initialFields, savedItem);
-  const { control } = form;
-  const discardGuard = useDiscardGuard(form.formState.isDirty);
+  const savedItem = isSavedItem ? baseFields : undefined;
+  const form = useItemForm(baseFields, savedItem);
+  const { fields } = form;
+  const describeStorage = useDescribeStorage();
+  const isCompactLayout = useIsCompactLayout();
+  const discardGuard = useDiscardGuard(
+    !isEmpty(getChangedFields(baseFields, fields)),
+  );
+  const [areDetailsExpanded, setAreDetailsExpanded] = useState(
+    isSavedItem || baseFields.barcode !== undefined,
+  );
+  const [isQueryingDate, setIsQueryingDate] = useState(false);
   const scrollViewRef = useRef<ScrollView>(null);
   const expiryOffsetRef = useRef(0);
   // The screen can still receive a tap during its exit transition.
-  const isSavedRef = useRef(false);
+  const hasSavedRef = useRef(false);
 
-  async function saveFields(fields: ItemFields): Promise<void> {
-    if (isSavedRef.current) {
-      return;
-    }
+  const [saveFields, isSaving] = useAsyncAction(
+    async (confirmedFields: ItemFields) => {
+      if (hasSavedRef.current) {
+        return;
+      }
+      setIsQueryingDate(false);
+      await onSave(confirmedFields);
+      hasSavedRef.current = true;
+      discardGuard.disableGuard();
+      onSaved();
+    },
+  );
+
+  function checkDateAndSave(): void {
     Keyboard.dismiss();
-    await onSave(fields);
-    isSavedRef.current = true;
-    discardGuard.disableGuard();
-    onSaved();
-  }
-
-  // react-hook-form focuses an invalid text input, but the expiry field is not one.
-  function scrollToExpiryError(errors: FieldErrors<ItemFormValues>): void {
-    if (errors.expiresAt) {
+    if (getDaysLeft(fields.expiresAt, fields.purchasedAt) < 0) {
       scrollViewRef.current?.scrollTo({ y: expiryOffsetRef.current });
+    } else if (isExpiryImplausible(fields, savedItem)) {
+      setIsQueryingDate(true);
+    } else {
+      saveFields(fields);
     }
   }
 
-  const [submitForm, isSaving] = useAsyncAction(() =>
-    form.handleSubmit(saveFields, scrollToExpiryError)(),
-  );
-
-  const isScanned = initialFields.barcode !== undefined;
-  const productFields = (
-    <FieldRow>
-      <ControlledTextField
-        control={control}
-        name="brand"
-        label="Brand"
-        placeholder="Optional"
-        autoCapitalize="words"
-      />
-      <ControlledTextField
-        control={control}
-        name="barcode"
-        label="Barcode"
-        placeholder="Optional"
-        inputMode="numeric"
-      />
-    </FieldRow>
-  );
+  function expandInvalidDetails(errors: FieldErrors<ItemFormValues>): void {
+    if (errors.price || errors.brand || errors.note || errors.barcode) {
+      setAreDetailsExpanded(true);
+    }
+  }
 
   return (
     <StackScreenLayout
@@ -128,35 +120,55 @@ export default function ItemForm({
       leadingButton="close"
       trailing={headerAction}
       scrollViewRef={scrollViewRef}
-      contentClassName="gap-5"
+      contentClassName="gap-4"
       footer={
-        <Button label={submitLabel} isLoading={isSaving} onPress={submitForm} />
+        <>
+          {/* The keyboard can cover the expiry field, but not the footer. */}
+          <Typography
+            variant="caption"
+            color="textMuted"
+            maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+            className="-mt-1 text-center"
+          >
+            {describeStorage(fields)}
+          </Typography>
+          <Button
+            label={submitLabel}
+            isLoading={isSaving}
+            onPress={form.handleSubmit(checkDateAndSave, expandInvalidDetails)}
+          />
+        </>
       }
     >
-      {banner}
-      <NameField control={control} onChange={changeFields} />
-      {isScanned && productFields}
-      <AmountFields control={control} />
-      <LocationField control={control} onChange={changeFields} />
-      <FieldRow>
-        <CategoryField control={control} onChange={changeFields} />
-        <PurchaseDateField control={control} onChange={changeFields} />
-      </FieldRow>
+      {children}
+      <NameField form={form} hasSuggestions={!isSavedItem} />
+      {/* In a compact layout the amount follows the expiry field, which then needs no scrolling. */}
+      {!isCompactLayout && <AmountSection form={form} />}
+      <LocationSection form={form} savedItem={savedItem} />
       <View
         onLayout={event => {
           expiryOffsetRef.current = event.nativeEvent.layout.y;
         }}
       >
-        <ExpiryField control={control} onChange={changeFields} />
+        <ExpirySection form={form} />
       </View>
-      <ControlledTextField
-        control={control}
-        name="note"
-        label="Note"
-        placeholder="Add a note"
-        multiline
-      />
-      {!isScanned && productFields}
+      {isCompactLayout && <AmountSection form={form} />}
+      <View className="-mt-1 gap-1">
+        <SummaryLine form={form} />
+        <Separator />
+        <DetailsSection
+          form={form}
+          isExpanded={areDetailsExpanded}
+          onToggle={() => setAreDetailsExpanded(!areDetailsExpanded)}
+        />
+      </View>
+      {isQueryingDate && (
+        <LateDateSheet
+          form={form}
+          onSave={saveFields}
+          onClose={() => setIsQueryingDate(false)}
+        />
+      )}
       <DiscardChangesSheet guard={discardGuard} />
     </StackScreenLayout>
   );

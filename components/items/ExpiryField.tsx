@@ -1,0 +1,98 @@
+import type { ReactElement, ReactNode } from 'react';
+import { View } from 'react-native';
+import { getDaysLeft } from '../../domain/expiry/expiry';
+import { useAppSelector } from '../../hooks/useAppStore';
+import type { ItemFields } from '../../shared/records/item';
+import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { formatDaysLeft } from '../../utils/formatDaysLeft';
+import DayStrip, { type DayStripProps } from '../forms/DayStrip';
+import FormField from '../forms/FormField';
+import Typography from '../ui/Typography';
+
+type Expiry = Pick<ItemFields, 'expiresAt' | 'expirySource'>;
+
+interface ExpiryFieldProps extends Pick<
+  DayStripProps,
+  'minimumDate' | 'maximumDate' | 'pickerPresentation'
+> {
+  label?: string;
+  value: Expiry;
+  /** Keeps the estimate dashed after the user has selected a date. */
+  estimatedDate?: string | null;
+  /** A button beside the label, such as Read date. */
+  action?: ReactNode;
+  /** Receives a manual date, in the form that `applyItemEdit` takes. */
+  onChange: (expiry: Expiry) => void;
+}
+
+function describeExpiry(
+  { expiresAt, expirySource }: Expiry,
+  dateText: string,
+  currentDate: string,
+): string {
+  if (expiresAt === null) {
+    return dateText;
+  }
+  switch (expirySource) {
+    case 'suggested':
+      return `Our estimate is ${dateText}`;
+    case 'product':
+      return `The pack says ${dateText}`;
+    case 'manual':
+      return `${dateText} · ${formatDaysLeft(getDaysLeft(expiresAt, currentDate))}`;
+  }
+}
+
+/** A `DayStrip` for an expiry date, below a label and the date in words. */
+export default function ExpiryField({
+  label = 'Expires',
+  value,
+  estimatedDate,
+  action,
+  onChange,
+  ...stripProps
+}: ExpiryFieldProps): ReactElement {
+  const currentDate = useAppSelector(selectCurrentDate);
+  const { formatDate } = useAppSelector(selectFormatters);
+  const isEstimate = value.expirySource === 'suggested';
+  const detail = describeExpiry(
+    value,
+    formatDate(value.expiresAt),
+    currentDate,
+  );
+
+  const strip = (
+    <DayStrip
+      {...stripProps}
+      label="Expires"
+      value={value.expiresAt}
+      estimatedDate={isEstimate ? value.expiresAt : estimatedDate}
+      isEstimate={isEstimate}
+      onChange={expiresAt => onChange({ expiresAt, expirySource: 'manual' })}
+      onClear={() => onChange({ expiresAt: null, expirySource: 'manual' })}
+    />
+  );
+
+  if (!action) {
+    return (
+      <FormField label={label} detail={detail}>
+        {strip}
+      </FormField>
+    );
+  }
+  return (
+    <View className="gap-2">
+      <View className="flex-row flex-wrap items-center justify-between gap-x-2 gap-y-1">
+        <View className="max-w-full">
+          <Typography variant="bodyStrong">{label}</Typography>
+          <Typography variant="caption" color="textMuted">
+            {detail}
+          </Typography>
+        </View>
+        {action}
+      </View>
+      {strip}
+    </View>
+  );
+}
