@@ -93,7 +93,7 @@ export default function DayStripCell({
       </Typography>
       {text !== undefined && (
         <Typography
-          variant="heading"
+          variant={text.length > 2 ? 'subheading' : 'heading'}
           color={color}
           maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
         >

@@ -1,11 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
-import { getDaysLeft } from '../../domain/expiry/expiry';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { formatDaysLeft } from '../../utils/formatDaysLeft';
 import DayStrip, { type DayStripProps } from '../forms/DayStrip';
 import FormField from '../forms/FormField';
 import Typography from '../ui/Typography';
@@ -26,23 +23,11 @@ interface ExpiryFieldProps extends Pick<
   onChange: (expiry: Expiry) => void;
 }
 
-function describeExpiry(
-  { expiresAt, expirySource }: Expiry,
-  dateText: string,
-  currentDate: string,
-): string {
-  if (expiresAt === null) {
-    return dateText;
-  }
-  switch (expirySource) {
-    case 'suggested':
-      return `Our estimate is ${dateText}`;
-    case 'product':
-      return `The pack says ${dateText}`;
-    case 'manual':
-      return `${dateText} · ${formatDaysLeft(getDaysLeft(expiresAt, currentDate))}`;
-  }
-}
+const SOURCE_PREFIXES = {
+  suggested: 'Our estimate is ',
+  product: 'The pack says ',
+  manual: '',
+};
 
 /** A `DayStrip` for an expiry date, below a label and the date in words. */
 export default function ExpiryField({
@@ -53,14 +38,11 @@ export default function ExpiryField({
   onChange,
   ...stripProps
 }: ExpiryFieldProps): ReactElement {
-  const currentDate = useAppSelector(selectCurrentDate);
   const { formatDate } = useAppSelector(selectFormatters);
   const isEstimate = value.expirySource === 'suggested';
-  const detail = describeExpiry(
-    value,
-    formatDate(value.expiresAt),
-    currentDate,
-  );
+  const prefix =
+    value.expiresAt === null ? '' : SOURCE_PREFIXES[value.expirySource];
+  const detail = `${prefix}${formatDate(value.expiresAt)}`;
 
   const strip = (
     <DayStrip

@@ -48,7 +48,7 @@ export default function AddItemScreen({
       {isProductNotFound && (
         <Banner
           title="Product not found"
-          message="Give it a name and we’ll know it next time."
+          message="Name it, and we’ll remember."
         />
       )}
       {isEmpty(initialFields) && (

@@ -126,7 +126,7 @@ export default function DetailsSection({
   return (
     <View>
       <ListRow
-        title="More details"
+        title={isExpanded ? 'Fewer details' : 'More details'}
         subtitle={`${price ? formatMoney(price) : 'Price'}, note, barcode, opened or frozen`}
         trailing={
           <Icon

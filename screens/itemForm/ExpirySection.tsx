@@ -43,7 +43,10 @@ function ExpiryWarning({ form }: ItemFormSectionProps): ReactElement | null {
       />
     );
   }
-  if (getSealedDays(getShelfLife(form.fields), location) === 0) {
+  if (
+    expiresAt === currentDate &&
+    getSealedDays(getShelfLife(form.fields), location) === 0
+  ) {
     return (
       <Banner
         tone="warning"

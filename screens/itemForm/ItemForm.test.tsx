@@ -246,16 +246,32 @@ describe('Add item', () => {
     });
   });
 
-  it('should repeat an earlier purchase from its suggestion', async () => {
+  it('should store the amount and price of an earlier purchase', async () => {
     const purchase = { name: 'Whole milk', ...FOUR_PINTS, price: MILK_PRICE };
-    const { store } = await openAddItem('Who', {
-      items: [createTestItem({ ...purchase, status: 'used' })],
+    const { store } = await openAddItem(purchase.name, {
+      items: [createTestItem(purchase)],
+    });
+
+    await pressButton('Save');
+
+    expect(selectActiveItems(store.getState())).toMatchObject([
+      purchase,
+      purchase,
+    ]);
+  });
+
+  it('should fill in an earlier purchase from its suggestion', async () => {
+    const purchase = { name: 'Whole milk', ...FOUR_PINTS, price: MILK_PRICE };
+    await openAddItem('Who', {
+      items: [createTestItem(purchase)],
     });
 
     await pressButton('Fill in Whole milk, bought once');
 
     expect(screen.getByLabelText('Quantity')).toHaveDisplayValue('4');
-    expect(await saveItem(store)).toMatchObject(purchase);
+    expect(
+      screen.getByRole('button', { name: /^More details, £1.65/ }),
+    ).toBeOnTheScreen();
   });
 
   it.each([

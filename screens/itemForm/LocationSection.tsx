@@ -6,6 +6,7 @@ import ListRow from '../../components/ui/ListRow';
 import RowGroup from '../../components/ui/RowGroup';
 import {
   findTransferQuestion,
+  type ItemEdit,
   type TransferQuestion,
 } from '../../domain/expiry/storageEdit';
 import type { LocationFields } from '../../domain/items/locations';
@@ -15,6 +16,15 @@ import type { ItemFormSectionProps } from './useItemForm';
 
 interface LocationSectionProps extends ItemFormSectionProps {
   savedItem?: ItemFields;
+}
+
+interface Transfer {
+  question: TransferQuestion;
+  destination: LocationFields;
+}
+
+interface TransferSheetProps extends ItemFormSectionProps, Transfer {
+  onClose: () => void;
 }
 
 const QUESTION_TEXTS = {
@@ -35,16 +45,46 @@ const QUESTION_TEXTS = {
   },
 } satisfies Record<TransferQuestion, object>;
 
+function TransferSheet({
+  form,
+  question,
+  destination,
+  onClose,
+}: TransferSheetProps): ReactElement {
+  const describeStorage = useDescribeStorage();
+  const { title, moveLabel, correctionLabel } = QUESTION_TEXTS[question];
+  const answers = [
+    { label: moveLabel, edit: { ...destination, isCorrection: false } },
+    { label: correctionLabel, edit: { ...destination, isCorrection: true } },
+  ];
+
+  function applyAnswer(edit: ItemEdit): void {
+    onClose();
+    form.applyEdit(edit);
+  }
+
+  return (
+    <Sheet title={title} onClose={onClose}>
+      <RowGroup>
+        {answers.map(({ label, edit }) => (
+          <ListRow
+            key={label}
+            title={label}
+            subtitle={describeStorage(form.previewEdit(edit))}
+            onPress={() => applyAnswer(edit)}
+          />
+        ))}
+      </RowGroup>
+    </Sheet>
+  );
+}
+
 /** The location chips. A move of `savedItem` into or out of the freezer applies only after the user has said whether it happened. */
 export default function LocationSection({
   form,
   savedItem,
 }: LocationSectionProps): ReactElement {
-  const describeStorage = useDescribeStorage();
-  const [transfer, setTransfer] = useState<{
-    question: TransferQuestion;
-    destination: LocationFields;
-  }>();
+  const [transfer, setTransfer] = useState<Transfer>();
 
   function selectLocation(destination: LocationFields): void {
     const question = findTransferQuestion(form.fields, destination, savedItem);
@@ -56,32 +96,15 @@ export default function LocationSection({
     }
   }
 
-  function renderAnswer(title: string, isCorrection: boolean): ReactElement {
-    const edit = { ...transfer?.destination, isCorrection };
-    return (
-      <ListRow
-        title={title}
-        subtitle={describeStorage(form.previewEdit(edit))}
-        onPress={() => {
-          setTransfer(undefined);
-          form.applyEdit(edit);
-        }}
-      />
-    );
-  }
-
-  const texts = transfer && QUESTION_TEXTS[transfer.question];
-
   return (
     <>
       <LocationField value={form.fields} onChange={selectLocation} />
-      {texts && (
-        <Sheet title={texts.title} onClose={() => setTransfer(undefined)}>
-          <RowGroup>
-            {renderAnswer(texts.moveLabel, false)}
-            {renderAnswer(texts.correctionLabel, true)}
-          </RowGroup>
-        </Sheet>
+      {transfer && (
+        <TransferSheet
+          form={form}
+          {...transfer}
+          onClose={() => setTransfer(undefined)}
+        />
       )}
     </>
   );

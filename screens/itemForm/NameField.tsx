@@ -56,6 +56,7 @@ function SuggestionRow({
   const purchaseIndex = useAppSelector(selectPurchaseIndex);
   const locationsById = useAppSelector(selectLocationsById);
   const { formatAmount } = useAppSelector(selectFormatters);
+  const isCompactLayout = useIsCompactLayout();
   const fields = suggestItemFields({ name }, currentDate, purchaseIndex);
   const frequency = FREQUENCY_WORDS[purchaseCount] ?? `${purchaseCount} times`;
 
@@ -69,7 +70,7 @@ function SuggestionRow({
           text: getItemLocation(fields, locationsById).name,
           icon: LOCATION_ICONS[fields.location],
         },
-        { text: `Bought ${frequency}` },
+        ...(isCompactLayout ? [] : [{ text: `Bought ${frequency}` }]),
       ]}
       trailing={<Icon icon={ArrowUpLeft} size={18} color="textMuted" />}
       accessibilityLabel={`Fill in ${name}, bought ${frequency}`}

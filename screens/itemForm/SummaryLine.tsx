@@ -1,3 +1,4 @@
+import clsx from 'clsx';
 import sortBy from 'lodash/sortBy';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import { useState, type ReactElement } from 'react';
@@ -6,6 +7,7 @@ import OptionSheet from '../../components/sheets/OptionSheet';
 import EmojiTile from '../../components/ui/EmojiTile';
 import TextButton from '../../components/ui/TextButton';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { CATEGORIES, getCategory } from '../../shared/food/categories';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
@@ -25,6 +27,7 @@ export default function SummaryLine({
 }: ItemFormSectionProps): ReactElement {
   const currentDate = useAppSelector(selectCurrentDate);
   const { formatShortDate } = useAppSelector(selectFormatters);
+  const isCompactLayout = useIsCompactLayout();
   const [openSheetName, setOpenSheetName] = useState<SheetName>();
   const { categoryId, purchasedAt } = form.fields;
   const category = getCategory(categoryId);
@@ -41,9 +44,14 @@ export default function SummaryLine({
   }
 
   return (
-    <View className="flex-row flex-wrap items-center justify-between gap-x-4">
-      <View className="max-w-full flex-row items-center gap-2">
-        <EmojiTile emoji={getItemEmoji(form.fields)} size={32} />
+    <View
+      className={clsx(
+        'flex-row items-center justify-between gap-x-2',
+        isCompactLayout && 'flex-wrap',
+      )}
+    >
+      <View className="max-w-full shrink flex-row items-center gap-2">
+        <EmojiTile emoji={getItemEmoji(form.fields)} size={28} />
         <TextButton
           label={category.name}
           accessibilityLabel={`Category, ${category.name}`}
