@@ -1,0 +1,52 @@
+import { classifyFoodName } from '../../../shared/food/classifyFoodName';
+import { quantitySchema, type Amount } from '../../../shared/records/item';
+import { convertToStoredAmount } from '../../items/units';
+import { expandName, hasCatalogName } from './names/expandName';
+import { extractPackageSize } from './names/extractPackageSize';
+import type { Purchase } from './selectPurchases';
+import type { ReceiptItem } from './types';
+
+/** Goods that are sold at the till, when the name has no food. */
+const CHECKOUT_GOODS_PATTERN =
+  /\b(bags?|card|lottery|lotto|fuel|unleaded|diesel)\b/i;
+
+function getPurchasedAmount(
+  { description, weight, count }: Purchase,
+  locale: string,
+): Amount {
+  const { size } = extractPackageSize(description);
+  const { value, unitName } = size ?? { value: 1, unitName: 'pcs' };
+  // Scales record a package with a fixed price as exactly 1 lb or 1 kg.
+  const measuredWeight = size && weight?.value === 1 ? undefined : weight;
+  const amount = convertToStoredAmount(
+    measuredWeight ?? { value: value * (count ?? 1), unitName },
+    locale,
+  );
+  return quantitySchema.safeParse(amount.quantity).success
+    ? amount
+    : { quantity: 1, unit: 'pcs' };
+}
+
+/** An unknown name counts as food, because a wrong draft is easier to notice than a missing one. */
+function isFood(name: string, { sectionKind }: Purchase): boolean {
+  return (
+    classifyFoodName(name).categoryId !== 'non_food' &&
+    (hasCatalogName(name) ||
+      !(sectionKind === 'nonFoodHeading' || CHECKOUT_GOODS_PATTERN.test(name)))
+  );
+}
+
+export function createReceiptItem(
+  purchase: Purchase,
+  paidPrice: number,
+  locale: string,
+): ReceiptItem {
+  const name = expandName(purchase.description);
+  return {
+    name,
+    isFood: isFood(name, purchase),
+    ...getPurchasedAmount(purchase, locale),
+    printedPrice: purchase.price,
+    paidPrice,
+  };
+}

@@ -1,0 +1,47 @@
+import { listReceiptFields } from './listReceiptFields';
+import { parseReceiptText } from './parseReceipt';
+
+function listFields(...lines: string[]) {
+  return listReceiptFields(
+    parseReceiptText(lines.join('\n'), '2027-01-07', 'en-GB'),
+    'GBP',
+  );
+}
+
+describe('listReceiptFields', () => {
+  it('should return the known fields of a food', () => {
+    expect(
+      listFields('MILK 4PT 1.65', 'COUPON -0.15', '05/01/27').foodFields,
+    ).toEqual([
+      {
+        name: 'Milk',
+        quantity: 2.273,
+        unit: 'l',
+        displayUnit: 'pint',
+        purchasedAt: '2027-01-05',
+        price: { minorUnits: 150, currency: 'GBP', quantity: 2.273, unit: 'l' },
+      },
+    ]);
+  });
+
+  it('should add up repeated lines', () => {
+    expect(
+      listFields('HAM 100G 1.10', 'HAM 100G 1.10').foodFields,
+    ).toMatchObject([
+      { quantity: 200, price: { minorUnits: 220, quantity: 200 } },
+    ]);
+  });
+
+  it('should separate non-food', () => {
+    expect(listFields('HAM 1.10', 'BLEACH 0.80')).toMatchObject({
+      foodFields: [{ name: 'Ham' }],
+      nonFoodFields: [{ name: 'Bleach' }],
+    });
+  });
+
+  it('should prefer the printed currency to regionCurrency', () => {
+    expect(
+      listFields('HAM €1.10', 'TOTAL €1.10').foodFields[0].price?.currency,
+    ).toBe('EUR');
+  });
+});

@@ -1,0 +1,58 @@
+import { expandName } from './expandName';
+
+describe('expandName', () => {
+  it.each([
+    ['ORG BNLS CHKN BRST', 'Organic boneless chicken breast'],
+    ['S/SKIM MLK 2PT', 'Semi skimmed milk'],
+    ['WHLML BREAD', 'Wholemeal bread'],
+    ['CHSTNT MSHRMS', 'Chestnut mushrooms'],
+    ['GREEN ASPARAG', 'Green asparagus'],
+    ['RASPBERRI', 'Raspberries'],
+    ['BR0CC0LI', 'Broccoli'],
+    ['TOHATO SOUP', 'Tomato soup'],
+    ['OL IVE OIL', 'Olive oil'],
+    ['ORGSPINACH', 'Organic spinach'],
+    ['*ZQ HUMMUS 004100012345 F', 'Hummus'],
+    ['Crème Fraîche 30%', 'Crème fraîche 30%'],
+    ['TORT CHPS', 'Tortilla chips'],
+    ['CREAM CHEES', 'Cream cheese'],
+  ])('should read "%s" as "%s"', (description, expectedName) => {
+    expect(expandName(description)).toBe(expectedName);
+  });
+
+  it.each(['Silver birch honey', 'Peace valley tea', 'Better oats'])(
+    'should keep the brand in "%s"',
+    name => {
+      expect(expandName(name.toUpperCase())).toBe(name);
+    },
+  );
+
+  it.each([
+    ['PORK CHPS', 'Pork chops'],
+    ['ITAL SAU', 'Italian sausage'],
+    ['BF STK', 'Beef steak'],
+  ])(
+    'should choose the most perishable reading of "%s"',
+    (description, expectedName) => {
+      expect(expandName(description)).toBe(expectedName);
+    },
+  );
+
+  it.each([
+    ['CHKN STOC', 'Chicken stoc'],
+    ['BEEF JERK', 'Beef jerk'],
+  ])(
+    'should not guess a long-life product for "%s"',
+    (description, expectedName) => {
+      expect(expandName(description)).toBe(expectedName);
+    },
+  );
+
+  it('should keep the food when it shortens a name', () => {
+    expect(
+      expandName(
+        'Fernwick Valley Responsibly Sourced Lightly Seasoned Scottish Loch Salmon',
+      ),
+    ).toBe('Responsibly sourced lightly seasoned scottish loch salmon');
+  });
+});

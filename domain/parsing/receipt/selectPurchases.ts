@@ -1,0 +1,101 @@
+import type { Entry } from './collectEntries';
+import { expandName, hasCatalogName } from './names/expandName';
+import { isSamePrice, multiplyUnitPrice } from './rows/readFigures';
+import { hasPrice, type ReceiptRow } from './rows/readRows';
+
+export interface Purchase extends Entry {
+  price: number;
+}
+
+/** A number before or after a name. "1/2" is one delivered of two ordered. */
+const COUNT_COLUMN_PATTERNS = [/^(\d\d?) /, / (\d\d?)(?:\/\d\d?)?$/];
+const MIN_COUNT_COLUMN_RATIO = 0.7;
+
+/** Distinguishes a quantity column from line numbers, and from names such as "8 pork sausages". */
+function hasCountColumn(entries: Entry[], pattern: RegExp): boolean {
+  const pricedEntries = entries.filter(
+    entry => hasPrice(entry) && !entry.weight,
+  );
+  const counts = pricedEntries
+    .flatMap(({ description }) => pattern.exec(description)?.[1] ?? [])
+    .map(Number);
+  const isLineNumbering =
+    counts.length > 2 &&
+    counts.every((count, index) => count > (counts[index - 1] ?? 0));
+  return (
+    counts.includes(1) &&
+    !isLineNumbering &&
+    counts.length >= MIN_COUNT_COLUMN_RATIO * pricedEntries.length
+  );
+}
+
+/** Moves the numbers of a quantity column to `count`. In such a table, a row without figures continues the name above. */
+function readCountColumn(entries: Entry[], pattern: RegExp): Entry[] {
+  const isColumn = hasCountColumn(entries, pattern);
+  const countedEntries: Entry[] = [];
+  for (const entry of entries) {
+    const count = Number(pattern.exec(entry.description)?.[1]);
+    const previousEntry = countedEntries.at(-1);
+    if (
+      count &&
+      (isColumn ||
+        isSamePrice(count * (entry.unitPrice ?? NaN), entry.price ?? NaN))
+    ) {
+      countedEntries.push({
+        ...entry,
+        count,
+        description: entry.description.replace(pattern, ''),
+      });
+    } else if (
+      isColumn &&
+      !hasPrice(entry) &&
+      previousEntry?.count &&
+      previousEntry.rowIndex === entry.rowIndex - 1
+    ) {
+      previousEntry.description += ` ${entry.description}`;
+      previousEntry.weight ??= entry.weight;
+    } else {
+      countedEntries.push({ ...entry });
+    }
+  }
+  return countedEntries;
+}
+
+/** Returns the entries that were bought, and the remaining entries. */
+export function selectPurchases(
+  entries: Entry[],
+  summaryRows: ReceiptRow[],
+): { purchases: Purchase[]; otherEntries: Entry[] } {
+  const totals = new Set(
+    summaryRows
+      .filter(({ kind }) => kind === 'total')
+      .map(({ price }) => price),
+  );
+  const hasSeveralPrices = entries.filter(hasPrice).length > 2;
+  const purchases: Purchase[] = [];
+  const otherEntries: Entry[] = [];
+  let runningTotal = 0;
+  for (const entry of COUNT_COLUMN_PATTERNS.reduce(readCountColumn, entries)) {
+    const price = entry.price ?? multiplyUnitPrice(entry);
+    const name = expandName(entry.description);
+    if (
+      price === undefined ||
+      name === '' ||
+      entry.kind === 'detail' ||
+      entry.sectionKind === 'unavailable'
+    ) {
+      otherEntries.push(entry);
+      continue;
+    }
+    // A total whose label was misread looks like an unknown product.
+    const isTotal =
+      !hasCatalogName(entry.description) &&
+      ((hasSeveralPrices && totals.has(price)) ||
+        (purchases.length > 2 && isSamePrice(price, runningTotal)));
+    if (price > 0 && !isTotal) {
+      purchases.push({ ...entry, price });
+      runningTotal += price;
+    }
+  }
+  return { purchases, otherEntries };
+}
