@@ -28,8 +28,7 @@ interface Collector extends CollectedEntries {
 export const MAX_LOOKBACK_COUNT = 60;
 const MAX_HEADING_WORD_COUNT = 5;
 
-const SUBSTITUTE_LABEL_PATTERN =
-  /^((substituted|replaced) (with|by)|we sent|substitute:|delivered:)\W*/i;
+const SUBSTITUTE_LABEL_PATTERN = /^(substituted|replaced) (with|by)\W*/i;
 
 function explainsPrice(detail: ReceiptRow, row?: ReceiptRow): boolean {
   return isSamePrice(multiplyUnitPrice(detail) ?? NaN, row?.price ?? NaN);
@@ -94,7 +93,9 @@ function addAmountDetail(
     entry &&
     !(entry.count && detail.count && (entry.unitPrice || !detail.unitPrice));
   const isForNextRow =
-    explainsPrice(detail, nextRow) && !(isOpen && explainsPrice(detail, entry));
+    nextRow?.kind === 'product' &&
+    explainsPrice(detail, nextRow) &&
+    !(isOpen && explainsPrice(detail, entry));
   if (isOpen && !isForNextRow) {
     extendEntry(entry, detail);
   } else if (isForNextRow || !detail.unitPrice) {

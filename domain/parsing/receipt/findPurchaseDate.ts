@@ -1,11 +1,17 @@
 import maxBy from 'lodash/maxBy';
 import { countDaysBetween } from '../../../utils/dates';
 import { getDateOrder } from '../../region/region';
-import { listDateReadings } from '../dates/dateReadings';
 import {
-  findWrittenDates,
-  type WrittenDateOptions,
-} from '../dates/writtenDates';
+  COMPLETE_DATE_PATTERNS,
+  PARTIAL_DATE_PATTERNS,
+} from '../dates/datePatterns';
+import {
+  findReadingInOrder,
+  listDateReadings,
+  type DateReading,
+} from '../dates/dateReadings';
+import { scanText } from '../dates/scanText';
+import type { WrittenDateOptions } from '../dates/writtenDates';
 
 const MAX_DATE_ROW_LENGTH = 120;
 const RECENT_DAY_COUNT = 31;
@@ -16,40 +22,35 @@ const OTHER_DATE_PATTERN =
 const DELIVERY_PATTERN = /\b(deliver(y|ed)|collect(ion|ed)|pick(ed)? ?up)\b/i;
 const TIME_PATTERN = /\d:\d\d/;
 
-function isWithinDays(
-  date: string,
-  currentDate: string,
-  dayCount: number,
-): boolean {
-  return date <= currentDate && countDaysBetween(date, currentDate) <= dayCount;
+function readDate(
+  dateText: string,
+  isDelivery: boolean,
+  options: WrittenDateOptions,
+): DateReading | undefined {
+  const { currentDate, dateOrder } = options;
+  const readings = listDateReadings(dateText, options).filter(
+    ({ date, hasDay }) => hasDay && date <= currentDate,
+  );
+  const regionalReading = findReadingInOrder(readings, dateOrder);
+  const recentReading = readings.find(
+    ({ date }) => countDaysBetween(date, currentDate) <= RECENT_DAY_COUNT,
+  );
+  if (!readings.some(({ hasYear }) => hasYear)) {
+    return isDelivery ? recentReading : undefined;
+  }
+  // Some tills, notably in Canada, do not print the region's order.
+  return regionalReading &&
+    countDaysBetween(regionalReading.date, currentDate) <= PLAUSIBLE_DAY_COUNT
+    ? regionalReading
+    : (recentReading ?? regionalReading ?? maxBy(readings, 'date'));
 }
 
 function listRowDates(text: string, options: WrittenDateOptions): string[] {
-  const { currentDate } = options;
-  return findWrittenDates(text, options).flatMap(
-    ({ date, hasDay, hasYear, startIndex, endIndex }) => {
-      const dateText = text.slice(startIndex, endIndex);
-      if (!hasDay) {
-        return [];
-      }
-      if (!hasYear) {
-        const isDeliveryDay =
-          DELIVERY_PATTERN.test(text) && /[a-z]/i.test(dateText);
-        return isDeliveryDay &&
-          isWithinDays(date, currentDate, RECENT_DAY_COUNT)
-          ? date
-          : [];
-      }
-      if (isWithinDays(date, currentDate, PLAUSIBLE_DAY_COUNT)) {
-        return date;
-      }
-      // Some tills, notably in Canada, do not print the region's order.
-      const recentReading = listDateReadings(dateText, options).find(reading =>
-        isWithinDays(reading.date, currentDate, RECENT_DAY_COUNT),
-      );
-      return recentReading?.date ?? (date <= currentDate ? date : []);
-    },
-  );
+  return scanText(
+    text,
+    [...COMPLETE_DATE_PATTERNS, ...PARTIAL_DATE_PATTERNS],
+    dateText => readDate(dateText, DELIVERY_PATTERN.test(text), options),
+  ).matches.map(({ date }) => date);
 }
 
 /** Returns the delivery date, else the first date beside a time, else the first date. It is never after `currentDate`. */

@@ -21,8 +21,8 @@ export function listUnparsedLines(
   const unparsedEntries = otherEntries.filter(entry => {
     const { rowIndex, description, text } = entry;
     const isAmongPurchases = rowIndex > firstIndex && rowIndex < lastIndex;
-    const isNearPersonalRow = [rowIndex - 1, rowIndex + 1].some(
-      index => itemRows[index]?.kind === 'personal',
+    const isNearPersonalRow = [-2, -1, 1, 2].some(
+      offset => itemRows[rowIndex + offset]?.kind === 'personal',
     );
     const hasFigure =
       hasPrice(entry) ||

@@ -38,6 +38,15 @@ describe('several photos of one receipt', () => {
     ).toEqual(['Milk', 'Ham', 'Milk', 'Rice']);
   });
 
+  it('should keep two flavors of one product on either side of the cut', () => {
+    expect(
+      listItemNames([
+        'GREEK STYLE YOGURT LIME 0.90',
+        'GREEK STYLE YOGURT LEMON 0.90',
+      ]),
+    ).toHaveLength(2);
+  });
+
   it('should keep a product on both sides of the cut when the total includes both', () => {
     expect(
       listItemNames([

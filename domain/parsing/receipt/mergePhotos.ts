@@ -1,9 +1,12 @@
 import { distance } from 'fastest-levenshtein';
+import differenceBy from 'lodash/differenceBy';
 import range from 'lodash/range';
 import sortBy from 'lodash/sortBy';
 import sum from 'lodash/sum';
 import uniqBy from 'lodash/uniqBy';
-import { hasCatalogName } from './names/expandName';
+import { findFoods } from '../../../shared/food/foodIndex';
+import { splitWords } from '../../../shared/food/words';
+import { expandName, hasCatalogName } from './names/expandName';
 import { hasPrice, type ReceiptRow } from './rows/readRows';
 
 export interface MergedPhotos {
@@ -19,7 +22,7 @@ const MAX_OVERLAP_ROW_COUNT = 150;
 const MAX_ATTEMPT_COUNT = 12;
 /** How many consecutive rows may be cut off, misread or missing in one photo. */
 const MAX_SKIPPED_ROW_COUNT = 3;
-const MAX_EDIT_RATIO = 0.2;
+const MAX_EDIT_RATIO = 0.3;
 
 /** The offsets at which to look for the next common row, nearest first. */
 const SEARCH_OFFSETS = sortBy(
@@ -31,6 +34,17 @@ const SEARCH_OFFSETS = sortBy(
   ),
   sum,
 );
+
+/** Returns whether two similar descriptions name different foods, as two flavors of one product do. */
+function hasDifferentFoods(descriptions: string[]): boolean {
+  const [foods, otherFoods] = descriptions.map(description =>
+    findFoods(splitWords(expandName(description))),
+  );
+  return (
+    differenceBy(foods, otherFoods, 'food').length > 0 &&
+    differenceBy(otherFoods, foods, 'food').length > 0
+  );
+}
 
 function isSameRow(upperRow?: ReceiptRow, lowerRow?: ReceiptRow): boolean {
   if (
@@ -46,8 +60,9 @@ function isSameRow(upperRow?: ReceiptRow, lowerRow?: ReceiptRow): boolean {
     (row.description || row.text).toLowerCase(),
   );
   return (
-    distance(upperText, lowerText) <=
-    Math.round(MAX_EDIT_RATIO * upperText.length)
+    upperText === lowerText ||
+    (distance(upperText, lowerText) <= MAX_EDIT_RATIO * upperText.length &&
+      !hasDifferentFoods([upperRow.description, lowerRow.description]))
   );
 }
 

@@ -14,13 +14,14 @@ describe('expandName', () => {
     ['ORGSPINACH', 'Organic spinach'],
     ['*ZQ HUMMUS 004100012345 F', 'Hummus'],
     ['Crème Fraîche 30%', 'Crème fraîche 30%'],
+    ['T BONE', 'T bone'],
     ['TORT CHPS', 'Tortilla chips'],
     ['CREAM CHEES', 'Cream cheese'],
   ])('should read "%s" as "%s"', (description, expectedName) => {
     expect(expandName(description)).toBe(expectedName);
   });
 
-  it.each(['Silver birch honey', 'Peace valley tea', 'Better oats'])(
+  it.each(['Silver hill honey', 'Peace valley tea', 'Better oats'])(
     'should keep the brand in "%s"',
     name => {
       expect(expandName(name.toUpperCase())).toBe(name);
@@ -30,7 +31,8 @@ describe('expandName', () => {
   it.each([
     ['PORK CHPS', 'Pork chops'],
     ['ITAL SAU', 'Italian sausage'],
-    ['BF STK', 'Beef steak'],
+    ['PROS', 'Prosciutto'],
+    ['MASC', 'Mascarpone'],
   ])(
     'should choose the most perishable reading of "%s"',
     (description, expectedName) => {
@@ -40,7 +42,7 @@ describe('expandName', () => {
 
   it.each([
     ['CHKN STOC', 'Chicken stoc'],
-    ['BEEF JERK', 'Beef jerk'],
+    ['SALMON CRACK', 'Salmon crack'],
   ])(
     'should not guess a long-life product for "%s"',
     (description, expectedName) => {

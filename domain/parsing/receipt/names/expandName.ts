@@ -176,8 +176,28 @@ function revertUnsafeGuesses(
 function isStrayWord(word: string): boolean {
   return (
     /^([a-z&]|[a-z]{2}|[\db-df-hj-np-tv-xz]{3,4})$/.test(word) &&
-    (word.length === 1 || !isKnownWord(word))
+    (word.length === 1 ||
+      !(isKnownWord(word) || EXPANSIONS_BY_ABBREVIATION.has(word)))
   );
+}
+
+function isSameFood(words: string[], otherWords: string[]): boolean {
+  return (
+    classifyFoodName(words.join(' ')).food ===
+      classifyFoodName(otherWords.join(' ')).food &&
+    assessName(words).days === assessName(otherWords).days
+  );
+}
+
+/** Removes stray words from both ends, unless they are part of the food: "Special K". */
+function trimStrayWords(words: string[]): string[] {
+  const trimmedWords = dropRightWhile(
+    dropWhile(words, isStrayWord),
+    isStrayWord,
+  );
+  return trimmedWords.length > 0 && isSameFood(trimmedWords, words)
+    ? trimmedWords
+    : words;
 }
 
 /** Drops words from the end, or from the start when the end decides what the food is. */
@@ -187,11 +207,9 @@ function shortenName(words: string[]): string {
     return name;
   }
   const leadingWords = words.slice(0, -1);
-  const isSameFood =
-    classifyFoodName(leadingWords.join(' ')).food ===
-      classifyFoodName(words.join(' ')).food &&
-    assessName(leadingWords).days === assessName(words).days;
-  return shortenName(isSameFood ? leadingWords : words.slice(1));
+  return shortenName(
+    isSameFood(leadingWords, words) ? leadingWords : words.slice(1),
+  );
 }
 
 /** Returns a readable name for a product description, without its sizes and codes. It is empty if no word remains. */
@@ -201,12 +219,8 @@ export const expandName = memoizeByText((description): string => {
     chooseGuesses(nameWords),
     nameWords,
   ).flatMap(word => word.split(' '));
-  const trimmedWords = dropRightWhile(
-    dropWhile(words, isStrayWord),
-    isStrayWord,
-  );
   return shortenName(
-    (trimmedWords.length > 0 ? trimmedWords : words).map(word =>
+    trimStrayWords(words).map(word =>
       isStrayWord(word) ? word.toUpperCase() : word,
     ),
   );

@@ -16,9 +16,12 @@ interface Candidate {
   word: string;
   /** Lower is likelier: the number of edits, less a bonus for a frequent word. */
   cost: number;
+  /** The number of letters that truncation removed; 0 for other kinds of abbreviation. */
+  endingLength: number;
 }
 
 const DESCRIPTIVE_WORD_FREQUENCY = 8;
+const MAX_EDIT_COST = 3;
 const MAX_COST_ABOVE_BEST = 2;
 const MAX_CANDIDATE_COUNT = 4;
 const MAX_WORD_LENGTH = 20;
@@ -78,11 +81,7 @@ function findOmittedLetters(
   return { skipped, ending: word.slice(startIndex) };
 }
 
-function isAbbreviationOf(
-  shortWord: string,
-  word: string,
-  maxEndingLength: number,
-): boolean {
+function isAbbreviationOf(shortWord: string, word: string): boolean {
   const omittedLetters =
     word.length > shortWord.length && findOmittedLetters(shortWord, word);
   if (!omittedLetters) {
@@ -104,7 +103,7 @@ function isAbbreviationOf(
     return lostConsonantCount <= (shortWord.length > 4 ? 2 : 1);
   }
   return skipped === ''
-    ? ending.length <= maxEndingLength && ending !== 'ed'
+    ? ending !== 'ed'
     : shortWord.length > 4 && lostConsonantCount === 0 && ending.length <= 1;
 }
 
@@ -122,29 +121,47 @@ function isMisreadingOf(printedWord: string, word: string): boolean {
   return errorCount <= (word.length > 4 ? 1 : 0);
 }
 
-function listCandidates(
-  printedWord: string,
-  maxEndingLength: number,
-): Candidate[] {
-  if (printedWord.length < 3 || printedWord.length > MAX_WORD_LENGTH) {
+function isMisspellingOf(printedWord: string, word: string): boolean {
+  return (
+    printedWord.length >= MIN_MISSPELLING_LENGTH &&
+    word.length === printedWord.length &&
+    distance(printedWord, word) === 1
+  );
+}
+
+function listCandidates(printedWord: string): Candidate[] {
+  if (printedWord.length < 3) {
     return [];
   }
   const { frequencies, wordsByInitial, wordsByLength } = getVocabulary();
   return [
     ...(wordsByInitial[printedWord[0]] ?? []).filter(
       word =>
-        isAbbreviationOf(printedWord, word, maxEndingLength) ||
-        (printedWord.length >= MIN_MISSPELLING_LENGTH &&
-          word.length === printedWord.length &&
-          distance(printedWord, word) === 1),
+        isAbbreviationOf(printedWord, word) ||
+        isMisspellingOf(printedWord, word),
     ),
     ...(wordsByLength[printedWord.length] ?? []).filter(word =>
       isMisreadingOf(printedWord, word),
     ),
   ].map(word => ({
     word,
-    cost: distance(printedWord, word) - Math.log(frequencies.get(word) ?? 1),
+    cost:
+      Math.min(distance(printedWord, word), MAX_EDIT_COST) -
+      Math.log(frequencies.get(word) ?? 1),
+    endingLength: word.startsWith(printedWord)
+      ? word.length - printedWord.length
+      : 0,
   }));
+}
+
+function listPluralCandidates(printedWord: string): Candidate[] {
+  return listSingularCandidates(printedWord)
+    .flatMap(listCandidates)
+    .filter(({ endingLength }) => endingLength === 0)
+    .map(candidate => ({
+      ...candidate,
+      word: pluralize.plural(candidate.word),
+    }));
 }
 
 function readWordPart(part: string): string | undefined {
@@ -182,14 +199,20 @@ export function listExpansions(
   printedWord: string,
   maxEndingLength: number,
 ): string[] {
-  const pluralCandidates = listSingularCandidates(printedWord)
-    .flatMap(singularWord => listCandidates(singularWord, 0))
-    .map(({ word, cost }) => ({ word: pluralize.plural(word), cost }));
+  if (printedWord.length > MAX_WORD_LENGTH) {
+    return [];
+  }
+  // The vocabulary is singular, so it does not complete "STRAWBERRI" or "TOMATOE".
+  const plural = printedWord.replace(/(i|ie|oe)$/, ending => `${ending[0]}es`);
+  if (isKnownWord(plural)) {
+    return [plural];
+  }
   const candidates = sortBy(
-    [...listCandidates(printedWord, maxEndingLength), ...pluralCandidates],
+    [...listCandidates(printedWord), ...listPluralCandidates(printedWord)],
     'cost',
   );
-  if (candidates.length > 0) {
+  // One candidate within the limit admits the others, because a longer word may be the more perishable food.
+  if (candidates.some(({ endingLength }) => endingLength <= maxEndingLength)) {
     const likelyCandidates = candidates.filter(
       ({ cost }) => cost <= candidates[0].cost + MAX_COST_ABOVE_BEST,
     );
@@ -198,14 +221,6 @@ export function listExpansions(
       MAX_CANDIDATE_COUNT,
     );
   }
-  // The vocabulary is singular, so it does not complete "STRAWBERRI" or "TOMATOE".
-  const truncatedPlural = [`${printedWord}s`, `${printedWord}es`].find(
-    word => /[io]es$/.test(word) && isKnownWord(word),
-  );
-  const expansion =
-    truncatedPlural ??
-    (maxEndingLength > 0 &&
-      printedWord.length <= MAX_WORD_LENGTH &&
-      splitJoinedWords(printedWord));
-  return expansion ? [expansion] : [];
+  const splitText = maxEndingLength > 0 && splitJoinedWords(printedWord);
+  return splitText ? [splitText] : [];
 }

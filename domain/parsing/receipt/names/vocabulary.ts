@@ -34,7 +34,7 @@ const ABBREVIATION_LIST = `org|orgnc|og=organic, bnls|bnlss|bless=boneless, sknl
   sdough=sourdough, choc|chc=chocolate, van|vnla=vanilla, cinn|cin=cinnamon, hny=honey,
   sce=sauce, drsg|drs=dressing, pdr|pwd|pwdr=powder, bns=beans|buns, sld=salad, crl=cereal,
   bisc=biscuit, cky|cki=cookie, chp=chip|chop, chps=chips|chops, sw|sndwch|sand=sandwich, pza=pizza,
-  twl=towel, twls=towels, tp=toilet paper, tiss=tissue, det=detergent, liq=liquid, clnr=cleaner,
+  twl=towel, twls=towels, tp=toilet paper|top, tiss=tissue, det=detergent, liq=liquid, clnr=cleaner,
   deod=deodorant, batt=batteries|battered, cond=condensed|conditioner, t/paste=toothpaste`;
 
 export const EXPANSIONS_BY_ABBREVIATION: ReadonlyMap<string, string[]> =

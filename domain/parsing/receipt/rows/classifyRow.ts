@@ -52,11 +52,11 @@ const KEYWORD_RULES: KeywordRule[] = [
   { kind: 'total', isAmbiguous: true,
     pattern: /\b([t1il][o0] ?ta ?[l1i]?|to pay|(amount|balance) due)\b|^[\W\dx]*(\w\w? )?bal(ance)?\b/ },
   { kind: 'fee', isAmbiguous: true,
-    pattern: /\b(delivery|shipping|service|tip|donation|charge|recycling)\b/ },
+    pattern: /\b(delivery|shipping|service|(driver|shopper|courier) tip|donation|charge|recycling)\b|^tips?\b/ },
   { kind: 'payment', isAmbiguous: true,
     pattern: /\b(visa|master ?card|amex|american express|discover|debit|credit|cash|change|tend(er|ered)?$|eft(pos)?|ebt|interac|contactless|paypal|(apple|google) pay|payment|paid|purchase|amount|card (ending|balance))\b|^\W*(card|master)\b/ },
   { kind: 'personal',
-    pattern: /\w@\w+\.|www\.|https?:|[*x#]{4} ?\d|^(hi|hello|dear|mrs?|ms) \S+( \S+)?,$|\b(cashier|served by|operator|manager|address|your shopper)\b/ },
+    pattern: /\w@\w+\.|www\.|https?:|[*x#]{4} ?\d|^(hi|hello|dear|mrs?|ms) \S+( \S+)?,$|\b(cashier|served by|operator|manager|address|(deliver|ship|bill) to|your shopper)\b/ },
   { kind: 'personal', isAmbiguous: true,
     pattern: /\b(member(ship)?|customer|loyalty|rewards?|clubcard|card (no|number)|account|acct|tel|thanks?)(?![\w'])|\b(name|phone) ?:/ },
   { kind: 'heading', pattern: /^\d\d-[a-z]+$/ },
@@ -113,11 +113,11 @@ function findHeadingKind(words: string[]): RowKind | undefined {
 }
 
 /** Returns false for tax flags and other stray letters. */
-function isName(words: string[]): boolean {
+function isName(words: string[], description: string): boolean {
   return (
     words.some(word => word.length >= 3 && /[^b-df-hj-np-tv-xz]/.test(word)) ||
     words.join('').replace(/x/g, '').length >= 5 ||
-    hasCatalogName(words.join(' '))
+    hasCatalogName(description)
   );
 }
 
@@ -150,6 +150,8 @@ export function classifyRow({
   const headingKind = hasFigure ? undefined : findHeadingKind(words);
   const namelessKind = hasFigure ? 'detail' : 'noise';
   return (
-    keywordKind ?? headingKind ?? (isName(words) ? 'product' : namelessKind)
+    keywordKind ??
+    headingKind ??
+    (isName(words, description) ? 'product' : namelessKind)
   );
 }

@@ -37,7 +37,7 @@ const LABELLED_AMOUNT_PATTERN = new RegExp(
   'i',
 );
 /** "2 x Milk", "2 of: Milk", "(2) Milk", or a table cell on its own line. */
-const LEADING_COUNT_PATTERN = /^\(?(\d\d?)(?:\)| ?x(?= \D|$)| of:)/i;
+const LEADING_COUNT_PATTERN = /^\(?(\d\d?)(?:\)| ?x(?= \D|$)| of:|$)/i;
 /** A recognizer can read a tax flag as up to two more digits. */
 const PRICE_PATTERN = new RegExp(
   String.raw`((?<!\w)-[$£€]?|[$£€]-?)?(?<![\d.])(\d{1,4}\.\d\d|(?<!\w)\.\d\d)${NOT_A_SIZE}(?![./:-]\d\d)(?:\d\d?$|(?!\d))(-(?!\d))?`,
@@ -50,6 +50,7 @@ const TEXT_REPAIRS: [pattern: RegExp, replacement: string][] = [
   [/[−–—]/g, '-'],
   [/×/g, 'x'],
   [/&amp;/g, '&'],
+  [/^(?:we sent:?|substitute:|delivered:) /i, ''],
   [/\bEUR ?(?=-?\d)/g, '€'],
   [/\bGBP ?(?=-?\d)/g, '£'],
   [/([$£€]) (?=\d)/g, '$1'],
@@ -57,7 +58,8 @@ const TEXT_REPAIRS: [pattern: RegExp, replacement: string][] = [
   [/(?<=\d),(?=\d{3}\.\d\d)/g, ''], // 1,200.00
   [/(?<=\d)(?:,| [.,] ?|[.,] )(?=\d\d(?![\d.%]|[a-z]{2}))/gi, '.'], // 3,99 and 3. 99
   [/([$£€]\d\d?)[ :](?=\d\d\b(?!\.))/g, '$1.'], // $3 59
-  [/(?<=\d\.\d?)[Oo](?=[\dOo]?\b)|(?<![a-zA-Z])[Oo](?=\.\d\d)/g, '0'],
+  [/\b[Oo](?=\.\d)/g, '0'],
+  [/(?<=\d\.[\dOo]?)[Oo](?=[\dOo]?\b)/g, '0'],
   [/(?<=\d\.)[Il](?=\d\b)|(?<![a-zA-Z])[Il](?=\.\d\d)/g, '1'],
   [/(?<=\.\d\d ?|\d |\/ ?)[1I|]bs?\b/g, 'lb'],
   [/(?<=[\d/] ?)k9\b/g, 'kg'],
