@@ -34,6 +34,31 @@ function explainsPrice(detail: ReceiptRow, row?: ReceiptRow): boolean {
   return isSamePrice(multiplyUnitPrice(detail) ?? NaN, row?.price ?? NaN);
 }
 
+/** Returns whether `row` is a brand or a translation between a product's name and its figures. */
+function isCaption(
+  { currentEntry, entries }: Collector,
+  row: ReceiptRow,
+  nextRow?: ReceiptRow,
+): boolean {
+  if (
+    !currentEntry ||
+    hasPrice(currentEntry) ||
+    hasPrice(row) ||
+    nextRow?.kind !== 'detail'
+  ) {
+    return false;
+  }
+  // Above the first price, a food word without a size can be part of an address.
+  const isProduct =
+    entries.slice(-MAX_LOOKBACK_COUNT).some(hasPrice) ||
+    extractPackageSize(currentEntry.description).size !== undefined;
+  return (
+    isProduct &&
+    hasCatalogName(currentEntry.description) &&
+    !hasCatalogName(row.description)
+  );
+}
+
 function addProduct(collector: Collector, row: Entry): void {
   const description = row.description.replace(SUBSTITUTE_LABEL_PATTERN, '');
   collector.currentEntry = undefined;
@@ -150,7 +175,9 @@ export function collectEntries(rows: ReceiptRow[]): CollectedEntries {
     const row = { ...receiptRow, rowIndex, sectionKind: collector.sectionKind };
     switch (row.kind) {
       case 'product':
-        addProduct(collector, row);
+        if (!isCaption(collector, row, rows[rowIndex + 1])) {
+          addProduct(collector, row);
+        }
         break;
       case 'substitute':
         removeCurrentEntry(collector);

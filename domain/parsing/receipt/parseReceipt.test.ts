@@ -50,6 +50,7 @@ describe('till layouts', () => {
     ['a unit price below', '3 Lemons £0.90; £0.30 each; 1 Milk £1.20'],
     ['departments', '27-PRODUCE; (3)4053 LEMONS MRJ; 3 @ $0.30 0.90; DAIRY; MILK RQ 1.20'],
     ['decimal commas', 'LEMONS EUR0,90; 3 @ EUR0,30; MILK EUR1,20'],
+    ['prices without a leading zero', 'LEMONS 4053000001 .90 FS; 3 @ .30; MILK 7000035186 1.20 FS'],
     ['pence', '3 x Lemons 90p; Milk £1.20'],
     ['misread figures', 'LEMONS O.9O; 3 © 0.30; MILK 1. 20'],
     ['a subtotal between products', 'LEMONS 0.90; 3 @ 0.30; SUBTOTAL 0.90; MILK 1.20; SUBTOTAL 2.10'],
@@ -77,6 +78,10 @@ describe('till layouts', () => {
     expect(
       describeItems('1 British Chicken £4.00; Thighs 600g; 1 Milk £1.20'),
     ).toEqual(['British chicken thighs 600g 4', 'Milk 1pcs 1.2']);
+  });
+
+  it('should read a department name with figures as a product', () => {
+    expect(describeItems('Eggs; Qty 2; 3.00')).toEqual(['Eggs 2pcs 3']);
   });
 
   it('should not take line numbers for quantities', () => {
@@ -126,6 +131,7 @@ describe('order e-mails', () => {
     ['one cell a line', 'Product; 2; Hummus 200g; £1.00; £2.00; 1; Milk; £1.20; £1.20'],
     ['labelled quantities', 'Hummus 200g; Qty: 2; $2.00; Milk; Qty: 1; $1.20'],
     ['a seller below the name', '2 of: Hummus, 200g; Sold by: Shop Ltd; £2.00; 1 of: Milk; Sold by: Shop Ltd; £1.20'],
+    ['a brand below the name', 'Hummus 200g; Zorbex; Qty 2; £2.00; Milk; Fernwick; Qty 1; £1.20'],
     ['a size below the name', 'Hummus; (200 g); 2 × $1.00; Final item price:; $2.00; Milk; 1 × $1.20'],
     ['the total first', 'Order total £3.20; Your order; 2 x Hummus 200g £2.00; 1 x Milk £1.20'],
     ['an unavailable section', 'Unavailable items; 1 x Brie £2.50; Your order; 2 x Hummus 200g £2.00; 1 x Milk £1.20'],
@@ -279,7 +285,7 @@ describe('the sample receipts of the preview', () => {
 
   it.each([
     [10, BRITISH_RECEIPT],
-    [33, LONG_RECEIPT],
+    [34, LONG_RECEIPT],
   ])(
     'should account for every line of the British receipt with %d items',
     (itemCount, sample) => {

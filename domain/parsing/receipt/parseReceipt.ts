@@ -25,6 +25,7 @@ export const MAX_RECEIPT_LINE_COUNT = 2000;
 export const MAX_RECEIPT_TEXT_LENGTH = 60_000;
 
 const MIN_LEGIBLE_RATIO = 0.4;
+const TAX_FLAG_PATTERN = /\.\d\d [A-Z]$/;
 const REPEAT_COUNTS = [1, 2, 3];
 
 function createEmptyReceipt(status: ParsedReceipt['status']): ParsedReceipt {
@@ -47,6 +48,15 @@ function isUnreadable(rows: ReceiptRow[]): boolean {
     rows.some(
       row => row.kind === 'subtotal' || (row.kind === 'total' && hasPrice(row)),
     )
+  );
+}
+
+/** Distinguishes a purchase from a time or a price on a sign. */
+function isReceiptEvidence({ description, weight, text }: ReceiptRow): boolean {
+  return (
+    hasCatalogName(description) ||
+    weight !== undefined ||
+    TAX_FLAG_PATTERN.test(text)
   );
 }
 
@@ -76,8 +86,7 @@ function parseRows(rows: ReceiptRow[], locale: string): ParsedReceipt {
   );
   if (
     !purchases.some(
-      ({ description }) =>
-        printedTotal !== undefined || hasCatalogName(description),
+      purchase => printedTotal !== undefined || isReceiptEvidence(purchase),
     )
   ) {
     return createEmptyReceipt(

@@ -14,6 +14,8 @@ describe('expandName', () => {
     ['ORGSPINACH', 'Organic spinach'],
     ['*ZQ HUMMUS 004100012345 F', 'Hummus'],
     ['Crème Fraîche 30%', 'Crème fraîche 30%'],
+    ['ChknThighs', 'Chicken thighs'],
+    ['ORG 1% GAL', 'Organic 1% milk'],
     ['T BONE', 'T bone'],
     ['TORT CHPS', 'Tortilla chips'],
     ['CREAM CHEES', 'Cream cheese'],
@@ -49,6 +51,10 @@ describe('expandName', () => {
       expect(expandName(description)).toBe(expectedName);
     },
   );
+
+  it('should not guess a household product from a short word', () => {
+    expect(expandName('MELON BLEA')).toBe('Melon blea');
+  });
 
   it('should keep the food when it shortens a name', () => {
     expect(

@@ -20,7 +20,7 @@ const SIZE_REWRITES: [pattern: RegExp, replacement: string][] = [
   [/(?<=\d) ?fz\b/gi, 'fl oz'],
   [/(?<=\d)(?:z|0z)\b/gi, 'oz'],
   [/(?<=\d)#/g, 'lb'],
-  [/(?<=\d)[ -]?(?:pk|pck|pack|count|pcs?|pieces?)\b/gi, 'ct'],
+  [/(?<=\d)[ -]?(?:pk|pck|pack|cnt|count|pcs?|pieces?)\b/gi, 'ct'],
   [/\b(?:pack of|pk) ?(\d\d?)\b/gi, '$1ct'],
   [/\b(\d\d?)-(?=[\d.]+ ?(?:fl|oz|ml))/gi, '$1x'],
   [/(?<![a-z])do?z\b/gi, 'dozen'],

@@ -38,14 +38,14 @@ const KEYWORD_RULES: KeywordRule[] = [
   { kind: 'unavailable',
     pattern: /\b(unavailable|not available|(out of|not in) stock|sold out|refunded)\b|^(you ordered|ordered:|(substitute|replacement) for)\W+\w/ },
   { kind: 'subtotal',
-    pattern: /\bsu[b8]\W{0,2}[t1il][o0]ta?|\b(items?|net|goods|merchandise) total|\btotal (items|before|excl?)\b|\bbalance before/ },
+    pattern: /\bsu[b8]\W{0,2}[t1il][o0]ta?|\b(items?|net|goods|merchandise) total|\btotal (items|before|excl?)\b|\bbalance before|^item\(?s\)?:$/ },
   { kind: 'note',
-    pattern: /\b(you('ve| have)? (just )?saved?|(reg(ular)?|orig(inal)?|unit|list|retail|old)\.? price|rounding|reduction|\d{2,5} ?pts|items sold|number of items|item count)\b|^\W*(was|reg|saved?|spend)\b\W*(\d|$)/ },
+    pattern: /\b(you save|saved|price match\w*|(reg(ular)?|orig(inal)?|unit|list|retail|old)\.? price|rounding|reduction|\d{2,5} ?pts|items sold|number of items|item count)\b|^\W*(was|reg|save|spend)\b\W*(\d|$)/ },
   { kind: 'discount',
     pattern: /\b(savings?|discounts?|coupons?|cpn|promo(tions?)?|multi-?(buy|save)|vouchers?|markdown)\b|[\d%] ?off\b/ },
   { kind: 'total', pattern: /^\W*total\W+inc(l|luding)?\b|\btax\b.*\bbal$/ },
+  { kind: 'product', pattern: /\bbags? (charge|fee|levy)|^grocery (non.?)?taxable/ },
   { kind: 'tax', pattern: /\b(tax(es|able)?\d?|vat|[ghpq]st|tps|tvq)\b/ },
-  { kind: 'product', pattern: /\bbags? (charge|fee|levy)/ },
   { kind: 'fee',
     pattern: /\b(deposit|crv|drs|(btl|bottle) dep|fees?|surcharge|levy|gratuity|ecology|enviro|redemp\w*)\b/ },
   { kind: 'note', pattern: /\b(points|earn(ed)?|spend|spent|win)\b/, isAmbiguous: true },
@@ -60,7 +60,7 @@ const KEYWORD_RULES: KeywordRule[] = [
   { kind: 'personal', isAmbiguous: true,
     pattern: /\b(member(ship)?|customer|loyalty|rewards?|clubcard|card (no|number)|account|acct|tel|thanks?)(?![\w'])|\b(name|phone) ?:/ },
   { kind: 'heading', pattern: /^\d\d-[a-z]+$/ },
-  { kind: 'noise', pattern: /^((sold|supplied|use) by|best before|condition:|exp(iry|ires)?\b)/ },
+  { kind: 'noise', pattern: /^((sold|supplied|use) by|best before|condition:|exp(iry|ires)?\b|buy (it )?again|add to |write a review)/ },
 ];
 
 /** A street, or a British, Canadian, American or Australian postcode. */

@@ -19,7 +19,7 @@ const WEIGHT_UNIT = '(?:kg|lbs?|oz|g)';
 const NOT_A_SIZE = String.raw`(?!\d* ?(?:%|(?:kg|lbs?|oz|fl|fz|ml|l|lt|ltr|lit(?:re|er)s?|ounces?|pounds?)\b)|\d*g\b)`;
 const MONEY = String.raw`[$£€]?(\d{0,4}\.\d{2,3})${NOT_A_SIZE}`;
 const OFFER = String.raw`(\d\d?) ?(?:kg|lb)? ?(?:for|/) ?`;
-const PER_UNIT = String.raw` ?(?:(?:/|per\b) ?(?:\d{0,3} ?[a-z]{1,5}\b)?|(?:each|ea)\b)`;
+const PER_UNIT = String.raw` ?(?:(?:[$£€]?/|per\b) ?(?:\d{0,3} ?[a-z]{1,5}\b)?|(?:each|ea)\b)`;
 const AMOUNT = String.raw`(?<![\w.])(?:([\d.]{1,6} ?${WEIGHT_UNIT})(?: net)?|(\d\d?)(?: ?ea\.?)?)`;
 
 /** "2 @ 0.65", "0.8 kg @ £0.90/kg" or "1 @ 2 for 7.00". */
@@ -50,20 +50,22 @@ const TEXT_REPAIRS: [pattern: RegExp, replacement: string][] = [
   [/[−–—]/g, '-'],
   [/×/g, 'x'],
   [/&amp;/g, '&'],
+  [/^(?:[a-z]{1,3} ){1,2}(?=\d{5,7} [a-z ]{6})/i, ''], // Background texture before a product code
   [/^(?:we sent:?|substitute:|delivered:) /i, ''],
   [/\bEUR ?(?=-?\d)/g, '€'],
   [/\bGBP ?(?=-?\d)/g, '£'],
   [/([$£€]) (?=\d)/g, '$1'],
   [/^ ?- (?=[$£€])/, '-'],
   [/(?<=\d),(?=\d{3}\.\d\d)/g, ''], // 1,200.00
-  [/(?<=\d)(?:,| [.,] ?|[.,] )(?=\d\d(?![\d.%]|[a-z]{2}))/gi, '.'], // 3,99 and 3. 99
-  [/([$£€]\d\d?)[ :](?=\d\d\b(?!\.))/g, '$1.'], // $3 59
+  [/(?<=\d)(?:,| ?[.,] )(?=\d\d(?![\d.%]|[a-z]{2}))/gi, '.'], // 3,99 and 3. 99
+  [/([$£€]\d\d?)(?::| 1?\.| )(?=\d\d\b(?!\.))/g, '$1.'], // $3 59 and $3 .59
+  [/\bS(?=\d\d?\.\d\d)/g, '$'],
   [/\b[Oo](?=\.\d)/g, '0'],
   [/(?<=\d\.[\dOo]?)[Oo](?=[\dOo]?\b)/g, '0'],
   [/(?<=\d\.)[Il](?=\d\b)|(?<![a-zA-Z])[Il](?=\.\d\d)/g, '1'],
   [/(?<=\.\d\d ?|\d |\/ ?)[1I|]bs?\b/g, 'lb'],
   [/(?<=[\d/] ?)k9\b/g, 'kg'],
-  [/^(\d\d?) ?[gQe©®] (?=[$£€]?\d+\.\d\d)/, '$1 @ '],
+  [/^(\d\d?)(?: ?[gQe©®] | [068] |[08](?=\$))(?=[$£€]?\d+\.\d\d)/, '$1 @ '],
   [/(?<=\.\d+ ?(?:kg|lb)) [^\s@]{1,2} (?=(?:1 lb|\S+) ?\/)/i, ' @ '],
   [/(?<=\d) g\b/g, 'g'],
   [/(?<![\w.])(\d\d)p\b/g, '£0.$1'],
@@ -143,16 +145,14 @@ function extractPrices(figures: RowFigures): RowFigures {
   if (!lastMatch) {
     return figures;
   }
-  const [matchText, prefix = '', priceText, minusSuffix] = lastMatch;
+  const [, prefix = '', priceText, minusSuffix] = lastMatch;
+  const textParts = text.replace(PRICE_PATTERN, '\n').split('\n');
   const sign = prefix.includes('-') || minusSuffix ? -1 : 1;
   return {
     ...(matches.length > 1 && { unitPrice: Number(matches[0][2]) }),
     ...figures,
     price: sign * Number(priceText),
-    description: (
-      text.slice(0, matches[0].index) ||
-      text.slice(lastMatch.index + matchText.length)
-    ).trim(),
+    description: textParts.map(part => part.trim()).find(Boolean) ?? '',
   };
 }
 

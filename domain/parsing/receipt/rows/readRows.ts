@@ -1,4 +1,5 @@
 import range from 'lodash/range';
+import { hasCatalogName } from '../names/expandName';
 import { classifyRow, type RowKind } from './classifyRow';
 import { readFigures, repairRowText, type RowFigures } from './readFigures';
 
@@ -69,7 +70,21 @@ function joinPriceColumns(rows: ReceiptRow[]): ReceiptRow[] {
   return joinedRows;
 }
 
-/** Joins a label such as "Total" with the price on the next row. A heading with a price, "Eggs", becomes a product. */
+/** A row such as "Eggs" is a product, not a department, when its figures follow. */
+function resolveHeading(
+  row: ReceiptRow,
+  index: number,
+  rows: ReceiptRow[],
+): ReceiptRow {
+  const nextRow = rows.at(index + 1);
+  const isProduct =
+    ['heading', 'nonFoodHeading'].includes(row.kind) &&
+    nextRow?.kind === 'detail' &&
+    (hasPrice(nextRow) || hasCatalogName(row.description));
+  return isProduct ? { ...row, kind: 'product' } : row;
+}
+
+/** Joins a label such as "Total" with the price on the next row. */
 function joinLabelPrices(rows: ReceiptRow[]): ReceiptRow[] {
   const joinedRows: ReceiptRow[] = [];
   for (const row of rows) {
@@ -78,7 +93,7 @@ function joinLabelPrices(rows: ReceiptRow[]): ReceiptRow[] {
       labelRow &&
       !hasPrice(labelRow) &&
       isNamelessPrice(row) &&
-      ['heading', ...LABEL_KINDS].includes(labelRow.kind)
+      LABEL_KINDS.includes(labelRow.kind)
     ) {
       joinedRows[joinedRows.length - 1] = readRow(
         `${labelRow.description} ${row.text}`,
@@ -94,6 +109,7 @@ function joinLabelPrices(rows: ReceiptRow[]): ReceiptRow[] {
 export function readRows(rowTexts: string[]): ReceiptRow[] {
   const rows = rowTexts
     .map(text => readRow(repairRowText(text)))
-    .filter(({ kind }) => kind !== 'noise');
+    .filter(({ kind }) => kind !== 'noise')
+    .map(resolveHeading);
   return joinLabelPrices(joinPriceColumns(rows));
 }
