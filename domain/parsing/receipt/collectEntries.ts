@@ -26,7 +26,7 @@ interface Collector extends CollectedEntries {
 
 /** How many entries above a void or a discount are searched for its product. */
 export const MAX_LOOKBACK_COUNT = 60;
-const MAX_HEADING_WORD_COUNT = 5;
+const MAX_HEADING_WORD_COUNT = 4;
 
 const SUBSTITUTE_LABEL_PATTERN = /^(substituted|replaced) (with|by)\W*/i;
 

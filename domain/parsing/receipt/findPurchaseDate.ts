@@ -53,7 +53,10 @@ function listRowDates(text: string, options: WrittenDateOptions): string[] {
   ).matches.map(({ date }) => date);
 }
 
-/** Returns the delivery date, else the first date beside a time, else the first date. It is never after `currentDate`. */
+/**
+ * Returns the delivery date, else the first date beside a time, else the first date.
+ * Of "ordered on ... and delivered on ..." in one row, the last counts. It is never after `currentDate`.
+ */
 export function findPurchaseDate(
   rowTexts: string[],
   currentDate: string,
@@ -69,7 +72,11 @@ export function findPurchaseDate(
       text =>
         text.length <= MAX_DATE_ROW_LENGTH && !OTHER_DATE_PATTERN.test(text),
     )
-    .flatMap(text => listRowDates(text, options).map(date => ({ date, text })));
+    .flatMap(text =>
+      listRowDates(text, options)
+        .slice(-1)
+        .map(date => ({ date, text })),
+    );
   return maxBy(
     candidates,
     ({ text }) =>

@@ -104,6 +104,13 @@ describe('till layouts', () => {
     ).toHaveLength(3);
   });
 
+  it('should keep an unknown product that costs as much as those above it', () => {
+    expect(
+      parseLines('MILK 1.00; HAM 1.00; PEAS 1.00; ZORBEX 3.00; RICE 2.00')
+        .items,
+    ).toHaveLength(5);
+  });
+
   it('should not take a misread total for a product', () => {
     expect(
       parseLines('MILK 1.20; HAM 2.00; PEAS 0.80; JOIAL 4.00').items,
@@ -132,6 +139,7 @@ describe('order e-mails', () => {
     ['labelled quantities', 'Hummus 200g; Qty: 2; $2.00; Milk; Qty: 1; $1.20'],
     ['a seller below the name', '2 of: Hummus, 200g; Sold by: Shop Ltd; £2.00; 1 of: Milk; Sold by: Shop Ltd; £1.20'],
     ['a brand below the name', 'Hummus 200g; Zorbex; Qty 2; £2.00; Milk; Fernwick; Qty 1; £1.20'],
+    ['a total for each product', 'Hummus 200g; Qty 2; Total: £2.00; Milk; Qty 1; Total: £1.20'],
     ['a size below the name', 'Hummus; (200 g); 2 × $1.00; Final item price:; $2.00; Milk; 1 × $1.20'],
     ['the total first', 'Order total £3.20; Your order; 2 x Hummus 200g £2.00; 1 x Milk £1.20'],
     ['an unavailable section', 'Unavailable items; 1 x Brie £2.50; Your order; 2 x Hummus 200g £2.00; 1 x Milk £1.20'],

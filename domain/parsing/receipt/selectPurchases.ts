@@ -12,29 +12,35 @@ const COUNT_COLUMN_PATTERNS = [/^(\d\d?) /, / (\d\d?)(?:\/\d\d?)?$/];
 const MIN_COUNT_COLUMN_RATIO = 0.7;
 
 /** Distinguishes a quantity column from line numbers, and from names such as "8 pork sausages". */
-function hasCountColumn(entries: Entry[], pattern: RegExp): boolean {
-  const pricedEntries = entries.filter(
-    entry => hasPrice(entry) && !entry.weight,
-  );
-  const counts = pricedEntries
+function classifyNumberColumn(
+  entries: Entry[],
+  pattern: RegExp,
+): 'counts' | 'lineNumbers' | 'absent' {
+  const pricedEntries = entries.filter(hasPrice);
+  const numbers = pricedEntries
     .flatMap(({ description }) => pattern.exec(description)?.[1] ?? [])
     .map(Number);
-  const isLineNumbering =
-    counts.length > 2 &&
-    counts.every((count, index) => count > (counts[index - 1] ?? 0));
-  return (
-    counts.includes(1) &&
-    !isLineNumbering &&
-    counts.length >= MIN_COUNT_COLUMN_RATIO * pricedEntries.length
+  const countableEntries = pricedEntries.filter(({ weight }) => !weight);
+  if (
+    !numbers.includes(1) ||
+    numbers.length < MIN_COUNT_COLUMN_RATIO * countableEntries.length
+  ) {
+    return 'absent';
+  }
+  const isAscending = numbers.every(
+    (number, index) => number > (numbers[index - 1] ?? 0),
   );
+  return isAscending && numbers.length > 2 ? 'lineNumbers' : 'counts';
 }
 
 /** Moves the numbers of a quantity column to `count`. In such a table, a row without figures continues the name above. */
 function readCountColumn(entries: Entry[], pattern: RegExp): Entry[] {
-  const isColumn = hasCountColumn(entries, pattern);
+  const columnKind = classifyNumberColumn(entries, pattern);
+  const isColumn = columnKind === 'counts';
   const countedEntries: Entry[] = [];
   for (const entry of entries) {
     const count = Number(pattern.exec(entry.description)?.[1]);
+    const description = entry.description.replace(pattern, '');
     const previousEntry = countedEntries.at(-1);
     if (
       count &&
@@ -43,9 +49,11 @@ function readCountColumn(entries: Entry[], pattern: RegExp): Entry[] {
     ) {
       countedEntries.push({
         ...entry,
-        count,
-        description: entry.description.replace(pattern, ''),
+        count: entry.count ?? count,
+        description,
       });
+    } else if (columnKind === 'lineNumbers') {
+      countedEntries.push({ ...entry, description });
     } else if (
       isColumn &&
       !hasPrice(entry) &&
@@ -72,6 +80,10 @@ export function selectPurchases(
       .map(({ price }) => price),
   );
   const hasSeveralPrices = entries.filter(hasPrice).length > 2;
+  const lastCatalogRowIndex =
+    entries.findLast(
+      entry => hasPrice(entry) && hasCatalogName(entry.description),
+    )?.rowIndex ?? -1;
   const purchases: Purchase[] = [];
   const otherEntries: Entry[] = [];
   let runningTotal = 0;
@@ -87,11 +99,14 @@ export function selectPurchases(
       otherEntries.push(entry);
       continue;
     }
+    const repeatsSum =
+      purchases.length > 2 &&
+      entry.rowIndex > lastCatalogRowIndex &&
+      isSamePrice(price, runningTotal);
     // A total whose label was misread looks like an unknown product.
     const isTotal =
       !hasCatalogName(entry.description) &&
-      ((hasSeveralPrices && totals.has(price)) ||
-        (purchases.length > 2 && isSamePrice(price, runningTotal)));
+      ((hasSeveralPrices && totals.has(price)) || repeatsSum);
     if (price > 0 && !isTotal) {
       purchases.push({ ...entry, price });
       runningTotal += price;

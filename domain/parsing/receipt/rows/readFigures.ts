@@ -37,7 +37,7 @@ const LABELLED_AMOUNT_PATTERN = new RegExp(
   'i',
 );
 /** "2 x Milk", "2 of: Milk", "(2) Milk", or a table cell on its own line. */
-const LEADING_COUNT_PATTERN = /^\(?(\d\d?)(?:\)| ?x(?= \D|$)| of:|$)/i;
+const LEADING_COUNT_PATTERN = /^\(?(\d\d?)(?:\)| ?x(?= \D|$)| of:| qty|$)/i;
 /** A recognizer can read a tax flag as up to two more digits. */
 const PRICE_PATTERN = new RegExp(
   String.raw`((?<!\w)-[$£€]?|[$£€]-?)?(?<![\d.])(\d{1,4}\.\d\d|(?<!\w)\.\d\d)${NOT_A_SIZE}(?![./:-]\d\d)(?:\d\d?$|(?!\d))(-(?!\d))?`,

@@ -105,11 +105,29 @@ function joinLabelPrices(rows: ReceiptRow[]): ReceiptRow[] {
   return joinedRows;
 }
 
+/** Reads "Total" as a product's price where it repeatedly follows a quantity. */
+function resolveLineTotals(rows: ReceiptRow[]): ReceiptRow[] {
+  const lineTotalRows = new Set(
+    rows.filter(
+      (row, index) =>
+        ['total', 'subtotal'].includes(row.kind) &&
+        hasPrice(row) &&
+        rows[index - 1]?.kind === 'detail' &&
+        !hasPrice(rows[index - 1]),
+    ),
+  );
+  return rows.map(row =>
+    lineTotalRows.size > 1 && lineTotalRows.has(row)
+      ? { ...row, kind: 'detail' }
+      : row,
+  );
+}
+
 /** Reads and classifies each row, and omits noise. */
 export function readRows(rowTexts: string[]): ReceiptRow[] {
   const rows = rowTexts
     .map(text => readRow(repairRowText(text)))
     .filter(({ kind }) => kind !== 'noise')
     .map(resolveHeading);
-  return joinLabelPrices(joinPriceColumns(rows));
+  return resolveLineTotals(joinLabelPrices(joinPriceColumns(rows)));
 }
