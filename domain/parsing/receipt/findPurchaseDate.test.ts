@@ -18,7 +18,7 @@ describe('findPurchaseDate', () => {
     expect(findPurchaseDate(rowTexts, CURRENT_DATE, locale)).toBe(expectedDate);
   });
 
-  it.each(['20/02/2027', 'Coupon expires 05/01/27', '1/2 PRICE'])(
+  it.each(['20/02/2027', '20/02/27', 'Coupon expires 05/01/27', '1/2 PRICE'])(
     'should ignore "%s"',
     text => {
       expect(findPurchaseDate([text], CURRENT_DATE, 'en-GB')).toBeUndefined();

@@ -39,10 +39,13 @@ function readDate(
     return isDelivery ? recentReading : undefined;
   }
   // Some tills, notably in Canada, do not print the region's order.
+  // Year-first must be recent, because it would turn the future date "20/02/27" into 2020.
   return regionalReading &&
     countDaysBetween(regionalReading.date, currentDate) <= PLAUSIBLE_DAY_COUNT
     ? regionalReading
-    : (recentReading ?? regionalReading ?? maxBy(readings, 'date'));
+    : (recentReading ??
+        regionalReading ??
+        readings.find(reading => reading.dateOrder !== 'yearFirst'));
 }
 
 function listRowDates(text: string, options: WrittenDateOptions): string[] {

@@ -8,7 +8,8 @@ import { hasPrice } from './rows/readRows';
 const LONG_NUMBER_PATTERN =
   /(?<![\d.])\d(?:[ ()-]{0,2}\d){3,}(?![\d.]| ?(?:g|ml)\b)/gi;
 /** A price with a misread character: "£1.b5". */
-const DAMAGED_PRICE_PATTERN = /[$£€]\S|\d[.,]\S|\S[.,]\d/;
+const DAMAGED_PRICE_PATTERN =
+  /(?:[$£€]\S{1,6}| \d\d?[.,]\w\w?)(?: [A-Z]{1,2})?$/;
 
 /** Returns the text of the rows that may be products but gave no purchase. It omits text that may be personal. */
 export function listUnparsedLines(

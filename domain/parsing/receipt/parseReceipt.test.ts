@@ -223,6 +223,12 @@ describe('other text', () => {
     ).toEqual(['HAM £Z.OO']);
   });
 
+  it('should omit a header that contains a food word', () => {
+    expect(
+      parseLines('Apple Valley 760.555.0142; MILK 1.20').unparsedLines,
+    ).toEqual([]);
+  });
+
   it('should list the foods of a second receipt as unparsed', () => {
     expect(
       parseLines('MILK 1.20; PEAS 0.80; TOTAL 2.00; HAM 3.00; TOTAL 3.00')

@@ -99,14 +99,14 @@ export function selectPurchases(
       otherEntries.push(entry);
       continue;
     }
-    const repeatsSum =
+    const isRunningTotal =
       purchases.length > 2 &&
       entry.rowIndex > lastCatalogRowIndex &&
       isSamePrice(price, runningTotal);
     // A total whose label was misread looks like an unknown product.
     const isTotal =
       !hasCatalogName(entry.description) &&
-      ((hasSeveralPrices && totals.has(price)) || repeatsSum);
+      ((hasSeveralPrices && totals.has(price)) || isRunningTotal);
     if (price > 0 && !isTotal) {
       purchases.push({ ...entry, price });
       runningTotal += price;
