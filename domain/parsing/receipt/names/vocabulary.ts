@@ -20,6 +20,7 @@ const ABBREVIATION_LIST = `org|orgnc|og=organic, bnls|bnlss|bless=boneless, sknl
   chick=chicken|chick, brst|brs=breast, thgh=thigh, bf=beef, prk=pork, trky|tky|turk|trk=turkey,
   stk=steak|stick|stock, stks=steaks|sticks, saus|ssg|sausg=sausage, sau=sausage|sauce, bcn=bacon,
   flt|fil|fllt=fillet, flts|fllts=fillets, slmn|salm=salmon, shrmp|shmp=shrimp, drums=drumsticks,
+  rnd=round, stuff|stfd=stuffed, gt=goat, ot=oat, sy=soy,
   tndr=tender, mlk=milk, chs|chse|chz=cheese, ched|chdr|chd=cheddar, mozz|moz=mozzarella,
   parm=parmesan, prov=provolone, mont=monterey, jck=jack, cott=cottage, crm=cream, sr=sour|self raising,
   yog|ygt|ygrt|yogh|yghrt=yogurt, btr|bttr|butt=butter|butt, marg=margarine|margherita,
@@ -34,7 +35,7 @@ const ABBREVIATION_LIST = `org|orgnc|og=organic, bnls|bnlss|bless=boneless, sknl
   sdough=sourdough, choc|chc=chocolate, van|vnla=vanilla, cinn|cin=cinnamon, hny=honey,
   sce=sauce, drsg|drs=dressing, pdr|pwd|pwdr=powder, bns=beans|buns, sld=salad, crl=cereal,
   bisc=biscuit, cky|cki=cookie, chp=chip|chop, chps=chips|chops, sw|sndwch|sand=sandwich, pza=pizza,
-  twl=towel, twls=towels, tp=toilet paper|top, tiss=tissue, det=detergent, liq=liquid, clnr=cleaner,
+  twl=towel, twls=towels, tiss=tissue, det=detergent, liq=liquid, clnr=cleaner,
   deod=deodorant, batt=batteries|battered, cond=condensed|conditioner, t/paste=toothpaste`;
 
 export const EXPANSIONS_BY_ABBREVIATION: ReadonlyMap<string, string[]> =
@@ -60,4 +61,5 @@ export const DESCRIPTIVE_WORDS =
   reduced, light, lite, diet, zero, nonfat, virgin, range, cage, fairtrade, british, irish, scottish,
   australian, atlantic, white, yellow, purple, assorted, variety, vegan, gluten, spreadable, farm,
   farms, house, home, land, valley, country, market, brand, best, good, simply, pure, real, taste,
-  choice, nature, harvest, pack, size, skin, less, more, new, big, top, pan, per, for, from, to, or, prebiotic, can, jar`);
+  choice, nature, harvest, pack, size, skin, less, more, new, big, top, pan, per, for, from, to, or, prebiotic,
+  probiotic, can, jar`);
