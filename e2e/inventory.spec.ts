@@ -1,7 +1,10 @@
 import { expect, test } from '@playwright/test';
+import { DOUBLE_TAP_INTERVAL_MS } from '../components/ui/tapGuard';
 import { addItem, getItemRow, pressButton } from './support/app';
 import { openApp } from './support/device';
 import { swipeElement } from './support/gestures';
+
+const LONG_PRESS_DURATION_MS = 1000;
 
 test.beforeEach(async ({ page }) => {
   await openApp(page, { seed: 'empty' });
@@ -22,4 +25,18 @@ test('should restore a swiped item on Undo', async ({ page }) => {
   await pressButton(page, 'Undo');
 
   await expect(getItemRow(page, 'Milk')).toBeInViewport({ ratio: 1 });
+});
+
+test('should keep a row selected after the long press ends', async ({
+  page,
+}) => {
+  await page.waitForTimeout(DOUBLE_TAP_INTERVAL_MS);
+
+  await getItemRow(page, 'Chicken thighs').click({
+    delay: LONG_PRESS_DURATION_MS,
+  });
+
+  await expect(
+    page.getByRole('checkbox', { name: /^Chicken thighs/ }),
+  ).toBeChecked();
 });

@@ -1,14 +1,22 @@
+import moment from 'moment';
 import type { ReactElement } from 'react';
 import { MAX_EXPIRING_DAYS } from '../../domain/expiry/expiry';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectCurrentDate } from '../../store/app/appSlice';
 import type { Tone } from '../../theme/tones';
+import { addDays } from '../../utils/dates';
 import { formatDaysLeft } from '../../utils/formatDaysLeft';
 import Badge from '../ui/Badge';
 
 interface DaysLeftBadgeProps {
   daysLeft: number;
-  /** Defaults to the day count. */
+  /** Prefixes the default label with "~". */
+  isEstimate?: boolean;
+  /** Defaults to the day count, or to the month and year beyond 60 days. */
   label?: string;
 }
+
+const MAX_COUNTED_DAYS = 60;
 
 function getDaysLeftTone(daysLeft: number): Tone {
   if (daysLeft <= 0) {
@@ -17,15 +25,24 @@ function getDaysLeftTone(daysLeft: number): Tone {
   return daysLeft <= MAX_EXPIRING_DAYS ? 'warning' : 'neutral';
 }
 
+function formatDefaultLabel(daysLeft: number, currentDate: string): string {
+  return daysLeft > MAX_COUNTED_DAYS && daysLeft !== Infinity
+    ? moment(addDays(currentDate, daysLeft)).format('MMM YYYY')
+    : formatDaysLeft(daysLeft);
+}
+
 export default function DaysLeftBadge({
   daysLeft,
-  label = formatDaysLeft(daysLeft),
+  isEstimate = false,
+  label,
 }: DaysLeftBadgeProps): ReactElement {
+  const currentDate = useAppSelector(selectCurrentDate);
+  const prefix = isEstimate ? '~' : '';
   return (
     <Badge
-      label={label}
+      label={label ?? `${prefix}${formatDefaultLabel(daysLeft, currentDate)}`}
       tone={getDaysLeftTone(daysLeft)}
-      className="min-w-16"
+      className="min-w-[70px]"
     />
   );
 }

@@ -1,66 +1,105 @@
-import clsx from 'clsx';
+import compact from 'lodash/compact';
+import moment from 'moment';
 import type { ReactElement } from 'react';
-import type { PressableProps } from 'react-native';
-import { getDaysLeft } from '../../domain/expiry/expiry';
+import { View } from 'react-native';
+import { getExpiryState } from '../../domain/expiry/expiryState';
+import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import { selectLocationsById } from '../../store/items/locationSelectors';
+import { countDaysBetween } from '../../utils/dates';
 import { describeDaysLeft } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
-import EmojiTile from '../ui/EmojiTile';
-import Pressable from '../ui/Pressable';
-import Typography from '../ui/Typography';
+import FoodRow, { type FoodRowProps } from '../ui/FoodRow';
+import SelectionMark from '../ui/SelectionMark';
 import DaysLeftBadge from './DaysLeftBadge';
-import ItemSummary from './ItemSummary';
+import { LOCATION_ICONS } from './locationIcons';
 
-interface ItemRowProps extends Omit<PressableProps, 'children' | 'style'> {
+interface ItemRowProps extends Pick<
+  FoodRowProps,
+  'isSelected' | 'isChecked' | 'onPress' | 'onLongPress' | 'className'
+> {
   item: ItemFields;
-  /** A 1-based position to show before the item. */
-  rank?: number;
+}
+
+// Beyond 11 months, the name of a month could be read as the current one.
+const MAX_DAYS_WITHOUT_YEAR = 330;
+
+function describeFreezing(
+  { location, frozenAt, thawedAt }: ItemFields,
+  currentDate: string,
+): string | undefined {
+  if (thawedAt) {
+    return location === 'freezer' ? 'Refrozen' : 'Thawed';
+  }
+  if (!frozenAt) {
+    return undefined;
+  }
+  const needsYear =
+    countDaysBetween(frozenAt, currentDate) > MAX_DAYS_WITHOUT_YEAR;
+  return `Frozen in ${moment(frozenAt).format(needsYear ? 'MMMM YYYY' : 'MMMM')}`;
+}
+
+/** Overlays the corner of the emoji tile, so that showing it changes no row height. */
+function TileSelectionMark({
+  isChecked,
+}: {
+  isChecked: boolean;
+}): ReactElement {
+  return (
+    <View className="absolute inset-y-0 left-7 justify-center pt-7">
+      <View className="rounded-full bg-surface">
+        <SelectionMark variant="radio" isChecked={isChecked} />
+      </View>
+    </View>
+  );
 }
 
 export default function ItemRow({
   item,
-  rank,
-  className,
-  ...pressableProps
+  isChecked,
+  ...rowProps
 }: ItemRowProps): ReactElement {
   const { formatAmount } = useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
-  const daysLeft = getDaysLeft(item.expiresAt, currentDate);
+  const locationsById = useAppSelector(selectLocationsById);
+  const { daysLeft, isEstimate } = getExpiryState(item, currentDate);
+  const conditionTexts = compact([
+    item.openedAt && 'Opened',
+    describeFreezing(item, currentDate),
+  ]);
+  const details = [
+    { text: formatAmount(item) },
+    {
+      text: getItemLocation(item, locationsById).name,
+      icon: LOCATION_ICONS[item.location],
+    },
+    ...conditionTexts.map(text => ({ text })),
+  ];
   const accessibilityLabel = [
     item.name,
-    formatAmount(item),
-    LOCATION_LABELS[item.location],
-    describeDaysLeft(daysLeft),
+    ...details.map(({ text }) => text),
+    `${isEstimate ? 'Estimate: ' : ''}${describeDaysLeft(daysLeft)}`,
   ].join(', ');
 
   return (
-    <Pressable
-      role="button"
-      aria-label={accessibilityLabel}
-      className={clsx(
-        'flex-row items-center gap-3 py-[7px] active:opacity-60',
-        className,
-      )}
-      {...pressableProps}
-    >
-      {rank !== undefined && (
-        <Typography
-          variant="subheading"
-          color="textMuted"
-          maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
-          className="min-w-3"
-        >
-          {rank}
-        </Typography>
-      )}
-      <EmojiTile emoji={getItemEmoji(item)} />
-      <ItemSummary item={item} />
-      <DaysLeftBadge daysLeft={daysLeft} />
-    </Pressable>
+    <FoodRow
+      {...rowProps}
+      emoji={getItemEmoji(item)}
+      name={item.name}
+      details={details}
+      isChecked={isChecked}
+      accessibilityLabel={accessibilityLabel}
+      trailing={
+        <>
+          <DaysLeftBadge daysLeft={daysLeft} isEstimate={isEstimate} />
+          {isChecked !== undefined && (
+            <TileSelectionMark isChecked={isChecked} />
+          )}
+        </>
+      }
+    />
   );
 }

@@ -1,20 +1,25 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
+import { selectLocationsById } from '../../store/items/locationSelectors';
 import Icon from '../ui/Icon';
 import Typography from '../ui/Typography';
 import { LOCATION_ICONS } from './locationIcons';
 
 interface ItemSummaryProps {
-  item: Pick<ItemFields, 'name' | 'quantity' | 'unit' | 'location'>;
+  item: Pick<
+    ItemFields,
+    'name' | 'quantity' | 'unit' | 'location' | 'locationId'
+  >;
 }
 
 /** The text column of an item row: the name above the quantity and location. */
 export default function ItemSummary({ item }: ItemSummaryProps): ReactElement {
   const { formatAmount } = useAppSelector(selectFormatters);
+  const locationsById = useAppSelector(selectLocationsById);
   return (
     <View className="flex-1 gap-0.5">
       <Typography variant="rowTitle" numberOfLines={2}>
@@ -34,7 +39,7 @@ export default function ItemSummary({ item }: ItemSummaryProps): ReactElement {
             color="textMuted"
           />
           <Typography variant="caption" color="textMuted">
-            {LOCATION_LABELS[item.location]}
+            {getItemLocation(item, locationsById).name}
           </Typography>
         </View>
       </View>

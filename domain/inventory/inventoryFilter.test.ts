@@ -1,5 +1,9 @@
 import { createTestItem } from '../../test-utils/factories';
-import { EMPTY_INVENTORY_FILTER, filterItems } from './inventoryFilter';
+import {
+  EMPTY_INVENTORY_FILTER,
+  filterItems,
+  findHiddenAdditions,
+} from './inventoryFilter';
 
 const ITEMS = [
   createTestItem({
@@ -11,6 +15,7 @@ const ITEMS = [
   createTestItem({
     name: 'Greek yogurt',
     brand: 'Müller',
+    openedAt: '2027-01-06',
     expiresAt: '2027-01-10',
   }),
   createTestItem({
@@ -47,11 +52,82 @@ describe('filterItems', () => {
   });
 
   it.each([
-    [{ locations: ['pantry', 'freezer'] }, ['Jalapeños', 'Ice cream']],
+    [{ locationKeys: ['pantry', 'freezer'] }, ['Jalapeños', 'Ice cream']],
+    [{ conditions: ['opened', 'frozen'] }, ['Greek yogurt', 'Ice cream']],
+    [{ conditions: ['thawed', 'undated'] }, []],
     [{ categoryIds: ['deli_meat'] }, ['Weißwurst']],
     [{ expiryStatuses: ['expiring'] }, ['Greek yogurt']],
-    [{ locations: ['fridge'], categoryIds: ['dairy'] }, ['Greek yogurt']],
+    [{ locationKeys: ['fridge'], categoryIds: ['dairy'] }, ['Greek yogurt']],
   ])('should match the filter %j to %j', (filter, expectedNames) => {
     expect(listMatchingNames(filter)).toEqual(expectedNames);
   });
+
+  it('should list an exact match first', () => {
+    const items = ['Cheddar', 'Cream cheese', 'Cheese'].map(name =>
+      createTestItem({ name }),
+    );
+
+    const results = filterItems(
+      items,
+      { ...EMPTY_INVENTORY_FILTER, query: 'cheese' },
+      '2027-01-07',
+    );
+
+    expect(results.map(item => item.name)).toEqual([
+      'Cheese',
+      'Cream cheese',
+      'Cheddar',
+    ]);
+  });
+
+  it.each([
+    ['garage', ['Lamb']],
+    ['freezer', ['Peas', 'Prawns']],
+  ])('should match the location key %s to %j', (locationKey, expectedNames) => {
+    const items = [
+      createTestItem({
+        name: 'Lamb',
+        location: 'freezer',
+        locationId: 'garage',
+      }),
+      createTestItem({ name: 'Peas', location: 'freezer' }),
+      createTestItem({
+        name: 'Prawns',
+        location: 'freezer',
+        locationId: 'deleted',
+      }),
+    ];
+
+    const results = filterItems(
+      items,
+      { ...EMPTY_INVENTORY_FILTER, locationKeys: [locationKey] },
+      '2027-01-07',
+      {
+        garage: { id: 'garage', name: 'Garage freezer', kind: 'freezer' },
+      },
+    );
+
+    expect(results.map(item => item.name)).toEqual(expectedNames);
+  });
+});
+
+describe('findHiddenAdditions', () => {
+  const item = createTestItem({ createdBy: 'alex' });
+
+  it('should return a new item that the filter omits', () => {
+    expect(findHiddenAdditions([item], [], {}, 'alex')).toEqual([item]);
+  });
+
+  it.each([
+    ['matches the filter', [item], {}, 'alex'],
+    ['existed earlier', [], { [item.id]: item }, 'alex'],
+    ['another member added', [], {}, 'sam'],
+  ])(
+    'should omit an item that %s',
+    (_description, matchingItems, earlierItemsById, memberId) => {
+      expect(
+        findHiddenAdditions([item], matchingItems, earlierItemsById, memberId),
+      ).toEqual([]);
+    },
+  );
 });

@@ -1,40 +1,92 @@
-import type { Item, StorageLocation } from '../../shared/records/item';
+import difference from 'lodash/difference';
+import type { Item } from '../../shared/records/item';
+import type { NamedLocation } from '../../shared/records/location';
 import {
   classifyDaysLeft,
   getDaysLeft,
   type ExpiryStatus,
 } from '../expiry/expiry';
-import { createSearchPredicate } from './search';
+import { getItemLocation } from '../items/locations';
+import { createSearchPredicate, sortBySearchRank } from './search';
 
-/** An item must match every property; an empty array matches every item. */
+const CONDITION_PREDICATES = {
+  opened: item => item.openedAt !== undefined,
+  frozen: item => item.location === 'freezer',
+  thawed: item => item.thawedAt !== undefined && item.location !== 'freezer',
+  undated: item => item.expiresAt === null,
+} satisfies Record<string, (item: Item) => boolean>;
+
+export type ItemCondition = keyof typeof CONDITION_PREDICATES;
+
+/** An item must match `query` and one value of each array; an empty array matches every item. */
 export interface InventoryFilter {
   query: string;
-  locations: StorageLocation[];
-  categoryIds: string[];
+  /** Keys of `LocationOption`. */
+  locationKeys: string[];
   expiryStatuses: ExpiryStatus[];
+  categoryIds: string[];
+  conditions: ItemCondition[];
 }
 
 export const EMPTY_INVENTORY_FILTER: InventoryFilter = {
   query: '',
-  locations: [],
-  categoryIds: [],
+  locationKeys: [],
   expiryStatuses: [],
+  categoryIds: [],
+  conditions: [],
 };
 
+/** Returns the matching items, with the closest matches of the query first. */
 export function filterItems(
   items: Item[],
-  { query, locations, categoryIds, expiryStatuses }: InventoryFilter,
+  {
+    query,
+    locationKeys,
+    expiryStatuses,
+    categoryIds,
+    conditions,
+  }: InventoryFilter,
   currentDate: string,
+  locationsById: Record<string, NamedLocation> = {},
 ): Item[] {
-  const matchesQuery = createSearchPredicate(query);
-  return items.filter(
+  let matchingItems = items.filter(createSearchPredicate(query));
+  if (locationKeys.length > 0) {
+    matchingItems = matchingItems.filter(item =>
+      locationKeys.includes(getItemLocation(item, locationsById).key),
+    );
+  }
+  if (expiryStatuses.length > 0) {
+    matchingItems = matchingItems.filter(item =>
+      expiryStatuses.includes(
+        classifyDaysLeft(getDaysLeft(item.expiresAt, currentDate)),
+      ),
+    );
+  }
+  if (categoryIds.length > 0) {
+    matchingItems = matchingItems.filter(item =>
+      categoryIds.includes(item.categoryId),
+    );
+  }
+  if (conditions.length > 0) {
+    matchingItems = matchingItems.filter(item =>
+      conditions.some(condition => CONDITION_PREDICATES[condition](item)),
+    );
+  }
+  return sortBySearchRank(matchingItems, query);
+}
+
+/** Returns the items that `memberId` added after the snapshot `earlierItemsById`, and that `matchingItems` omits. */
+export function findHiddenAdditions(
+  items: Item[],
+  matchingItems: Item[],
+  earlierItemsById: Record<string, Item>,
+  memberId: string,
+): Item[] {
+  const addedItems = items.filter(
     item =>
-      (locations.length === 0 || locations.includes(item.location)) &&
-      (categoryIds.length === 0 || categoryIds.includes(item.categoryId)) &&
-      (expiryStatuses.length === 0 ||
-        expiryStatuses.includes(
-          classifyDaysLeft(getDaysLeft(item.expiresAt, currentDate)),
-        )) &&
-      matchesQuery(item),
+      !(item.id in earlierItemsById) &&
+      item.createdBy === memberId &&
+      item.splitFromId === undefined,
   );
+  return difference(addedItems, matchingItems);
 }

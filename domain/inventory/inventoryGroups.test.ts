@@ -12,8 +12,26 @@ describe('inventory groups', () => {
       createTestItem({ location: 'fridge' }),
     ];
 
-    expect(groupItemsByLocation(items).map(group => group.key)).toEqual([
+    expect(groupItemsByLocation(items, {}).map(group => group.key)).toEqual([
       'fridge',
+      'pantry',
+    ]);
+  });
+
+  it('should list a named location after the built-in location of its kind', () => {
+    const items = [
+      createTestItem({ location: 'pantry' }),
+      createTestItem({ location: 'freezer', locationId: 'garage' }),
+      createTestItem({ location: 'freezer' }),
+    ];
+
+    const groups = groupItemsByLocation(items, {
+      garage: { id: 'garage', name: 'Garage freezer', kind: 'freezer' },
+    });
+
+    expect(groups.map(group => group.key)).toEqual([
+      'freezer',
+      'garage',
       'pantry',
     ]);
   });

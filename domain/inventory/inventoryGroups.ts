@@ -1,9 +1,11 @@
 import groupBy from 'lodash/groupBy';
 import sortBy from 'lodash/sortBy';
 import { CATEGORIES, getCategory } from '../../shared/food/categories';
-import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
+import type { Item } from '../../shared/records/item';
+import type { NamedLocation } from '../../shared/records/location';
 import { addDays } from '../../utils/dates';
 import { MAX_EXPIRING_DAYS } from '../expiry/expiry';
+import { getItemLocation, listLocationOptions } from '../items/locations';
 
 export const INVENTORY_GROUPINGS = ['location', 'category', 'expiry'] as const;
 
@@ -48,7 +50,7 @@ function createExpiryKeyGetter(
 }
 
 /** Returns the non-empty groups in the order of `orderedKeys`, preserving the order of `items`. */
-function groupItems<Key extends string>(
+export function groupItems<Key extends string>(
   items: Item[],
   orderedKeys: readonly Key[],
   getKey: (item: Item) => Key,
@@ -59,10 +61,17 @@ function groupItems<Key extends string>(
     .map(key => ({ key, items: itemsByKey[key] }));
 }
 
+/** Keys are those of `listLocationOptions`, in its order. */
 export function groupItemsByLocation(
   items: Item[],
-): ItemGroup<Item['location']>[] {
-  return groupItems(items, STORAGE_LOCATIONS, item => item.location);
+  locationsById: Record<string, NamedLocation>,
+): ItemGroup<string>[] {
+  const namedLocations = sortBy(Object.values(locationsById), ['name', 'id']);
+  return groupItems(
+    items,
+    listLocationOptions(namedLocations).map(option => option.key),
+    item => getItemLocation(item, locationsById).key,
+  );
 }
 
 /** Keys are category ids, ordered by category name. */

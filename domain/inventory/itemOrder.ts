@@ -3,6 +3,7 @@ import type { Item, StorageLocation } from '../../shared/records/item';
 import { getDaysLeft } from '../expiry/expiry';
 import { getSearchText } from './search';
 
+const SCORE_PER_DAY = 10;
 const LOCATION_SCORE_OFFSETS: Record<StorageLocation, number> = {
   fridge: -5,
   freezer: 20,
@@ -12,9 +13,14 @@ const LOCATION_SCORE_OFFSETS: Record<StorageLocation, number> = {
 
 export function getUseNextScore(item: Item, currentDate: string): number {
   return (
-    getDaysLeft(item.expiresAt, currentDate) * 10 +
+    getDaysLeft(item.expiresAt, currentDate) * SCORE_PER_DAY +
     LOCATION_SCORE_OFFSETS[item.location]
   );
+}
+
+/** Returns the use-next score in whole days. It equals the days left, plus 2 in the freezer. */
+export function getUseNextDays(item: Item, currentDate: string): number {
+  return Math.ceil(getUseNextScore(item, currentDate) / SCORE_PER_DAY);
 }
 
 /** Returns `items` ordered by expiry date, then name. */

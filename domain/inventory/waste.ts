@@ -1,79 +1,86 @@
+import clamp from 'lodash/clamp';
 import groupBy from 'lodash/groupBy';
+import min from 'lodash/min';
 import range from 'lodash/range';
-import sortBy from 'lodash/sortBy';
+import sortedLastIndex from 'lodash/sortedLastIndex';
 import sumBy from 'lodash/sumBy';
 import type { Item } from '../../shared/records/item';
-import { addDays, getStartOfDay } from '../../utils/dates';
+import {
+  addDays,
+  countDaysBetween,
+  getLocalDate,
+  getStartOfDay,
+} from '../../utils/dates';
 import { RETENTION_DAYS } from '../items/retention';
-import { getFoodMatchKey } from './foodMatchKey';
+import { listPurchaseOutcomes, type OutcomeCounts } from './purchaseOutcomes';
 
 const DAYS_PER_WEEK = 7;
-const WEEK_COUNT = Math.ceil(RETENTION_DAYS / DAYS_PER_WEEK);
-const MAX_DISCARDED_FOOD_COUNT = 3;
 
-interface StatusCounts {
-  usedCount: number;
-  discardedCount: number;
-}
-
-export interface WeeklyCounts extends StatusCounts {
+export interface WeeklyCounts extends OutcomeCounts {
   startDate: string;
 }
 
-export interface WasteSummary extends StatusCounts {
-  /** Consecutive 7-day periods, oldest first. The last one ends on the current date. */
+export interface WasteSummary extends OutcomeCounts {
+  /** Null until some food has been used or discarded. */
+  eatenPercentage: number | null;
+  /** At least one 7-day period, oldest first. The last one contains the current date. */
   weeks: WeeklyCounts[];
 }
 
-interface DiscardedFood {
-  /** The first of the food's items, which supplies its name and emoji. */
-  item: Item;
-  discardedCount: number;
-}
-
-function countStatuses(inactiveItems: Item[]): StatusCounts {
-  const usedCount = inactiveItems.filter(item => item.status === 'used').length;
-  return { usedCount, discardedCount: inactiveItems.length - usedCount };
-}
-
-function countWeek(inactiveItems: Item[], startDate: string): WeeklyCounts {
-  const startInstant = getStartOfDay(startDate);
-  const endInstant = getStartOfDay(addDays(startDate, DAYS_PER_WEEK));
-  const weekItems = inactiveItems.filter(
-    ({ statusChangedAt }) =>
-      statusChangedAt >= startInstant && statusChangedAt < endInstant,
-  );
-  return { startDate, ...countStatuses(weekItems) };
-}
-
-/** Counts the items that were used or discarded within the retention period. */
-export function summarizeWaste(
-  inactiveItems: Item[],
-  currentDate: string,
-): WasteSummary {
-  const firstDate = addDays(currentDate, 1 - WEEK_COUNT * DAYS_PER_WEEK);
-  const weeks = range(WEEK_COUNT).map(weekIndex =>
-    countWeek(inactiveItems, addDays(firstDate, weekIndex * DAYS_PER_WEEK)),
-  );
+function sumCounts(counts: OutcomeCounts[] = []): OutcomeCounts {
   return {
-    usedCount: sumBy(weeks, week => week.usedCount),
-    discardedCount: sumBy(weeks, week => week.discardedCount),
-    weeks,
+    usedCount: sumBy(counts, ({ usedCount }) => usedCount),
+    discardedCount: sumBy(counts, ({ discardedCount }) => discardedCount),
   };
 }
 
-export function findMostDiscardedFoods(inactiveItems: Item[]): DiscardedFood[] {
-  const discardedItems = inactiveItems.filter(
-    item => item.status === 'discarded',
+function getEatenPercentage({
+  usedCount,
+  discardedCount,
+}: OutcomeCounts): number | null {
+  if (usedCount + discardedCount === 0) {
+    return null;
+  }
+  const percentage = Math.round(
+    (100 * usedCount) / (usedCount + discardedCount),
   );
-  const foods = Object.values(
-    groupBy(discardedItems, item => getFoodMatchKey(item.name)),
-  ).map(items => ({
-    item: items[0],
-    discardedCount: items.length,
+  // Rounding must not report that everything, or nothing, was eaten.
+  return usedCount > 0 && discardedCount > 0
+    ? clamp(percentage, 1, 99)
+    : percentage;
+}
+
+/** Returns the days since the first recorded action on `items`, at most `RETENTION_DAYS`. */
+function countDaysSinceFirstUse(items: Item[], currentDate: string): number {
+  const firstInstant = min([
+    min(items.map(item => item.history.at(0)?.occurredAt)),
+    min(items.map(item => item.statusChangedAt)),
+  ]);
+  const firstDate = getLocalDate(firstInstant ?? currentDate);
+  return clamp(countDaysBetween(firstDate, currentDate), 0, RETENTION_DAYS);
+}
+
+/** Counts the food that was used or discarded within the retention period. */
+export function summarizeWaste(
+  itemsById: Record<string, Item>,
+  currentDate: string,
+): WasteSummary {
+  const dayCount = countDaysSinceFirstUse(
+    Object.values(itemsById),
+    currentDate,
+  );
+  const startDates = range(-dayCount, 1, DAYS_PER_WEEK).map(dayOffset =>
+    addDays(currentDate, dayOffset),
+  );
+  const startInstants = startDates.map(getStartOfDay);
+  const outcomesByWeekIndex = groupBy(
+    listPurchaseOutcomes(itemsById),
+    outcome => sortedLastIndex(startInstants, outcome.occurredAt) - 1,
+  );
+  const weeks = startDates.map((startDate, weekIndex) => ({
+    startDate,
+    ...sumCounts(outcomesByWeekIndex[weekIndex]),
   }));
-  return sortBy(foods, food => -food.discardedCount).slice(
-    0,
-    MAX_DISCARDED_FOOD_COUNT,
-  );
+  const totals = sumCounts(weeks);
+  return { ...totals, eatenPercentage: getEatenPercentage(totals), weeks };
 }

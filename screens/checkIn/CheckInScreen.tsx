@@ -1,6 +1,181 @@
-import type { ReactElement } from 'react';
+import Check from 'lucide-react-native/icons/check';
+import ListChecks from 'lucide-react-native/icons/list-checks';
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
+import ItemList from '../../components/items/ItemList';
+import {
+  flattenGroups,
+  isItemRow,
+  type GroupHeading,
+  type ItemListRow,
+} from '../../components/items/itemListRows';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Button from '../../components/ui/Button';
+import StatusMessage from '../../components/ui/StatusMessage';
+import TextButton from '../../components/ui/TextButton';
+import Typography from '../../components/ui/Typography';
+import {
+  groupCheckInItems,
+  isCheckInDue,
+  type CheckInGroupKey,
+} from '../../domain/inventory/checkIn';
+import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import type { RootScreenProps } from '../../navigation/types';
+import { selectCurrentDate } from '../../store/app/appSlice';
+import {
+  selectExpiredItems,
+  selectItemsById,
+} from '../../store/items/itemSelectors';
+import type { RootState } from '../../store/types';
+import CheckInRow from './CheckInRow';
+import { useCheckInAnswers } from './useCheckInAnswers';
 
-export default function CheckInScreen(): ReactElement {
-  return <StackScreenLayout title="Check-in">{null}</StackScreenLayout>;
+interface CheckInProgressProps {
+  doneCount: number;
+  totalCount: number;
+}
+
+const HEADINGS: Record<CheckInGroupKey, GroupHeading> = {
+  unsafe: { title: 'Past the use-by date', warning: 'Not safe to keep' },
+  dated: { title: 'Past their date' },
+  estimated: { title: 'Past our estimate' },
+};
+
+function buildRows(state: RootState): ItemListRow[] {
+  return flattenGroups(
+    groupCheckInItems(selectExpiredItems(state), selectCurrentDate(state)),
+    ({ key }) => HEADINGS[key],
+  );
+}
+
+function CheckInProgress({
+  doneCount,
+  totalCount,
+}: CheckInProgressProps): ReactElement {
+  const isCompactLayout = useIsCompactLayout();
+  return (
+    <View className="gap-1.5 px-5 pt-1">
+      <Typography
+        role="heading"
+        variant={isCompactLayout ? 'heading' : 'titleSmall'}
+      >
+        {totalCount === 1
+          ? 'What happened to this?'
+          : 'What happened to these?'}
+      </Typography>
+      <View className="flex-row items-center gap-3">
+        <View
+          aria-hidden
+          className="h-1.5 flex-1 overflow-hidden rounded-full bg-surfaceMuted"
+        >
+          <View
+            className="h-full rounded-full bg-success"
+            style={{ width: `${(100 * doneCount) / totalCount}%` }}
+          />
+        </View>
+        <Typography variant="caption" color="textMuted">
+          {doneCount} of {totalCount} done
+        </Typography>
+      </View>
+    </View>
+  );
+}
+
+export default function CheckInScreen({
+  navigation,
+}: RootScreenProps<'CheckIn'>): ReactElement {
+  const store = useAppStore();
+  // Read once, so that no row moves when an item is answered or synced.
+  const [rows] = useState(() => buildRows(store.getState()));
+  const itemsById = useAppSelector(selectItemsById);
+  const currentDate = useAppSelector(selectCurrentDate);
+  const { answers, saveChoice, revertAnswers } = useCheckInAnswers();
+
+  const itemIds = rows.filter(isItemRow).map(item => item.id);
+  const remainingIds = itemIds.filter(id =>
+    isCheckInDue(itemsById[id], currentDate),
+  );
+  const isComplete = remainingIds.length === 0;
+  const [markRemainingUsed, isSaving] = useAsyncAction(() =>
+    saveChoice(remainingIds, 'used'),
+  );
+  const [undoAnswers] = useAsyncAction(() => revertAnswers(answers));
+
+  const doneButton = (
+    <Button label="Done" onPress={() => navigation.goBack()} />
+  );
+
+  if (itemIds.length === 0) {
+    return (
+      <StackScreenLayout title="Check-in" leadingButton="close">
+        <StatusMessage
+          icon={ListChecks}
+          tone="success"
+          title="Nothing to check"
+          message="None of your food is past its date."
+        >
+          {doneButton}
+        </StatusMessage>
+      </StackScreenLayout>
+    );
+  }
+  return (
+    <StackScreenLayout
+      title="Check-in"
+      leadingButton="close"
+      isScrollable={false}
+      trailing={
+        <TextButton
+          label="Undo all"
+          isDisabled={isSaving || Object.keys(answers).length === 0}
+          className="pr-3"
+          onPress={undoAnswers}
+        />
+      }
+      footer={
+        <>
+          <Typography
+            variant="caption"
+            color="textMuted"
+            className="text-center"
+          >
+            {isComplete
+              ? 'All checked and saved.'
+              : `Marks the remaining ${remainingIds.length} as used. You can undo it.`}
+          </Typography>
+          {isComplete ? (
+            doneButton
+          ) : (
+            <Button
+              label="We ate the rest"
+              icon={Check}
+              isLoading={isSaving}
+              onPress={markRemainingUsed}
+            />
+          )}
+        </>
+      }
+    >
+      <ItemList
+        rows={rows}
+        gutterClassName="px-5"
+        renderItemRow={item => (
+          <CheckInRow
+            item={item}
+            answer={answers[item.id]}
+            onSave={saveChoice}
+            onRevert={revertAnswers}
+          />
+        )}
+        ListHeaderComponent={
+          <CheckInProgress
+            doneCount={itemIds.length - remainingIds.length}
+            totalCount={itemIds.length}
+          />
+        }
+      />
+    </StackScreenLayout>
+  );
 }

@@ -1,6 +1,7 @@
 import xor from 'lodash/xor';
-import { useMemo, type ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import SlidersHorizontal from 'lucide-react-native/icons/sliders-horizontal';
+import { useMemo, useState, type ReactElement } from 'react';
+import { Keyboard, ScrollView, View } from 'react-native';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import Chip from '../../components/ui/Chip';
 import type { ExpiryStatus } from '../../domain/expiry/expiry';
@@ -8,13 +9,19 @@ import {
   EMPTY_INVENTORY_FILTER,
   type InventoryFilter,
 } from '../../domain/inventory/inventoryFilter';
-import { CATEGORIES } from '../../shared/food/categories';
-import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
+import { getItemLocation } from '../../domain/items/locations';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectActiveItems } from '../../store/items/itemSelectors';
+import {
+  selectLocationOptions,
+  selectLocationsById,
+} from '../../store/items/locationSelectors';
+import FilterSheet from './FilterSheet';
 
 interface FilterChipsProps {
-  items: Item[];
   filter: InventoryFilter;
+  /** The number of items that match `filter`. */
+  matchCount: number;
   onChange: (filter: InventoryFilter) => void;
 }
 
@@ -24,27 +31,34 @@ const STATUS_LABELS: Record<ExpiryStatus, string> = {
   fresh: 'Fresh',
 };
 
+/** The status and location chips, and the button that opens the other filters. */
 export default function FilterChips({
-  items,
   filter,
+  matchCount,
   onChange,
 }: FilterChipsProps): ReactElement {
-  const { query, locations, categoryIds, expiryStatuses } = filter;
-  const selectedCount =
-    locations.length + categoryIds.length + expiryStatuses.length;
+  const items = useAppSelector(selectActiveItems);
+  const locationsById = useAppSelector(selectLocationsById);
+  const locationOptions = useAppSelector(selectLocationOptions);
+  const [isSheetOpen, setIsSheetOpen] = useState(false);
+  const { query, locationKeys, expiryStatuses } = filter;
+  const sheetFilterCount = filter.categoryIds.length + filter.conditions.length;
+  const filterCount =
+    locationKeys.length + expiryStatuses.length + sheetFilterCount;
 
+  const occupiedLocationKeys = useMemo(
+    () => new Set(items.map(item => getItemLocation(item, locationsById).key)),
+    [items, locationsById],
+  );
   // A selected chip stays after its last item is removed, so that it can be deselected.
-  const visibleLocations = useMemo(() => {
-    const values = new Set([...items.map(item => item.location), ...locations]);
-    return STORAGE_LOCATIONS.filter(location => values.has(location));
-  }, [items, locations]);
-  const visibleCategories = useMemo(() => {
-    const ids = new Set([
-      ...items.map(item => item.categoryId),
-      ...categoryIds,
-    ]);
-    return CATEGORIES.filter(category => ids.has(category.id));
-  }, [items, categoryIds]);
+  const visibleLocations = locationOptions.filter(
+    ({ key }) => occupiedLocationKeys.has(key) || locationKeys.includes(key),
+  );
+
+  function openSheet(): void {
+    Keyboard.dismiss();
+    setIsSheetOpen(true);
+  }
 
   function renderStatusChip(status: ExpiryStatus): ReactElement {
     return (
@@ -60,45 +74,54 @@ export default function FilterChips({
   }
 
   return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      className="shrink-0 grow-0"
-      contentContainerClassName="gap-2 px-6 pt-1.5"
-    >
+    <View className="flex-row items-center pr-6 pt-1.5">
+      <ScrollView
+        horizontal
+        showsHorizontalScrollIndicator={false}
+        keyboardShouldPersistTaps="handled"
+        className="flex-1"
+        contentContainerClassName="gap-2 pl-6 pr-2"
+      >
+        <Chip
+          role="checkbox"
+          label="All"
+          isSelected={filterCount === 0}
+          onPress={() => onChange({ ...EMPTY_INVENTORY_FILTER, query })}
+        />
+        {renderStatusChip('expiring')}
+        {visibleLocations.map(({ key, name, location }) => (
+          <Chip
+            key={key}
+            role="checkbox"
+            label={name}
+            icon={LOCATION_ICONS[location]}
+            isSelected={locationKeys.includes(key)}
+            onPress={() =>
+              onChange({ ...filter, locationKeys: xor(locationKeys, [key]) })
+            }
+          />
+        ))}
+        {renderStatusChip('expired')}
+        {renderStatusChip('fresh')}
+      </ScrollView>
+      <View className="mr-2 h-9 w-px bg-border" />
       <Chip
-        role="checkbox"
-        label="All"
-        isSelected={selectedCount === 0}
-        onPress={() => onChange({ ...EMPTY_INVENTORY_FILTER, query })}
+        role="button"
+        icon={SlidersHorizontal}
+        label={
+          sheetFilterCount === 0 ? 'Filter' : `Filter · ${sheetFilterCount}`
+        }
+        isSelected={sheetFilterCount > 0}
+        onPress={openSheet}
       />
-      {renderStatusChip('expiring')}
-      {visibleLocations.map(location => (
-        <Chip
-          key={location}
-          role="checkbox"
-          label={LOCATION_LABELS[location]}
-          icon={LOCATION_ICONS[location]}
-          isSelected={locations.includes(location)}
-          onPress={() =>
-            onChange({ ...filter, locations: xor(locations, [location]) })
-          }
+      {isSheetOpen && (
+        <FilterSheet
+          filter={filter}
+          matchCount={matchCount}
+          onChange={onChange}
+          onClose={() => setIsSheetOpen(false)}
         />
-      ))}
-      {renderStatusChip('expired')}
-      {renderStatusChip('fresh')}
-      {visibleCategories.map(({ id, name }) => (
-        <Chip
-          key={id}
-          role="checkbox"
-          label={name}
-          isSelected={categoryIds.includes(id)}
-          onPress={() =>
-            onChange({ ...filter, categoryIds: xor(categoryIds, [id]) })
-          }
-        />
-      ))}
-    </ScrollView>
+      )}
+    </View>
   );
 }

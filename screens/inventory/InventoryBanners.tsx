@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import ListChecks from 'lucide-react-native/icons/list-checks';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import SyncNoticeBanner from '../../components/sync/SyncNoticeBanner';
 import Banner from '../../components/ui/Banner';
@@ -24,12 +24,17 @@ function NotificationBanner(): ReactElement | null {
   const dispatch = useAppDispatch();
   const permission = useAppSelector(selectNotificationPermission);
   const reminderSettings = useAppSelector(selectReminderSettings);
+  const [isDismissed, setIsDismissed] = useState(false);
   const [allowNotifications] = useAsyncAction(
     () => dispatch(enableNotifications()),
     'Notifications couldn’t be turned on. Try your phone’s Settings.',
   );
 
-  if (!reminderSettings.enabled || !isPermissionDenied(permission)) {
+  if (
+    isDismissed ||
+    !reminderSettings.enabled ||
+    !isPermissionDenied(permission)
+  ) {
     return null;
   }
   return (
@@ -38,6 +43,7 @@ function NotificationBanner(): ReactElement | null {
       icon={BellOff}
       message="Notifications are off, so we can’t remind you before food expires."
       action={{ label: 'Turn on notifications', onPress: allowNotifications }}
+      onDismiss={() => setIsDismissed(true)}
       className="mt-2"
     />
   );

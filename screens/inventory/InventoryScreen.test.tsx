@@ -1,9 +1,12 @@
-import * as itemEmoji from '../../utils/itemEmoji';
-import { fireEvent, screen } from '@testing-library/react-native';
+import { fireEvent, screen, userEvent } from '@testing-library/react-native';
+import { BackHandler } from 'react-native';
 import { selectItemById } from '../../store/items/itemSelectors';
-import { updateItem } from '../../store/items/itemThunks';
+import { addItem, updateItem } from '../../store/items/itemThunks';
 import { createTestServices } from '../../test-utils/createTestServices';
-import { createTestItem } from '../../test-utils/factories';
+import {
+  createTestItem,
+  createTestItemFields,
+} from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import {
   advanceClock,
@@ -13,6 +16,8 @@ import {
   runAndFlush,
   swipeItemRow,
 } from '../../test-utils/userActions';
+import { generateId } from '../../utils/ids';
+import * as itemEmoji from '../../utils/itemEmoji';
 
 const MILK = createTestItem({
   name: 'Milk',
@@ -59,7 +64,6 @@ describe('InventoryScreen', () => {
 
   it.each([
     ['Pantry', 'Rice'],
-    ['Dairy', 'Milk'],
     ['Expiring', 'Milk'],
   ])('should filter by the %s chip', async (chipName, expectedName) => {
     await renderApp({ items: ITEMS });
@@ -67,6 +71,73 @@ describe('InventoryScreen', () => {
     await pressElement('checkbox', chipName);
 
     expect(getVisibleItemNames()).toEqual([expectedName]);
+  });
+
+  it('should filter by a category from the Filter sheet', async () => {
+    await renderApp({ items: ITEMS });
+    await pressButton('Filter');
+
+    await pressElement('checkbox', 'Dairy');
+    await pressButton('Show 1 item');
+
+    expect(getVisibleItemNames()).toEqual(['Milk']);
+  });
+
+  it('should list an exact match above matches in other locations', async () => {
+    await renderApp({
+      items: [...ITEMS, createTestItem({ name: 'Rice pudding' })],
+    });
+
+    await enterText('Search', 'rice');
+
+    expect(
+      screen.getAllByRole('button', { name: /^Rice/ })[0],
+    ).toHaveAccessibleName(/^Rice,/);
+  });
+
+  it('should show an added item that the active filter excludes', async () => {
+    const { store } = await renderApp({ items: [MILK] });
+    await pressElement('checkbox', 'Fridge');
+
+    await runAndFlush(() =>
+      store.dispatch(
+        addItem(createTestItemFields({ name: 'Rice', location: 'pantry' })),
+      ),
+    );
+
+    expect(getVisibleItemNames()).toContain('Rice');
+  });
+
+  it.each([
+    ['~7 days', { expirySource: 'suggested' }],
+    ['60 days', { expiresAt: '2027-03-08' }],
+    ['Mar 2027', { expiresAt: '2027-03-09' }],
+    ['No date', { expiresAt: null, expirySource: 'suggested' }],
+    ['Opened', { openedAt: '2027-01-06' }],
+    ['Frozen in October', { location: 'freezer', frozenAt: '2026-10-12' }],
+    ['Frozen in January 2026', { location: 'freezer', frozenAt: '2026-01-12' }],
+    ['Thawed', { frozenAt: '2026-10-12', thawedAt: '2027-01-06' }],
+  ])('should show "%s" in a row', async (expectedText, fields) => {
+    await renderApp({ items: [createTestItem(fields)] });
+
+    expect(screen.getByText(expectedText)).toBeOnTheScreen();
+  });
+
+  it('should show a named location in a row', async () => {
+    const location = {
+      id: generateId(),
+      name: 'Drinks fridge',
+      kind: 'fridge',
+    };
+
+    await renderApp({
+      items: [createTestItem({ locationId: location.id })],
+      locations: [location],
+    });
+
+    expect(screen.getByRole('button', { name: /^Milk/ })).toHaveTextContent(
+      /Drinks fridge/,
+    );
   });
 
   it.each([
@@ -148,6 +219,16 @@ describe('InventoryScreen', () => {
     expect(screen.getByText(/^Notifications are off/)).toBeOnTheScreen();
   });
 
+  it('should hide the notification banner when it is dismissed', async () => {
+    const services = createTestServices();
+    services.permissionService.setStatus('notifications', 'blocked');
+    await renderApp({ services });
+
+    await pressButton('Dismiss notice');
+
+    expect(screen.queryByText(/^Notifications are off/)).toBeNull();
+  });
+
   it('should render only the row of an edited item', async () => {
     const { store } = await renderApp({ items: ITEMS });
     // Each render of a row calls getItemEmoji once.
@@ -158,5 +239,86 @@ describe('InventoryScreen', () => {
     );
 
     expect(emojiSpy.mock.calls).toMatchObject([[{ name: 'Milk' }]]);
+  });
+});
+
+describe('selecting several items', () => {
+  async function startSelection() {
+    const { store } = await renderApp({ items: ITEMS });
+    await userEvent.longPress(screen.getByRole('button', { name: /^Milk/ }));
+    return store;
+  }
+
+  it.each([
+    ['Mark used', '2 items used'],
+    ['Discard', '2 items discarded'],
+    ['Delete', '2 items deleted'],
+    ['Add to list', '2 items added to Groceries'],
+  ])(
+    'should apply %s to the selection',
+    async (buttonName, expectedMessage) => {
+      await startSelection();
+      await pressElement('checkbox', /^Rice/);
+
+      await pressButton(buttonName);
+
+      expect(screen.getByText(expectedMessage)).toBeOnTheScreen();
+    },
+  );
+
+  it('should select only the listed items on Select all', async () => {
+    await startSelection();
+    await pressElement('checkbox', 'Fridge');
+
+    await pressButton('Select all');
+
+    expect(screen.getByText('2 selected')).toBeOnTheScreen();
+  });
+
+  it('should preview the date that a move gives', async () => {
+    await startSelection();
+    await pressButton('Move');
+
+    await pressElement('radio', 'Freezer');
+
+    expect(screen.getByText('~Apr 2027')).toBeOnTheScreen();
+  });
+
+  it('should freeze an item that moves to the freezer', async () => {
+    const store = await startSelection();
+    await pressButton('Move');
+    await pressElement('radio', 'Freezer');
+
+    await pressButton('Move to Freezer');
+
+    expect(selectItemById(store.getState(), MILK.id)).toMatchObject({
+      location: 'freezer',
+      frozenAt: '2027-01-07',
+    });
+  });
+
+  it('should start through an accessibility action', async () => {
+    await renderApp({ items: ITEMS });
+    const row = screen.getByRole('button', { name: /^Milk/ });
+
+    await runAndFlush(() =>
+      fireEvent(row, 'accessibilityAction', {
+        nativeEvent: { actionName: 'select' },
+      }),
+    );
+
+    expect(screen.getByRole('checkbox', { name: /^Milk/ })).toBeChecked();
+  });
+
+  it('should end on the Android back button', async () => {
+    const listenerSpy = jest.spyOn(BackHandler, 'addEventListener');
+    await startSelection();
+    const [, handleBackPress] = listenerSpy.mock.lastCall;
+
+    await runAndFlush(handleBackPress);
+
+    expect(
+      screen.getByRole('heading', { name: 'My Kitchen' }),
+    ).toBeOnTheScreen();
   });
 });

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import type { ItemDetailPaneProps } from '../../components/items/ItemListLayout';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import { useAppSelector } from '../../hooks/useAppStore';
@@ -9,27 +10,30 @@ import InventoryActions from './InventoryActions';
 import InventoryBanners from './InventoryBanners';
 import InventoryBrowser from './InventoryBrowser';
 
-export default function InventoryScreen(): ReactElement {
+export default function InventoryScreen({
+  renderItemDetail,
+}: ItemDetailPaneProps): ReactElement {
   const householdName = useAppSelector(selectHouseholdName);
   const isEmpty = useAppSelector(
     state => selectActiveItems(state).length === 0,
   );
 
+  if (!isEmpty) {
+    return (
+      <InventoryBrowser
+        title={householdName}
+        renderItemDetail={renderItemDetail}
+      />
+    );
+  }
   return (
     <TabScreenLayout
       title={householdName}
-      trailing={<InventoryActions isAddProminent={!isEmpty} />}
-      isScrollable={isEmpty}
+      trailing={<InventoryActions isAddProminent={false} />}
       refreshControl={<SyncRefreshControl />}
     >
-      {isEmpty ? (
-        <>
-          <InventoryBanners />
-          <EmptyInventory />
-        </>
-      ) : (
-        <InventoryBrowser />
-      )}
+      <InventoryBanners />
+      <EmptyInventory />
     </TabScreenLayout>
   );
 }

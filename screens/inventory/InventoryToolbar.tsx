@@ -1,8 +1,6 @@
-import Search from 'lucide-react-native/icons/search';
 import { useRef, useState, type ReactElement } from 'react';
 import { View, type TextInput } from 'react-native';
-import Input from '../../components/forms/Input';
-import Icon from '../../components/ui/Icon';
+import SearchField from '../../components/forms/SearchField';
 import SegmentedControl from '../../components/ui/SegmentedControl';
 import TextButton from '../../components/ui/TextButton';
 import type { InventoryGrouping } from '../../domain/inventory/inventoryGroups';
@@ -57,27 +55,18 @@ export default function InventoryToolbar({
 
   return (
     <View className="flex-row items-center gap-2 px-6 pt-0.5">
-      <View className="flex-1 justify-center rounded-full border border-border bg-surface">
-        <View className="absolute left-3">
-          <Icon icon={Search} size={18} color="textMuted" />
-        </View>
-        <Input
-          ref={inputRef}
-          variant="compact"
-          aria-label="Search"
-          placeholder={
-            isSearching ? 'Search by name or brand' : collapsedPlaceholder
-          }
-          value={query}
-          autoCapitalize="none"
-          autoCorrect={false}
-          returnKeyType="search"
-          onChangeText={onQueryChange}
-          onFocus={() => setIsFocused(true)}
-          onBlur={() => setIsFocused(false)}
-          className="min-h-11 rounded-full py-0 pl-[38px] pr-1"
-        />
-      </View>
+      <SearchField
+        ref={inputRef}
+        label="Search"
+        placeholder={
+          isSearching ? 'Search by name or brand' : collapsedPlaceholder
+        }
+        value={query}
+        onChangeText={onQueryChange}
+        onFocus={() => setIsFocused(true)}
+        onBlur={() => setIsFocused(false)}
+        className="flex-1"
+      />
       {isSearching ? (
         <TextButton
           label="Cancel"

@@ -1,22 +1,18 @@
 import {
+  flattenGroups,
+  type ItemListRow,
+} from '../../components/items/itemListRows';
+import {
   groupItemsByCategory,
   groupItemsByExpiry,
   groupItemsByLocation,
   type ExpiryGroupKey,
   type InventoryGrouping,
-  type ItemGroup,
 } from '../../domain/inventory/inventoryGroups';
+import { getItemLocation } from '../../domain/items/locations';
 import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
-
-interface GroupHeader {
-  id: string;
-  title: string;
-  itemCount: number;
-}
-
-export type InventoryRow = GroupHeader | Item;
+import type { NamedLocation } from '../../shared/records/location';
 
 const EXPIRY_GROUP_TITLES: Record<ExpiryGroupKey, string> = {
   expired: 'Past their date',
@@ -28,46 +24,42 @@ const EXPIRY_GROUP_TITLES: Record<ExpiryGroupKey, string> = {
   undated: 'No date',
 };
 
-export function isGroupHeader(row: InventoryRow): row is GroupHeader {
-  return 'itemCount' in row;
-}
-
-function flattenGroups<Key extends string>(
-  groups: ItemGroup<Key>[],
-  getTitle: (key: Key) => string,
-): InventoryRow[] {
-  // concat copies in bulk; flatMap visits each item in the interpreter.
-  return groups.reduce<InventoryRow[]>(
-    (rows, { key, items }) =>
-      rows.concat(
-        { id: key, title: getTitle(key), itemCount: items.length },
-        items,
-      ),
-    [],
-  );
-}
-
-/** Returns each group's header followed by its items, as one array for FlashList. */
 export function buildInventoryRows(
   items: Item[],
   grouping: InventoryGrouping,
   currentDate: string,
-): InventoryRow[] {
+  locationsById: Record<string, NamedLocation> = {},
+): ItemListRow[] {
   switch (grouping) {
     case 'location':
       return flattenGroups(
-        groupItemsByLocation(items),
-        location => LOCATION_LABELS[location],
+        groupItemsByLocation(items, locationsById),
+        group => ({
+          title: getItemLocation(group.items[0], locationsById).name,
+        }),
       );
     case 'category':
-      return flattenGroups(
-        groupItemsByCategory(items),
-        categoryId => getCategory(categoryId).name,
-      );
+      return flattenGroups(groupItemsByCategory(items), ({ key }) => ({
+        title: getCategory(key).name,
+      }));
     case 'expiry':
       return flattenGroups(
         groupItemsByExpiry(items, currentDate),
-        key => EXPIRY_GROUP_TITLES[key],
+        ({ key }) => ({ title: EXPIRY_GROUP_TITLES[key] }),
       );
   }
+}
+
+/** Search results form one group, so that an exact match is first whatever its location. */
+export function buildSearchRows(items: Item[]): ItemListRow[] {
+  return flattenGroups([{ key: 'results', items }], () => ({
+    title: 'Results',
+  }));
+}
+
+export function buildHiddenAdditionRows(items: Item[]): ItemListRow[] {
+  return flattenGroups([{ key: 'added', items }], () => ({
+    title: 'Just added',
+    detail: 'Outside your filter',
+  }));
 }

@@ -4,14 +4,10 @@ import { ScrollView, View } from 'react-native';
 import StorageActionSheet from '../../components/items/StorageActionSheet';
 import Button from '../../components/ui/Button';
 import SectionLabel from '../../components/ui/SectionLabel';
-import { isStorageActionAvailable } from '../../domain/expiry/storageActions';
-import { filterExpiringItems } from '../../domain/recipes/recipes';
-import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 
 interface FreezeSuggestionsProps {
-  /** Active items, the most urgent first. */
+  /** Items that can be frozen, the most urgent first. */
   items: Item[];
 }
 
@@ -19,18 +15,11 @@ const MAX_SUGGESTION_COUNT = 10;
 
 export default function FreezeSuggestions({
   items,
-}: FreezeSuggestionsProps): ReactElement | null {
-  const currentDate = useAppSelector(selectCurrentDate);
+}: FreezeSuggestionsProps): ReactElement {
   const [selectedItem, setSelectedItem] = useState<Item>();
-  const freezableItems = filterExpiringItems(items, currentDate)
-    .filter(item => isStorageActionAvailable(item, 'freeze', currentDate))
-    .slice(0, MAX_SUGGESTION_COUNT);
 
-  if (freezableItems.length === 0) {
-    return null;
-  }
   return (
-    <View className="gap-2">
+    <View className="gap-2 px-6 pb-1 pt-4">
       <SectionLabel title="No time to eat it? Freeze it" />
       <ScrollView
         horizontal
@@ -38,7 +27,7 @@ export default function FreezeSuggestions({
         className="-mx-6"
         contentContainerClassName="gap-2 px-6"
       >
-        {freezableItems.map(item => (
+        {items.slice(0, MAX_SUGGESTION_COUNT).map(item => (
           <Button
             key={item.id}
             label={item.name}

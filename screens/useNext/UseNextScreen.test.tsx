@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { screen, userEvent } from '@testing-library/react-native';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 import { createTestItem, createTestItems } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
@@ -11,12 +11,20 @@ async function openUseNext(items) {
 }
 
 describe('UseNextScreen', () => {
-  it('should list every item on Show more', async () => {
+  it('should list every item', async () => {
     await openUseNext(createTestItems(8));
 
-    await pressButton('Show 3 more');
-
     expect(screen.getAllByRole('button', { name: /^Item/ })).toHaveLength(8);
+  });
+
+  it('should open I cooked in 2 taps from Inventory', async () => {
+    const pressSpy = jest.spyOn(userEvent, 'press');
+    await openUseNext(createTestItems(1));
+
+    await pressButton('I cooked');
+
+    expect(screen.getByRole('heading', { name: 'I cooked' })).toBeOnTheScreen();
+    expect(pressSpy).toHaveBeenCalledTimes(2);
   });
 
   it('should freeze an expiring item', async () => {
@@ -55,7 +63,7 @@ describe('UseNextScreen', () => {
         statusChangedAt: '2027-01-05T12:00:00.000Z',
       }),
     ]);
-    await pressButton('Last 90 days, 0 used, 1 discarded');
+    await pressButton('Last 90 days, 0% eaten');
 
     await pressButton('Restore Milk');
 

@@ -1,130 +1,88 @@
-import { useScrollToTop } from '@react-navigation/native';
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import ChevronDown from 'lucide-react-native/icons/chevron-down';
-import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import Clock from 'lucide-react-native/icons/clock';
+import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import Plus from 'lucide-react-native/icons/plus';
-import { useRef, useState, type ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import SwipeableItemRow from '../../components/items/SwipeableItemRow';
-import TabBarSpacer from '../../components/layout/TabBarSpacer';
-import TabScreenLayout from '../../components/layout/TabScreenLayout';
-import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
+import CheckInCard from '../../components/items/CheckInCard';
+import ItemListLayout, {
+  type ItemDetailPaneProps,
+} from '../../components/items/ItemListLayout';
 import Button from '../../components/ui/Button';
-import InsetSeparator from '../../components/ui/InsetSeparator';
-import Separator from '../../components/ui/Separator';
 import StatusMessage from '../../components/ui/StatusMessage';
-import TextButton from '../../components/ui/TextButton';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type {
   TabStackScreenProps,
   UseNextStackParamList,
 } from '../../navigation/types';
-import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectUseNextItems } from '../../store/items/itemSelectors';
-import FreezeSuggestions from './FreezeSuggestions';
+import { buildUseNextRows } from './buildUseNextRows';
+import EatenSharePill from './EatenSharePill';
 import RecipeIdeasButton from './RecipeIdeasButton';
-import WasteSummaryCard from './WasteSummaryCard';
 
-const COLLAPSED_ITEM_COUNT = 5;
-
-function renderRow({
-  item,
-  index,
-}: {
-  item: Item;
-  index: number;
-}): ReactElement {
-  return <SwipeableItemRow item={item} rank={index + 1} />;
-}
+type UseNextScreenProps = TabStackScreenProps<
+  UseNextStackParamList,
+  'UseNext'
+> &
+  ItemDetailPaneProps;
 
 export default function UseNextScreen({
   navigation,
-}: TabStackScreenProps<UseNextStackParamList, 'UseNext'>): ReactElement {
-  const { formatLongDate } = useAppSelector(selectFormatters);
+  renderItemDetail,
+}: UseNextScreenProps): ReactElement {
+  const formatters = useAppSelector(selectFormatters);
   const items = useAppSelector(selectUseNextItems);
   const currentDate = useAppSelector(selectCurrentDate);
-  const [isExpanded, setIsExpanded] = useState(false);
-  const listRef = useRef<FlashListRef<Item>>(null);
-  const visibleItems = isExpanded
-    ? items
-    : items.slice(0, COLLAPSED_ITEM_COUNT);
-  const hiddenItemCount = items.length - visibleItems.length;
-
-  useScrollToTop(listRef);
-
-  function collapseList(): void {
-    listRef.current?.scrollToTop({ animated: false });
-    setIsExpanded(false);
-  }
+  const hasItems = items.length > 0;
+  const rows = useMemo(
+    () => buildUseNextRows(items, currentDate, formatters),
+    [items, currentDate, formatters],
+  );
 
   return (
-    <TabScreenLayout
+    <ItemListLayout
       title="Use Next"
-      overline={formatLongDate(currentDate)}
       trailing={
-        isExpanded && (
-          <TextButton
-            label="Show fewer"
-            trailingIcon={ChevronUp}
-            onPress={collapseList}
-          />
-        )
+        <EatenSharePill onPress={() => navigation.navigate('WasteReport')} />
       }
-      isScrollable={false}
-    >
-      <FlashList
-        ref={listRef}
-        data={visibleItems}
-        renderItem={renderRow}
-        keyExtractor={item => item.id}
-        maintainVisibleContentPosition={{ disabled: true }}
-        refreshControl={<SyncRefreshControl />}
-        ItemSeparatorComponent={InsetSeparator}
-        ListEmptyComponent={
-          <StatusMessage
-            icon={Clock}
-            title="Nothing to use up"
-            message="Add some food, and whatever needs eating first shows here."
-            className="mt-8 px-6"
-          >
-            <Button
-              label="Add an item"
-              icon={Plus}
-              onPress={() => navigation.navigate('AddItem')}
-            />
-          </StatusMessage>
-        }
-        ListFooterComponent={
-          <View className="px-6">
-            {hiddenItemCount > 0 && (
-              <>
-                <Separator />
-                <TextButton
-                  label={`Show ${hiddenItemCount} more`}
-                  trailingIcon={ChevronDown}
-                  className="-mb-2"
-                  onPress={() => setIsExpanded(true)}
-                />
-              </>
-            )}
-            <View className="gap-5 pt-3">
-              {items.length > 0 && (
-                <RecipeIdeasButton
-                  onOpen={() => navigation.navigate('RecipeIdeas')}
-                />
-              )}
-              <FreezeSuggestions items={items} />
-              <WasteSummaryCard
-                onPress={() => navigation.navigate('WasteReport')}
+      rows={rows}
+      renderItemDetail={renderItemDetail}
+      listHeader={<CheckInCard />}
+      emptyState={
+        <StatusMessage
+          icon={Clock}
+          title={hasItems ? 'Nothing else to use up' : 'Nothing to use up'}
+          message="Add some food, and whatever needs eating first shows here."
+          className="mt-8 px-6"
+        >
+          <Button
+            label="Add an item"
+            icon={Plus}
+            variant={hasItems ? 'outline' : 'primary'}
+            onPress={() => navigation.navigate('AddItem')}
+          />
+        </StatusMessage>
+      }
+      footer={
+        hasItems && (
+          <View className="flex-row gap-2">
+            <View className="flex-1 flex-row">
+              <Button
+                label="I cooked"
+                icon={CookingPot}
+                className="flex-1"
+                onPress={() => navigation.navigate('Cooked')}
               />
             </View>
-            <TabBarSpacer />
+            <View className="flex-1">
+              <RecipeIdeasButton
+                onOpen={() => navigation.navigate('RecipeIdeas')}
+              />
+            </View>
           </View>
-        }
-      />
-    </TabScreenLayout>
+        )
+      }
+    />
   );
 }

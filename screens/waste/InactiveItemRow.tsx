@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
-import EmojiTile from '../../components/ui/EmojiTile';
-import ListRow from '../../components/ui/ListRow';
+import FoodRow from '../../components/ui/FoodRow';
 import TextButton from '../../components/ui/TextButton';
+import { getLastActiveQuantity } from '../../domain/items/items';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
@@ -17,27 +16,30 @@ interface InactiveItemRowProps {
 export default function InactiveItemRow({
   item,
 }: InactiveItemRowProps): ReactElement {
-  const { formatRelativeDate } = useAppSelector(selectFormatters);
+  const { formatAmount, formatRelativeDate } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
   const [restoreToInventory] = useAsyncAction(() =>
     dispatch(restoreItems([item.id])),
   );
   const statusLabel = item.status === 'used' ? 'Used' : 'Discarded';
+  const amount = { ...item, quantity: getLastActiveQuantity(item) };
 
   return (
-    <View className="px-6">
-      <ListRow
-        title={item.name}
-        subtitle={`${statusLabel} · ${formatRelativeDate(item.statusChangedAt)}`}
-        leading={<EmojiTile emoji={getItemEmoji(item)} size={40} />}
-        trailing={
-          <TextButton
-            label="Restore"
-            accessibilityLabel={`Restore ${item.name}`}
-            onPress={restoreToInventory}
-          />
-        }
-      />
-    </View>
+    <FoodRow
+      emoji={getItemEmoji(item)}
+      name={item.name}
+      details={[
+        { text: `${statusLabel} ${formatAmount(amount)}` },
+        { text: formatRelativeDate(item.statusChangedAt) },
+      ]}
+      control={
+        <TextButton
+          label="Restore"
+          accessibilityLabel={`Restore ${item.name}`}
+          onPress={restoreToInventory}
+        />
+      }
+      className="px-5"
+    />
   );
 }

@@ -1,60 +1,91 @@
-import { FlashList } from '@shopify/flash-list';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import ItemList from '../../components/items/ItemList';
 import WasteChart from '../../components/items/WasteChart';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Card from '../../components/ui/Card';
 import DividedList from '../../components/ui/DividedList';
-import EmojiTile from '../../components/ui/EmojiTile';
-import InsetSeparator from '../../components/ui/InsetSeparator';
-import ListRow from '../../components/ui/ListRow';
+import FoodRow from '../../components/ui/FoodRow';
 import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
+import Typography from '../../components/ui/Typography';
 import { RETENTION_DAYS } from '../../domain/items/retention';
 import { useAppSelector } from '../../hooks/useAppStore';
-import type { Item } from '../../shared/records/item';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import {
-  selectMostDiscardedFoods,
+  selectDiscardSummary,
   selectRecentInactiveItems,
   selectWasteSummary,
 } from '../../store/items/wasteSelectors';
-import { formatCount } from '../../utils/formatCount';
 import { getItemEmoji } from '../../utils/itemEmoji';
+import DiscardedCostCard from './DiscardedCostCard';
 import InactiveItemRow from './InactiveItemRow';
 
-function MostDiscardedFoods(): ReactElement | null {
-  const foods = useAppSelector(selectMostDiscardedFoods);
+function EatenShareCard(): ReactElement | null {
+  const { formatShortDate } = useAppSelector(selectFormatters);
+  const summary = useAppSelector(selectWasteSummary);
+
+  if (summary.eatenPercentage === null) {
+    return null;
+  }
+  return (
+    <Card className="gap-3 p-4">
+      <View>
+        <Typography role="heading" variant="display">
+          {summary.eatenPercentage}% eaten
+        </Typography>
+        <Typography color="textMuted">
+          By week, since {formatShortDate(summary.weeks[0].startDate)}
+        </Typography>
+      </View>
+      <WasteChart summary={summary} />
+    </Card>
+  );
+}
+
+/** Ranks by cost, or by count while no discarded item has a price. */
+function DiscardedFoodRanking(): ReactElement | null {
+  const { formatMoney } = useAppSelector(selectFormatters);
+  const { costliestFoods, mostDiscardedFoods } =
+    useAppSelector(selectDiscardSummary);
+  const hasPrices = costliestFoods.length > 0;
+  const foods = hasPrices ? costliestFoods : mostDiscardedFoods;
 
   if (foods.length === 0) {
     return null;
   }
   return (
-    <View className="gap-2">
-      <SectionLabel title="Most discarded" />
-      <Card className="px-4">
-        <DividedList>
-          {foods.map(({ item, discardedCount }) => (
-            <ListRow
-              key={item.id}
-              title={item.name}
-              value={formatCount(discardedCount, 'time')}
-              leading={<EmojiTile emoji={getItemEmoji(item)} size={32} />}
-            />
-          ))}
-        </DividedList>
-      </Card>
+    <View className="gap-1 pt-2">
+      <SectionLabel title={hasPrices ? 'Cost you most' : 'Most discarded'} />
+      <DividedList>
+        {foods.map(({ item, discardedCount, cost }) => (
+          <FoodRow
+            key={item.id}
+            emoji={getItemEmoji(item)}
+            name={item.name}
+            details={[
+              {
+                text:
+                  discardedCount === 1
+                    ? 'Discarded once'
+                    : `Discarded ${discardedCount} times`,
+              },
+            ]}
+            trailing={
+              cost && (
+                <Typography variant="rowTitle">{formatMoney(cost)}</Typography>
+              )
+            }
+          />
+        ))}
+      </DividedList>
     </View>
   );
 }
 
-function renderRow({ item }: { item: Item }): ReactElement {
-  return <InactiveItemRow item={item} />;
-}
-
 export default function WasteReportScreen(): ReactElement {
   const items = useAppSelector(selectRecentInactiveItems);
-  const summary = useAppSelector(selectWasteSummary);
   const isEmpty = items.length === 0;
 
   return (
@@ -69,18 +100,16 @@ export default function WasteReportScreen(): ReactElement {
           message="Swipe an item right when you’ve used it, or left when you’ve thrown it out."
         />
       ) : (
-        <FlashList
-          data={items}
-          renderItem={renderRow}
-          keyExtractor={item => item.id}
-          ItemSeparatorComponent={InsetSeparator}
+        <ItemList
+          rows={items}
+          gutterClassName="px-5"
+          renderItemRow={item => <InactiveItemRow item={item} />}
           ListHeaderComponent={
-            <View className="gap-6 px-6 pb-1 pt-2">
-              <Card className="p-4">
-                <WasteChart summary={summary} height={110} />
-              </Card>
-              <MostDiscardedFoods />
-              <SectionLabel title="Recently finished" />
+            <View className="gap-2.5 px-5 pb-1 pt-1">
+              <EatenShareCard />
+              <DiscardedCostCard />
+              <DiscardedFoodRanking />
+              <SectionLabel title="Recently finished" className="pt-2" />
             </View>
           }
         />

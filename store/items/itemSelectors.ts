@@ -1,4 +1,5 @@
 import { createSelector } from '@reduxjs/toolkit';
+import { isCheckInDue } from '../../domain/inventory/checkIn';
 import {
   sortByExpiry,
   sortByUseNextScore,
@@ -18,6 +19,16 @@ export function selectItemById(
   return state.records.items[itemId];
 }
 
+/** Not memoized. It omits each item that has been used, discarded or deleted. */
+export function selectActiveItemsByIds(
+  state: RootState,
+  itemIds: string[],
+): Item[] {
+  return itemIds
+    .flatMap(id => selectItemById(state, id) ?? [])
+    .filter(item => item.status === 'active');
+}
+
 const selectAllItems = createSelector([selectItemsById], itemsById =>
   Object.values(itemsById),
 );
@@ -34,6 +45,12 @@ export const selectInactiveItems = createSelector([selectAllItems], items =>
 export const selectActiveItemsByExpiry = createSelector(
   [selectActiveItems],
   sortByExpiry,
+);
+
+/** Active items past their date, the oldest date first. */
+export const selectExpiredItems = createSelector(
+  [selectActiveItemsByExpiry, selectCurrentDate],
+  (items, currentDate) => items.filter(item => isCheckInDue(item, currentDate)),
 );
 
 export const selectUseNextItems = createSelector(

@@ -1,14 +1,12 @@
 import { createSelector } from '@reduxjs/toolkit';
 import sortBy from 'lodash/sortBy';
-import {
-  findMostDiscardedFoods,
-  summarizeWaste,
-} from '../../domain/inventory/waste';
+import { summarizeDiscards } from '../../domain/inventory/discardedFood';
+import { summarizeWaste } from '../../domain/inventory/waste';
 import { selectCurrentDate } from '../app/appSlice';
-import { selectInactiveItems } from './itemSelectors';
+import { selectInactiveItems, selectItemsById } from './itemSelectors';
 
 export const selectWasteSummary = createSelector(
-  [selectInactiveItems, selectCurrentDate],
+  [selectItemsById, selectCurrentDate],
   summarizeWaste,
 );
 
@@ -18,7 +16,7 @@ export const selectRecentInactiveItems = createSelector(
   items => sortBy(items, item => item.statusChangedAt).reverse(),
 );
 
-export const selectMostDiscardedFoods = createSelector(
-  [selectRecentInactiveItems],
-  findMostDiscardedFoods,
+export const selectDiscardSummary = createSelector(
+  [selectRecentInactiveItems, selectCurrentDate],
+  summarizeDiscards,
 );

@@ -1,0 +1,45 @@
+import { setTestClock } from '../../test-utils/clock';
+import { createTestStore } from '../../test-utils/createTestStore';
+import { createTestItem } from '../../test-utils/factories';
+import { selectUndoableChange } from '../undo/undoSlice';
+import { offerCheckInUndo, saveCheckInChoice } from './checkInThunks';
+
+beforeEach(() => setTestClock('2027-01-07T11:00'));
+
+describe('saveCheckInChoice', () => {
+  it.each([
+    [
+      'stillGood',
+      'is high risk',
+      { name: 'Chicken', categoryId: 'poultry', expiresAt: '2027-01-05' },
+    ],
+    [
+      'used',
+      'is already discarded',
+      { status: 'discarded', expiresAt: '2027-01-05' },
+    ],
+    ['used', 'has a new date', { expiresAt: '2027-01-10' }],
+  ])(
+    'should not apply %s to an item that %s',
+    async (choice, _description, fields) => {
+      const item = createTestItem(fields);
+      const { store } = await createTestStore({ items: [item] });
+
+      const answers = await store.dispatch(
+        saveCheckInChoice([item.id], choice),
+      );
+
+      expect(answers).toEqual({});
+    },
+  );
+});
+
+describe('offerCheckInUndo', () => {
+  it('should offer nothing without an answer', async () => {
+    const { store } = await createTestStore();
+
+    store.dispatch(offerCheckInUndo({}));
+
+    expect(selectUndoableChange(store.getState())).toBeNull();
+  });
+});
