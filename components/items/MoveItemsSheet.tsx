@@ -40,10 +40,10 @@ interface MoveItemsSheetProps {
 const MAX_PREVIEW_ROW_COUNT = 50;
 
 const WARNING_TEXTS: Record<MoveWarning, string> = {
-  refrozen: 'Already thawed: don’t refreeze',
-  expired: 'Already past its date',
-  unfreezable: 'Doesn’t freeze well',
-  unchilled: 'Needs to stay chilled',
+  refrozen: 'Don’t refreeze',
+  expired: 'Past its date',
+  unfreezable: 'Freezes poorly',
+  unchilled: 'Keep it chilled',
 };
 
 function listMoveDetails(

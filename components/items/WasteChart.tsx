@@ -3,9 +3,13 @@ import round from 'lodash/round';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { WasteSummary, WeeklyCounts } from '../../domain/inventory/waste';
+import { createFormatters } from '../../domain/region/formatters';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { selectFormatters } from '../../store/device/regionSelectors';
+import {
+  selectFormatters,
+  selectRegion,
+} from '../../store/device/regionSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import Separator from '../ui/Separator';
 import Typography from '../ui/Typography';
@@ -69,7 +73,9 @@ function WeekBar({
   unitHeight,
   hasLabels,
 }: WeekBarProps): ReactElement {
-  const { formatShortDate } = useAppSelector(selectFormatters);
+  const region = useAppSelector(selectRegion);
+  // With startDate as the current date, the label omits the year, which does not fit below a bar.
+  const { formatShortDate } = createFormatters(region, startDate);
   const usedHeight = usedCount * unitHeight;
   const segmentClassName = 'min-h-0.5 w-3/4 max-w-9 items-center rounded';
   return (

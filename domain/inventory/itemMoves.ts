@@ -68,17 +68,19 @@ function proposeMove(
     currentDate,
     savedItem: item,
   });
-  // A move is never a correction, so food that thawed outside the fridge does not regain its days.
-  const isThawedDateExtended =
-    item.thawedAt !== undefined &&
+  const transfer = findTransferQuestion(item, edit, item);
+  const isDateExtended =
     getDaysLeft(movedFields.expiresAt, currentDate) >
-      getDaysLeft(item.expiresAt, currentDate);
+    getDaysLeft(item.expiresAt, currentDate);
+  // A move is never a correction, so food that thawed outside the fridge does not regain its days.
+  const keepsDate =
+    transfer === 'refrozen' || (item.thawedAt !== undefined && isDateExtended);
   return {
     item,
-    movedFields: isThawedDateExtended
+    movedFields: keepsDate
       ? { ...movedFields, expiresAt: item.expiresAt }
       : movedFields,
-    transfer: findTransferQuestion(item, edit, item),
+    transfer,
     warning: findMoveWarning(item, location, currentDate),
   };
 }

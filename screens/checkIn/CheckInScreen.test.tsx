@@ -56,13 +56,13 @@ describe('CheckInScreen', () => {
     expect(pressSpy).toHaveBeenCalledTimes(10);
   });
 
-  it('should keep an answered row in position', async () => {
+  it('should keep an answered row in the list', async () => {
     await openCheckIn();
 
     await pressChoice('Still good: Broccoli');
 
     expect(
-      screen.getAllByRole('radio', { name: /^Still good/ })[0],
+      screen.getByRole('radio', { name: 'Still good: Broccoli' }),
     ).toBeChecked();
   });
 

@@ -83,7 +83,7 @@ describe('InventoryScreen', () => {
     expect(getVisibleItemNames()).toEqual(['Milk']);
   });
 
-  it('should list an exact match above matches in other locations', async () => {
+  it('should list the matches of all locations under one heading', async () => {
     await renderApp({
       items: [...ITEMS, createTestItem({ name: 'Rice pudding' })],
     });
@@ -91,8 +91,8 @@ describe('InventoryScreen', () => {
     await enterText('Search', 'rice');
 
     expect(
-      screen.getAllByRole('button', { name: /^Rice/ })[0],
-    ).toHaveAccessibleName(/^Rice,/);
+      screen.getAllByRole('heading').map(heading => heading.props.children),
+    ).toEqual(['My Kitchen', 'Results']);
   });
 
   it('should show an added item that the active filter excludes', async () => {
@@ -266,13 +266,21 @@ describe('selecting several items', () => {
     },
   );
 
-  it('should select only the listed items on Select all', async () => {
+  it('should not select filtered-out items on Select all', async () => {
     await startSelection();
-    await pressElement('checkbox', 'Fridge');
+    await pressElement('checkbox', 'Expiring');
 
     await pressButton('Select all');
 
-    expect(screen.getByText('2 selected')).toBeOnTheScreen();
+    expect(screen.getByText('1 selected')).toBeOnTheScreen();
+  });
+
+  it('should select every item on Select all', async () => {
+    await startSelection();
+
+    await pressButton('Select all');
+
+    expect(screen.getByText('3 selected')).toBeOnTheScreen();
   });
 
   it('should preview the date that a move gives', async () => {

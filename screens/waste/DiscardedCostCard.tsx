@@ -32,7 +32,7 @@ function AddPricesSheet({ items, onClose }: AddPricesSheetProps): ReactElement {
       title="Add prices"
       message={
         items.length > 0
-          ? 'Choose an item. We’ll remember its price for next time.'
+          ? 'Choose an item to enter what you paid.'
           : 'Everything you discarded has a price.'
       }
       onClose={onClose}
@@ -75,8 +75,7 @@ export default function DiscardedCostCard(): ReactElement | null {
             : `${totalCosts.map(formatMoney).join(' and ')} discarded`}
         </Typography>
         <Typography variant="caption" color="textMuted">
-          {pricedItemCount} of {formatCount(itemCount, 'discarded item')} had a
-          price
+          {pricedItemCount} of {formatCount(itemCount, 'item')} had a price
         </Typography>
       </View>
       {unpricedItems.length > 0 && (
