@@ -1,6 +1,6 @@
 import { render, screen } from '@testing-library/react-native';
 import App from './App';
-import { setIsReminderPressPending } from './store/app/appSlice';
+import { receiveReminderPress } from './store/app/appSlice';
 import { createAppStore } from './store/createAppStore';
 import { createTestServices } from './test-utils/createTestServices';
 import { createTestStore } from './test-utils/createTestStore';
@@ -36,7 +36,7 @@ describe('App', () => {
   it('should open Use Next after a tap on a reminder', async () => {
     const { store } = await renderApp();
 
-    await runAndFlush(() => store.dispatch(setIsReminderPressPending(true)));
+    await runAndFlush(() => store.dispatch(receiveReminderPress(undefined)));
 
     expect(screen.getByRole('tab', { name: 'Use Next' })).toBeSelected();
   });

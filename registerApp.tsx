@@ -8,7 +8,7 @@ import type { AppServices } from './services/appServices';
 import { registerBackgroundTask } from './services/native/backgroundFetch';
 import { deleteOrphanedPhotos } from './services/native/capture/photoFiles';
 import { registerReminderPressListener } from './services/native/reminderPresses';
-import { setIsReminderPressPending } from './store/app/appSlice';
+import { receiveReminderPress } from './store/app/appSlice';
 import { createAppStore } from './store/createAppStore';
 import { runBackgroundRefresh } from './store/runBackgroundRefresh';
 
@@ -26,8 +26,8 @@ export function registerApp(services: AppServices): void {
     services.regionService.refreshTimeZone();
     return store.dispatch(runBackgroundRefresh());
   });
-  void registerReminderPressListener(_payload =>
-    store.dispatch(setIsReminderPressPending(true)),
+  void registerReminderPressListener(payload =>
+    store.dispatch(receiveReminderPress(payload)),
   );
   void deleteOrphanedPhotos();
 }

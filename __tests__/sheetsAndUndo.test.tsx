@@ -36,6 +36,7 @@ describe('Delete all data while the server does not respond', () => {
       },
     });
     await openTab('Settings');
+    await pressButton('Export, import or delete');
     await pressButton('Delete all data');
   }
 

@@ -106,6 +106,8 @@ export const MIGRATIONS: string[][] = [
       value TEXT NOT NULL,
       changed_at TEXT NOT NULL
     )`,
+    // The package size as JSON.
+    `ALTER TABLE product_cache ADD COLUMN amount TEXT`,
     `ALTER TABLE sync_cursors ADD COLUMN epoch TEXT`,
     // One row per notification, because a weekly check-in has no item.
     `ALTER TABLE reminder_announcements RENAME TO item_announcements`,

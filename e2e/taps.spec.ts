@@ -15,12 +15,20 @@ function getButton(page, name) {
 test.beforeEach(({ page }) => openApp(page, { seed: 'kitchen' }));
 
 test.describe('Delete all data', () => {
-  // Just above the tab bar, the button is where the sheet shows Delete everything.
+  // The sheet is anchored to the bottom, so this height puts Delete everything where Delete all data is.
   test.beforeEach(async ({ page }) => {
     await openTab(page, 'Settings');
-    await getButton(page, 'Delete all data').evaluate(button => {
-      button.style.scrollMarginBottom = '36px';
-      button.scrollIntoView({ block: 'end' });
+    await pressButton(page, 'Export, import or delete');
+    const { y } = await getCenterPoint(getButton(page, 'Delete all data'));
+    await pressButton(page, 'Delete all data');
+    const confirmPoint = await getCenterPoint(
+      getButton(page, 'Delete everything'),
+    );
+    await pressButton(page, 'Cancel');
+    const { width, height } = page.viewportSize();
+    await page.setViewportSize({
+      width,
+      height: Math.round(height + y - confirmPoint.y),
     });
   });
 
@@ -150,8 +158,13 @@ test.describe('at 320 by 568 points', () => {
 
     await page.mouse.wheel(0, 5000);
 
-    await expect(getButton(page, 'Credits')).toBeInViewport({ ratio: 1 });
-    const buttonBounds = await getButton(page, 'Credits').boundingBox();
+    await expect(getButton(page, 'Help and privacy')).toBeInViewport({
+      ratio: 1,
+    });
+    const buttonBounds = await getButton(
+      page,
+      'Help and privacy',
+    ).boundingBox();
     const snackbarBounds = await page.getByRole('status').boundingBox();
     expect(buttonBounds.y + buttonBounds.height).toBeLessThan(snackbarBounds.y);
   });

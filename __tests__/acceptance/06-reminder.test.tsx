@@ -22,7 +22,7 @@ describe('Reminder', () => {
     const scheduler = await addItemExpiringInThreeDays();
 
     expect(scheduler.getPendingReminders()).toMatchObject([
-      { date: new Date('2027-01-08T09:00'), title: 'Milk expires in 2 days' },
+      { date: new Date('2027-01-08T09:00'), title: 'Milk: use within 2 days' },
     ]);
   });
 

@@ -167,7 +167,7 @@ describe('Sync through the server', () => {
 
     expect(
       member.services.reminderScheduler.getPendingReminders(),
-    ).toMatchObject([{ title: 'Milk expires in 2 days' }]);
+    ).toMatchObject([{ title: 'Milk: use within 2 days' }]);
   });
 
   it('should report a rejected record without blocking the queue', async () => {

@@ -14,8 +14,6 @@ import TabBarSpacer from './TabBarSpacer';
 
 interface TabScreenLayoutProps {
   title: string;
-  /** A caption above the title. */
-  overline?: string;
   trailing?: ReactNode;
   children: ReactNode;
   /** Pinned above the tab bar, or above the keyboard while it is open. */
@@ -31,7 +29,6 @@ interface TabScreenLayoutProps {
 /** The layout of a tab's root screen. */
 export default function TabScreenLayout({
   title,
-  overline,
   trailing,
   children,
   footer,
@@ -48,11 +45,6 @@ export default function TabScreenLayout({
       <ScreenContainer>
         <View className="min-h-16 flex-row items-center gap-1 px-6 py-1.5">
           <View className="flex-1">
-            {overline !== undefined && (
-              <Typography variant="caption" color="textMuted">
-                {overline}
-              </Typography>
-            )}
             <Typography
               role="heading"
               variant={isCompactLayout ? 'titleSmall' : 'display'}

@@ -11,6 +11,7 @@ export const themePreferenceSchema = z.enum(['system', 'light', 'dark']);
 /** The user's choices for this device. */
 export const preferencesSchema = z.object({
   isOnboardingComplete: z.boolean().catch(false),
+  isNotificationBannerDismissed: z.boolean().catch(false),
   themePreference: themePreferenceSchema.catch('system'),
   inventoryGrouping: z.enum(INVENTORY_GROUPINGS).catch('location'),
   reminderSettings: reminderSettingsSchema.catch(DEFAULT_REMINDER_SETTINGS),

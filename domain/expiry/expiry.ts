@@ -1,6 +1,3 @@
-import { getCategory } from '../../shared/food/categories';
-import { getSealedDays } from '../../shared/food/storageProfile';
-import type { StorageLocation } from '../../shared/records/item';
 import { addDays, countDaysBetween } from '../../utils/dates';
 
 export type ExpiryStatus = 'expired' | 'expiring' | 'fresh';
@@ -30,19 +27,4 @@ export function addShelfDays(
   shelfDays: number,
 ): string | null {
   return shelfDays === Infinity ? null : addDays(startDate, shelfDays);
-}
-
-export function getShelfDays(
-  categoryId: string,
-  location: StorageLocation,
-): number {
-  return getSealedDays(getCategory(categoryId).defaultShelfDays, location);
-}
-
-export function suggestExpiryDate(
-  categoryId: string,
-  location: StorageLocation,
-  startDate: string,
-): string | null {
-  return addShelfDays(startDate, getShelfDays(categoryId, location));
 }

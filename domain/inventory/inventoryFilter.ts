@@ -47,7 +47,7 @@ export function filterItems(
     conditions,
   }: InventoryFilter,
   currentDate: string,
-  locationsById: Record<string, NamedLocation> = {},
+  locationsById: Record<string, NamedLocation>,
 ): Item[] {
   let matchingItems = items.filter(createSearchPredicate(query));
   if (locationKeys.length > 0) {

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import ListChecks from 'lucide-react-native/icons/list-checks';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import SyncNoticeBanner from '../../components/sync/SyncNoticeBanner';
 import Banner from '../../components/ui/Banner';
@@ -13,6 +13,7 @@ import {
   selectDrafts,
   selectReminderSettings,
 } from '../../store/device/deviceSelectors';
+import { updatePreferences } from '../../store/device/deviceThunks';
 import { enableNotifications } from '../../store/reminders/reminderThunks';
 import { formatCount } from '../../utils/formatCount';
 
@@ -24,7 +25,12 @@ function NotificationBanner(): ReactElement | null {
   const dispatch = useAppDispatch();
   const permission = useAppSelector(selectNotificationPermission);
   const reminderSettings = useAppSelector(selectReminderSettings);
-  const [isDismissed, setIsDismissed] = useState(false);
+  const isDismissed = useAppSelector(
+    state => state.device.preferences.isNotificationBannerDismissed,
+  );
+  const [dismissBanner] = useAsyncAction(() =>
+    dispatch(updatePreferences({ isNotificationBannerDismissed: true })),
+  );
   const [allowNotifications] = useAsyncAction(
     () => dispatch(enableNotifications()),
     'Notifications couldn’t be turned on. Try your phone’s Settings.',
@@ -43,7 +49,7 @@ function NotificationBanner(): ReactElement | null {
       icon={BellOff}
       message="Notifications are off, so we can’t remind you before food expires."
       action={{ label: 'Turn on notifications', onPress: allowNotifications }}
-      onDismiss={() => setIsDismissed(true)}
+      onDismiss={dismissBanner}
       className="mt-2"
     />
   );

@@ -28,7 +28,7 @@ export function buildInventoryRows(
   items: Item[],
   grouping: InventoryGrouping,
   currentDate: string,
-  locationsById: Record<string, NamedLocation> = {},
+  locationsById: Record<string, NamedLocation>,
 ): ItemListRow[] {
   switch (grouping) {
     case 'location':

@@ -20,7 +20,7 @@ export default function ReminderIllustration(): ReactElement {
             Stillgood · 09:00
           </Typography>
           <Typography variant="rowTitle" color="onInverse">
-            Chicken expires in 2 days
+            Chicken: use within 2 days
           </Typography>
         </View>
       </View>

@@ -1,51 +1,23 @@
 import { FlashList } from '@shopify/flash-list';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
-import ListChecks from 'lucide-react-native/icons/list-checks';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import CheckInCard from '../../components/items/CheckInCard';
 import SwipeableItemRow from '../../components/items/SwipeableItemRow';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
 import InsetSeparator from '../../components/ui/InsetSeparator';
 import StatusMessage from '../../components/ui/StatusMessage';
-import SummaryCard from '../../components/ui/SummaryCard';
 import Typography from '../../components/ui/Typography';
-import { getDaysLeft } from '../../domain/expiry/expiry';
 import { sortByRisk } from '../../domain/reminders/itemRisk';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import type { Item } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 import { formatCount } from '../../utils/formatCount';
 
 function renderRow({ item }: { item: Item }): ReactElement {
   return <SwipeableItemRow item={item} />;
-}
-
-/** Leads to Check-in, because a reminder that names food can include the weekly check-in. */
-function CheckInPrompt({
-  onPress,
-}: {
-  onPress: () => void;
-}): ReactElement | null {
-  const activeItems = useAppSelector(selectActiveItems);
-  const currentDate = useAppSelector(selectCurrentDate);
-  const expiredCount = activeItems.filter(
-    item => getDaysLeft(item.expiresAt, currentDate) < 0,
-  ).length;
-
-  if (expiredCount === 0) {
-    return null;
-  }
-  return (
-    <SummaryCard
-      icon={ListChecks}
-      title={`${expiredCount} to check`}
-      subtitle={expiredCount === 1 ? 'Past its date' : 'Past their date'}
-      action={{ label: 'Check in', onPress }}
-    />
-  );
 }
 
 export default function ReminderItemsScreen({
@@ -93,19 +65,19 @@ export default function ReminderItemsScreen({
           />
         }
         ListFooterComponent={
-          <View className="gap-5 px-6 py-3">
+          <View className="gap-5 py-3">
             {items.length > 0 && (
               <Typography
                 variant="caption"
                 color="textMuted"
-                className="text-center"
+                className="px-6 text-center"
               >
                 {inactiveCount > 0
                   ? `${formatCount(inactiveCount, 'other item')} already taken care of.`
                   : 'Swipe right to mark used, or left to discard.'}
               </Typography>
             )}
-            <CheckInPrompt onPress={() => navigation.navigate('CheckIn')} />
+            <CheckInCard />
           </View>
         }
       />

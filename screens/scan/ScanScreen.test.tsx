@@ -50,7 +50,7 @@ describe('Scan one', () => {
     await scanCode(services, `010${MILK.barcode}17270120`, 'data-matrix');
 
     expect(
-      await screen.findByRole('button', { name: 'Expires, Wed 20 Jan' }),
+      await screen.findByText('The pack says Wed 20 Jan'),
     ).toBeOnTheScreen();
   });
 

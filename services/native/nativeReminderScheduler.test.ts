@@ -51,7 +51,7 @@ describe('NativeReminderScheduler', () => {
     await scheduler.schedule(
       '2027-01-08',
       REMINDER_DATE,
-      'Milk expires in 2 days',
+      'Milk: use within 2 days',
     );
 
     const [[channel]] = createChannel.mock.calls;

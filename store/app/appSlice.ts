@@ -64,9 +64,6 @@ export const appSlice = createSlice({
     setIsSignInPromptPending(state, action: PayloadAction<boolean>): void {
       state.isSignInPromptPending = action.payload;
     },
-    setIsReminderPressPending(state, action: PayloadAction<boolean>): void {
-      state.reminderTarget = action.payload ? { type: 'useNext' } : null;
-    },
     /** Takes the payload of the pressed notification. */
     receiveReminderPress(
       state,
@@ -97,7 +94,6 @@ export const {
   setIsOnline,
   setIsForeground,
   setNotificationPermission,
-  setIsReminderPressPending,
   receiveReminderPress,
   clearReminderTarget,
   setIsSignInPromptPending,

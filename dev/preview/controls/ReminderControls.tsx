@@ -1,6 +1,6 @@
 import moment from 'moment';
 import type { ReactElement } from 'react';
-import { setIsReminderPressPending } from '../../../store/app/appSlice';
+import { receiveReminderPress } from '../../../store/app/appSlice';
 import type { PreviewDeviceProps } from '../device/createPreviewDevice';
 import { useObservableValue } from '../useObservableValue';
 import ControlSection from './ControlSection';
@@ -12,8 +12,8 @@ export default function ReminderControls({
     device.services.reminderScheduler.reminders,
   );
 
-  function pressReminder(_payload: string | undefined): void {
-    device.store.dispatch(setIsReminderPressPending(true));
+  function pressReminder(payload: string | undefined): void {
+    device.store.dispatch(receiveReminderPress(payload));
   }
 
   return (
