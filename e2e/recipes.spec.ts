@@ -5,13 +5,14 @@ test('should put the missing ingredients of a recipe on the shopping list', asyn
   page,
 }) => {
   await openRecipeIdeas(page);
+  await page.getByRole('heading', { name: 'Suggested by AI' }).waitFor();
   await pressButton(page, /Creamy chicken with spinach/);
 
-  await pressButton(page, 'Add missing to list');
+  await pressButton(page, /^Add \d to list$/);
 
   await pressButton(page, 'Back');
   await pressButton(page, 'Back');
   await openTab(page, 'Shopping');
   await pressButton(page, /^Groceries/);
-  await expect(page.getByRole('checkbox', { name: 'Garlic' })).toBeVisible();
+  await expect(page.getByRole('checkbox', { name: /^Garlic/ })).toBeVisible();
 });

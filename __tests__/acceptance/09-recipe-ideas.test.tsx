@@ -36,7 +36,7 @@ describe('Recipe ideas', () => {
     await pressButton('Back');
     await openTab('Shopping');
     await pressButton('Groceries, 2 to buy');
-    expect(screen.getByRole('checkbox', { name: 'Garlic' })).toBeOnTheScreen();
-    expect(screen.getByRole('checkbox', { name: 'Ginger' })).toBeOnTheScreen();
+    expect(screen.getByRole('checkbox', { name: /^Garlic/ })).toBeOnTheScreen();
+    expect(screen.getByRole('checkbox', { name: /^Ginger/ })).toBeOnTheScreen();
   });
 });

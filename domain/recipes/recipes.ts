@@ -1,21 +1,18 @@
+import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
 import uniqBy from 'lodash/uniqBy';
-import upperFirst from 'lodash/upperFirst';
-import { MAX_RECIPE_ITEM_COUNT, type Recipe } from '../../shared/api/ai';
-import { classifyFoodName } from '../../shared/food/classifyFoodName';
+import { MAX_RECIPE_ITEM_COUNT } from '../../shared/api/ai';
 import type { Item } from '../../shared/records/item';
-import { classifyDaysLeft, getDaysLeft } from '../expiry/expiry';
+import { classifyDaysLeft, getDaysLeft, getShelfDays } from '../expiry/expiry';
+import { getRiskLevel } from '../expiry/shelfLife';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 
 /** The number of fresh foods to request recipes for when no item is expiring. */
 const FALLBACK_ITEM_COUNT = 5;
 
-export interface RecipeSuggestion {
-  title: string;
-  usesItemIds: string[];
-  missing: string[];
-  steps: string[];
-}
+// Low-risk food stays usable after its date for the longer of these two periods.
+const MIN_GRACE_DAYS = 3;
+const GRACE_FRACTION_OF_SHELF_LIFE = 0.1;
 
 export function filterExpiringItems(
   items: Item[],
@@ -27,8 +24,36 @@ export function filterExpiringItems(
   );
 }
 
-function filterUnexpiredItems(items: Item[], currentDate: string): Item[] {
-  return items.filter(item => getDaysLeft(item.expiresAt, currentDate) >= 0);
+/** Returns whether a recipe may use `item`: it is food that is in date, or low risk and only just past its date. */
+export function isUsableInRecipes(item: Item, currentDate: string): boolean {
+  if (item.status !== 'active' || item.categoryId === 'non_food') {
+    return false;
+  }
+  const daysLeft = getDaysLeft(item.expiresAt, currentDate);
+  if (daysLeft >= 0) {
+    return true;
+  }
+  const graceDays = Math.max(
+    MIN_GRACE_DAYS,
+    getShelfDays(item.categoryId, item.location) * GRACE_FRACTION_OF_SHELF_LIFE,
+  );
+  return (
+    -daysLeft <= graceDays &&
+    item.expiryKind !== 'useBy' &&
+    getRiskLevel(item) === 'low'
+  );
+}
+
+/** Returns the usable items in order of preference: the one with `requiredItemId`, then the order of `useNextItems`. */
+export function listUsableItems(
+  useNextItems: Item[],
+  currentDate: string,
+  requiredItemId?: string,
+): Item[] {
+  return sortBy(
+    useNextItems.filter(item => isUsableInRecipes(item, currentDate)),
+    item => item.id !== requiredItemId,
+  );
 }
 
 function listDistinctNames(items: Item[], maxCount: number): string[] {
@@ -38,74 +63,24 @@ function listDistinctNames(items: Item[], maxCount: number): string[] {
   );
 }
 
-/** Returns the names to request recipes for, in the order of `useNextItems`. Expired items are excluded. */
+/** Returns the names to send to the AI service: the required item's, or else those of unexpired items. */
 export function listRecipeItemNames(
-  useNextItems: Item[],
+  usableItems: Item[],
   currentDate: string,
+  requiredItemId?: string,
 ): string[] {
-  const expiringItems = filterExpiringItems(useNextItems, currentDate);
+  if (requiredItemId) {
+    return usableItems
+      .filter(item => item.id === requiredItemId)
+      .map(item => item.name);
+  }
+  const expiringItems = filterExpiringItems(usableItems, currentDate);
   return expiringItems.length > 0
     ? listDistinctNames(expiringItems, MAX_RECIPE_ITEM_COUNT)
     : listDistinctNames(
-        filterUnexpiredItems(useNextItems, currentDate),
+        usableItems.filter(
+          item => getDaysLeft(item.expiresAt, currentDate) >= 0,
+        ),
         FALLBACK_ITEM_COUNT,
       );
-}
-
-interface KeyedItem {
-  item: Item;
-  matchKey: string;
-}
-
-/**
- * Prefers an item with the same name, then a variety in the same category:
- * "Spinach" matches "Baby spinach", but "Butter" does not match "Peanut butter".
- */
-function findIngredientItem(
-  ingredientName: string,
-  keyedItems: KeyedItem[],
-): Item | undefined {
-  const ingredientKey = getFoodMatchKey(ingredientName);
-  const { categoryId } = classifyFoodName(ingredientName);
-  const match =
-    keyedItems.find(({ matchKey }) => matchKey === ingredientKey) ??
-    keyedItems.find(
-      ({ item, matchKey }) =>
-        item.categoryId === categoryId &&
-        matchKey.endsWith(` ${ingredientKey}`),
-    );
-  return match?.item;
-}
-
-function matchRecipe(
-  { title, usesItemNames, missing, steps }: Recipe,
-  keyedItems: KeyedItem[],
-): RecipeSuggestion {
-  const itemIds = new Set<string>();
-  const missingNames: string[] = [];
-  // The model knows only the requested names, so the inventory decides which list an ingredient is in.
-  for (const name of uniqBy([...usesItemNames, ...missing], getFoodMatchKey)) {
-    const item = findIngredientItem(name, keyedItems);
-    if (item) {
-      itemIds.add(item.id);
-    } else {
-      missingNames.push(upperFirst(name));
-    }
-  }
-  return { title, usesItemIds: [...itemIds], missing: missingNames, steps };
-}
-
-/** Maps each ingredient to the first unexpired match in `useNextItems`; an ingredient without one is missing. */
-export function matchRecipesToInventory(
-  recipes: Recipe[],
-  useNextItems: Item[],
-  currentDate: string,
-): RecipeSuggestion[] {
-  const keyedItems = filterUnexpiredItems(useNextItems, currentDate).map(
-    item => ({
-      item,
-      matchKey: getFoodMatchKey(item.name),
-    }),
-  );
-  return recipes.map(recipe => matchRecipe(recipe, keyedItems));
 }

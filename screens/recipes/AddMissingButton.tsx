@@ -3,34 +3,46 @@ import type { ReactElement } from 'react';
 import Button, { type ButtonProps } from '../../components/ui/Button';
 import SuccessNote from '../../components/ui/SuccessNote';
 import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
+import { createShoppingEntryFields } from '../../domain/recipes/ingredientQuantities';
+import { isIngredientMissing } from '../../domain/recipes/matchRecipe';
+import type { ScaledRecipe } from '../../domain/recipes/scaleRecipe';
 import { useAddToShoppingList } from '../../hooks/useAddToShoppingList';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { selectLocale } from '../../store/device/regionSelectors';
 import { selectListedFoodKeys } from '../../store/shopping/shoppingSelectors';
 
 interface AddMissingButtonProps extends Pick<ButtonProps, 'variant' | 'size'> {
-  missingNames: string[];
+  recipe: ScaledRecipe;
+  /** Labels the button "Add 2 to list" instead of "Add missing to list". */
+  shouldShowCount?: boolean;
 }
 
-/** Adds the ingredients that are on no shopping list yet. */
+/** Adds the missing ingredients that are on no shopping list yet. */
 export default function AddMissingButton({
-  missingNames,
+  recipe,
+  shouldShowCount = false,
   ...buttonProps
 }: AddMissingButtonProps): ReactElement {
+  const locale = useAppSelector(selectLocale);
   const listedFoodKeys = useAppSelector(selectListedFoodKeys);
   const addToShoppingList = useAddToShoppingList();
-  const unlistedNames = missingNames.filter(
-    name => !listedFoodKeys.has(getFoodMatchKey(name)),
-  );
+  const entries = recipe.ingredients
+    .filter(isIngredientMissing)
+    .filter(
+      ({ foodNames }) =>
+        !foodNames.some(name => listedFoodKeys.has(getFoodMatchKey(name))),
+    )
+    .map(ingredient => createShoppingEntryFields(ingredient, locale));
 
-  if (unlistedNames.length === 0) {
-    return <SuccessNote message="On your shopping list" />;
+  if (entries.length === 0) {
+    return <SuccessNote message="On your list" />;
   }
   return (
     <Button
       {...buttonProps}
-      label="Add missing to list"
+      label={`Add ${shouldShowCount ? entries.length : 'missing'} to list`}
       icon={ListPlus}
-      onPress={() => addToShoppingList(unlistedNames.map(text => ({ text })))}
+      onPress={() => addToShoppingList(entries)}
     />
   );
 }

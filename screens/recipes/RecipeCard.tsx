@@ -5,10 +5,15 @@ import Card from '../../components/ui/Card';
 import Icon from '../../components/ui/Icon';
 import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
-import type { RecipeSuggestion } from '../../domain/recipes/recipes';
+import {
+  listUsedItems,
+  type RecipeSuggestion,
+} from '../../domain/recipes/matchRecipe';
+import { scaleRecipe } from '../../domain/recipes/scaleRecipe';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectRegion } from '../../store/device/regionSelectors';
 import AddMissingButton from './AddMissingButton';
 import RecipeHeading from './RecipeHeading';
-import { useRecipeItems } from './useRecipeItems';
 
 interface RecipeCardProps {
   recipe: RecipeSuggestion;
@@ -19,7 +24,8 @@ export default function RecipeCard({
   recipe,
   onPress,
 }: RecipeCardProps): ReactElement {
-  const itemNames = useRecipeItems(recipe).map(item => item.name);
+  const region = useAppSelector(selectRegion);
+  const itemNames = listUsedItems(recipe).map(item => item.name);
   const hasMissing = recipe.missing.length > 0;
 
   return (
@@ -35,18 +41,18 @@ export default function RecipeCard({
             {itemNames.length > 0 && (
               <Typography>Uses {itemNames.join(', ')}</Typography>
             )}
-            {hasMissing && (
-              <Typography color="textMuted">
-                Missing {recipe.missing.join(', ')}
-              </Typography>
-            )}
+            <Typography color={hasMissing ? 'textMuted' : 'success'}>
+              {hasMissing
+                ? `Missing ${recipe.missing.join(', ')}`
+                : 'Nothing missing'}
+            </Typography>
           </View>
           <Icon icon={ChevronRight} color="textMuted" />
         </View>
       </Pressable>
       {hasMissing && (
         <AddMissingButton
-          missingNames={recipe.missing}
+          recipe={scaleRecipe(recipe, region)}
           variant="tonal"
           size="compact"
         />

@@ -1,11 +1,18 @@
+import Clock from 'lucide-react-native/icons/clock';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Badge from '../../components/ui/Badge';
 import EmojiTile from '../../components/ui/EmojiTile';
 import Typography from '../../components/ui/Typography';
-import type { RecipeSuggestion } from '../../domain/recipes/recipes';
+import {
+  listUsedItems,
+  type RecipeSuggestion,
+} from '../../domain/recipes/matchRecipe';
+import { filterExpiringItems } from '../../domain/recipes/recipes';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectCurrentDate } from '../../store/app/appSlice';
 import { formatCount } from '../../utils/formatCount';
-import { getItemEmoji } from '../../utils/itemEmoji';
+import { formatCookingTime } from './recipeText';
 
 interface RecipeHeadingProps {
   recipe: RecipeSuggestion;
@@ -14,33 +21,37 @@ interface RecipeHeadingProps {
 
 const SIZES = {
   card: { tileSize: 56, textVariant: 'heading' },
-  page: { tileSize: 84, textVariant: 'titleSmall' },
+  page: { tileSize: 80, textVariant: 'titleSmall' },
 } as const;
 
 export default function RecipeHeading({
-  recipe: { title, usesItemIds, missing },
+  recipe,
   size,
 }: RecipeHeadingProps): ReactElement {
   const { tileSize, textVariant } = SIZES[size];
+  const currentDate = useAppSelector(selectCurrentDate);
+  const expiringItemCount = filterExpiringItems(
+    listUsedItems(recipe),
+    currentDate,
+  ).length;
 
   return (
     <View className="flex-row items-center gap-4">
-      <EmojiTile
-        emoji={getItemEmoji({ name: title, categoryId: 'leftovers' })}
-        size={tileSize}
-      />
+      <EmojiTile emoji={recipe.emoji} size={tileSize} />
       <View className="flex-1 gap-1.5">
         <Typography role="heading" variant={textVariant}>
-          {title}
+          {recipe.title}
         </Typography>
         <View className="flex-row flex-wrap gap-1.5">
-          {usesItemIds.length > 0 && (
+          {recipe.timeMinutes !== undefined && (
+            <Badge icon={Clock} label={formatCookingTime(recipe.timeMinutes)} />
+          )}
+          {expiringItemCount > 0 && (
             <Badge
-              label={`Uses up ${formatCount(usesItemIds.length, 'item')}`}
               tone="success"
+              label={`Uses up ${formatCount(expiringItemCount, 'item')}`}
             />
           )}
-          {missing.length > 0 && <Badge label={`${missing.length} missing`} />}
         </View>
       </View>
     </View>

@@ -1,58 +1,57 @@
-import Check from 'lucide-react-native/icons/check';
-import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import DaysLeftBadge from '../../components/items/DaysLeftBadge';
-import Card from '../../components/ui/Card';
+import Stepper from '../../components/forms/Stepper';
 import DividedList from '../../components/ui/DividedList';
-import IconCircle from '../../components/ui/IconCircle';
-import ListRow from '../../components/ui/ListRow';
 import Typography from '../../components/ui/Typography';
-import { getDaysLeft } from '../../domain/expiry/expiry';
-import type { RecipeSuggestion } from '../../domain/recipes/recipes';
-import { useAppSelector } from '../../hooks/useAppStore';
-import { selectCurrentDate } from '../../store/app/appSlice';
-import { useRecipeItems } from './useRecipeItems';
+import type { ScaledRecipe } from '../../domain/recipes/scaleRecipe';
+import { MAX_SERVING_COUNT } from '../../shared/api/ai';
+import IngredientRow from './IngredientRow';
+import { STAPLES_NOTE } from './recipeText';
 
 interface RecipeIngredientsProps {
-  recipe: RecipeSuggestion;
+  recipe: ScaledRecipe;
+  onServingCountChange: (servingCount: number) => void;
 }
 
 export default function RecipeIngredients({
-  recipe,
+  recipe: { ingredients, missing, servingCount },
+  onServingCountChange,
 }: RecipeIngredientsProps): ReactElement {
-  const items = useRecipeItems(recipe);
-  const currentDate = useAppSelector(selectCurrentDate);
+  const ownedCount = ingredients.filter(({ item }) => item).length;
 
   return (
-    <View className="gap-2">
-      <Typography role="heading" variant="subheading">
-        Ingredients
+    <View className="gap-1">
+      <View className="flex-row flex-wrap items-center justify-between gap-2">
+        <View>
+          <Typography role="heading" variant="label" color="textMuted">
+            Ingredients
+          </Typography>
+          <Typography variant="caption" color="textMuted">
+            You have {ownedCount} of {ownedCount + missing.length}
+          </Typography>
+        </View>
+        {servingCount !== undefined && (
+          <Stepper
+            valueName="servings"
+            canDecrease={servingCount > 1}
+            canIncrease={servingCount < MAX_SERVING_COUNT}
+            onDecrease={() => onServingCountChange(servingCount - 1)}
+            onIncrease={() => onServingCountChange(servingCount + 1)}
+          >
+            <Typography aria-live="polite" variant="bodyStrong">
+              Serves {servingCount}
+            </Typography>
+          </Stepper>
+        )}
+      </View>
+      <DividedList>
+        {ingredients.map(ingredient => (
+          <IngredientRow key={ingredient.name} ingredient={ingredient} />
+        ))}
+      </DividedList>
+      <Typography variant="caption" color="textMuted">
+        {STAPLES_NOTE}
       </Typography>
-      <Card className="px-4">
-        <DividedList>
-          {items.map(item => (
-            <ListRow
-              key={item.id}
-              title={item.name}
-              leading={<IconCircle icon={Check} tone="success" size={24} />}
-              trailing={
-                <DaysLeftBadge
-                  daysLeft={getDaysLeft(item.expiresAt, currentDate)}
-                />
-              }
-            />
-          ))}
-          {recipe.missing.map(name => (
-            <ListRow
-              key={name}
-              title={name}
-              value="Missing"
-              leading={<IconCircle icon={X} tone="neutral" size={24} />}
-            />
-          ))}
-        </DividedList>
-      </Card>
     </View>
   );
 }

@@ -1,128 +1,79 @@
 import { useNavigation } from '@react-navigation/native';
-import CloudOff from 'lucide-react-native/icons/cloud-off';
-import RefreshCw from 'lucide-react-native/icons/refresh-cw';
-import { useState, type ReactElement } from 'react';
-import AiConsentSheet from '../../components/sheets/AiConsentSheet';
-import Button from '../../components/ui/Button';
-import LoadingIndicator from '../../components/ui/LoadingIndicator';
+import groupBy from 'lodash/groupBy';
+import BookOpen from 'lucide-react-native/icons/book-open';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+import DividedList from '../../components/ui/DividedList';
+import FoodRow from '../../components/ui/FoodRow';
+import Icon from '../../components/ui/Icon';
+import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
-import TextButton from '../../components/ui/TextButton';
-import Typography from '../../components/ui/Typography';
-import { useAiAccess } from '../../hooks/useAiAccess';
-import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
-import { useMountEffect } from '../../hooks/useMountEffect';
-import { useRequest } from '../../hooks/useRequest';
-import { hasApiErrorCode } from '../../services/api/apiError';
-import {
-  selectHasCurrentRecipes,
-  selectRecipeSuggestions,
-} from '../../store/ai/aiSelectors';
-import { fetchRecipes } from '../../store/ai/aiThunks';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { RECIPE_COUNT } from '../../shared/api/ai';
+import { selectRecipeSuggestions } from '../../store/ai/recipeSelectors';
 import RecipeCard from './RecipeCard';
 
-interface RecipeListProps {
-  onSelect: (recipeIndex: number) => void;
-}
+const SOURCE_LABELS = { ai: 'Suggested by AI', cookbook: 'From the cookbook' };
 
-function describeFailure(error: unknown): { title: string; message: string } {
-  if (hasApiErrorCode(error, 'pro_required')) {
-    return {
-      title: 'Needs Pro',
-      message:
-        'We couldn’t find a Pro plan on this account. Check your plan in Settings.',
-    };
-  }
-  if (hasApiErrorCode(error, 'rate_limited')) {
-    return {
-      title: 'That’s a lot of recipes',
-      message: 'Give it a few minutes, then try again.',
-    };
-  }
-  return {
-    title: 'Needs a connection',
-    message:
-      'We couldn’t reach the recipe service. Check your signal or Wi-Fi, then try again.',
-  };
-}
-
-export default function RecipeList({
-  onSelect,
-}: RecipeListProps): ReactElement {
+/** The latest ideas as cards under their source, then the earlier ones as rows. */
+export default function RecipeList(): ReactElement {
   const navigation = useNavigation();
   const recipes = useAppSelector(selectRecipeSuggestions);
-  const aiAccess = useAiAccess();
-  const store = useAppStore();
-  const [controller] = useState(() => new AbortController());
-  const [hadCurrentRecipes] = useState(() =>
-    selectHasCurrentRecipes(store.getState()),
+  const latestRecipesByLabel = groupBy(
+    recipes.slice(0, RECIPE_COUNT),
+    recipe => SOURCE_LABELS[recipe.source],
   );
-  const request = useRequest(() =>
-    store.dispatch(fetchRecipes(controller.signal)),
-  );
-  const hasFailed = request.error !== undefined;
-  const isLoaded =
-    !request.isPending &&
-    !hasFailed &&
-    (hadCurrentRecipes || request.result !== undefined);
+  const earlierRecipes = recipes.slice(RECIPE_COUNT);
 
-  useMountEffect(() => {
-    if (!hadCurrentRecipes) {
-      request.sendRequest();
-    }
-    return () => controller.abort();
-  });
-
-  async function requestRecipes(): Promise<void> {
-    if (await aiAccess.requestAiAccess()) {
-      request.sendRequest();
-    }
+  function openRecipe(recipeId: string): void {
+    navigation.navigate('Recipe', { recipeId });
   }
 
+  if (recipes.length === 0) {
+    return (
+      <StatusMessage
+        icon={BookOpen}
+        tone="neutral"
+        title="Not in the cookbook"
+        message="None of its recipes uses this food. Try a vegetable, fruit, meat, fish or dairy item."
+      />
+    );
+  }
   return (
     <>
-      {!isLoaded && !hasFailed && (
-        <>
-          <LoadingIndicator label="Finding ways to use your food…" />
-          <Button
-            label="Cancel"
-            variant="outline"
-            onPress={() => navigation.goBack()}
-          />
-        </>
-      )}
-      {hasFailed && (
-        <StatusMessage
-          icon={CloudOff}
-          tone="neutral"
-          {...describeFailure(request.error)}
-        >
-          <Button label="Retry" onPress={requestRecipes} />
-        </StatusMessage>
-      )}
-      {isLoaded && (
-        <>
-          {recipes.map((recipe, recipeIndex) => (
+      {Object.entries(latestRecipesByLabel).map(([label, sourceRecipes]) => (
+        <View key={label} className="gap-2.5 pt-1">
+          <SectionLabel title={label} />
+          {sourceRecipes.map(recipe => (
             <RecipeCard
-              key={recipeIndex}
+              key={recipe.id}
               recipe={recipe}
-              onPress={() => onSelect(recipeIndex)}
+              onPress={() => openRecipe(recipe.id)}
             />
           ))}
-          <TextButton
-            label="Suggest others"
-            icon={RefreshCw}
-            onPress={requestRecipes}
-          />
-          <Typography
-            variant="caption"
-            color="textMuted"
-            className="text-center"
-          >
-            Written by AI. Check for allergens, and cook food through.
-          </Typography>
-        </>
+        </View>
+      ))}
+      {earlierRecipes.length > 0 && (
+        <View className="pt-3">
+          <SectionLabel title="Earlier ideas" />
+          <DividedList>
+            {earlierRecipes.map(({ id, emoji, title, source, missing }) => (
+              <FoodRow
+                key={id}
+                emoji={emoji}
+                name={title}
+                details={[
+                  { text: SOURCE_LABELS[source] },
+                  { text: `${missing.length || 'Nothing'} missing` },
+                ]}
+                trailing={<Icon icon={ChevronRight} color="textMuted" />}
+                onPress={() => openRecipe(id)}
+              />
+            ))}
+          </DividedList>
+        </View>
       )}
-      <AiConsentSheet aiAccess={aiAccess} />
     </>
   );
 }

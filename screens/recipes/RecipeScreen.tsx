@@ -1,35 +1,50 @@
 import ChefHat from 'lucide-react-native/icons/chef-hat';
-import type { ReactElement } from 'react';
+import Share from 'lucide-react-native/icons/share';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
+import IconButton from '../../components/ui/IconButton';
+import SectionLabel from '../../components/ui/SectionLabel';
 import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
+import {
+  scaleRecipe,
+  type ScaledRecipe,
+} from '../../domain/recipes/scaleRecipe';
+import { getLocale } from '../../domain/region/region';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useServices } from '../../hooks/useServices';
 import type { RootScreenProps } from '../../navigation/types';
-import { selectRecipeSuggestions } from '../../store/ai/aiSelectors';
+import { selectRecipeSuggestionById } from '../../store/ai/recipeSelectors';
+import { selectRegion } from '../../store/device/regionSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
-import AddMissingButton from './AddMissingButton';
-import CookedButton from './CookedButton';
+import RecipeActions from './RecipeActions';
 import RecipeHeading from './RecipeHeading';
 import RecipeIngredients from './RecipeIngredients';
+import { formatRecipeText } from './recipeText';
 
 interface RecipeStepsProps {
   steps: string[];
 }
 
+const SOURCE_NOTES = {
+  ai: 'Written by AI. Check for allergens, and cook food through.',
+  cookbook:
+    'From the Stillgood cookbook, written by an AI model. Check for allergens.',
+};
+
 function RecipeSteps({ steps }: RecipeStepsProps): ReactElement {
   return (
     <View className="gap-3">
-      <Typography role="heading" variant="subheading">
-        Steps
-      </Typography>
+      <SectionLabel title="Steps" />
       {steps.map((step, stepIndex) => (
         <View key={stepIndex} accessible className="flex-row gap-3">
-          <View className="h-6 w-6 items-center justify-center rounded-full bg-primary">
+          <View className="h-6 w-6 items-center justify-center rounded-full bg-primaryMuted">
             <Typography
               variant="badge"
-              color="onPrimary"
+              color="primary"
               maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
             >
               {stepIndex + 1}
@@ -46,11 +61,17 @@ export default function RecipeScreen({
   navigation,
   route,
 }: RootScreenProps<'Recipe'>): ReactElement {
-  const recipe = useAppSelector(state =>
-    selectRecipeSuggestions(state).at(Number(route.params.recipeId)),
+  const { shareService } = useServices();
+  const region = useAppSelector(selectRegion);
+  const suggestion = useAppSelector(state =>
+    selectRecipeSuggestionById(state, route.params.recipeId),
+  );
+  const [servingCount, setServingCount] = useState<number>();
+  const [shareRecipe] = useAsyncAction((recipe: ScaledRecipe) =>
+    shareService.shareText(formatRecipeText(recipe, getLocale(region))),
   );
 
-  if (!recipe) {
+  if (!suggestion) {
     return (
       <StackScreenLayout title="Recipe">
         <StatusMessage
@@ -67,22 +88,31 @@ export default function RecipeScreen({
       </StackScreenLayout>
     );
   }
+
+  const recipe = scaleRecipe(suggestion, region, servingCount);
   return (
     <StackScreenLayout
       title="Recipe"
       contentClassName="gap-5"
-      footer={
-        recipe.missing.length > 0 && (
-          <AddMissingButton missingNames={recipe.missing} />
-        )
+      trailing={
+        <IconButton
+          icon={Share}
+          label="Share recipe"
+          color="primary"
+          onPress={() => shareRecipe(recipe)}
+        />
       }
+      footer={<RecipeActions recipe={recipe} />}
     >
       <RecipeHeading recipe={recipe} size="page" />
-      <RecipeIngredients recipe={recipe} />
+      <RecipeIngredients
+        recipe={recipe}
+        onServingCountChange={setServingCount}
+      />
       <RecipeSteps steps={recipe.steps} />
-      {recipe.usesItemIds.length > 0 && (
-        <CookedButton recipe={recipe} onCooked={() => navigation.popToTop()} />
-      )}
+      <Typography variant="caption" color="textMuted">
+        {SOURCE_NOTES[recipe.source]}
+      </Typography>
     </StackScreenLayout>
   );
 }

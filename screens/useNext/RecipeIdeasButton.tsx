@@ -1,11 +1,9 @@
 import ChefHat from 'lucide-react-native/icons/chef-hat';
 import type { ReactElement } from 'react';
-import AiConsentSheet from '../../components/sheets/AiConsentSheet';
-import Badge from '../../components/ui/Badge';
 import Button from '../../components/ui/Button';
-import { useAiAccess } from '../../hooks/useAiAccess';
+import Typography from '../../components/ui/Typography';
+import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { selectIsOnline } from '../../store/app/appSlice';
 import { selectIsPro } from '../../store/device/deviceSelectors';
 
 interface RecipeIdeasButtonProps {
@@ -16,25 +14,28 @@ export default function RecipeIdeasButton({
   onOpen,
 }: RecipeIdeasButtonProps): ReactElement {
   const isPro = useAppSelector(selectIsPro);
-  const isOnline = useAppSelector(selectIsOnline);
-  const aiAccess = useAiAccess();
+  const { requestPro } = useAccessRequests();
 
   async function openRecipeIdeas(): Promise<void> {
-    // Sign-in cannot succeed offline, so the next screen reports the missing connection first.
-    if ((isPro && !isOnline) || (await aiAccess.requestAiAccess())) {
+    if (await requestPro('recipes')) {
       onOpen();
     }
   }
 
+  // Half of a phone's width fits the label with either the icon or the Pro mark.
   return (
-    <>
-      <Button
-        label="Recipe ideas"
-        icon={ChefHat}
-        trailing={!isPro && <Badge label="PRO" tone="primary" />}
-        onPress={openRecipeIdeas}
-      />
-      <AiConsentSheet aiAccess={aiAccess} />
-    </>
+    <Button
+      label="Recipe ideas"
+      variant="outline"
+      icon={isPro ? ChefHat : undefined}
+      trailing={
+        !isPro && (
+          <Typography variant="badge" color="primary">
+            PRO
+          </Typography>
+        )
+      }
+      onPress={openRecipeIdeas}
+    />
   );
 }

@@ -1,27 +1,54 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { Recipe } from '../../shared/api/ai';
+import type { Recipe } from '../../domain/recipes/recipe';
 import { replaceRecords } from '../records/recordsSlice';
 
-/** The latest reply of the recipe service. It is never persisted. */
-interface RecipesState {
-  requestedItemNames: string[];
-  recipes: Recipe[];
+/** What a list of recipes was requested for. */
+interface RecipeQuery {
+  itemNames: string[];
+  /** Every recipe uses this item. */
+  requiredItemId?: string;
 }
 
-const initialState: RecipesState = { requestedItemNames: [], recipes: [] };
+/** It is never persisted. */
+interface RecipesState {
+  query: RecipeQuery;
+  /** Every recipe suggested for `query`, latest first. */
+  recipes: Recipe[];
+  hasAiReply: boolean;
+}
+
+const initialState: RecipesState = {
+  query: { itemNames: [] },
+  recipes: [],
+  hasAiReply: false,
+};
 
 export const recipesSlice = createSlice({
   name: 'recipes',
   initialState,
   reducers: {
-    setRecipes(_state, action: PayloadAction<RecipesState>): RecipesState {
-      return action.payload;
+    setRecipeQuery(_state, action: PayloadAction<RecipeQuery>): RecipesState {
+      return { ...initialState, query: action.payload };
+    },
+    addRecipes(state, action: PayloadAction<Recipe[]>): void {
+      state.recipes.unshift(...action.payload);
+    },
+    recordAiReply(state): void {
+      state.hasAiReply = true;
     },
   },
   extraReducers: builder => {
     // Recipes name the items of the household that they were requested for.
     builder.addCase(replaceRecords, () => initialState);
   },
+  selectors: {
+    selectRecipeQuery: state => state.query,
+    selectRecipes: state => state.recipes,
+    selectHasAiReply: state => state.hasAiReply,
+  },
 });
 
-export const { setRecipes } = recipesSlice.actions;
+export const { setRecipeQuery, addRecipes, recordAiReply } =
+  recipesSlice.actions;
+export const { selectRecipeQuery, selectRecipes, selectHasAiReply } =
+  recipesSlice.selectors;

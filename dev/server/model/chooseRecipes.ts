@@ -1,42 +1,63 @@
-import orderBy from 'lodash/orderBy';
-import { getFoodMatchKey } from '../../../domain/inventory/foodMatchKey';
-import { RECIPE_COUNT, type Recipe } from '../../../shared/api/ai';
-import { classifyFoodName } from '../../../shared/food/classifyFoodName';
-import recipeFixtures from './recipeFixtures.json';
+import { MAX_EXPIRING_DAYS } from '../../../domain/expiry/expiry';
+import { suggestItemFields } from '../../../domain/items/itemDraft';
+import { createItem } from '../../../domain/items/items';
+import { loadCookbook } from '../../../domain/recipes/cookbook/cookbook';
+import { buildIngredientIndex } from '../../../domain/recipes/ingredientIndex';
+import {
+  matchRecipe,
+  type MatchedIngredient,
+  type RecipeSuggestion,
+} from '../../../domain/recipes/matchRecipe';
+import { chooseBestSuggestions } from '../../../domain/recipes/rankRecipes';
+import type { AiRecipe } from '../../../shared/api/ai';
+import type { Item } from '../../../shared/records/item';
+import { addDays, getCurrentDate } from '../../../utils/dates';
 
-type RecipeFixture = (typeof recipeFixtures)[number];
-
-/** "Chicken thighs" contains the ingredient "Chicken"; "Chicken stock", in another category, does not. */
-function containsIngredient(itemName: string, ingredient: string): boolean {
-  return (
-    getFoodMatchKey(itemName).includes(getFoodMatchKey(ingredient)) &&
-    classifyFoodName(itemName).categoryId ===
-      classifyFoodName(ingredient).categoryId
-  );
+/** A request has no dates, so the position of a name stands for its urgency. */
+function createExpiringItems(itemNames: string[], currentDate: string): Item[] {
+  const context = { memberId: 'model', occurredAt: new Date().toISOString() };
+  return itemNames.map((name, index) => {
+    const expiresAt = addDays(currentDate, Math.min(index, MAX_EXPIRING_DAYS));
+    return createItem(
+      String(index),
+      suggestItemFields({ name, expiresAt }, currentDate),
+      context,
+    );
+  });
 }
 
-function createRecipe(
-  { title, ingredients, steps }: RecipeFixture,
-  itemNames: string[],
-): Recipe {
+function getReplyName({ item, foodNames }: MatchedIngredient): string {
+  return item?.name ?? foodNames[0];
+}
+
+function createAiRecipe({
+  title,
+  timeMinutes,
+  servingCount,
+  ingredients,
+  steps,
+}: RecipeSuggestion): AiRecipe {
   return {
     title,
-    usesItemNames: itemNames.filter(itemName =>
-      ingredients.some(ingredient => containsIngredient(itemName, ingredient)),
-    ),
-    missing: ingredients.filter(
-      ingredient =>
-        !itemNames.some(itemName => containsIngredient(itemName, ingredient)),
+    timeMinutes,
+    servingCount,
+    usesItemNames: ingredients.filter(({ item }) => item).map(getReplyName),
+    missing: ingredients.filter(({ item }) => !item).map(getReplyName),
+    amounts: ingredients.flatMap(ingredient =>
+      ingredient.amount
+        ? { name: getReplyName(ingredient), ...ingredient.amount }
+        : [],
     ),
     steps,
   };
 }
 
-/** Returns the fixtures that use the most of `itemNames`, then those with the fewest missing ingredients. */
-export function chooseRecipes(itemNames: string[]): Recipe[] {
-  return orderBy(
-    recipeFixtures.map(fixture => createRecipe(fixture, itemNames)),
-    ['usesItemNames.length', 'missing.length'],
-    ['desc', 'asc'],
-  ).slice(0, RECIPE_COUNT);
+/** Returns the best cookbook recipes for `itemNames`, in the format of a model's reply. */
+export function chooseRecipes(itemNames: string[]): AiRecipe[] {
+  const currentDate = getCurrentDate();
+  const index = buildIngredientIndex(
+    createExpiringItems(itemNames, currentDate),
+  );
+  const suggestions = loadCookbook().map(recipe => matchRecipe(recipe, index));
+  return chooseBestSuggestions(suggestions, currentDate).map(createAiRecipe);
 }

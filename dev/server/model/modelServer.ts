@@ -7,12 +7,16 @@ import {
 } from 'node:http';
 import { json } from 'node:stream/consumers';
 import { z } from 'zod';
+import { convertToDisplayAmount } from '../../../domain/items/units';
 import { parseTranscript } from '../../../domain/parsing/voice/parseTranscript';
 import { PROMPT_NAMES } from '../../../server/src/ai/prompts';
 import {
+  DEFAULT_LOCALE,
+  type SpokenDrafts,
+} from '../../../server/src/ai/spoken-drafts';
+import {
   parseRequestSchema,
   recipesRequestSchema,
-  type ParseReply,
   type RecipesReply,
 } from '../../../shared/api/ai';
 import { listenOnFreePort, LOOPBACK_HOST } from '../freePort';
@@ -47,19 +51,26 @@ function createRecipesReply(input: unknown): RecipesReply {
   };
 }
 
-function createParseReply(input: unknown): ParseReply {
-  const { transcript, currentDate } = parseRequestSchema.parse(input);
+function createParseReply(input: unknown): SpokenDrafts {
+  const {
+    transcript,
+    currentDate,
+    locale = DEFAULT_LOCALE,
+  } = parseRequestSchema.parse(input);
   const { drafts, unparsedText } = parseTranscript(transcript, currentDate);
   return {
-    drafts: drafts.map(
-      ({ name, quantity, unit, location, expiresAt, expirySource }) => ({
-        name,
-        quantity,
-        unit,
-        location,
-        expiresAt: expirySource === 'suggested' ? undefined : expiresAt,
-      }),
-    ),
+    drafts: drafts.map(draft => {
+      const { value, unitName } = convertToDisplayAmount(draft, locale);
+      return {
+        name: draft.name,
+        quantity: value,
+        unit: unitName,
+        location: draft.location,
+        expiresAt:
+          draft.expirySource === 'suggested' ? undefined : draft.expiresAt,
+        expiryKind: draft.expiryKind,
+      };
+    }),
     unparsedText,
   };
 }
@@ -105,7 +116,7 @@ function handleCompletionRequest(
 
 /**
  * Starts a chat-completions server on a free loopback port. By default it answers from
- * recipe fixtures and the on-device parser; a test passes `handleRequest` to script other replies.
+ * the cookbook and the on-device parser; a test passes `handleRequest` to script other replies.
  */
 export async function startModelServer(
   handleRequest: RequestListener = handleCompletionRequest,

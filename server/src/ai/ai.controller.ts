@@ -20,6 +20,7 @@ import { ZodPipe } from '../common/zod.pipe';
 import { ProGuard } from '../entitlements/guards/pro.guard';
 import { ChatCompletionsService } from './chat-completions.service';
 import { buildParsePrompt, buildRecipesPrompt } from './prompts';
+import { convertSpokenDrafts } from './spoken-drafts';
 
 /** Applies to each user on each route. */
 export const AI_RATE_LIMIT = { limit: 30, ttl: minutes(15) };
@@ -46,13 +47,14 @@ export class AiController {
 
   @Post('parse')
   @HttpCode(HttpStatus.OK)
-  parseTranscript(
+  async parseTranscript(
     @Body(new ZodPipe(parseRequestSchema)) body: ParseRequest,
     @DisconnectSignal() signal: AbortSignal,
   ): Promise<ParseReply> {
-    return this.chatCompletionsService.completePrompt(
+    const spokenDrafts = await this.chatCompletionsService.completePrompt(
       buildParsePrompt(body),
       signal,
     );
+    return convertSpokenDrafts(spokenDrafts, body.locale);
   }
 }
