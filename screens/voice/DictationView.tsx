@@ -6,27 +6,19 @@ import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
 import { useAppSelector } from '../../hooks/useAppStore';
-import type { SpeechErrorCode } from '../../services/device/speechRecognizer';
+import { SPEECH_ERROR_MESSAGES, useRecording } from '../../hooks/useRecording';
 import { selectDrafts } from '../../store/device/deviceSelectors';
 import { formatCount } from '../../utils/formatCount';
 import DraftPreview from './DraftPreview';
+import RemainingTranscriptCard from './RemainingTranscriptCard';
 import TalkButton from './TalkButton';
 import TranscriptCard from './TranscriptCard';
-import { useRecording } from './useRecording';
 import type { TranscriptForm } from './useTranscriptForm';
 
 interface DictationViewProps {
   form: TranscriptForm;
   onType: () => void;
 }
-
-const SPEECH_ERROR_MESSAGES: Record<SpeechErrorCode, string> = {
-  permission_denied:
-    'Speech recognition is off for Stillgood. Turn it on in your phone’s Settings.',
-  unavailable:
-    'Speech recognition isn’t available right now. It may need a connection.',
-  failed: 'Listening stopped unexpectedly. Try again.',
-};
 
 export default function DictationView({
   form,
@@ -43,6 +35,7 @@ export default function DictationView({
     ? SPEECH_ERROR_MESSAGES[recording.errorCode]
     : form.errorMessage;
   const hasTranscript = form.transcript !== '';
+  const isIdle = recording.status === 'idle' && !hasTranscript;
 
   return (
     <StackScreenLayout
@@ -70,9 +63,10 @@ export default function DictationView({
           }}
         />
       )}
+      {isIdle && <RemainingTranscriptCard />}
       <TranscriptCard transcript={form.transcript} recording={recording} />
       <DraftPreview transcript={form.transcript} />
-      {draftCount > 0 && recording.status === 'idle' && !hasTranscript && (
+      {draftCount > 0 && isIdle && (
         <Button
           label={`Review ${formatCount(draftCount, 'item')}`}
           variant="tonal"

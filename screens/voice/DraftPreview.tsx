@@ -3,13 +3,12 @@ import { View } from 'react-native';
 import EmojiTile from '../../components/ui/EmojiTile';
 import SectionLabel from '../../components/ui/SectionLabel';
 import Typography from '../../components/ui/Typography';
-import { parseTranscript } from '../../domain/parsing/voice/parseTranscript';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { MAX_TRANSCRIPT_LENGTH } from '../../shared/api/ai';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
+import { selectTranscriptParser } from '../../store/drafts/transcriptThunks';
 import { formatCount } from '../../utils/formatCount';
 import { getItemEmoji } from '../../utils/itemEmoji';
+import { MAX_LIST_LENGTH } from './useTranscriptForm';
 
 interface DraftPreviewProps {
   transcript: string;
@@ -20,11 +19,8 @@ const MAX_TILE_COUNT = 3;
 /** Shows the latest items that the on-device parser finds in `transcript`. */
 function DraftPreview({ transcript }: DraftPreviewProps): ReactElement | null {
   const { formatAmount } = useAppSelector(selectFormatters);
-  const currentDate = useAppSelector(selectCurrentDate);
-  const { drafts } = parseTranscript(
-    transcript.slice(0, MAX_TRANSCRIPT_LENGTH),
-    currentDate,
-  );
+  const parseText = useAppSelector(selectTranscriptParser);
+  const { drafts } = parseText(transcript.slice(0, MAX_LIST_LENGTH), Infinity);
 
   if (drafts.length === 0) {
     return null;

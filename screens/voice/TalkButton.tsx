@@ -6,7 +6,7 @@ import IconCircle from '../../components/ui/IconCircle';
 import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import type { Recording } from './useRecording';
+import type { Recording } from '../../hooks/useRecording';
 
 interface TalkButtonProps {
   recording: Recording;

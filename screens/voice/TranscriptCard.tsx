@@ -4,7 +4,10 @@ import { View } from 'react-native';
 import Card from '../../components/ui/Card';
 import Typography from '../../components/ui/Typography';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { MAX_RECORDING_SECONDS, type Recording } from './useRecording';
+import {
+  MAX_RECORDING_SECONDS,
+  type Recording,
+} from '../../hooks/useRecording';
 
 interface TranscriptCardProps {
   transcript: string;

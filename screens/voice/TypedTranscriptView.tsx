@@ -1,25 +1,34 @@
 import Mic from 'lucide-react-native/icons/mic';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 import TextField from '../../components/forms/TextField';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
-import { MAX_DRAFT_COUNT } from '../../shared/api/ai';
+import { MAX_LIST_LINE_COUNT } from '../../domain/parsing/voice/parseTranscript';
+import { splitLines } from '../../domain/parsing/voice/tokenize';
 import DraftPreview from './DraftPreview';
+import RemainingTranscriptCard from './RemainingTranscriptCard';
 import type { TranscriptForm } from './useTranscriptForm';
 
 interface TypedTranscriptViewProps {
+  title: string;
   form: TranscriptForm;
   onSpeak: () => void;
 }
 
 export default function TypedTranscriptView({
+  title,
   form,
   onSpeak,
 }: TypedTranscriptViewProps): ReactElement {
+  const lineCount = splitLines(form.transcript).length;
+  const previewText = useDeferredValue(form.transcript);
+
   return (
     <StackScreenLayout
-      title="Type a list"
+      title={title}
       leadingButton="close"
       trailing={
         <IconButton
@@ -31,24 +40,35 @@ export default function TypedTranscriptView({
       }
       contentClassName="gap-5"
       footer={
-        <Button
-          label="Review items"
-          isLoading={form.isParsing}
-          onPress={() => form.submitTranscript(form.transcript)}
-        />
+        <View className="gap-3">
+          {/* Below a long list, the field's own error would be out of view. */}
+          {form.errorMessage !== undefined && (
+            <Banner tone="danger" message={form.errorMessage} />
+          )}
+          <Button
+            label="Review items"
+            isLoading={form.isSubmitting}
+            onPress={() => form.submitTranscript(form.transcript)}
+          />
+        </View>
       }
     >
       <TextField
+        detail={
+          lineCount > 1
+            ? `${lineCount} of ${MAX_LIST_LINE_COUNT} lines`
+            : undefined
+        }
         label="What did you buy?"
         placeholder="2 litres of milk, eggs, frozen peas"
-        hint={`Type or paste up to ${MAX_DRAFT_COUNT} items.`}
+        hint={`Type or paste a sentence, or up to ${MAX_LIST_LINE_COUNT} lines.`}
         value={form.transcript}
-        error={form.errorMessage}
         autoFocus
         multiline
         onChangeText={form.changeTranscript}
       />
-      <DraftPreview transcript={form.transcript} />
+      {form.transcript === '' && <RemainingTranscriptCard />}
+      <DraftPreview transcript={previewText} />
     </StackScreenLayout>
   );
 }

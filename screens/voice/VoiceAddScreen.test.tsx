@@ -5,7 +5,7 @@ import {
   createFetchStub,
 } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
-import { AI_DEVICE_STATE } from '../../test-utils/factories';
+import { AI_DEVICE_STATE, createTestItem } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import {
   advanceClock,
@@ -21,10 +21,11 @@ async function openVoiceAdd({
   routes = {},
   microphoneStatus = 'granted',
   deviceState,
+  items,
 } = {}) {
   const services = createTestServices({ fetch: createFetchStub(routes) });
   services.permissionService.setStatus('microphone', microphoneStatus);
-  const app = await renderApp({ services, deviceState });
+  const app = await renderApp({ services, deviceState, items });
   await pressButton('Add by voice');
   return app;
 }
@@ -102,12 +103,48 @@ describe('VoiceAddScreen', () => {
     expect(screen.getByText(/^We didn’t catch any food/)).toBeOnTheScreen();
   });
 
-  it('should show unparsed text in the review', async () => {
+  it('should add the remaining items of a long recording', async () => {
+    await openVoiceAdd({
+      deviceState: { drafts: { remainingTranscript: 'Leeks\nTofu' } },
+    });
+
+    await pressButton('Add the rest');
+
+    expect(screen.getByText('2 items to add')).toBeOnTheScreen();
+  });
+
+  it('should offer to record a sentence about using food at home', async () => {
+    const { services } = await openVoiceAdd({ items: [createTestItem()] });
+    await dictateTranscript(services, 'we finished the milk');
+
+    await pressButton('Record this');
+
+    expect(screen.getByRole('heading', { name: 'I cooked' })).toBeOnTheScreen();
+  });
+
+  it('should explain a sentence about using food that is not at home', async () => {
     const { services } = await openVoiceAdd();
 
-    await dictateTranscript(services, 'milk and toilet paper');
+    await dictateTranscript(services, 'we finished the milk');
 
-    expect(screen.getByText('“toilet paper”')).toBeOnTheScreen();
+    expect(
+      screen.getByText(/^That sounds like food you used/),
+    ).toBeOnTheScreen();
+  });
+
+  it('should keep a list that it refuses for its length', async () => {
+    const listText = 'milk\n'.repeat(201);
+    await openVoiceAdd();
+    await pressButton('Type a list');
+    await enterText('What did you buy?', listText);
+
+    await pressButton('Review items');
+
+    expect(screen.getByText(/^This list has 201 lines/)).toBeOnTheScreen();
+    expect(screen.getByLabelText('What did you buy?')).toHaveProp(
+      'value',
+      listText,
+    );
   });
 
   it('should parse a typed list when the permission is blocked', async () => {
@@ -142,7 +179,7 @@ describe('VoiceAddScreen', () => {
 
       await dictateTranscript(services, 'six eggs');
 
-      expect(await screen.findByText('Needs a connection')).toBeOnTheScreen();
+      expect(await screen.findByText(/^Needs a connection/)).toBeOnTheScreen();
       expect(
         screen.getByRole('button', { name: /^Eggs, 6 pcs/ }),
       ).toBeOnTheScreen();

@@ -4,26 +4,52 @@ import AiConsentSheet from '../../components/sheets/AiConsentSheet';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Button from '../../components/ui/Button';
 import LoadingIndicator from '../../components/ui/LoadingIndicator';
-import { useAppSelector } from '../../hooks/useAppStore';
+import { MAX_LIST_LINE_COUNT } from '../../domain/parsing/voice/parseTranscript';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
 import { usePromptedPermission } from '../../hooks/usePermission';
-import { selectCanUseAi } from '../../store/ai/aiSelectors';
+import type { RootScreenProps } from '../../navigation/types';
+import { MAX_DRAFT_COUNT } from '../../shared/api/ai';
 import DictationView from './DictationView';
 import MicrophoneAccessMessage from './MicrophoneAccessMessage';
 import TypedTranscriptView from './TypedTranscriptView';
-import { useTranscriptForm } from './useTranscriptForm';
+import UsageOfferView from './UsageOfferView';
+import { useTranscriptForm, type TranscriptForm } from './useTranscriptForm';
 
-export default function VoiceAddScreen(): ReactElement {
+interface SpeechViewProps {
+  form: TranscriptForm;
+  onType: () => void;
+}
+
+/** A component of its own, so that typing a list never asks for the microphone. */
+function SpeechView({ form, onType }: SpeechViewProps): ReactElement {
   const permission = usePromptedPermission('microphone');
-  const canUseAi = useAppSelector(selectCanUseAi);
-  const form = useTranscriptForm();
-  const [isTyping, setIsTyping] = useState(false);
+  return permission.status === null || permission.status === 'granted' ? (
+    <DictationView form={form} onType={onType} />
+  ) : (
+    <MicrophoneAccessMessage permission={permission} onType={onType} />
+  );
+}
+
+export default function VoiceAddScreen({
+  navigation,
+  route,
+}: RootScreenProps<'VoiceAdd'>): ReactElement {
+  const startsTyping = route.params?.isTyping ?? false;
+  const [isTyping, setIsTyping] = useState(startsTyping);
+  const form = useTranscriptForm(
+    isTyping ? MAX_LIST_LINE_COUNT : MAX_DRAFT_COUNT,
+  );
   const discardGuard = useDiscardGuard(
-    form.transcript.trim() !== '' && !form.isParsing,
+    form.transcript.trim() !== '' && !form.isSubmitting,
   );
 
+  function recordUsage(): void {
+    discardGuard.disableGuard();
+    navigation.replace('Cooked', { transcript: form.transcript });
+  }
+
   function renderContent(): ReactElement {
-    if (form.isParsing && canUseAi) {
+    if (form.isAwaitingAi) {
       return (
         <StackScreenLayout
           title="Speak"
@@ -40,19 +66,25 @@ export default function VoiceAddScreen(): ReactElement {
         </StackScreenLayout>
       );
     }
-    if (isTyping) {
+    if (form.usageOffer) {
       return (
-        <TypedTranscriptView form={form} onSpeak={() => setIsTyping(false)} />
+        <UsageOfferView
+          offer={form.usageOffer}
+          transcript={form.transcript}
+          onRecord={recordUsage}
+          onAdd={form.declineUsageOffer}
+          onRestart={() => form.changeTranscript('')}
+        />
       );
     }
-    if (permission.status === null || permission.status === 'granted') {
-      return <DictationView form={form} onType={() => setIsTyping(true)} />;
-    }
-    return (
-      <MicrophoneAccessMessage
-        permission={permission}
-        onType={() => setIsTyping(true)}
+    return isTyping ? (
+      <TypedTranscriptView
+        title={startsTyping ? 'Paste a list' : 'Type a list'}
+        form={form}
+        onSpeak={() => setIsTyping(false)}
       />
+    ) : (
+      <SpeechView form={form} onType={() => setIsTyping(true)} />
     );
   }
 

@@ -1,57 +1,141 @@
-import { isArticle } from './matchNumber';
-import { extendItem, isItem } from './phrases';
-import type { Phrase, Words } from './types';
+import { isVarietyOf } from '../../../shared/food/foods';
+import { parseFoodName } from '../../../shared/food/parseFoodName';
+import {
+  isCue,
+  isItem,
+  isPluralName,
+  prependToItem,
+  startsClause,
+  type ItemPhrase,
+} from './phrases';
+import type { Phrase, PhraseOfKind, SpokenAmount, SpokenItem } from './types';
 
-/** Returns whether `phrase` is an amount that can follow its item: not "a" or "a bag of". */
-function canFollowItem(phrase: Phrase | undefined, words: Words): boolean {
-  if (phrase?.kind !== 'amount') {
-    return false;
-  }
-  const lastWord = words[phrase.endIndex - 1];
-  return lastWord !== 'of' && !isArticle(lastWord);
+type AmountPhrase = PhraseOfKind<'amount'>;
+type AmountPosition = SpokenAmount['position'];
+
+const LIQUID_UNIT_NAMES = ['l', 'ml', 'pint', 'gallon'];
+const LIQUID_FOOD_IDS = ['milk', 'plant milk', 'cream', 'oil', 'stock'];
+
+function isLiquid(name: string): boolean {
+  const { food } = parseFoodName(name);
+  return (
+    food.kind === 'drink' || LIQUID_FOOD_IDS.some(id => isVarietyOf(food, id))
+  );
 }
 
-/** Returns whether the phrases from `startIndex` alternate and end in an amount: "2 l eggs 12". */
-function startsTrailingAmounts(
-  phrases: Phrase[],
-  startIndex: number,
-  words: Words,
+/** Returns whether `amount` suits `item`: a count needs a plural, and a volume a liquid. */
+function agreesWithItem(
+  { value, unitName, hasUnit }: SpokenAmount,
+  { name }: ItemPhrase,
 ): boolean {
-  let index = startIndex;
-  while (canFollowItem(phrases[index], words) && isItem(phrases[index + 1])) {
-    index += 2;
+  if (!hasUnit) {
+    return value <= 1 || isPluralName(name);
   }
-  const nextKind = phrases.at(index + 1)?.kind;
-  return canFollowItem(phrases[index], words) && nextKind !== 'unrecognized';
+  return !LIQUID_UNIT_NAMES.includes(unitName) || isLiquid(name);
 }
 
-/** Merges each amount into the item after it, or else into the item before it: "milk 2 litres". */
-export function bindAmounts(phrases: Phrase[], words: Words): Phrase[] {
+/** Returns the position that the wording or the neighbors of `amount` imply, if any. */
+function inferPosition(
+  amount: SpokenAmount,
+  previousPhrase: Phrase | undefined,
+  nextPhrase: Phrase | undefined,
+): AmountPosition {
+  if (amount.position) {
+    return amount.position;
+  }
+  if (!isItem(nextPhrase) || startsClause(nextPhrase)) {
+    // The number in "milk 3 days" is not an amount of milk.
+    return nextPhrase?.kind === 'unrecognized' && !amount.hasUnit
+      ? 'leading'
+      : 'trailing';
+  }
+  if (!isItem(previousPhrase)) {
+    return 'leading';
+  }
+  const agreesWithNext = agreesWithItem(amount, nextPhrase);
+  if (agreesWithNext === agreesWithItem(amount, previousPhrase)) {
+    return undefined;
+  }
+  return agreesWithNext ? 'leading' : 'trailing';
+}
+
+/** Returns the position of each amount by index. An undecided amount trails when the next item has a trailing amount. */
+function inferPositions(phrases: Phrase[]): AmountPosition[] {
+  const positions = Array<AmountPosition>(phrases.length).fill(undefined);
+  for (let index = phrases.length - 1; index >= 0; index -= 1) {
+    const phrase = phrases[index];
+    if (phrase.kind === 'amount') {
+      // Up to two cues can separate a corrected amount from its item: "six eggs no sorry twelve".
+      const previousPhrase = phrases
+        .slice(Math.max(0, index - 3), index)
+        .findLast(candidate => !isCue(candidate));
+      positions[index] =
+        inferPosition(phrase.amount, previousPhrase, phrases[index + 1]) ??
+        (positions[index + 2] === 'trailing' ? 'trailing' : undefined);
+    }
+  }
+  return positions;
+}
+
+/** A package that ends the name becomes the unit of a bare count: "5 biscuit packs". */
+function getFieldsWithAmount(
+  item: ItemPhrase,
+  { amount, dates }: AmountPhrase,
+): Partial<SpokenItem> {
+  const fields = { amount, dates: item.dates ?? dates };
+  return item.trailingUnitName && !amount.hasUnit
+    ? {
+        ...fields,
+        name: item.name.replace(/[ -]\w+$/, ''),
+        amount: { ...amount, unitName: item.trailingUnitName, hasUnit: true },
+      }
+    : fields;
+}
+
+/** Merges each amount into the item after it, or into the item before it: "2 litres of milk", "milk 2 litres". */
+export function bindAmounts(phrases: Phrase[]): Phrase[] {
+  const positions = inferPositions(phrases);
   const boundPhrases: Phrase[] = [];
+  // A speaker tends to keep one order, so the last position settles an undecided amount.
+  let lastPosition: AmountPosition = 'leading';
   phrases.forEach((phrase, index) => {
     const previousPhrase = boundPhrases.at(-1);
-    if (isItem(phrase) && previousPhrase?.kind === 'amount') {
+    const followsCorrectedAmount =
+      positions[index - 1] === 'trailing' && isCue(phrases[index - 2]);
+    if (
+      isItem(phrase) &&
+      previousPhrase?.kind === 'amount' &&
+      !followsCorrectedAmount
+    ) {
       boundPhrases.splice(
         -1,
         1,
-        extendItem(phrase, previousPhrase, { amount: previousPhrase.amount }),
+        prependToItem(
+          phrase,
+          previousPhrase,
+          getFieldsWithAmount(phrase, previousPhrase),
+        ),
       );
+      lastPosition = 'leading';
       return;
     }
-    const itemOffset =
-      previousPhrase?.kind === 'comma' && !isItem(phrases[index + 1]) ? -2 : -1;
+    const itemOffset = previousPhrase?.kind === 'comma' ? -2 : -1;
     const item = boundPhrases.at(itemOffset);
+    const isTrailing =
+      (positions[index] ?? lastPosition) === 'trailing' &&
+      !startsClause(phrase);
     if (
       phrase.kind === 'amount' &&
+      isTrailing &&
       isItem(item) &&
-      !item.amount &&
-      startsTrailingAmounts(phrases, index, words)
+      !item.amount
     ) {
-      boundPhrases.splice(
-        itemOffset,
-        1,
-        extendItem(item, phrase, { amount: phrase.amount }),
-      );
+      boundPhrases.splice(itemOffset, 1, {
+        ...item,
+        ...getFieldsWithAmount(item, phrase),
+        endIndex: phrase.endIndex,
+      });
+      lastPosition = 'trailing';
       return;
     }
     boundPhrases.push(phrase);

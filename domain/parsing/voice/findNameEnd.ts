@@ -1,23 +1,75 @@
-import {
-  isFoodTerm,
-  modifiesNextFood,
-  type NameTerm,
-} from './modifiesNextFood';
+import { isCompound } from './compoundRules';
+import type { Term, Words } from './types';
+
+export type NameTerm = Term & {
+  words: Words;
+  /** Whether a hyphen joins the term to the one before it. */
+  isHyphenated: boolean;
+  isPossessive: boolean;
+};
+
+export interface NameContext {
+  /** Whether a count above one precedes the name: "six cheese scones". */
+  hasPluralCount: boolean;
+  /** Whether another name directly precedes the name. */
+  followsName: boolean;
+  /** Whether the text is a list with several lines. */
+  isListLine: boolean;
+}
+
+function isFoodTerm(
+  term: NameTerm,
+): term is Extract<NameTerm, { role: 'food' }> {
+  return term.role === 'food';
+}
+
+/** Returns whether the last food of `nameTerms` describes the first food of `nextTerms`. */
+function modifiesNextFood(
+  nameTerms: NameTerm[],
+  nextTerms: NameTerm[],
+  context: NameContext,
+): boolean {
+  const lastTerm = nameTerms[nameTerms.length - 1];
+  if (lastTerm.isPossessive) {
+    return true;
+  }
+  // A singular part does not end the modifier: "lamb neck fillets".
+  const modifier = nameTerms.findLast(
+    term => term.role !== 'part' || term.isPlural,
+  );
+  const head = nextTerms.find(isFoodTerm);
+  if (!head || modifier?.role !== 'food' || modifier.isPlural) {
+    return false;
+  }
+  const foodCount = [...nameTerms, ...nextTerms].filter(isFoodTerm).length;
+  return (
+    // A hyphenated pair is an adjective: "lemon-pepper chicken".
+    (modifier === lastTerm && modifier.isHyphenated) ||
+    isCompound({
+      ...context,
+      modifier,
+      head,
+      isAdjacent: head === nextTerms[0],
+      isIsolated:
+        foodCount === 2 && modifier === lastTerm && !context.followsName,
+    })
+  );
+}
 
 /** Returns whether `nextTerms` start another item after `nameTerms`, which end in a noun. */
 function startsNextName(
   nameTerms: NameTerm[],
   nextTerms: NameTerm[],
-  expectsPlural: boolean,
+  context: NameContext,
 ): boolean {
   const [{ role, isHyphenated }] = nextTerms;
   if (isHyphenated || role === 'part' || role === 'connector') {
     return false;
   }
   if (nextTerms.some(isFoodTerm)) {
-    return !modifiesNextFood(nameTerms, nextTerms, expectsPlural);
+    return !modifiesNextFood(nameTerms, nextTerms, context);
   }
-  // Unknown words extend a singular ("chicken tikka") but not a plural ("eggs tajin").
+  // Unknown words extend a singular ("chicken tikka") but not a plural ("eggs amba").
   const lastTerm = nameTerms[nameTerms.length - 1];
   const followsPlural = isFoodTerm(lastTerm) && lastTerm.isPlural;
   return (
@@ -26,16 +78,13 @@ function startsNextName(
   );
 }
 
-/**
- * Returns how many of `terms` form the first name.
- * `expectsPlural` is true after a count above one: "six cheese scones".
- */
-export function findNameEnd(terms: NameTerm[], expectsPlural: boolean): number {
+/** Returns how many of `terms` form the first name. */
+export function findNameEnd(terms: NameTerm[], context: NameContext): number {
   let endsInNoun = false;
   for (const [index, term] of terms.entries()) {
     if (
       endsInNoun &&
-      startsNextName(terms.slice(0, index), terms.slice(index), expectsPlural)
+      startsNextName(terms.slice(0, index), terms.slice(index), context)
     ) {
       return index;
     }

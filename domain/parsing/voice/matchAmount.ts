@@ -1,22 +1,26 @@
-import round from 'lodash/round';
 import { findFoods } from '../../../shared/food/foodIndex';
+import { MAX_QUANTITY } from '../../../shared/records/item';
 import { roundQuantity } from '../../items/quantity';
+import { convertToStoredAmount, type DisplayAmount } from '../../items/units';
+import { isMeasureUnit } from '../amounts/unitSpellings';
 import { matchKeyword } from './matchKeyword';
 import {
+  isArticle,
   matchAddedFraction,
   matchImpliedCount,
   matchInteger,
   matchNumber,
 } from './matchNumber';
 import { startsFixedExpression } from './matchTerm';
-import { isMeasure, matchUnit, type SpokenUnit } from './matchUnit';
+import { isPackageUnit, matchUnit } from './matchUnit';
 import { PhraseSet } from './phraseSet';
-import type { Match, SpokenAmount, Words } from './types';
+import type { Match, PhraseContent, SpokenAmount, Words } from './types';
 import { NUMBER_HOMOPHONES } from './vocabulary/numbers';
 
 const PARTITIVES = new PhraseSet('of, a, an');
 const MULTIPLIERS = new PhraseSet('x, times');
 const MIN_MULTIPACK_SIZE = 4;
+const OUNCES_PER_POUND = 16;
 
 /** Matches "to" in "to eggs" or "for" in "for tins of beans", but not in "beef for tacos". */
 function matchHomophone(
@@ -63,25 +67,11 @@ function matchCount(words: Words, index: number): Match<number> | undefined {
     : undefined;
 }
 
-function convertToMetric(
-  count: number,
-  { unit, factor, word }: SpokenUnit,
-): SpokenAmount {
-  const quantity = count * factor;
-  if (factor === 1) {
-    return { quantity: roundQuantity(quantity), unit, unitWord: word };
-  }
-  if (quantity >= 1000) {
-    return {
-      quantity: roundQuantity(quantity / 1000),
-      unit: unit === 'g' ? 'kg' : 'l',
-      unitWord: word,
-    };
-  }
+function createAmount(count: number, unit?: DisplayAmount): SpokenAmount {
   return {
-    quantity: round(quantity, quantity < 100 ? 1 : 0),
-    unit,
-    unitWord: word,
+    value: roundQuantity(count * (unit?.value ?? 1)),
+    unitName: unit?.unitName ?? 'pcs',
+    hasUnit: unit !== undefined,
   };
 }
 
@@ -94,20 +84,30 @@ function matchSizedUnit(
   const sizeUnit = size && matchUnit(words, size.endIndex);
   if (
     !sizeUnit ||
-    !(isMeasure(sizeUnit.value) || sizeUnit.value.word.startsWith('pack'))
+    !(
+      isMeasureUnit(sizeUnit.value.unitName) ||
+      words[sizeUnit.endIndex - 1].startsWith('pack')
+    )
   ) {
     return undefined;
   }
   if (count.value === 1) {
-    return matchUnitAfterCount(words, count.endIndex, size);
+    return matchUnitAfterCount(words, size);
   }
   const container = matchUnit(words, sizeUnit.endIndex) ?? sizeUnit;
+  const hasContainer = !isMeasureUnit(container.value.unitName);
+  // In "eggs 12 two litres of milk", the count belongs to the item before it.
+  if (
+    !hasContainer &&
+    words[container.endIndex] === 'of' &&
+    words[count.endIndex - 1] !== 'x'
+  ) {
+    return undefined;
+  }
   return {
     value: {
-      quantity: roundQuantity(count.value),
-      unit: container.value.unit === 'pack' ? 'pack' : 'pcs',
-      unitWord: container.value.word,
-      sizeSpan: { startIndex: count.endIndex, endIndex: sizeUnit.endIndex },
+      ...createAmount(count.value, hasContainer ? container.value : undefined),
+      size: createAmount(size.value, sizeUnit.value),
     },
     endIndex: container.endIndex,
   };
@@ -117,17 +117,13 @@ function matchSizedUnit(
 function matchMultipack(
   words: Words,
   count: number,
-  container: Match<SpokenUnit>,
+  { value: unit, endIndex }: Match<DisplayAmount>,
 ): Match<SpokenAmount> | undefined {
-  const { value, endIndex } = container;
-  if (value.word === 'pack' && count >= MIN_MULTIPACK_SIZE) {
-    return {
-      value: { quantity: count, unit: 'pcs', unitWord: value.word },
-      endIndex,
-    };
+  if (words[endIndex - 1] === 'pack' && count >= MIN_MULTIPACK_SIZE) {
+    return { value: createAmount(count), endIndex };
   }
   if (
-    value.unit !== 'pack' ||
+    !isPackageUnit(unit.unitName) ||
     words[endIndex] !== 'of' ||
     startsFixedExpression(words, endIndex + 1)
   ) {
@@ -136,65 +132,113 @@ function matchMultipack(
   const packSize = matchInteger(words, endIndex + 1);
   return packSize && !matchUnit(words, packSize.endIndex)
     ? {
-        value: { quantity: roundQuantity(count * packSize.value), unit: 'pcs' },
+        value: createAmount(count * packSize.value),
         endIndex: packSize.endIndex,
       }
     : undefined;
 }
 
+/** Matches "4 oz" in "1 lb 4 oz", as a fraction of a pound. */
+function matchAddedOunces(
+  words: Words,
+  index: number,
+): Match<number> | undefined {
+  const count = matchInteger(words, index);
+  const unit = count && matchUnit(words, count.endIndex);
+  return unit?.value.unitName === 'oz' && count
+    ? { value: count.value / OUNCES_PER_POUND, endIndex: unit.endIndex }
+    : undefined;
+}
+
 function matchUnitAfterCount(
   words: Words,
-  countIndex: number,
   count: Match<number>,
 ): Match<SpokenAmount> {
   const unit = matchUnit(words, count.endIndex);
   if (!unit) {
-    return {
-      value: { quantity: roundQuantity(count.value), unit: 'pcs' },
-      endIndex: count.endIndex,
-    };
+    return { value: createAmount(count.value), endIndex: count.endIndex };
   }
-  const container = isMeasure(unit.value)
+  const { unitName } = unit.value;
+  const container = isMeasureUnit(unitName)
     ? matchUnit(words, unit.endIndex)
     : undefined;
-  if (container?.value.unit === 'pack') {
-    const sizeSpan = { startIndex: countIndex, endIndex: unit.endIndex };
+  if (container && isPackageUnit(container.value.unitName)) {
+    const size = createAmount(count.value, unit.value);
     return {
-      value: { ...convertToMetric(1, container.value), sizeSpan },
+      value: { ...createAmount(1, container.value), size },
       endIndex: container.endIndex,
     };
   }
-  const fraction = matchAddedFraction(words, unit.endIndex);
+  const fraction =
+    matchAddedFraction(words, unit.endIndex) ??
+    (unitName === 'lb' ? matchAddedOunces(words, unit.endIndex) : undefined);
   return (
     matchMultipack(words, count.value, unit) ?? {
-      value: convertToMetric(count.value + (fraction?.value ?? 0), unit.value),
+      value: createAmount(count.value + (fraction?.value ?? 0), unit.value),
       endIndex: (fraction ?? container ?? unit).endIndex,
     }
   );
 }
 
-/** Matches a unit that has no number: "bag of". */
-function matchBareUnit(
+function matchCountAndUnit(
   words: Words,
   index: number,
 ): Match<SpokenAmount> | undefined {
+  const count = matchCount(words, index);
+  if (count) {
+    return matchSizedUnit(words, count) ?? matchUnitAfterCount(words, count);
+  }
+  // A unit without a number needs "of": "bag of".
   const unit = matchUnit(words, index);
   return unit && words[unit.endIndex] === 'of'
-    ? matchUnitAfterCount(words, index, { value: 1, endIndex: index })
+    ? matchUnitAfterCount(words, { value: 1, endIndex: index })
     : undefined;
 }
 
-/** Matches a quantity with its unit and any "of" after it, and converts it to a stored unit. */
+function getPosition(amountWords: Words): SpokenAmount['position'] {
+  if (PARTITIVES.matchPhrase(amountWords, amountWords.length - 1)) {
+    return 'leading';
+  }
+  return MULTIPLIERS.matchPhrase(amountWords, 0) ? 'trailing' : undefined;
+}
+
+/** Matches a quantity with its unit and any "of" after it. */
 export function matchAmount(
   words: Words,
   startIndex: number,
-): Match<SpokenAmount> | undefined {
-  const index = MULTIPLIERS.matchPhrase(words, startIndex) ?? startIndex;
-  const count = matchCount(words, index);
-  const amount = count
-    ? (matchSizedUnit(words, count) ?? matchUnitAfterCount(words, index, count))
-    : matchBareUnit(words, index);
-  return amount && words[amount.endIndex] === 'of'
-    ? { ...amount, endIndex: amount.endIndex + 1 }
-    : amount;
+): Match<PhraseContent> | undefined {
+  const match = matchCountAndUnit(
+    words,
+    MULTIPLIERS.matchPhrase(words, startIndex) ?? startIndex,
+  );
+  if (!match) {
+    return undefined;
+  }
+  const { value, hasUnit } = match.value;
+  const endIndex = match.endIndex + (words[match.endIndex] === 'of' ? 1 : 0);
+  const amountWords = words.slice(startIndex, endIndex);
+  const isOpened =
+    amountWords.includes('open') || amountWords.includes('opened');
+  return {
+    value: {
+      kind: 'amount',
+      amount: {
+        ...match.value,
+        position: getPosition(amountWords),
+        isProportion: value < 1 && !hasUnit && !isArticle(words[endIndex - 1]),
+      },
+      dates: isOpened ? { undatedEventName: 'openedAt' } : undefined,
+      markers: amountWords.includes('another') ? ['additive'] : undefined,
+    },
+    endIndex,
+  };
+}
+
+/** Returns whether the stored quantity of `amount` is in (0, MAX_QUANTITY]. */
+export function isStorableAmount(
+  amount: DisplayAmount,
+  locale: string,
+): boolean {
+  const { quantity } = convertToStoredAmount(amount, locale);
+  return quantity > 0 && quantity <= MAX_QUANTITY;
 }

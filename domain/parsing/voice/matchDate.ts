@@ -1,21 +1,27 @@
 import { parseDate } from 'chrono-node/en';
 import moment from 'moment';
-import { addDays, getLocalDate, getLocalInstant } from '../../../utils/dates';
+import {
+  addDays,
+  DATE_FORMAT,
+  getLocalDate,
+  getLocalInstant,
+} from '../../../utils/dates';
+import { MONTH_NAME } from '../dates/dateLayouts';
+import {
+  parseWrittenDate,
+  type WrittenDateOptions,
+} from '../dates/writtenDates';
 import { matchImpliedCount, matchInteger } from './matchNumber';
 import type { Match, Words } from './types';
 import { ORDINALS } from './vocabulary/numbers';
 
 interface DateRule {
   pattern: RegExp;
-  resolveDate(text: string, currentDate: string): string | undefined;
+  resolveDate(text: string, options: WrittenDateOptions): string | undefined;
 }
 
 const MAX_DATE_WORD_COUNT = 7;
-/** A date without a year that passed this recently is in the past, not next year. */
-const RECENT_PAST_DAYS = 30;
 
-const MONTH =
-  '(january|february|march|april|may|june|july|august|september|october|november|december|jan|feb|mar|apr|jun|jul|aug|sept?|oct|nov|dec)';
 const WEEKDAY =
   '(monday|tuesday|wednesday|thursday|friday|saturday|sunday|mon|tues?|wed|thu|thurs|fri|sat|sun)';
 const ORDINAL_DAY = String.raw`\d\d?th`;
@@ -23,63 +29,83 @@ const DAY = String.raw`\d\d?(th)?`;
 const YEAR = String.raw`(( ,)? 20[2-9]\d)?`;
 const TIME_OF_DAY = '( morning| afternoon| evening| night)?';
 
-function resolveNextDate(
+function resolveRelativeDate(
   text: string,
-  referenceDate: string,
+  { currentDate, preference }: WrittenDateOptions,
 ): string | undefined {
-  const instant = parseDate(text, getLocalInstant(referenceDate, '12:00'), {
-    forwardDate: true,
+  const isPast = preference === 'past';
+  const instant = parseDate(text, getLocalInstant(currentDate, '12:00'), {
+    forwardDate: !isPast && !text.startsWith('last'),
   });
-  return instant ? getLocalDate(instant) : undefined;
+  if (!instant) {
+    return undefined;
+  }
+  // Without forwardDate, chrono-node selects the nearest such weekday on either side.
+  const date = getLocalDate(instant);
+  return isPast && date > currentDate ? addDays(date, -7) : date;
 }
 
 function resolveCalendarDate(
   text: string,
-  currentDate: string,
+  options: WrittenDateOptions,
 ): string | undefined {
-  const dateText = text.replace(new RegExp(`^${WEEKDAY} |the `, 'g'), '');
-  return resolveNextDate(dateText, addDays(currentDate, -RECENT_PAST_DAYS));
+  return parseWrittenDate(text, options) ?? undefined;
+}
+
+/** A month means its last day for an expiry. For a past event it means its first day, which gives the shorter estimate. */
+function resolveMonth(
+  text: string,
+  options: WrittenDateOptions,
+): string | undefined {
+  const date = resolveCalendarDate(
+    text.replace(/^(in|last|next) /, ''),
+    options,
+  );
+  return date && options.preference === 'past' && !text.includes('end of')
+    ? `${date.slice(0, 7)}-01`
+    : date;
 }
 
 function resolveEndOfMonth(
   text: string,
-  currentDate: string,
-): string | undefined {
-  const monthText = text
-    .replace(/^(in |(the )?end of )/, '')
-    .replace('the month', 'today');
-  const date = resolveNextDate(monthText, `${currentDate.slice(0, 7)}-01`);
-  return date && getLocalDate(moment(date).endOf('month').toDate());
+  { currentDate }: WrittenDateOptions,
+): string {
+  return moment(currentDate)
+    .add(text.includes('next') ? 1 : 0, 'months')
+    .endOf('month')
+    .format(DATE_FORMAT);
 }
 
-/** chrono-node does not read a day without a month: "the 15th". */
+/** Resolves a day without a month: "the 15th". */
 function resolveDayOfMonth(
   text: string,
-  currentDate: string,
+  { currentDate, preference }: WrittenDateOptions,
 ): string | undefined {
+  const isPast = preference === 'past';
   const day = text.replace(/\D/g, '').padStart(2, '0');
-  return [0, 1, 2]
+  return (isPast ? [0, -1, -2] : [0, 1, 2])
     .map(
       monthCount =>
         `${moment(currentDate).add(monthCount, 'months').format('YYYY-MM')}-${day}`,
     )
-    .find(
-      date => date >= currentDate && moment(date, moment.ISO_8601).isValid(),
-    );
+    .filter(date => moment(date, moment.ISO_8601).isValid())
+    .find(date => (isPast ? date <= currentDate : date >= currentDate));
 }
 
 function resolveDuration(
   text: string,
-  currentDate: string,
-): string | undefined {
-  const count = Number(text.replace(/\D/g, ''));
-  const duration = text.includes('fortnight')
-    ? `${count * 2} weeks`
-    : `${count} ${/day|week|month|year/.exec(text)?.[0]}`;
-  return resolveNextDate(
-    text.endsWith('ago') ? `${duration} ago` : `in ${duration}`,
-    currentDate,
-  );
+  { currentDate, preference }: WrittenDateOptions,
+): string {
+  const count =
+    Number(text.replace(/\D/g, '')) * (text.includes('fortnight') ? 2 : 1);
+  const unit =
+    (['day', 'month', 'year'] as const).find(name =>
+      text.includes(` ${name}`),
+    ) ?? 'week';
+  const isPast = preference === 'past' || text.endsWith('ago');
+  return moment(currentDate)
+    .add(isPast ? -count : count, unit)
+    .format(DATE_FORMAT);
 }
 
 function createRule(
@@ -89,43 +115,58 @@ function createRule(
   return { pattern: new RegExp(`^(${source})(?= |$)`), resolveDate };
 }
 
-// The patterns delimit the date, because chrono-node would read the next item's
-// quantity as a time or a year: "January 20th 12 eggs". The first match applies.
+// The patterns delimit the date, so that the next item's quantity is not read
+// as a time or a year: "January 20th 12 eggs". The first match applies.
 const DATE_RULES = [
+  createRule(String.raw`\d+([/.-]\d+){1,2}`, resolveCalendarDate),
   createRule(
-    String.raw`\d{4}-\d\d-\d\d|\d\d?/\d\d?|\d\d?[/.]\d\d?[/.]\d+`,
-    resolveCalendarDate,
-  ),
-  createRule(
-    `(${WEEKDAY} )?((the )?${DAY} (of )?${MONTH}|${MONTH} (the )?${DAY})${YEAR}`,
+    `(${WEEKDAY} )?((the )?${DAY} (of )?${MONTH_NAME}|${MONTH_NAME} (the )?${DAY})${YEAR}`,
     resolveCalendarDate,
   ),
   createRule(`(${WEEKDAY} )?(the ${DAY}|${ORDINAL_DAY})`, resolveDayOfMonth),
+  createRule('(the )?end of (the|this|next) month', resolveEndOfMonth),
   createRule(
-    `(the )?end of (the|this|next) month|(in |(the )?end of )?${MONTH}${YEAR}`,
-    resolveEndOfMonth,
+    `(in |last |next |(the )?end (of )?)?${MONTH_NAME}${YEAR}`,
+    resolveMonth,
   ),
-  createRule('(the )?end of (the|this) week', (_text, currentDate) =>
-    resolveNextDate('sunday', currentDate),
+  createRule('(the )?end of (the|this) week', (_text, options) =>
+    resolveRelativeDate('sunday', options),
   ),
-  createRule('(the )?day after tomorrow', (_text, currentDate) =>
+  createRule('(the )?day after tomorrow', (_text, { currentDate }) =>
     addDays(currentDate, 2),
   ),
+  createRule('(the )?day before yesterday', (_text, { currentDate }) =>
+    addDays(currentDate, -2),
+  ),
   createRule(
-    String.raw`(in |within )?(about |like )?\d{1,3} (of |more )?(day|week|fortnight|month|year)s?( time| from now| from today| ago)?`,
+    String.raw`(in |within |for )?(about |like )?\d{1,3} (of |more )?(day|week|fortnight|month|year)s?( time| from now| from today| ago)?`,
     resolveDuration,
   ),
   createRule(
-    `(today|tonight|tomorrow|yesterday|(this |next |last )?${WEEKDAY}( next week)?)${TIME_OF_DAY}|next (week|month|year)|(the|this|next) weekend`,
-    resolveNextDate,
+    `(today|tonight|tomorrow|yesterday|(this |next |last )?${WEEKDAY}( next week)?)${TIME_OF_DAY}|(next|last) (week|month|year)|(the|this|next|last) weekend|last night|this (morning|afternoon|evening)`,
+    resolveRelativeDate,
   ),
 ];
+
+/** Matches a year that is spoken as two numbers: "twenty twenty eight". */
+function matchSpokenYear(
+  words: Words,
+  index: number,
+): Match<number> | undefined {
+  const isYear =
+    words[index] === 'twenty' &&
+    ['twenty', 'thirty'].includes(words[index + 1]);
+  const shortYear = isYear ? matchInteger(words, index + 1) : undefined;
+  return shortYear && { ...shortYear, value: 2000 + shortYear.value };
+}
 
 /** Reads one word of a date, with numbers as digits and "th" as the only ordinal suffix. */
 function readDateWord(words: Words, index: number): Match<string> {
   const integerIndex = words[index] === 'another' ? index + 1 : index;
   const count =
-    matchInteger(words, integerIndex) ?? matchImpliedCount(words, index);
+    matchSpokenYear(words, index) ??
+    matchInteger(words, integerIndex) ??
+    matchImpliedCount(words, index);
   const { value = 0, endIndex = index } = count ?? {};
   const ordinal = ORDINALS.get(words[endIndex]);
   if (ordinal && value % 10 === 0) {
@@ -143,7 +184,7 @@ function readDateWord(words: Words, index: number): Match<string> {
 export function matchDate(
   words: Words,
   startIndex: number,
-  currentDate: string,
+  options: WrittenDateOptions,
 ): Match<string | undefined> | undefined {
   const dateWords: Match<string>[] = [];
   let index = startIndex;
@@ -158,7 +199,7 @@ export function matchDate(
     const dateText = rule.pattern.exec(candidateText)?.[0];
     if (dateText) {
       const { endIndex } = dateWords[dateText.split(' ').length - 1];
-      return { value: rule.resolveDate(dateText, currentDate), endIndex };
+      return { value: rule.resolveDate(dateText, options), endIndex };
     }
   }
   return undefined;

@@ -1,30 +1,53 @@
 import { matchFood } from '../../../shared/food/foodIndex';
+import type { FoodKind } from '../../../shared/food/foodKinds';
+import { createWordSet } from '../../../shared/food/words';
 import { createMatch, findLongestMatch } from './matches';
-import { matchNumber } from './matchNumber';
+import { matchInteger, matchNumber } from './matchNumber';
+import { PhraseSet } from './phraseSet';
 import type { Match, Term, Words } from './types';
 import {
   CONNECTORS,
   DESCRIPTORS,
   FLAVOR_PAIRS,
-  FLAVORED_PRODUCTS,
   PARTS,
 } from './vocabulary/nameWords';
+
+const FLAVORED_KINDS: FoodKind[] = [
+  'dish',
+  'dessert',
+  'dairyDessert',
+  'snack',
+  'drink',
+  'sauce',
+  'derivative',
+  'meatProduct',
+  'plantProduct',
+];
+
+const SPECIFICATION_PREFIXES = createWordSet(
+  'size, number, stage, factor, spf, omega, type',
+);
+const SPECIFICATION_SUFFIXES =
+  new PhraseSet(`percent, percent fat, inch, cm, mm,
+  w, watt, v, volt, ply, in 1, in one, minute, grain, seed, layer, bean`);
 
 /** Returns the end index of "salt and vinegar" in "salt and vinegar crisps". */
 function matchFlavorPair(words: Words, index: number): number | undefined {
   const endIndex = FLAVOR_PAIRS.matchPhrase(words, index);
   const product =
     endIndex === undefined ? undefined : matchFood(words, endIndex)?.food;
-  return product && FLAVORED_PRODUCTS.has(product.name) ? endIndex : undefined;
+  return product && FLAVORED_KINDS.includes(product.kind)
+    ? endIndex
+    : undefined;
 }
 
-/** Returns the end index of "2%" or "five percent fat". */
-function matchPercentage(words: Words, index: number): number | undefined {
-  const percentIndex = matchNumber(words, index)?.endIndex;
-  if (percentIndex === undefined || words[percentIndex] !== 'percent') {
-    return undefined;
+/** Returns the end index of a number that describes a product: "2%", "9 inch", "size 4". */
+function matchSpecification(words: Words, index: number): number | undefined {
+  if (SPECIFICATION_PREFIXES.has(words[index])) {
+    return matchInteger(words, index + 1)?.endIndex;
   }
-  return percentIndex + (words[percentIndex + 1] === 'fat' ? 2 : 1);
+  const number = matchNumber(words, index);
+  return number && SPECIFICATION_SUFFIXES.matchPhrase(words, number.endIndex);
 }
 
 /** Matches the longest term at `index`. An unlisted word is a term with the role `unknown`. */
@@ -32,7 +55,7 @@ export function matchTerm(words: Words, index: number): Match<Term> {
   const foodMatch = matchFood(words, index);
   const descriptorEndIndex =
     matchFlavorPair(words, index) ??
-    matchPercentage(words, index) ??
+    matchSpecification(words, index) ??
     DESCRIPTORS.matchPhrase(words, index);
   const longestMatch = findLongestMatch<Term>([
     foodMatch &&

@@ -1,28 +1,52 @@
 import { findFoods, matchFood } from '../../../shared/food/foodIndex';
+import type { FoodKind } from '../../../shared/food/foodKinds';
+import { createWordSet } from '../../../shared/food/words';
+import { PACKAGE_UNIT_NAMES, type DisplayAmount } from '../../items/units';
+import { findUnit, UNITS_BY_SPELLING } from '../amounts/unitSpellings';
 import { startsFixedExpression } from './matchTerm';
+import { PhraseSet } from './phraseSet';
 import type { Match, Words } from './types';
-import {
-  DOTTED_ABBREVIATIONS,
-  FOOD_UNIT_CATEGORIES,
-  UNIT_ADJECTIVES,
-  UNIT_CONVERSIONS,
-  UNIT_SPELLINGS,
-  type UnitConversion,
-} from './vocabulary/units';
 
-export interface SpokenUnit extends UnitConversion {
-  word: string;
-}
+const UNIT_SPELLINGS = new PhraseSet(
+  [...UNITS_BY_SPELLING.keys(), 'fl . oz'].join(),
+);
+
+/** Abbreviations whose period does not end a sentence: "2 lb. beef". */
+const DOTTED_ABBREVIATIONS = createWordSet(
+  'oz, lb, lbs, pt, qt, gal, pkg, tsp, tbsp, doz',
+);
+
+/** Words that can stand between a number and its unit: "two big bags". */
+const UNIT_ADJECTIVES = new PhraseSet(`big, large, extra large, small, little,
+  medium, huge, tiny, mini, jumbo, giant, family, size, sized, whole, full, new,
+  fresh, nice, more, extra, thick, thin, regular, already, open, opened,
+  unopened, sealed, plastic, glass, squeezy`);
+
+/**
+ * Units that are also foods, by food id. Without "of", they count only the listed kind:
+ * "two loaves ciabatta" is one item and "two loaves milk" is two.
+ */
+const COUNTED_KINDS = new Map<string, FoodKind>([
+  ['loaf', 'bread'],
+  ['clove', 'vegetable'],
+  ['rasher', 'curedMeat'],
+  ['fillet', 'seafood'],
+  ['roll', 'derivative'],
+  ['rib', 'vegetable'],
+]);
 
 const FOOD_LOOKAHEAD_WORD_COUNT = 3;
 
 /** Returns whether a unit word belongs to a name: "two loaves", "a pound cake". */
 function isPartOfName(words: Words, index: number): boolean {
+  if (words[index + 1] === 'of') {
+    return false;
+  }
   if (startsFixedExpression(words, index)) {
     return true;
   }
   const unitFood = matchFood(words, index)?.food;
-  if (!unitFood || words[index + 1] === 'of') {
+  if (!unitFood) {
     return false;
   }
   const nextWords = words.slice(
@@ -33,7 +57,7 @@ function isPartOfName(words: Words, index: number): boolean {
   return (
     nextWords[0] === 'and' ||
     !nextFood ||
-    nextFood.categoryId !== FOOD_UNIT_CATEGORIES.get(unitFood.name)
+    nextFood.kind !== COUNTED_KINDS.get(unitFood.id)
   );
 }
 
@@ -41,25 +65,18 @@ function isPartOfName(words: Words, index: number): boolean {
 export function matchUnit(
   words: Words,
   startIndex: number,
-): Match<SpokenUnit> | undefined {
+): Match<DisplayAmount> | undefined {
   const index = UNIT_ADJECTIVES.skipPhrases(words, startIndex);
   const endIndex = UNIT_SPELLINGS.matchPhrase(words, index);
   if (endIndex === undefined || isPartOfName(words, index)) {
     return undefined;
   }
-  const word = words.slice(index, endIndex).join(' ');
-  const conversion = UNIT_CONVERSIONS.get(word);
+  const unit = findUnit(words.slice(index, endIndex).join(' '));
   const hasPeriod =
     words[endIndex] === '.' && DOTTED_ABBREVIATIONS.has(words[endIndex - 1]);
-  return (
-    conversion && {
-      value: { ...conversion, word },
-      endIndex: hasPeriod ? endIndex + 1 : endIndex,
-    }
-  );
+  return unit && { value: unit, endIndex: hasPeriod ? endIndex + 1 : endIndex };
 }
 
-/** Returns whether `unit` is a weight or a volume. */
-export function isMeasure({ unit }: UnitConversion): boolean {
-  return unit !== 'pcs' && unit !== 'pack';
+export function isPackageUnit(unitName: string): boolean {
+  return unitName === 'pack' || PACKAGE_UNIT_NAMES.includes(unitName);
 }

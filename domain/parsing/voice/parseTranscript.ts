@@ -1,94 +1,70 @@
+import compact from 'lodash/compact';
 import { MAX_DRAFT_COUNT } from '../../../shared/api/ai';
-import { classifyFoodName } from '../../../shared/food/classifyFoodName';
-import {
-  MAX_NAME_LENGTH,
-  MAX_NOTE_LENGTH,
-  MAX_QUANTITY,
-  type ItemFields,
-} from '../../../shared/records/item';
-import { suggestItemFields } from '../../items/itemDraft';
+import { parseFoodName } from '../../../shared/food/parseFoodName';
+import { MAX_NAME_LENGTH } from '../../../shared/records/item';
+import type { NamedLocation } from '../../../shared/records/location';
+import type { PurchaseIndex } from '../../items/purchaseIndex';
+import { DEFAULT_REGION, getDateOrder, getLocale } from '../../region/region';
 import { applyCorrections } from './applyCorrections';
-import { bindAmounts } from './bindAmounts';
-import { bindExpiryDates } from './bindExpiryDates';
+import { bindDates } from './bindDates';
 import { bindLocations } from './bindLocations';
-import { groupNames } from './groupNames';
-import { isItem, isSeparator, type ItemPhrase } from './phrases';
-import { rejectConversation } from './rejectConversation';
-import { segmentPhrases } from './segmentPhrases';
-import { joinTokens, tokenizeTranscript, type Token } from './tokenize';
-import type { Phrase, Span } from './types';
-import { CANNING_CONTAINERS } from './vocabulary/units';
+import { createSpokenDraft, type SpokenDraft } from './createSpokenDraft';
+import { findUnparsedLines } from './findUnparsedLines';
+import { formatSpokenItem } from './formatSpokenItem';
+import { isStorableAmount } from './matchAmount';
+import { matchDatePhrase } from './matchDatePhrase';
+import { createLocationMatcher, matchHeading } from './matchLocation';
+import { mergeMentions } from './mergeMentions';
+import { isItem, type ItemPhrase } from './phrases';
+import { readPhrases } from './readPhrases';
+import { nameShares, splitShares } from './splitShares';
+import { tokenizeTranscript, type Token } from './tokenize';
+import type { Phrase } from './types';
+
+export const MAX_LIST_LINE_COUNT = 200;
+
+export interface TranscriptOptions {
+  namedLocations?: NamedLocation[];
+  purchaseIndex?: PurchaseIndex;
+  /** Defaults to `MAX_DRAFT_COUNT` for one line, as speech is, and to `MAX_LIST_LINE_COUNT` for several. */
+  maxDraftCount?: number;
+}
 
 export interface ParsedTranscript {
-  drafts: ItemFields[];
-  /** What was not understood, and items after the first `MAX_DRAFT_COUNT`; otherwise empty. */
+  drafts: SpokenDraft[];
+  /** Each part that was not understood, or that is not food. */
+  unparsedLines: string[];
+  /** The items beyond `maxDraftCount`, one per line, as text for a later call. */
+  remainingTranscript: string;
+  /** Everything that gave no draft: `unparsedLines` and `remainingTranscript` together. */
   unparsedText: string;
 }
 
-function parsePhrases(tokens: Token[], currentDate: string): Phrase[] {
-  const words = tokens.map(({ word }) => word);
-  let phrases = segmentPhrases(tokens, currentDate);
-  phrases = groupNames(phrases, tokens);
-  phrases = rejectConversation(phrases);
-  phrases = bindAmounts(phrases, words);
-  phrases = applyCorrections(phrases);
-  phrases = bindExpiryDates(phrases);
-  return bindLocations(phrases);
-}
-
-function isWithinLimits({ name, amount }: ItemPhrase): boolean {
-  const quantity = amount?.quantity ?? 1;
-  return (
-    name.length <= MAX_NAME_LENGTH && quantity > 0 && quantity <= MAX_QUANTITY
-  );
-}
-
-function createDraft(
-  { name, amount, location, expiresAt }: ItemPhrase,
+function parsePhrases(
   tokens: Token[],
   currentDate: string,
-): ItemFields {
-  const { quantity, unit, unitWord = '', sizeSpan } = amount ?? {};
-  const categoryId = CANNING_CONTAINERS.has(unitWord)
-    ? classifyFoodName(`canned ${name}`).categoryId
-    : undefined;
-  const note =
-    sizeSpan &&
-    joinTokens(tokens.slice(sizeSpan.startIndex, sizeSpan.endIndex)).slice(
-      0,
-      MAX_NOTE_LENGTH,
-    );
-  return suggestItemFields(
-    { name, quantity, unit, location, categoryId, expiresAt, note },
-    currentDate,
-  );
+  locale: string,
+  namedLocations: NamedLocation[],
+): Phrase[] {
+  const dateOptions = { currentDate, dateOrder: getDateOrder(locale) };
+  const matchLocation = createLocationMatcher(namedLocations);
+  let phrases = readPhrases(tokens, [
+    (words, index) => matchDatePhrase(words, index, dateOptions),
+    (words, index) => matchLocation(words, index) ?? matchHeading(words, index),
+  ]);
+  phrases = applyCorrections(phrases);
+  phrases = nameShares(phrases);
+  phrases = bindDates(phrases);
+  phrases = bindLocations(phrases);
+  phrases = splitShares(phrases, locale);
+  return mergeMentions(phrases);
 }
 
-/** Returns the spans of all phrases other than `draftItems`, merging consecutive ones. */
-function findUnparsedSpans(phrases: Phrase[], draftItems: Phrase[]): Span[] {
-  const spans: Span[] = [];
-  let isSpanOpen = false;
-  for (const phrase of phrases.filter(candidate => !isSeparator(candidate))) {
-    const isUnparsed = !draftItems.includes(phrase);
-    if (isUnparsed && isSpanOpen) {
-      spans[spans.length - 1].endIndex = phrase.endIndex;
-    } else if (isUnparsed) {
-      spans.push({ startIndex: phrase.startIndex, endIndex: phrase.endIndex });
-    }
-    isSpanOpen = isUnparsed;
-  }
-  return spans;
-}
-
-function getSourceText(
-  transcript: string,
-  tokens: Token[],
-  span: Span,
-): string {
-  const lastToken = tokens[span.endIndex - 1];
-  return transcript.slice(
-    tokens[span.startIndex].offset,
-    lastToken.offset + lastToken.text.length,
+function canBeDraft({ name, amount }: ItemPhrase, locale: string): boolean {
+  return (
+    name.length <= MAX_NAME_LENGTH &&
+    (!amount || isStorableAmount(amount, locale)) &&
+    parseFoodName(name).food.kind !== 'nonFood'
   );
 }
 
@@ -96,20 +72,33 @@ function getSourceText(
 export function parseTranscript(
   transcript: string,
   currentDate: string,
+  locale: string = getLocale(DEFAULT_REGION),
+  {
+    namedLocations = [],
+    purchaseIndex,
+    maxDraftCount = transcript.includes('\n')
+      ? MAX_LIST_LINE_COUNT
+      : MAX_DRAFT_COUNT,
+  }: TranscriptOptions = {},
 ): ParsedTranscript {
   const tokens = tokenizeTranscript(transcript);
-  const phrases = parsePhrases(tokens, currentDate);
-  const draftItems = phrases
-    .filter(isItem)
-    .filter(isWithinLimits)
-    .slice(0, MAX_DRAFT_COUNT);
-  if (draftItems.length === 0) {
-    return { drafts: [], unparsedText: transcript.trim() };
-  }
+  const phrases = parsePhrases(tokens, currentDate, locale, namedLocations);
+  const items = phrases.filter(isItem).filter(item => canBeDraft(item, locale));
+  const unparsedLines =
+    items.length > 0
+      ? findUnparsedLines(transcript, tokens, phrases, new Set(items))
+      : compact([transcript.trim()]);
+  const remainingLines = items
+    .slice(maxDraftCount)
+    .map(item => formatSpokenItem(item, currentDate, namedLocations));
   return {
-    drafts: draftItems.map(item => createDraft(item, tokens, currentDate)),
-    unparsedText: findUnparsedSpans(phrases, draftItems)
-      .map(span => getSourceText(transcript, tokens, span))
-      .join(', '),
+    drafts: items
+      .slice(0, maxDraftCount)
+      .map(item =>
+        createSpokenDraft(item, { currentDate, locale, purchaseIndex }),
+      ),
+    unparsedLines,
+    remainingTranscript: remainingLines.join('\n'),
+    unparsedText: [...unparsedLines, ...remainingLines].join(', '),
   };
 }

@@ -1,6 +1,9 @@
 import { splitList } from '../../../shared/food/words';
 import type { Words } from './types';
 
+/** Bounds the lookahead, so that a repeated word takes linear time. */
+const MAX_SKIPPED_PHRASE_COUNT = 4;
+
 /** A set of phrases, each of one or more words. */
 export class PhraseSet {
   private readonly phrasesByFirstWord = new Map<string, string[][]>();
@@ -26,14 +29,23 @@ export class PhraseSet {
     return longestPhrase && startIndex + longestPhrase.length;
   }
 
-  /** Returns the index after any consecutive phrases at `startIndex`. */
+  /** Returns the index after at most `MAX_SKIPPED_PHRASE_COUNT` consecutive phrases at `startIndex`. */
   skipPhrases(words: Words, startIndex: number): number {
     let index = startIndex;
-    let endIndex = this.matchPhrase(words, index);
-    while (endIndex !== undefined) {
+    for (let count = 0; count < MAX_SKIPPED_PHRASE_COUNT; count += 1) {
+      const endIndex = this.matchPhrase(words, index);
+      if (endIndex === undefined) {
+        break;
+      }
       index = endIndex;
-      endIndex = this.matchPhrase(words, index);
     }
     return index;
   }
+}
+
+/** Builds the table that `matchPhraseTable` reads, from values and their comma-separated phrases. */
+export function createPhraseTable<Value>(
+  rows: [value: Value, list: string][],
+): [Value, PhraseSet][] {
+  return rows.map(([value, list]) => [value, new PhraseSet(list)]);
 }

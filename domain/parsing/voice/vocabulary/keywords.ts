@@ -1,82 +1,112 @@
-import { PhraseSet } from '../phraseSet';
+import { createPhraseTable } from '../phraseSet';
 import type { KeywordKind } from '../types';
 
-const CONJUNCTIONS = new PhraseSet(`and, also, plus, then, next, as well as,
-  along with, together with, followed by, finally, lastly, but, or`);
-
-/** Words that carry no information about an item, and are discarded. */
-const FILLERS = new PhraseSet(`i, ive, im, id, ill, we, weve, were, you, me, us,
-  it, its, they, theyre, them, there, theres, here, heres, that, thats, this,
-  these, those, which, the, my, our, some, any, more, is, are, was, be, am,
-  will, should, has, have, had, got, get, gotten, bought, brought, brought home,
-  purchased, grabbed, found, picked up, ordered, i made, we made, just made,
-  add, adding, added, put, putting, log, record, save, enter, unpack, unpacking,
-  go, goes, going, went, going to, gonna, want to, wanna, would like to,
-  like to, need to add, have to, can you, can i, can we, could you, would you,
-  dont forget, i forgot to say, forgot to add, almost forgot, nearly forgot,
-  lets, let me, lets see, let me see, let me think, i think, i guess, you know,
-  what else, hang on, hold on, wait, one sec, one second, ok, okay, alright,
-  all right, right, so, well, oh, yeah, yep, yes, hey, hi, hello, now, just,
-  only, still, again, too, as well, like, maybe, probably, basically, about,
-  around, roughly, approximately, almost, nearly, or so, please, thanks,
-  thank you, thats all, that is all, thats everything, done, for now, today,
-  this morning, this afternoon, this evening, a lot of, lots of, loads of,
-  plenty of, a load of, a bit of, a little, a little bit of, the rest of, each, left,
-  items, things, stuff, groceries, shopping, back from, from the store,
-  from the shop, from the shops, from the supermarket, from the grocery store,
-  from the market, at the store, at the shop, at the supermarket, at the market,
-  to the store, to the shop, to the shops, to the supermarket,
-  to the grocery store, to the market, to the list, to my list,
-  to the inventory, to my inventory, to inventory, to my kitchen`);
-
-/** Cues that the next amount replaces the previous one: "two apples, sorry, three". */
-const CORRECTIONS = new PhraseSet(`sorry, actually, make that, make it,
-  no make that, no make it, change that to, correction, or rather`);
-
-/** Cues that withdraw the previous item: "apples, I mean pears". */
-const RETRACTIONS = new PhraseSet(`scratch that, cancel that, delete that,
-  remove that, forget that, never mind, nevermind, i mean, i meant, no wait,
-  wait no, no sorry, sorry no, actually no`);
+/** Words that carry no information about an item. */
+const FILLERS = `i, im, id, ill, we, were, you, me, us, there, here, be, am,
+  will, should, had, going, went, i made, we made, just made, log, record, save,
+  enter, unpack, unpacking, unpacked, putting away, going to, gonna, want to,
+  wanna, would like to, like to, have to, can you, can i, can we, could you,
+  would you, dont forget, i forgot to say, forgot to add, almost forgot,
+  nearly forgot, lets, let me, lets see, let me see, let me think, i think,
+  i guess, you know, what else, hang on, hold on, wait, one sec, one second, ok,
+  okay, alright, all right, right, so, well, oh, yeah, yep, yes, hey, hi, hello,
+  now, just, only, still, already, again, too, as well, instead, anyway, like,
+  maybe, probably, basically, about, around, roughly, approximately, almost,
+  nearly, or so, please, thanks, thank you, thats all, that is all, thats it,
+  thats everything, done, for now, today, this morning, this afternoon,
+  this evening, earlier, a lot of, lots of, loads of, plenty of, a load of, each,
+  left, items, things, stuff, groceries, shopping, came, arrived, delivered,
+  got back, got home, came back, came home, im back, im home, were back,
+  to the list, to my list, to the inventory, to my inventory, to inventory,
+  to my kitchen`;
 
 /** Cues that the next item is not in the kitchen. */
-const NEGATIONS = new PhraseSet(`no, not, out of, ran out of, run out of, need,
-  need to buy, need to get, to buy, forgot, forgot to buy, forgot to get,
-  didnt get, didnt buy, didnt have, did not get, did not buy, dont have,
-  do not have, dont add, do not add, havent got, couldnt find, couldnt get,
-  instead of, remove, delete, used up, finished, ate, threw out, threw away`);
+const NEGATIONS = `out of, ran out of, run out of, need, need to buy,
+  need to get, to buy, forgot, forgot to buy, forgot to get, didnt get,
+  didnt buy, didnt have, did not get, did not buy, dont have, do not have,
+  havent got, couldnt find, couldnt get, used, used up, finished, ate, drank,
+  binned, threw out, threw away`;
 
-/** Conversation and household goods. They end a name and are shown as not understood. */
-const NON_FOOD_WORDS = new PhraseSet(`what, whats, when, where, who, why, how,
-  if, because, as, than, at, by, to, for, from, into, on, off, up, down, out,
-  over, under, before, after, until, he, she, him, her, his, your, their, do,
-  does, did, dont, doesnt, didnt, isnt, wasnt, cant, wont, can, could, would,
-  must, might, been, know, think, say, said, tell, ask, call, remind, remember,
-  want, see, look, looks, come, came, take, give, make, turn, play, stop, start,
-  help, work, working, test, testing, eat, use, buy, find, cost, costs, dollars,
-  cents, quid, euros, something, anything, nothing, everything, whatever, all,
-  both, never, always, later, soon, sometime, yesterday, tomorrow,
-  tonight, day, days, week, weeks, month, months, time, weather, monday,
-  tuesday, wednesday, thursday, friday, saturday, sunday, toilet paper,
-  toilet roll, toilet rolls, kitchen roll, paper towels, tissues, napkins,
-  bin bags, trash bags, foil, tin foil, cling film, plastic wrap, soap,
-  dish soap, washing up liquid, washing powder, detergent, laundry detergent,
-  bleach, shampoo, toothpaste, deodorant, diapers, nappies, batteries`);
+/** Words that are never part of a name. They are reported as not understood. */
+const STOP_WORDS = `what, whats, when, where, who, why, how, if, unless, because,
+  cause, since, as, than, at, by, to, for, from, into, on, off, up, down, out,
+  away, over, under, before, after, until, he, she, him, her, his, your, their,
+  do, does, did, dont, doesnt, didnt, isnt, arent, wasnt, havent, cant, wont, can,
+  could, would, must, might, been, know, think, say, said, tell, ask, call,
+  remind, remember, want, see, look, looks, come, take, took, give, gave, make,
+  turn, play, stop, start, help, work, working, test, testing, eat, use, buy,
+  find, keep, last, sure, cost, costs, dollars, cents, quid, euros, something,
+  anything, nothing, whatever, never, always, later, soon, sometime, yesterday,
+  tomorrow, tonight, day, days, week, weeks, month, months, time, weather,
+  monday, tuesday, wednesday, thursday, friday, saturday, sunday`;
 
-export const KEYWORD_SETS: [KeywordKind, PhraseSet][] = [
-  ['conjunction', CONJUNCTIONS],
+export const KEYWORD_TABLE = createPhraseTable<KeywordKind>([
+  [
+    'conjunction',
+    'and, plus, as well as, along with, together with, followed by, but, or',
+  ],
   ['filler', FILLERS],
-  ['correction', CORRECTIONS],
-  ['retraction', RETRACTIONS],
+  [
+    'definite',
+    'the, my, our, the rest of, the last of, the last, the remaining, whats left of',
+  ],
+  ['additive', 'also, more'],
+  ['partitive', 'some, any, a bit of, a little, a little bit of'],
+  [
+    'placement',
+    `put, putting, placed, stored, storing, stuck, popped, stashed, chucked, shoved`,
+  ],
+  ['addition', 'add, adding, added, need to add'],
+  [
+    'purchase',
+    `got, get, gotten, bought, brought, brought home, purchased, grabbed,
+    picked up, ordered`,
+  ],
+  [
+    'possession',
+    `have, has, ive, weve, ive got, weve got, have got, theres, there is,
+    there are, there was, there were, heres, found`,
+  ],
+  ['sequence', 'then, next, after that, finally, lastly'],
+  [
+    'singularReference',
+    `it, its, that, thats, this, which, is, was, goes, will go, can go,
+    should go, to go, needs to go, has to go`,
+  ],
+  ['pluralReference', 'they, theyre, them, these, those, are, go, need to go'],
+  ['dual', 'both'],
+  ['universal', 'all, everything, the lot'],
+  [
+    'remainder',
+    `the rest, the remainder, the other, the others, the other one,
+    the other half, the rest of it, the rest of them`,
+  ],
+  [
+    'correction',
+    `sorry, i mean, i meant, make that, make it, change that to, correction,
+    or rather, no wait, wait no, oops, that should be`,
+  ],
+  ['weakCorrection', 'actually'],
+  ['denial', 'no, nope'],
+  [
+    'retraction',
+    `scratch that, cancel that, delete that, remove that, forget that,
+    never mind, nevermind`,
+  ],
+  [
+    'exclusion',
+    `not, instead of, rather than, except, remove, delete, cancel, scratch,
+    forget, dont add, do not add, dont need, do not need, dont buy, dont get`,
+  ],
   ['negation', NEGATIONS],
-  ['unrecognized', NON_FOOD_WORDS],
-];
+  ['unrecognized', STOP_WORDS],
+]);
 
 export const PUNCTUATION_KINDS = new Map<string, KeywordKind>([
   [',', 'comma'],
-  [';', 'conjunction'],
-  ['\n', 'conjunction'],
-  [':', 'filler'],
-  ['…', 'filler'],
+  [';', 'comma'],
+  ['\n', 'lineBreak'],
+  ['\n\n', 'sentenceEnd'],
   ['.', 'sentenceEnd'],
   ['!', 'sentenceEnd'],
   ['?', 'sentenceEnd'],

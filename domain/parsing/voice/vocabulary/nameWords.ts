@@ -13,9 +13,7 @@ export const DESCRIPTORS = new PhraseSet(`fresh, frozen, dried, canned, tinned,
   green, yellow, white, black, brown, opened, unopened, homemade, skimmed, skim,
   store bought, shop bought, home made, half fat, half moon, zero sugar,
   zero fat, zero calorie, double zero, 00, three cheese, four cheese,
-  five cheese, 3 cheese, 4 cheese, three bean, five bean, 3 bean, 5 bean,
-  five grain, seven grain, nine grain, twelve grain, 7 grain, 9 grain, 12 grain,
-  seven layer, 7 layer, thousand island, 1000 island, two minute, 2 minute,
+  five cheese, 3 cheese, 4 cheese, 1000 island, left over, open cup, washing up,
   all purpose, all butter, all natural, all beef, bone in, skin on, shell on,
   head on, tail on, in shell, ready to eat, ready to cook, ready to bake,
   ready to roll, ready to use, ripe and ready, no added sugar, no sugar added,
@@ -81,36 +79,15 @@ export const FLAVOR_PAIRS = new PhraseSet(
     .join(),
 );
 
-/** The products that a flavor pair can describe. */
-export const FLAVORED_PRODUCTS = createWordSet(`crisp, chip, soup, sauce, paste,
-  pasta sauce, dip, dressing, marinade, seasoning, stuffing, pie, pasty, quiche,
-  tart, pizza, sandwich, croissant, ravioli, tortellini, tortelloni, risotto,
-  casserole, sausage, burger, wing, cream cheese, bagel, cake, muffin, cookie,
-  oatmeal, granola, muesli, cheerios, chocolate, ice cream, yogurt, yoghurt,
-  smoothie, juice, squash, soda, tea, jam`);
+/** Nouns that, in the singular, describe the next food and rarely name an item. */
+export const ATTRIBUTIVE_NOUNS = createWordSet(`leftover, takeaway, takeout,
+  decaf, fry, snack, dessert, dinner, lunch, skimmed, wheat, grain, oat, seed,
+  herb, spice, vegetable, citrus, cherry, grape, olive, pea, noodle, cookie,
+  biscuit, cracker, chip, crisp, caramel, toffee, roast`);
 
-/** Foods that, in the singular, describe the next food and rarely name an item. */
-export const ATTRIBUTIVE_FOODS = createWordSet(`leftover, takeaway, takeout,
-  decaf, stir fry, snack, dessert, dinner, lunch, scotch, semi skimmed,
-  wheat, grain, oat, bran, soy, sesame, seed, vanilla, maple, caramel, toffee,
-  peppermint, herb, spice, vegetable, teriyaki, berry, strawberry, raspberry,
-  blueberry, blackberry, blackcurrant, cranberry, cherry, grape, raisin, date,
-  olive, nut, almond, peanut, hazelnut, walnut, pecan, pistachio, cashew,
-  chestnut, lentil, chickpea, bean, pea, noodle, cookie, chocolate chip, gummy`);
-
-/** Foods that describe a later food across other words: "beef braising steak". Fruit does too. */
-export const SEPARABLE_MODIFIERS = createWordSet(
-  'beef, pork, lamb, veal, chocolate, cinnamon',
-);
-
-/** Foods that are adjectives unless they follow another food: "tart apples", "loin lamb chops". */
-export const LEADING_ADJECTIVE_FOODS = createWordSet(`roast, tart, crisp, loin,
-  shoulder, leg, rib, breast, thigh, fillet, pastry, suet, citrus, giblet, wafer,
-  biscuit, cracker, pretzel, chip, muffin, pancake, waffle`);
-
-/** Foods too vague to name an item alone, so any singular food before them describes them. */
-export const DEPENDENT_HEADS =
-  createWordSet(`sauce, mix, paste, powder, extract,
-  essence, flavoring, flavouring, food coloring, food colouring, seasoning, rub,
-  marinade, glaze, spread, puree, compote, chutney, zest, frosting, icing, dough,
-  batter, slaw, terrine, fillet, filet, chop, cutlet, meat, liqueur`);
+/** Nouns too vague to name an item alone, so any singular food before them describes them. */
+export const DEPENDENT_NOUNS = new PhraseSet(`sauce, dressing, dip, mix, paste,
+  powder, extract, essence, flavoring, flavouring, seasoning, spice, rub,
+  marinade, glaze, spread, puree, compote, chutney, relish, zest, frosting,
+  icing, dough, batter, crumbs, slaw, meat, liqueur, drink, seed, seeds, starch,
+  cleaner, remover, spray, gel, wash, brush, tablets, refill, liners, filters`);

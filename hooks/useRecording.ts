@@ -1,12 +1,21 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
-import { useAppSelector } from '../../hooks/useAppStore';
-import { useServices } from '../../hooks/useServices';
-import type { SpeechErrorCode } from '../../services/device/speechRecognizer';
-import { selectIsForeground } from '../../store/app/appSlice';
+import type { SpeechErrorCode } from '../services/device/speechRecognizer';
+import { selectIsForeground } from '../store/app/appSlice';
+import { useAppSelector } from './useAppStore';
+import { useServices } from './useServices';
 
 export const MAX_RECORDING_SECONDS = 30;
 const VOLUME_SAMPLE_COUNT = 25;
 const SILENT_LEVELS = Array<number>(VOLUME_SAMPLE_COUNT).fill(0);
+
+export const SPEECH_ERROR_MESSAGES: Record<SpeechErrorCode, string> = {
+  permission_denied:
+    'Speech recognition is off for Stillgood. Turn it on in your phone’s Settings.',
+  unavailable:
+    'Speech recognition isn’t available right now. It may need a connection.',
+  failed: 'Listening stopped unexpectedly. Try again.',
+};
 
 interface RecordingOptions {
   /** Text that a new recording appends to. */
@@ -14,6 +23,7 @@ interface RecordingOptions {
   onTranscriptChange: (transcript: string) => void;
   /** Not called after a recognition error. */
   onFinish: (transcript: string) => void;
+  onError?: (code: SpeechErrorCode) => void;
 }
 
 export interface Recording {
@@ -28,14 +38,16 @@ export interface Recording {
   stopRecording: () => void;
 }
 
-/** Runs the speech recognizer until `stopRecording`, the time limit or a move to the background. */
+/** Runs the speech recognizer until `stopRecording`, the time limit, or until the screen is no longer visible. */
 export function useRecording({
   transcript,
   onTranscriptChange,
   onFinish,
+  onError,
 }: RecordingOptions): Recording {
   const { logger, speechRecognizer } = useServices();
   const isForeground = useAppSelector(selectIsForeground);
+  const isFocused = useIsFocused();
   const [status, setStatus] = useState<Recording['status']>('idle');
   const [elapsedSeconds, setElapsedSeconds] = useState(0);
   const [volumeLevels, setVolumeLevels] = useState(SILENT_LEVELS);
@@ -52,6 +64,7 @@ export function useRecording({
   function handleError(code: SpeechErrorCode): void {
     setErrorCode(code);
     setStatus('idle');
+    onError?.(code);
   }
 
   function startRecording(): void {
@@ -87,7 +100,10 @@ export function useRecording({
         setStatus('idle');
         onFinish(updateTranscript(recognizedText));
       },
-      () => handleError('failed'),
+      error => {
+        logger.logError('stopRecognition', error);
+        handleError('failed');
+      },
     );
   }
 
@@ -102,7 +118,8 @@ export function useRecording({
     return () => clearInterval(timer);
   }, [status]);
 
-  const mustStop = elapsedSeconds >= MAX_RECORDING_SECONDS || !isForeground;
+  const mustStop =
+    elapsedSeconds >= MAX_RECORDING_SECONDS || !isForeground || !isFocused;
   const stopAutomatically = useEffectEvent(stopRecording);
   useEffect(() => {
     if (mustStop) {
