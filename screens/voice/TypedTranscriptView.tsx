@@ -1,5 +1,5 @@
 import Mic from 'lucide-react-native/icons/mic';
-import type { ReactElement } from 'react';
+import { useDeferredValue, type ReactElement } from 'react';
 import { View } from 'react-native';
 import TextField from '../../components/forms/TextField';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';

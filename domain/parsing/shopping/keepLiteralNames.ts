@@ -18,17 +18,23 @@ const LEADING_FILLERS = new PhraseSet(
 );
 const TRAILING_FILLERS = createWordSet('please, too, thanks');
 
-/** Returns whether the item stages would cut or drop part of one name: "gift for Sam", "Oat So Simple". */
-function isLiteralName({ phrases }: Segment): boolean {
+/** Returns whether the item stages would cut or drop part of one name: "gift for Sam", "Oat So Simple", "milk (skimmed)". */
+function isLiteralName({ phrases }: Segment, text: string): boolean {
   const items = phrases.filter(isItem);
+  const hasQualifier =
+    /\([a-z]{2}/i.test(text) ||
+    (items.length === 2 && phrases.some(({ kind }) => kind === 'denial'));
+  if (hasQualifier) {
+    return true;
+  }
   const hasSeveralEntries =
-    items.filter(item => item.isKnownFood || item.amount).length > 1;
+    items.filter(item => item.isKnownFood).length > 1 ||
+    items.filter(item => item.amount).length > 1;
   return (
     !hasSeveralEntries &&
     phrases.some(
       phrase =>
-        phrase.kind === 'unrecognized' ||
-        phrase.kind === 'adjunct' ||
+        ['unrecognized', 'adjunct', 'comma'].includes(phrase.kind) ||
         (isItem(phrase) &&
           !phrase.isKnownFood &&
           hasMarker(
@@ -80,6 +86,22 @@ function createLiteralItem(
   };
 }
 
+/** Returns whether the phrase at `index` is the comma in "onions, finely chopped". */
+function introducesPreparation(
+  phrases: Phrase[],
+  index: number,
+  tokens: Token[],
+): boolean {
+  const nextPhrase = phrases.at(index + 1);
+  return (
+    phrases[index].kind === 'comma' &&
+    isItem(phrases[index - 1]) &&
+    nextPhrase !== undefined &&
+    !(isItem(nextPhrase) && nextPhrase.isKnownFood) &&
+    tokens[nextPhrase.endIndex - 1].word.endsWith('ed')
+  );
+}
+
 /** Replaces each part of a typed `line` that is one unusual name with an item of exactly that text. */
 export function keepLiteralNames(
   line: string,
@@ -90,8 +112,11 @@ export function keepLiteralNames(
   let pendingPhrases: Phrase[] = [];
   let startIndex = 0;
   // The final undefined ends the last segment.
-  for (const phrase of [...phrases, undefined]) {
-    if (phrase && !isSeparator(phrase)) {
+  for (const [index, phrase] of [...phrases, undefined].entries()) {
+    if (
+      phrase &&
+      (!isSeparator(phrase) || introducesPreparation(phrases, index, tokens))
+    ) {
       pendingPhrases.push(phrase);
       continue;
     }
@@ -101,7 +126,8 @@ export function keepLiteralNames(
       endIndex: phrase?.startIndex ?? tokens.length,
     };
     keptPhrases.push(
-      isLiteralName(segment)
+      pendingPhrases.length > 0 &&
+        isLiteralName(segment, getSourceText(line, tokens, segment))
         ? [createLiteralItem(line, tokens, segment)]
         : pendingPhrases,
       compact([phrase]),

@@ -38,8 +38,27 @@ function isObject(phrase: Phrase, nextPhrase: Phrase | undefined): boolean {
   );
 }
 
-/** Returns the verb that the shared stages recorded as a marker of `phrase`: "bought", "there is", "put". */
-function getMarkedVerb(phrase: Phrase): UsageVerb | undefined {
+/** Returns the verb with which `phrase` starts a clause. "Bought", "there is" and "put" are markers of a phrase. */
+function findClauseVerb(
+  phrase: Phrase,
+  { verb, objects }: UsageClause,
+): UsageVerb | undefined {
+  if (phrase.kind === 'verb') {
+    const followsDish =
+      verb?.verbClass === 'make' || verb?.verbClass === 'cook';
+    return phrase.verb.verbClass !== 'ingredient' || followsDish
+      ? phrase.verb
+      : undefined;
+  }
+  // The location in "with the mince, leftovers in the freezer" is not that of the mince.
+  if (
+    isItem(phrase) &&
+    phrase.name === 'Leftovers' &&
+    objects.length > 0 &&
+    !hasMarker(phrase, 'definite')
+  ) {
+    return { verbClass: 'none' };
+  }
   if (hasMarker(phrase, 'placement', 'addition')) {
     return { verbClass: 'place' };
   }
@@ -89,7 +108,7 @@ export function groupClauses(phrases: Phrase[]): UsageClause[] {
   const clauses: UsageClause[] = [{ objects: [] }];
   for (const [index, phrase] of phrases.entries()) {
     const previousClause = clauses[clauses.length - 1];
-    const verb = phrase.kind === 'verb' ? phrase.verb : getMarkedVerb(phrase);
+    const verb = findClauseVerb(phrase, previousClause);
     if (verb) {
       const objects = verb.isPostfix ? takeSubjects(previousClause) : [];
       // "In the bin" replaces "put" in "put the bread in the bin".

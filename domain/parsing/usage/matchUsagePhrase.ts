@@ -110,7 +110,8 @@ const USAGE_KEYWORD_TABLE = createPhraseTable<PhraseContent>([
   ],
   [
     { kind: 'filler' },
-    `up, out, away, off, had to, tonight, the kids, the children, the dog,
+    `up, out, away, off, had to, tonight, no leftovers, nothing left,
+    none left, the kids, the children, the dog,
     my wife, my husband, my partner, my son, my daughter`,
   ],
 ]);

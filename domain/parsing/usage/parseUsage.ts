@@ -36,12 +36,16 @@ function readClauses(
   const matchPhrase: PhraseMatcher = (words, index) => {
     const usageMatch = matchUsagePhrase(words, index);
     const dateMatch = matchDatePhrase(words, index, dateOptions);
-    // "Use by Friday" is not a verb, but "opened yesterday" and "froze it" start with one.
+    // "Use by Friday" and "out of the freezer" are not verbs, but "opened yesterday" and "froze it" start with one.
     const isExpiry =
       dateMatch?.value.kind === 'date' && 'expiresAt' in dateMatch.value.dates;
-    return usageMatch?.value.kind === 'verb' && !isExpiry
+    const locationMatch = matchLocation(words, index);
+    const isSource =
+      locationMatch?.value.kind === 'location' &&
+      locationMatch.value.preposition === 'from';
+    return usageMatch?.value.kind === 'verb' && !isExpiry && !isSource
       ? usageMatch
-      : findLongestMatch([matchLocation(words, index), usageMatch, dateMatch]);
+      : findLongestMatch([locationMatch, usageMatch, dateMatch]);
   };
   return groupClauses(
     applyCorrections(readPhrases(tokenizeTranscript(text), [matchPhrase])),

@@ -57,6 +57,10 @@ function replaceItem(
   const isContinuation = [newItem, ...(isExplicit ? [] : cues)].some(phrase =>
     hasMarker(phrase, ...CONTINUATION_MARKERS),
   );
+  // What is corrected can be an unfinished name: "red, no, green peppers".
+  if (phrases.at(-1)?.kind === 'unrecognized' && !isContinuation) {
+    return [...phrases, newItem];
+  }
   const sameFoodIndex = findSameFoodIndex(phrases, newItem);
   const isSameFood = sameFoodIndex !== -1;
   const index = isSameFood ? sameFoodIndex : phrases.findLastIndex(isItem);

@@ -6,6 +6,8 @@ import {
   type FoodKind,
 } from '../../../shared/food/foodKinds';
 import { isVarietyOf } from '../../../shared/food/foods';
+import { splitList } from '../../../shared/food/words';
+import { isPluralName } from './phrases';
 import type { Words } from './types';
 import { COMMON_SINGULAR_NOUNS } from './vocabulary/commonFoods';
 import { ATTRIBUTIVE_NOUNS, DEPENDENT_NOUNS } from './vocabulary/nameWords';
@@ -47,21 +49,45 @@ const SWEET_KINDS: FoodKind[] = [...SEASONING_KINDS, 'fruit', 'confection'];
 const INGREDIENT_KINDS = [...PLANT_KINDS, ...SAVORY_KINDS];
 
 /** Products that are named after an ingredient. */
-const PRODUCT_KINDS: FoodKind[] = [
-  'plantProduct',
+const FLAVORED_PRODUCT_KINDS: FoodKind[] = [
   'dish',
   'dessert',
-  'dairyDessert',
-  'bread',
-  'pasta',
   'snack',
   'sauce',
   'derivative',
 ];
+/** The same, and products that are usually plain. */
+const PRODUCT_KINDS: FoodKind[] = [
+  ...FLAVORED_PRODUCT_KINDS,
+  'dairyDessert',
+  'bread',
+  'pasta',
+  'condiment',
+];
 
-/** Dishes that are served beside meat, and not made from it. */
-const SIDE_DISH_IDS = ['coleslaw', 'fries', 'hash brown', 'yorkshire pudding'];
+/** Foods that are served beside another food, and not made from it. */
+const SIDE_DISH_IDS = [
+  'coleslaw',
+  'fries',
+  'hash brown',
+  'yorkshire pudding',
+  'hummus',
+  'guacamole',
+];
 const PLANT_DRINK_IDS = ['juice', 'nectar', 'smoothie', 'cordial', 'tea'];
+
+/** Foods outside `dish` that are often savory. */
+const SAVORY_PRODUCT_IDS = ['stock', 'gravy', 'tart'];
+/** Vegetables that flavor sweet food. */
+const SWEET_VEGETABLE_IDS = ['ginger', 'rhubarb', 'pumpkin', 'carrot'];
+/** Foods outside `SEASONING_KINDS` that are used as seasonings. */
+const FLAVORING_IDS = splitList(
+  'honey, mustard, garlic, ginger, chili, citrus, pesto, miso, cider, liquor',
+);
+
+function isAnyOf({ food }: SpokenFood, foodIds: string[]): boolean {
+  return foodIds.some(foodId => isVarietyOf(food, foodId));
+}
 
 function hasKind({ food }: SpokenFood, ...kinds: FoodKind[]): boolean {
   return kinds.includes(food.kind);
@@ -69,9 +95,11 @@ function hasKind({ food }: SpokenFood, ...kinds: FoodKind[]): boolean {
 
 /** Returns whether `spokenFood` is often a whole entry of a list. */
 function isCommonItem({ food, words }: SpokenFood): boolean {
+  const noun = words[words.length - 1];
   return (
     food.kind === 'nonFood' ||
-    COMMON_SINGULAR_NOUNS.has(words[words.length - 1])
+    COMMON_SINGULAR_NOUNS.has(noun) ||
+    isPluralName(noun)
   );
 }
 
@@ -105,14 +133,32 @@ function isCutOfAnimal({ modifier, head, isAdjacent }: FoodPair): boolean {
   );
 }
 
-/** "Cheddar cheese", "basmati rice". */
+/** "Red wine vinegar", "jasmine rice pudding": the end of the modifier and the head are a catalog name. "Oat milk chocolate" is a list. */
+function isOverlappingName({ modifier, head }: FoodPair): boolean {
+  const words = [...modifier.words.slice(-1), ...head.words];
+  return (
+    matchFood(words, 0)?.endIndex === words.length &&
+    !hasKind(modifier, 'dairy', 'dairyDessert', 'condiment')
+  );
+}
+
+/** "Cheddar cheese", "basmati rice", and a kind of bread before its shape: "brioche buns". */
 function isVarietyOfHead({ modifier, head }: FoodPair): boolean {
-  return isVarietyOf(modifier.food, head.food.id);
+  return (
+    isVarietyOf(modifier.food, head.food.id) ||
+    (hasKind(modifier, 'cheese') && head.food.id === 'cheese') ||
+    (isAnyOf(modifier, ['loaf']) &&
+      isAnyOf(head, ['roll', 'baguette']) &&
+      head.words.length === 1)
+  );
 }
 
 /** "Taco seasoning", "pancake mix": the head is too vague to be an item. */
-function hasDependentHead({ head }: FoodPair): boolean {
-  return DEPENDENT_NOUNS.matchPhrase(head.words, 0) !== undefined;
+function hasDependentHead({ modifier, head, isAdjacent }: FoodPair): boolean {
+  return (
+    DEPENDENT_NOUNS.matchPhrase(head.words, 0) !== undefined &&
+    (isAdjacent || hasKind(modifier, 'fruit', 'confection'))
+  );
 }
 
 /** "Six cheese scones": the count agrees only with the plural. Two milks or two cucumbers can be said in the singular. */
@@ -120,24 +166,25 @@ function isCountOfHead({ modifier, head, hasPluralCount }: FoodPair): boolean {
   return (
     hasPluralCount &&
     head.isPlural &&
-    !hasKind(modifier, 'dairy', 'drink', 'nonFood') &&
+    !hasKind(modifier, 'dairy', 'nonFood') &&
     !hasKind(head, 'dairy', ...PRODUCE_KINDS)
   );
 }
 
 /** "Mushroom risotto", "beef stock", "onion gravy". */
 function isSavoryDish({ modifier, head }: FoodPair): boolean {
-  const isDish = hasKind(head, 'dish') && !SIDE_DISH_IDS.includes(head.food.id);
+  const isDish = hasKind(head, 'dish') && !isAnyOf(head, SIDE_DISH_IDS);
   return (
     hasKind(modifier, ...SAVORY_KINDS) &&
-    (isDish || ['stock', 'gravy'].some(id => isVarietyOf(head.food, id)))
+    (isDish || isAnyOf(head, SAVORY_PRODUCT_IDS))
   );
 }
 
 /** "Lemon cake", "mango sorbet", "chocolate biscuits". */
 function isFlavoredSweet({ modifier, head }: FoodPair): boolean {
   return (
-    hasKind(modifier, ...SWEET_KINDS) &&
+    (hasKind(modifier, ...SWEET_KINDS) ||
+      isAnyOf(modifier, SWEET_VEGETABLE_IDS)) &&
     hasKind(head, 'dessert', 'dairyDessert', 'snack')
   );
 }
@@ -151,8 +198,28 @@ function isPlantProduct({ modifier, head }: FoodPair): boolean {
   );
 }
 
-/** "Rye crackers", "potato bread", but not "rice pasta": the ingredient is rarely an item in the singular. */
-function isIngredientOfProduct({ modifier, head }: FoodPair): boolean {
+/** "Honey ham", "garlic prawns", when no third food suggests a list. */
+function isSeasonedFood({ modifier, head, isIsolated }: FoodPair): boolean {
+  return (
+    isIsolated &&
+    (hasKind(modifier, ...SEASONING_KINDS) ||
+      isAnyOf(modifier, FLAVORING_IDS)) &&
+    (hasKind(head, 'condiment', ...MEAT_KINDS, ...FLAVORED_PRODUCT_KINDS) ||
+      (hasKind(head, 'drink') && !isCommonItem(head)))
+  );
+}
+
+/** "Rye crackers" anywhere, and "cheese crackers" when no third food suggests a list, but not "rice pasta". */
+function isIngredientOfProduct({
+  modifier,
+  head,
+  isIsolated,
+}: FoodPair): boolean {
+  if (isIsolated && hasKind(head, ...FLAVORED_PRODUCT_KINDS)) {
+    return (
+      hasKind(modifier, ...INGREDIENT_KINDS) && !isAnyOf(head, SIDE_DISH_IDS)
+    );
+  }
   return (
     hasKind(modifier, ...PLANT_KINDS) &&
     !isCommonItem(modifier) &&
@@ -180,10 +247,10 @@ function isOneListEntry({ modifier, head, isListLine }: FoodPair): boolean {
 }
 
 /** Rules that hold across other words. */
-const SEPARABLE_RULES = [isAttributive, isCutOfAnimal];
+const SEPARABLE_RULES = [isAttributive, isCutOfAnimal, hasDependentHead];
 const ADJACENT_RULES = [
+  isOverlappingName,
   isVarietyOfHead,
-  hasDependentHead,
   isCountOfHead,
   isUnlikelyList,
   isOneListEntry,
@@ -193,6 +260,7 @@ const INGREDIENT_RULES = [
   isSavoryDish,
   isFlavoredSweet,
   isPlantProduct,
+  isSeasonedFood,
   isIngredientOfProduct,
 ];
 

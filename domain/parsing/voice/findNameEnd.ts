@@ -5,7 +5,8 @@ export type NameTerm = Term & {
   words: Words;
   /** Whether a hyphen joins the term to the one before it. */
   isHyphenated: boolean;
-  isPossessive: boolean;
+  /** Whether its spelling makes it an adjective: "goat's", "whole-milk". */
+  isAdjective: boolean;
 };
 
 export interface NameContext {
@@ -30,7 +31,7 @@ function modifiesNextFood(
   context: NameContext,
 ): boolean {
   const lastTerm = nameTerms[nameTerms.length - 1];
-  if (lastTerm.isPossessive) {
+  if (lastTerm.isAdjective) {
     return true;
   }
   // A singular part does not end the modifier: "lamb neck fillets".
@@ -41,19 +42,18 @@ function modifiesNextFood(
   if (!head || modifier?.role !== 'food' || modifier.isPlural) {
     return false;
   }
-  const foodCount = [...nameTerms, ...nextTerms].filter(isFoodTerm).length;
-  return (
-    // A hyphenated pair is an adjective: "lemon-pepper chicken".
-    (modifier === lastTerm && modifier.isHyphenated) ||
-    isCompound({
-      ...context,
-      modifier,
-      head,
-      isAdjacent: head === nextTerms[0],
-      isIsolated:
-        foodCount === 2 && modifier === lastTerm && !context.followsName,
-    })
-  );
+  const followsFood =
+    nameTerms.length > 1
+      ? nameTerms.at(-2)?.role === 'food'
+      : context.followsName;
+  const precedesFood = nextTerms.at(1)?.role === 'food';
+  return isCompound({
+    ...context,
+    modifier,
+    head,
+    isAdjacent: head === nextTerms[0],
+    isIsolated: modifier === lastTerm && !followsFood && !precedesFood,
+  });
 }
 
 /** Returns whether `nextTerms` start another item after `nameTerms`, which end in a noun. */

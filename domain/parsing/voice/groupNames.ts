@@ -1,5 +1,6 @@
 import takeWhile from 'lodash/takeWhile';
 import upperFirst from 'lodash/upperFirst';
+import { matchFood } from '../../../shared/food/foodIndex';
 import { UNITS_BY_SPELLING } from '../amounts/unitSpellings';
 import { findNameEnd, type NameTerm } from './findNameEnd';
 import { isPackageUnit } from './matchUnit';
@@ -36,7 +37,7 @@ function isRepeatedFood(
     return false;
   }
   const previousText = getWords(tokens, previousPhrase).join(' ');
-  return previousText.endsWith(` ${getWords(tokens, phrase).join(' ')}`);
+  return ` ${previousText}`.endsWith(` ${getWords(tokens, phrase).join(' ')}`);
 }
 
 /** Returns whether the phrase at `index` is an "and" after a word that is no name alone: "red and green peppers", "Arm & Hammer". */
@@ -64,9 +65,9 @@ function isConjunctionInName(
 }
 
 function reclassifyPhrases(phrases: Phrase[], tokens: Token[]): Phrase[] {
-  return phrases.map((phrase, index) => {
+  return phrases.flatMap((phrase, index): Phrase | [] => {
     if (isRepeatedFood(phrase, phrases[index - 1], tokens)) {
-      return { ...phrase, kind: 'filler' };
+      return [];
     }
     return isConjunctionInName(phrases, index, tokens)
       ? { ...phrase, kind: 'term', term: { role: 'connector' } }
@@ -83,11 +84,15 @@ function isPluralCount(phrase: Phrase | undefined): boolean {
 }
 
 function createNameTerm(phrase: TermPhrase, tokens: Token[]): NameTerm {
+  const lastToken = tokens[phrase.endIndex - 1];
+  const endsInFood = matchFood([lastToken.word], 0)?.isPlural === false;
   return {
     ...phrase.term,
     words: getWords(tokens, phrase),
     isHyphenated: tokens[phrase.startIndex].delimiter === '-',
-    isPossessive: POSSESSIVE_PATTERN.test(tokens[phrase.endIndex - 1].text),
+    isAdjective:
+      POSSESSIVE_PATTERN.test(lastToken.text) ||
+      (lastToken.delimiter === '-' && endsInFood),
   };
 }
 
@@ -116,10 +121,12 @@ function createNamePhrase(termPhrases: TermPhrase[], tokens: Token[]): Phrase {
   if (!roles.includes('food') && !roles.includes('unknown')) {
     return markUnrecognized(span);
   }
-  const nameTokens = tokens.slice(
-    contentPhrases[0].startIndex,
-    lastPhrase.endIndex,
-  );
+  const nameTokens = termPhrases
+    .slice(
+      termPhrases.indexOf(contentPhrases[0]),
+      termPhrases.indexOf(lastPhrase) + 1,
+    )
+    .flatMap(({ startIndex, endIndex }) => tokens.slice(startIndex, endIndex));
   const isKnownFood = roles.includes('food');
   return {
     kind: 'item',

@@ -52,6 +52,16 @@ function resolveCalendarDate(
   return parseWrittenDate(text, options) ?? undefined;
 }
 
+/** Rejects a reading of the day as a year: "February 30th" is not February 2030. */
+function resolveDayAndMonth(
+  text: string,
+  options: WrittenDateOptions,
+): string | undefined {
+  const date = resolveCalendarDate(text, options);
+  const day = Number(/\d+/.exec(text)?.[0]);
+  return Number(date?.slice(-2)) === day ? date : undefined;
+}
+
 /** A month means its last day for an expiry. For a past event it means its first day, which gives the shorter estimate. */
 function resolveMonth(
   text: string,
@@ -121,7 +131,7 @@ const DATE_RULES = [
   createRule(String.raw`\d+([/.-]\d+){1,2}`, resolveCalendarDate),
   createRule(
     `(${WEEKDAY} )?((the )?${DAY} (of )?${MONTH_NAME}|${MONTH_NAME} (the )?${DAY})${YEAR}`,
-    resolveCalendarDate,
+    resolveDayAndMonth,
   ),
   createRule(`(${WEEKDAY} )?(the ${DAY}|${ORDINAL_DAY})`, resolveDayOfMonth),
   createRule('(the )?end of (the|this|next) month', resolveEndOfMonth),

@@ -42,6 +42,10 @@ const EXPIRY_LINKS = new PhraseSet(
   'date, is, of, on, by, before, until, till, at, around, us, :',
 );
 
+const CORRECTION_WORDS = new PhraseSet(
+  'no, sorry, wait, actually, i mean, i meant, make that, or rather',
+);
+
 const OBLIGATION_WORDS = new PhraseSet(
   'need, needs, has to, have to, got to, must, should, to, be',
 );
@@ -69,6 +73,7 @@ const PAST_DATE_PATTERN = /\b(yesterday|ago|last)\b/;
 const CALENDAR_DATE_PATTERN = new RegExp(
   String.raw`\b${MONTH_NAME}\b|\d[/.-]\d+[/.-]\d`,
 );
+const NUMBER_PAIR_PATTERN = /^\d+[./]\d\d?$/;
 const UNCUED_LOOKAHEAD_WORD_COUNT = 5;
 
 function createDateMatch(
@@ -108,6 +113,31 @@ function getAgreementMarkers(words: Words, index: number): MarkerKind[] {
     : [];
 }
 
+function skipComma(words: Words, index: number): number {
+  return words[index] === ',' ? index + 1 : index;
+}
+
+/** Matches a date, or the date that corrects it: "Monday, no, Tuesday". */
+function matchCorrectedDate(
+  words: Words,
+  index: number,
+  options: WrittenDateOptions,
+): ReturnType<typeof matchDate> {
+  const date = matchDate(words, index, options);
+  if (!date) {
+    return undefined;
+  }
+  const cueIndex = skipComma(words, date.endIndex);
+  const cueEndIndex = CORRECTION_WORDS.skipPhrases(words, cueIndex);
+  const nextIndex = EXPIRY_LINKS.skipPhrases(
+    words,
+    skipComma(words, cueEndIndex),
+  );
+  return (
+    (cueEndIndex > cueIndex && matchDate(words, nextIndex, options)) || date
+  );
+}
+
 /** Matches a cue and its expiry date. A cue without a valid date is unrecognized. */
 function matchExpiry(
   words: Words,
@@ -122,7 +152,10 @@ function matchExpiry(
   }
   const dateIndex = EXPIRY_LINKS.skipPhrases(words, cue.endIndex);
   const { value: expiresAt, endIndex = dateIndex } =
-    matchDate(words, dateIndex, { ...options, preference: 'future' }) ?? {};
+    matchCorrectedDate(words, dateIndex, {
+      ...options,
+      preference: 'future',
+    }) ?? {};
   return {
     value: expiresAt
       ? {
@@ -133,6 +166,16 @@ function matchExpiry(
       : { kind: 'unrecognized' },
     endIndex,
   };
+}
+
+/** Returns whether a word that can be a date starts a name or an amount: "sun dried tomatoes", "1/2 kg". */
+function startsItem(words: Words, index: number): boolean {
+  const precedesNoun =
+    index + 1 < words.length && !matchKeyword(words, index + 1);
+  return (
+    matchFood(words, index) !== undefined ||
+    (NUMBER_PAIR_PATTERN.test(words[index]) && precedesNoun)
+  );
 }
 
 /** Matches "opened", "frozen in October" or "bought on Monday". */
@@ -147,10 +190,11 @@ function matchEvent(
   }
   const dateIndex = EVENT_LINKS.skipPhrases(words, cue.endIndex);
   const date = matchDate(words, dateIndex, { ...options, preference: 'past' });
+
   if (
     date?.value &&
     date.value <= options.currentDate &&
-    !matchFood(words, dateIndex)
+    !startsItem(words, cue.endIndex)
   ) {
     return createDateMatch({ [cue.value]: date.value }, date.endIndex);
   }

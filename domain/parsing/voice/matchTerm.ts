@@ -36,7 +36,11 @@ function matchFlavorPair(words: Words, index: number): number | undefined {
   const endIndex = FLAVOR_PAIRS.matchPhrase(words, index);
   const product =
     endIndex === undefined ? undefined : matchFood(words, endIndex)?.food;
-  return product && FLAVORED_KINDS.includes(product.kind)
+  // Without "and", several meats are a list: "chicken bacon sausages".
+  const isMeatList =
+    product?.kind === 'meatProduct' &&
+    !words.slice(index, endIndex).includes('and');
+  return product && FLAVORED_KINDS.includes(product.kind) && !isMeatList
     ? endIndex
     : undefined;
 }

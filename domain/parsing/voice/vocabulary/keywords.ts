@@ -2,7 +2,7 @@ import { createPhraseTable } from '../phraseSet';
 import type { KeywordKind } from '../types';
 
 /** Words that carry no information about an item. */
-const FILLERS = `i, im, id, ill, we, were, you, me, us, there, here, be, am,
+const FILLERS = `i, im, id, ill, we, were, you, me, us, there, here, be, been, am,
   will, should, had, going, went, i made, we made, just made, log, record, save,
   enter, unpack, unpacking, unpacked, putting away, going to, gonna, want to,
   wanna, would like to, like to, have to, can you, can i, can we, could you,
@@ -32,7 +32,7 @@ const STOP_WORDS = `what, whats, when, where, who, why, how, if, unless, because
   cause, since, as, than, at, by, to, for, from, into, on, off, up, down, out,
   away, over, under, before, after, until, he, she, him, her, his, your, their,
   do, does, did, dont, doesnt, didnt, isnt, arent, wasnt, havent, cant, wont, can,
-  could, would, must, might, been, know, think, say, said, tell, ask, call,
+  could, would, must, might, while, whether, same, same date, know, think, say, said, tell, ask, call,
   remind, remember, want, see, look, looks, come, take, took, give, gave, make,
   turn, play, stop, start, help, work, working, test, testing, eat, use, buy,
   find, keep, last, sure, cost, costs, dollars, cents, quid, euros, something,

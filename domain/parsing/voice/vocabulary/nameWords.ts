@@ -13,7 +13,7 @@ export const DESCRIPTORS = new PhraseSet(`fresh, frozen, dried, canned, tinned,
   green, yellow, white, black, brown, opened, unopened, homemade, skimmed, skim,
   store bought, shop bought, home made, half fat, half moon, zero sugar,
   zero fat, zero calorie, double zero, 00, three cheese, four cheese,
-  five cheese, 3 cheese, 4 cheese, 1000 island, left over, open cup, washing up,
+  five cheese, 3 cheese, 4 cheese, 1000 island, left over, open cup, open faced, washing up,
   all purpose, all butter, all natural, all beef, bone in, skin on, shell on,
   head on, tail on, in shell, ready to eat, ready to cook, ready to bake,
   ready to roll, ready to use, ripe and ready, no added sugar, no sugar added,
@@ -82,12 +82,12 @@ export const FLAVOR_PAIRS = new PhraseSet(
 /** Nouns that, in the singular, describe the next food and rarely name an item. */
 export const ATTRIBUTIVE_NOUNS = createWordSet(`leftover, takeaway, takeout,
   decaf, fry, snack, dessert, dinner, lunch, skimmed, wheat, grain, oat, seed,
-  herb, spice, vegetable, citrus, cherry, grape, olive, pea, noodle, cookie,
+  herb, spice, vegetable, citrus, orange, cherry, grape, olive, pea, noodle, cookie,
   biscuit, cracker, chip, crisp, caramel, toffee, roast`);
 
 /** Nouns too vague to name an item alone, so any singular food before them describes them. */
 export const DEPENDENT_NOUNS = new PhraseSet(`sauce, dressing, dip, mix, paste,
   powder, extract, essence, flavoring, flavouring, seasoning, spice, rub,
   marinade, glaze, spread, puree, compote, chutney, relish, zest, frosting,
-  icing, dough, batter, crumbs, slaw, meat, liqueur, drink, seed, seeds, starch,
+  icing, sprinkles, gravy, syrup, roe, dough, batter, crumbs, slaw, meat, liqueur, drink, seed, seeds, starch,
   cleaner, remover, spray, gel, wash, brush, tablets, refill, liners, filters`);
