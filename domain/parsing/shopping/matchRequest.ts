@@ -6,14 +6,16 @@ import type { Match, PhraseContent, Words } from '../voice/types';
 
 /** Phrases that ask for the item after them. The negations of the voice parser, such as "out of", do too. */
 const REQUEST_VERBS = new PhraseSet(`add, put, buy, get, grab, pick up, order,
-  include, want, write down, note down, jot down, stock up on, restock, needs,
+  include, want, place, throw, toss, write,
+  write down, note down, jot down, stock up on, restock, needs,
   could use, could do with, would like, id like, low on, short on, short of,
   have no, got no, theres no, there is no, there are no, no more, dont forget,
   remember, remind me, make sure`);
 
 const REQUEST_FILLERS =
   new PhraseSet(`go ahead, running, gets, getting, anymore,
-  kindly, onto, update, edit, create, check, new item, an item, item, for me`);
+  kindly, listed, included,
+  onto, update, edit, create, check, new item, an item, item, for me`);
 
 const LIST_PREPOSITIONS = new PhraseSet(
   'to, on, onto, on to, in, into, of, for, from, open, update',

@@ -89,8 +89,13 @@ function mergeIncompleteClauses(clauses: UsageClause[]): UsageClause[] {
       clause.verb &&
       clause.objects.length === 0
     ) {
+      // "Soup I froze last week" describes new food.
+      const isAdjectival = ['open', 'freeze', 'thaw', 'cook'].includes(
+        clause.verb.verbClass,
+      );
       mergedClauses.splice(-1, 1, {
         ...clause,
+        verb: { ...clause.verb, isAdjectival },
         objects: previousClause.objects,
       });
     } else if (clause.verb || clause.objects.length > 0) {

@@ -40,7 +40,10 @@ const VERB_TABLE = createPhraseTable<VerbClass>([
   ['open', 'open, opened, started, cracked open'],
   ['freeze', 'froze, freeze, freezing, ive frozen, weve frozen, just frozen'],
   ['thaw', 'thaw, thawed, thawing, thawed out, defrost, defrosted, defrosting'],
-  ['make', 'made, make, making, to make, prepared, whipped up'],
+  [
+    'make',
+    'made, i made, we made, just made, make, making, to make, prepared, whipped up',
+  ],
   [
     'cook',
     'cooked, cooking, baked, roasted, fried, grilled, boiled, steamed, reheated, heated up',
@@ -164,8 +167,12 @@ function matchPrefixVerb(
     return undefined;
   }
   const { value: verbClass, endIndex } = match;
+  const dish = verbClass === 'cook' ? matchFood(words, endIndex) : undefined;
+  const hasIngredients =
+    dish?.food.kind === 'dish' && words[dish.endIndex] === 'with';
   const isAdjectival =
     ['open', 'thaw', 'cook'].includes(verbClass) &&
+    !hasIngredients &&
     !SUBJECTS.has(words[index - 1]) &&
     !OBJECT_DETERMINERS.has(words[endIndex]) &&
     !matchAmount(words, endIndex);

@@ -68,7 +68,8 @@ describe('isUsageSentence', () => {
     'the milk has gone off',
     'took the prawns out of the freezer',
     'I have frozen the mince',
-    'made curry with the chicken',
+    'I made curry with the chicken',
+    'cooked bolognese with the mince',
   ])('should accept %p', text => {
     expect(isUsageSentence(text, CURRENT_DATE, 'en-GB')).toBe(true);
   });
@@ -85,6 +86,7 @@ describe('isUsageSentence', () => {
     'I put the chicken and the salmon in the freezer',
     'I bought mince and froze it',
     'I made lasagne',
+    'soup I froze last week',
     'came home with milk',
     '',
   ])('should reject %p', text => {

@@ -1,5 +1,6 @@
 import { findScope, getLastClause } from './findScope';
 import {
+  CLAUSE_MARKERS,
   hasBackReference,
   hasMarker,
   isItem,
@@ -38,6 +39,27 @@ export function bindStateAdjectives(phrases: Phrase[]): Phrase[] {
     }
   }
   return boundPhrases;
+}
+
+/** Reads a date without a cue as an expiry when the date before it is one: "ham expires on Monday and milk on Friday". */
+export function resolveElidedCues(phrases: Phrase[]): Phrase[] {
+  let previousDates: SpokenDates = {};
+  return phrases.map(phrase => {
+    if (phrase.kind !== 'date') {
+      // A new verb supplies its own meaning: "and I bought milk on Friday".
+      const hasVerb =
+        hasMarker(phrase, ...CLAUSE_MARKERS) ||
+        (isItem(phrase) && phrase.dates);
+      previousDates = hasVerb ? {} : previousDates;
+      return phrase;
+    }
+    const dates =
+      phrase.futureDate && previousDates.expiresAt
+        ? { ...previousDates, expiresAt: phrase.futureDate }
+        : phrase.dates;
+    previousDates = dates;
+    return { ...phrase, dates };
+  });
 }
 
 /** Returns false when `item` already has such a date, or lacks the event that "on Monday" would date. */

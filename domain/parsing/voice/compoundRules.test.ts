@@ -22,6 +22,8 @@ describe('compound rules', () => {
         'lamb neck fillets',
         'beef braising steak',
         'pork sausages',
+        'bacon joint',
+        'loin pork chops',
       ],
       ['chicken steak', 'bacon sausages'],
     ],
@@ -44,10 +46,14 @@ describe('compound rules', () => {
     ['a flavored sweet', ['lemon cake', 'rhubarb yogurt'], ['spinach yogurt']],
     [
       'a plant product',
-      ['apricot jam', 'carrot juice'],
+      ['apricot jam', 'carrot juice', 'radish microgreens'],
       ['lemon orange juice', 'milk juice'],
     ],
-    ['a seasoned food', ['honey ham', 'garlic prawns'], ['lettuce chicken']],
+    [
+      'a seasoned food',
+      ['honey ham', 'garlic prawns', 'garlic cream sauce'],
+      ['lettuce chicken'],
+    ],
     [
       'an ingredient of a product',
       ['cheese crackers', 'potato bread'],

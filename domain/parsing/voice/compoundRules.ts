@@ -1,28 +1,40 @@
-import { matchFood, type Food } from '../../../shared/food/foodIndex';
+import { matchFood } from '../../../shared/food/foodIndex';
 import {
   MEAT_KINDS,
   PRODUCE_KINDS,
   SEASONING_KINDS,
-  type FoodKind,
 } from '../../../shared/food/foodKinds';
 import { isVarietyOf } from '../../../shared/food/foods';
-import { splitList } from '../../../shared/food/words';
-import { isPluralName } from './phrases';
-import type { Words } from './types';
-import { COMMON_SINGULAR_NOUNS } from './vocabulary/commonFoods';
-import { ATTRIBUTIVE_NOUNS, DEPENDENT_NOUNS } from './vocabulary/nameWords';
-
-/** A catalog food and the words that named it. */
-export interface SpokenFood {
-  food: Food;
-  words: Words;
-  isPlural: boolean;
-}
+import {
+  hasKind,
+  hasOwnIngredient,
+  isAnyOf,
+  isCommonItem,
+  isDependentNoun,
+  type SpokenFood,
+} from './spokenFood';
+import {
+  FLAVORED_PRODUCT_KINDS,
+  FLAVORING_IDS,
+  INGREDIENT_KINDS,
+  PLANT_DRINK_IDS,
+  PLANT_KINDS,
+  PRODUCT_KINDS,
+  SAVORY_KINDS,
+  SAVORY_PRODUCT_IDS,
+  SEEDLING_IDS,
+  SIDE_DISH_IDS,
+  SWEET_KINDS,
+  SWEET_VEGETABLE_IDS,
+} from './vocabulary/foodGroups';
+import { ATTRIBUTIVE_NOUNS } from './vocabulary/nameWords';
 
 /** A singular food and the next food, which may be one name or two. */
 interface FoodPair {
   modifier: SpokenFood;
   head: SpokenFood;
+  /** The food directly after `head`. */
+  nextFood?: SpokenFood;
   /** False when other words stand between them: "beef braising steak". */
   isAdjacent: boolean;
   /** Whether no third food adjoins them. */
@@ -33,102 +45,27 @@ interface FoodPair {
   isListLine: boolean;
 }
 
-const PLANT_KINDS: FoodKind[] = [
-  ...PRODUCE_KINDS,
-  ...SEASONING_KINDS,
-  'nut',
-  'grain',
-];
-const SAVORY_KINDS: FoodKind[] = [
-  ...MEAT_KINDS,
-  'vegetable',
-  'pulse',
-  'cheese',
-];
-const SWEET_KINDS: FoodKind[] = [...SEASONING_KINDS, 'fruit', 'confection'];
-const INGREDIENT_KINDS = [...PLANT_KINDS, ...SAVORY_KINDS];
-
-/** Products that are named after an ingredient. */
-const FLAVORED_PRODUCT_KINDS: FoodKind[] = [
-  'dish',
-  'dessert',
-  'snack',
-  'sauce',
-  'derivative',
-];
-/** The same, and products that are usually plain. */
-const PRODUCT_KINDS: FoodKind[] = [
-  ...FLAVORED_PRODUCT_KINDS,
-  'dairyDessert',
-  'bread',
-  'pasta',
-  'condiment',
-];
-
-/** Foods that are served beside another food, and not made from it. */
-const SIDE_DISH_IDS = [
-  'coleslaw',
-  'fries',
-  'hash brown',
-  'yorkshire pudding',
-  'hummus',
-  'guacamole',
-];
-const PLANT_DRINK_IDS = ['juice', 'nectar', 'smoothie', 'cordial', 'tea'];
-
-/** Foods outside `dish` that are often savory. */
-const SAVORY_PRODUCT_IDS = ['stock', 'gravy', 'tart'];
-/** Vegetables that flavor sweet food. */
-const SWEET_VEGETABLE_IDS = ['ginger', 'rhubarb', 'pumpkin', 'carrot'];
-/** Foods outside `SEASONING_KINDS` that are used as seasonings. */
-const FLAVORING_IDS = splitList(
-  'honey, mustard, garlic, ginger, chili, citrus, pesto, miso, cider, liquor',
-);
-
-function isAnyOf({ food }: SpokenFood, foodIds: string[]): boolean {
-  return foodIds.some(foodId => isVarietyOf(food, foodId));
-}
-
-function hasKind({ food }: SpokenFood, ...kinds: FoodKind[]): boolean {
-  return kinds.includes(food.kind);
-}
-
-/** Returns whether `spokenFood` is often a whole entry of a list. */
-function isCommonItem({ food, words }: SpokenFood): boolean {
-  const noun = words[words.length - 1];
-  return (
-    food.kind === 'nonFood' ||
-    COMMON_SINGULAR_NOUNS.has(noun) ||
-    isPluralName(noun)
-  );
-}
-
-/** Returns whether the name already starts with its ingredient, as "orange juice" and "fish fingers" do. */
-function hasOwnIngredient({ words }: SpokenFood): boolean {
-  const firstFood = words.length > 1 && matchFood([words[0]], 0)?.food;
-  return firstFood
-    ? firstFood.kind !== 'cut' && INGREDIENT_KINDS.includes(firstFood.kind)
-    : false;
-}
-
 /** "Vanilla yogurt", "almond croissant": a flavor, or the singular of a food that is bought in the plural. */
-function isAttributive({ modifier }: FoodPair): boolean {
+function isAttributive({ modifier, isAdjacent }: FoodPair): boolean {
   return (
-    hasKind(modifier, 'flavor', 'nut', 'pulse') ||
+    hasKind(modifier, 'flavor') ||
+    (isAdjacent && hasKind(modifier, 'nut', 'pulse')) ||
     isVarietyOf(modifier.food, 'berry') ||
     ATTRIBUTIVE_NOUNS.has(modifier.words[modifier.words.length - 1])
   );
 }
 
-/** "Lamb chops", "cod fillets", "pork sausages". Steak and brisket are not cuts of a chicken. */
+/** "Cod fillets", "pork sausages", "loin lamb chops". Steak and brisket are not cuts of a chicken. */
 function isCutOfAnimal({ modifier, head, isAdjacent }: FoodPair): boolean {
+  if (hasKind(head, 'meat')) {
+    return isAdjacent && hasKind(modifier, 'cut') && !isCommonItem(modifier);
+  }
   if (hasKind(head, 'meatProduct')) {
     return isAdjacent && hasKind(modifier, 'meat') && head.words.length === 1;
   }
   return (
     hasKind(head, 'cut') &&
-    (hasKind(modifier, 'meat', 'seafood', 'cut') ||
-      modifier.food.id === 'ham') &&
+    hasKind(modifier, 'meat', 'seafood', 'curedMeat', 'cut') &&
     !(isVarietyOf(modifier.food, 'chicken') && isVarietyOf(head.food, 'beef'))
   );
 }
@@ -147,7 +84,7 @@ function isVarietyOfHead({ modifier, head }: FoodPair): boolean {
   return (
     isVarietyOf(modifier.food, head.food.id) ||
     (hasKind(modifier, 'cheese') && head.food.id === 'cheese') ||
-    (isAnyOf(modifier, ['loaf']) &&
+    (isAnyOf(modifier, ['loaf', 'sandwich']) &&
       isAnyOf(head, ['roll', 'baguette']) &&
       head.words.length === 1)
   );
@@ -156,7 +93,7 @@ function isVarietyOfHead({ modifier, head }: FoodPair): boolean {
 /** "Taco seasoning", "pancake mix": the head is too vague to be an item. */
 function hasDependentHead({ modifier, head, isAdjacent }: FoodPair): boolean {
   return (
-    DEPENDENT_NOUNS.matchPhrase(head.words, 0) !== undefined &&
+    isDependentNoun(head) &&
     (isAdjacent || hasKind(modifier, 'fruit', 'confection'))
   );
 }
@@ -191,22 +128,33 @@ function isFlavoredSweet({ modifier, head }: FoodPair): boolean {
 
 /** "Apricot jam", "rice flour", "carrot juice". */
 function isPlantProduct({ modifier, head }: FoodPair): boolean {
+  // A variety, such as balsamic, already implies its plant.
+  const isGenericProduct =
+    hasKind(head, 'plantProduct') && head.food.lineageIds.length === 1;
   return (
     hasKind(modifier, ...PLANT_KINDS) &&
-    (hasKind(head, 'plantProduct') ||
+    (isGenericProduct ||
+      (isAnyOf(head, SEEDLING_IDS) && !isCommonItem(modifier)) ||
       (PLANT_DRINK_IDS.includes(head.food.id) && !hasKind(modifier, 'grain')))
   );
 }
 
-/** "Honey ham", "garlic prawns", when no third food suggests a list. */
-function isSeasonedFood({ modifier, head, isIsolated }: FoodPair): boolean {
-  return (
-    isIsolated &&
-    (hasKind(modifier, ...SEASONING_KINDS) ||
-      isAnyOf(modifier, FLAVORING_IDS)) &&
-    (hasKind(head, 'condiment', ...MEAT_KINDS, ...FLAVORED_PRODUCT_KINDS) ||
-      (hasKind(head, 'drink') && !isCommonItem(head)))
-  );
+/** "Honey ham", "garlic prawns", when no third food suggests a list; also "lemon butter sauce". */
+function isSeasonedFood({
+  modifier,
+  head,
+  nextFood,
+  isIsolated,
+}: FoodPair): boolean {
+  const isSeasoning =
+    hasKind(modifier, ...SEASONING_KINDS) || isAnyOf(modifier, FLAVORING_IDS);
+  const takesSeasoning =
+    hasKind(head, ...MEAT_KINDS, ...FLAVORED_PRODUCT_KINDS) ||
+    (hasKind(head, 'condiment') && head.words.length === 1) ||
+    (hasKind(head, 'drink') && !isCommonItem(head));
+  const describesNextFood =
+    nextFood !== undefined && !head.isPlural && isDependentNoun(nextFood);
+  return isSeasoning && ((isIsolated && takesSeasoning) || describesNextFood);
 }
 
 /** "Rye crackers" anywhere, and "cheese crackers" when no third food suggests a list, but not "rice pasta". */

@@ -46,13 +46,14 @@ function modifiesNextFood(
     nameTerms.length > 1
       ? nameTerms.at(-2)?.role === 'food'
       : context.followsName;
-  const precedesFood = nextTerms.at(1)?.role === 'food';
+  const nextFood = nextTerms.slice(1, 2).find(isFoodTerm);
   return isCompound({
     ...context,
     modifier,
     head,
+    nextFood,
     isAdjacent: head === nextTerms[0],
-    isIsolated: modifier === lastTerm && !followsFood && !precedesFood,
+    isIsolated: modifier === lastTerm && !followsFood && !nextFood,
   });
 }
 

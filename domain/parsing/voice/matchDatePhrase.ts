@@ -14,7 +14,7 @@ import type {
   Words,
 } from './types';
 
-export type SpokenDateOptions = Omit<WrittenDateOptions, 'preference'>;
+type SpokenDateOptions = Omit<WrittenDateOptions, 'preference'>;
 
 type DateMatch = Match<PhraseContent> | undefined;
 
@@ -233,17 +233,23 @@ function matchUncuedDate(
   if (isPast && PAST_DATE_PATTERN.test(dateText)) {
     return createDateMatch({ eventDate, purchasedAt: eventDate }, endIndex);
   }
+  const futureDate = matchDate(words, dateIndex, {
+    ...options,
+    preference: 'future',
+  })?.value;
   if (isPast && hasPreposition) {
-    return createDateMatch({ eventDate }, endIndex);
+    return {
+      value: { kind: 'date', dates: { eventDate }, futureDate },
+      endIndex,
+    };
   }
   const isExpiry =
     words[endIndex] === 'left' ||
     // A month alone can be another word: "may".
     (CALENDAR_DATE_PATTERN.test(dateText) && /[\d ]/.test(dateText));
-  const expiresAt =
-    isExpiry &&
-    matchDate(words, index, { ...options, preference: 'future' })?.value;
-  return expiresAt ? createDateMatch({ expiresAt }, endIndex) : undefined;
+  return isExpiry && futureDate
+    ? createDateMatch({ expiresAt: futureDate }, endIndex)
+    : undefined;
 }
 
 /** Matches an expiry date, "no date", or when food was bought, opened, frozen or thawed. */

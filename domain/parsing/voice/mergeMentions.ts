@@ -48,6 +48,7 @@ function isSameItem(item: ItemPhrase, mention: ItemPhrase): boolean {
 /** Adds the fields of `mention` to the last of `antecedents`, and flags them all when there are several. */
 function mergeMention(antecedents: ItemPhrase[], mention: ItemPhrase): void {
   const item = antecedents[antecedents.length - 1];
+  item.endIndex = mention.endIndex;
   item.amount ??= mention.amount;
   item.dates = { ...item.dates, ...mention.dates };
   if (mention.location) {

@@ -225,6 +225,11 @@ describe('parseTranscript', () => {
       ],
       ['use by Friday chicken use by Monday ham', 'manual manual'],
       ['milk expires January 20th 12 eggs', 'manual suggested'],
+      ['ham expires on the 9th and milk on the 12th', 'manual manual'],
+      [
+        'ham expires on the 9th and I bought milk on Monday',
+        'manual suggested',
+      ],
       ['6 sun-dried peppers', 'suggested'],
     ])('should bind the dates in %p', (transcript, expectedSources) => {
       expect(parseField(transcript, 'expirySource').join(' ')).toBe(

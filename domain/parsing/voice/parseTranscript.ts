@@ -6,7 +6,7 @@ import type { NamedLocation } from '../../../shared/records/location';
 import type { PurchaseIndex } from '../../items/purchaseIndex';
 import { DEFAULT_REGION, getDateOrder, getLocale } from '../../region/region';
 import { applyCorrections } from './applyCorrections';
-import { bindDates } from './bindDates';
+import { bindDates, resolveElidedCues } from './bindDates';
 import { bindLocations } from './bindLocations';
 import { createSpokenDraft, type SpokenDraft } from './createSpokenDraft';
 import { findUnparsedLines } from './findUnparsedLines';
@@ -23,7 +23,7 @@ import type { Phrase } from './types';
 
 export const MAX_LIST_LINE_COUNT = 200;
 
-export interface TranscriptOptions {
+interface TranscriptOptions {
   namedLocations?: NamedLocation[];
   purchaseIndex?: PurchaseIndex;
   /** Defaults to `MAX_DRAFT_COUNT` for one line, as speech is, and to `MAX_LIST_LINE_COUNT` for several. */
@@ -54,6 +54,7 @@ function parsePhrases(
   ]);
   phrases = applyCorrections(phrases);
   phrases = nameShares(phrases);
+  phrases = resolveElidedCues(phrases);
   phrases = bindDates(phrases);
   phrases = bindLocations(phrases);
   phrases = splitShares(phrases, locale);

@@ -118,7 +118,12 @@ export type PhraseContent = { markers?: MarkerKind[] } & (
   | ({ kind: 'item' } & SpokenItem)
   | { kind: 'amount'; amount: SpokenAmount; dates?: SpokenDates }
   | { kind: 'location'; location: LocationFields; preposition?: string }
-  | { kind: 'date'; dates: SpokenDates }
+  | {
+      kind: 'date';
+      dates: SpokenDates;
+      /** The other reading of `dates.eventDate`. */
+      futureDate?: string;
+    }
   | { kind: 'verb'; verb: UsageVerb }
   | { kind: KeywordKind }
 );

@@ -4,7 +4,7 @@ import type { KeywordKind } from '../types';
 /** Words that carry no information about an item. */
 const FILLERS = `i, im, id, ill, we, were, you, me, us, there, here, be, been, am,
   will, should, had, going, went, i made, we made, just made, log, record, save,
-  enter, unpack, unpacking, unpacked, putting away, going to, gonna, want to,
+  enter, unpack, unpacking, unpacked, put away, putting away, going to, gonna, want to,
   wanna, would like to, like to, have to, can you, can i, can we, could you,
   would you, dont forget, i forgot to say, forgot to add, almost forgot,
   nearly forgot, lets, let me, lets see, let me see, let me think, i think,

@@ -1,0 +1,45 @@
+import { matchFood, type Food } from '../../../shared/food/foodIndex';
+import type { FoodKind } from '../../../shared/food/foodKinds';
+import { isVarietyOf } from '../../../shared/food/foods';
+import { isPluralName } from './phrases';
+import type { Words } from './types';
+import { COMMON_SINGULAR_NOUNS } from './vocabulary/commonFoods';
+import { INGREDIENT_KINDS } from './vocabulary/foodGroups';
+import { DEPENDENT_NOUNS } from './vocabulary/nameWords';
+
+/** A catalog food and the words that named it. */
+export interface SpokenFood {
+  food: Food;
+  words: Words;
+  isPlural: boolean;
+}
+
+export function isAnyOf({ food }: SpokenFood, foodIds: string[]): boolean {
+  return foodIds.some(foodId => isVarietyOf(food, foodId));
+}
+
+export function hasKind({ food }: SpokenFood, ...kinds: FoodKind[]): boolean {
+  return kinds.includes(food.kind);
+}
+
+/** Returns whether `spokenFood` is often a whole entry of a list. */
+export function isCommonItem({ food, words }: SpokenFood): boolean {
+  const noun = words[words.length - 1];
+  return (
+    food.kind === 'nonFood' ||
+    COMMON_SINGULAR_NOUNS.has(noun) ||
+    isPluralName(noun)
+  );
+}
+
+export function isDependentNoun({ words }: SpokenFood): boolean {
+  return DEPENDENT_NOUNS.matchPhrase(words, 0) !== undefined;
+}
+
+/** Returns whether the name already starts with its ingredient, as "orange juice" and "fish fingers" do. */
+export function hasOwnIngredient({ words }: SpokenFood): boolean {
+  const firstFood = words.length > 1 && matchFood([words[0]], 0)?.food;
+  return firstFood
+    ? firstFood.kind !== 'cut' && INGREDIENT_KINDS.includes(firstFood.kind)
+    : false;
+}
