@@ -18,6 +18,7 @@ import RecipeScreen from '../screens/recipes/RecipeScreen';
 import ReminderItemsScreen from '../screens/reminderItems/ReminderItemsScreen';
 import ScanScreen from '../screens/scan/ScanScreen';
 import ChooseShoppingListScreen from '../screens/shopping/ChooseShoppingListScreen';
+import TableImportScreen from '../screens/tableImport/TableImportScreen';
 import VoiceAddScreen from '../screens/voice/VoiceAddScreen';
 import { selectIsOnboardingComplete } from '../store/device/deviceSelectors';
 import TabNavigator from './TabNavigator';
@@ -40,6 +41,7 @@ export default function RootNavigator(): ReactElement {
       <Stack.Screen name="ReminderItems" component={ReminderItemsScreen} />
       <Stack.Screen name="RecipeIdeas" component={RecipeIdeasScreen} />
       <Stack.Screen name="Recipe" component={RecipeScreen} />
+      <Stack.Screen name="TableImport" component={TableImportScreen} />
       <Stack.Screen name="Legal" component={LegalScreen} />
       <Stack.Screen name="SignIn" component={SignInScreen} />
       <Stack.Screen name="JoinHousehold" component={JoinHouseholdScreen} />

@@ -57,6 +57,7 @@ export type RootStackParamList = {
   Scan: { mode: 'receipt' } | undefined;
   VoiceAdd: { isTyping: boolean } | undefined;
   CheckIn: undefined;
+  TableImport: undefined;
   /** The items that a pressed reminder named. */
   ReminderItems: { itemIds: string[] };
   /** Each `quantity` is in its item's unit. `transcript` is a sentence about using food. */

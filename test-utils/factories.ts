@@ -4,11 +4,11 @@ import type { SharedHouseholdCopy } from '../domain/device/membership';
 import type { Account } from '../domain/device/session';
 import type { EditContext } from '../domain/items/items';
 import { PRIVATE_MEMBER_ID } from '../domain/membership/household';
-import type { Region } from '../domain/region/region';
 import type { Entitlement } from '../shared/entitlement';
 import type { Member } from '../shared/household';
 import type { Item, ItemFields } from '../shared/records/item';
 import type { ShoppingEntry, ShoppingList } from '../shared/records/shopping';
+import type { Region } from '../shared/region';
 import { generateId } from '../utils/ids';
 
 const TEST_INSTANT = '2027-01-07T08:00:00.000Z';

@@ -1,15 +1,15 @@
 import { useState, type ReactElement, type Ref } from 'react';
 import { View, type TextInput } from 'react-native';
 import type { AmountInput } from '../../domain/items/amountInput';
-import { parseQuantity } from '../../domain/items/quantity';
+import { formatUnitName } from '../../domain/region/formatters';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { parseQuantity } from '../../shared/amounts/quantity';
 import {
   IMPERIAL_UNIT_NAMES,
   PACKAGE_UNIT_NAMES,
   PIECE_UNIT_NAMES,
-} from '../../domain/items/units';
-import { formatUnitName } from '../../domain/region/formatters';
-import type { Region } from '../../domain/region/region';
-import { useAppSelector } from '../../hooks/useAppStore';
+} from '../../shared/amounts/units';
+import type { Region } from '../../shared/region';
 import { selectLocale, selectRegion } from '../../store/device/regionSelectors';
 import Sheet from '../sheets/Sheet';
 import Chip from '../ui/Chip';

@@ -1,7 +1,7 @@
 import type { ReactElement, Ref } from 'react';
 import type { TextInput } from 'react-native';
-import { parseQuantity } from '../../domain/items/quantity';
 import { stepQuantity } from '../../domain/items/quantityStep';
+import { parseQuantity } from '../../shared/amounts/quantity';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import FormField, { type FormFieldProps } from './FormField';
 import Input from './Input';

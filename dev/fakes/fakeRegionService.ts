@@ -1,6 +1,6 @@
 import noop from 'lodash/noop';
-import { DEFAULT_REGION, type Region } from '../../domain/region/region';
 import type { RegionService } from '../../services/device/regionService';
+import { DEFAULT_REGION, type Region } from '../../shared/region';
 import { ObservableValue } from './observableValue';
 
 export class FakeRegionService implements RegionService {

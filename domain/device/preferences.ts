@@ -1,6 +1,6 @@
 import { z } from 'zod';
+import { regionSchema } from '../../shared/region';
 import { INVENTORY_GROUPINGS } from '../inventory/inventoryGroups';
-import { regionSchema } from '../region/region';
 import {
   DEFAULT_REMINDER_SETTINGS,
   reminderSettingsSchema,

@@ -2,9 +2,9 @@ import groupBy from 'lodash/groupBy';
 import orderBy from 'lodash/orderBy';
 import partition from 'lodash/partition';
 import sumBy from 'lodash/sumBy';
+import { convertQuantity } from '../../shared/amounts/quantity';
 import type { Item, Price } from '../../shared/records/item';
 import { addDays, getStartOfDay } from '../../utils/dates';
-import { convertQuantity } from '../items/quantity';
 import { RETENTION_DAYS } from '../items/retention';
 import { getFoodMatchKey } from './foodMatchKey';
 

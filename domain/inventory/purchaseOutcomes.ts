@@ -2,9 +2,9 @@ import groupBy from 'lodash/groupBy';
 import maxBy from 'lodash/maxBy';
 import sum from 'lodash/sum';
 import sumBy from 'lodash/sumBy';
+import { convertQuantity } from '../../shared/amounts/quantity';
 import type { Item } from '../../shared/records/item';
 import { getLastActiveQuantity } from '../items/items';
-import { convertQuantity } from '../items/quantity';
 
 /** Numbers of purchases. A part of a purchase counts as a fraction. */
 export interface OutcomeCounts {

@@ -1,8 +1,11 @@
 import isEqual from 'lodash/isEqual';
 import { z } from 'zod';
+import { quantityTextSchema } from '../../shared/amounts/quantity';
+import {
+  convertToDisplayAmount,
+  convertToStoredAmount,
+} from '../../shared/amounts/units';
 import { MAX_QUANTITY, type Amount } from '../../shared/records/item';
-import { quantityTextSchema } from './quantity';
-import { convertToDisplayAmount, convertToStoredAmount } from './units';
 
 const amountInputSchema = z.object({
   /** As typed, so it may be invalid. */

@@ -1,10 +1,10 @@
 import isEqual from 'lodash/isEqual';
 import omit from 'lodash/omit';
+import { convertQuantity } from '../../shared/amounts/quantity';
 import type { ItemFields, Price } from '../../shared/records/item';
 import type { ItemEdit, ItemEditContext } from '../expiry/storageEdit';
 import { suggestItemFields } from './itemDraft';
 import { applyItemEdit } from './itemEdit';
-import { convertQuantity } from './quantity';
 
 export function listEditedFieldNames(edits: ItemEdit[]): string[] {
   return edits.flatMap(edit => Object.keys(edit));

@@ -1,6 +1,7 @@
 import isObject from 'lodash/isObject';
 import mapValues from 'lodash/mapValues';
 import pick from 'lodash/pick';
+import { subtractQuantity } from '../../shared/amounts/quantity';
 import {
   itemFieldsSchema,
   MAX_HISTORY_LENGTH,
@@ -10,7 +11,6 @@ import {
   type ItemFields,
 } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
-import { subtractQuantity } from './quantity';
 
 /** The member and the instant that a history entry records. */
 export type EditContext = Pick<HistoryEntry, 'memberId' | 'occurredAt'>;

@@ -1,3 +1,4 @@
+import { convertQuantity } from '../../shared/amounts/quantity';
 import { getProductCacheKey } from '../../shared/barcode';
 import {
   classifyFoodName,
@@ -17,7 +18,6 @@ import type {
 } from '../../shared/records/item';
 import { getAmount, getLastActiveQuantity } from './items';
 import { isInPurchaseLocation } from './purchaseIndex';
-import { convertQuantity } from './quantity';
 import { isCountableUnit } from './quantityStep';
 
 /** A new item, as far as it is known, and the earlier purchases of its food, latest first. */

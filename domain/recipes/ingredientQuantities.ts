@@ -1,8 +1,11 @@
 import sum from 'lodash/sum';
 import uniqBy from 'lodash/uniqBy';
+import { convertQuantity, roundQuantity } from '../../shared/amounts/quantity';
+import {
+  convertToStoredAmount,
+  type DisplayAmount,
+} from '../../shared/amounts/units';
 import type { Item } from '../../shared/records/item';
-import { convertQuantity, roundQuantity } from '../items/quantity';
-import { convertToStoredAmount, type DisplayAmount } from '../items/units';
 import type { EntryFields } from '../shopping/mergeEntries';
 import { isSpoonUnit, SPOON_SIZES_ML } from './scaleAmount';
 import type { ScaledIngredient } from './scaleRecipe';

@@ -3,7 +3,7 @@ import uniq from 'lodash/uniq';
 import uniqBy from 'lodash/uniqBy';
 import { MAX_RECIPE_ITEM_COUNT } from '../../shared/api/ai';
 import type { Item } from '../../shared/records/item';
-import { classifyDaysLeft, getDaysLeft, getShelfDays } from '../expiry/expiry';
+import { classifyDaysLeft, getDaysLeft } from '../expiry/expiry';
 import { getRiskLevel } from '../expiry/shelfLife';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 

@@ -1,8 +1,11 @@
+import { roundQuantity } from '../../shared/amounts/quantity';
+import {
+  convertToDisplayAmount,
+  type DisplayAmount,
+} from '../../shared/amounts/units';
 import { classifyFoodName } from '../../shared/food/classifyFoodName';
 import { PRODUCE_KINDS } from '../../shared/food/foodKinds';
-import { roundQuantity } from '../items/quantity';
-import { convertToDisplayAmount, type DisplayAmount } from '../items/units';
-import { getLocale, hasUsVolumes, type Region } from '../region/region';
+import { getLocale, hasUsVolumes, type Region } from '../../shared/region';
 import type { Ingredient } from './recipe';
 
 export const SPOON_SIZES_ML = { tsp: 5, tbsp: 15 };

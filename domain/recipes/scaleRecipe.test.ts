@@ -1,5 +1,5 @@
+import { DEFAULT_REGION } from '../../shared/region';
 import { US_REGION } from '../../test-utils/factories';
-import { DEFAULT_REGION } from '../region/region';
 import { scaleRecipe } from './scaleRecipe';
 
 /** Scales `amountText`, such as "600 g", from four servings. */

@@ -1,5 +1,5 @@
-import type { DisplayAmount } from '../items/units';
-import type { Region } from '../region/region';
+import type { DisplayAmount } from '../../shared/amounts/units';
+import type { Region } from '../../shared/region';
 import type { MatchedIngredient, RecipeSuggestion } from './matchRecipe';
 import { scaleAmount } from './scaleAmount';
 

@@ -1,8 +1,11 @@
 import sortBy from 'lodash/sortBy';
 import sumBy from 'lodash/sumBy';
 import uniqBy from 'lodash/uniqBy';
+import {
+  convertQuantity,
+  subtractQuantity,
+} from '../../shared/amounts/quantity';
 import type { ItemData, ItemUse } from '../../shared/records/item';
-import { convertQuantity, subtractQuantity } from '../items/quantity';
 
 /** Returns `quantity` minus `uses`. A use in an incompatible unit predates a change of unit and is ignored. */
 export function getRemainingQuantity({

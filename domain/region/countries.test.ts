@@ -1,6 +1,6 @@
+import { DEFAULT_REGION, regionSchema } from '../../shared/region';
 import { US_REGION } from '../../test-utils/factories';
 import { COUNTRIES, getCountryRegion, getCountryShortName } from './countries';
-import { DEFAULT_REGION, regionSchema } from './region';
 
 describe('getCountryRegion', () => {
   it.each([

@@ -1,5 +1,5 @@
+import type { Region } from '../../shared/region';
 import type { CURRENCY_NAMES } from './currencies';
-import type { Region } from './region';
 
 interface Country {
   name: string;

@@ -1,6 +1,6 @@
+import { DEFAULT_REGION } from '../../shared/region';
 import { US_REGION } from '../../test-utils/factories';
 import { createFormatters } from './formatters';
-import { DEFAULT_REGION } from './region';
 
 const CURRENT_DATE = '2027-01-07';
 

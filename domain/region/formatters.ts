@@ -1,10 +1,15 @@
 import moment from 'moment';
 import pluralize from 'pluralize';
+import { convertToDisplayAmount } from '../../shared/amounts/units';
 import type { Amount, Price } from '../../shared/records/item';
+import {
+  getDateOrder,
+  getLocale,
+  hasUsVolumes,
+  type Region,
+} from '../../shared/region';
 import { countDaysBetween, getLocalDate } from '../../utils/dates';
-import { convertToDisplayAmount } from '../items/units';
 import { convertToMajorUnits, getCurrencyFormat } from './money';
-import { getDateOrder, getLocale, hasUsVolumes, type Region } from './region';
 
 /** Display text for one region. An instant is read in the local time zone. */
 export interface Formatters {

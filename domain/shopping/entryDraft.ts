@@ -1,11 +1,11 @@
 import clamp from 'lodash/clamp';
+import { roundQuantity } from '../../shared/amounts/quantity';
 import { MAX_QUANTITY, type Item } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import { deriveId } from '../../utils/ids';
 import type { ItemDraft } from '../device/drafts';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { suggestItemFields } from '../items/itemDraft';
-import { roundQuantity } from '../items/quantity';
 import { parseEntryFood } from './entryText';
 
 // The smallest positive result of roundQuantity.

@@ -1,11 +1,11 @@
 import max from 'lodash/max';
 import sortBy from 'lodash/sortBy';
+import { roundQuantity } from '../../shared/amounts/quantity';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import { deriveId } from '../../utils/ids';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import type { EditContext } from '../items/items';
-import { roundQuantity } from '../items/quantity';
 
 export type EntryFields = Pick<
   ShoppingEntry,

@@ -1,7 +1,7 @@
 import type { Item } from '../../shared/records/item';
+import { DEFAULT_REGION } from '../../shared/region';
 import { createTestItem } from '../../test-utils/factories';
 import { createFormatters } from '../region/formatters';
-import { DEFAULT_REGION } from '../region/region';
 import { summarizeStock } from './stock';
 
 const CURRENT_DATE = '2027-01-07';

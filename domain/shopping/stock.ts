@@ -1,7 +1,7 @@
 import sumBy from 'lodash/sumBy';
+import { roundQuantity } from '../../shared/amounts/quantity';
 import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
 import { getDaysLeft } from '../expiry/expiry';
-import { roundQuantity } from '../items/quantity';
 import type { Formatters } from '../region/formatters';
 
 function describeAmount(items: Item[], { formatAmount }: Formatters): string {

@@ -1,16 +1,16 @@
 import fc from 'fast-check';
 import Papa from 'papaparse';
-import { CATEGORIES } from '../../shared/food/categories';
-import { STORAGE_LOCATIONS, UNITS } from '../../shared/records/item';
-import { createTestItem, TEST_EDIT_CONTEXT } from '../../test-utils/factories';
-import { addDays } from '../../utils/dates';
-import { createItem } from '../items/items';
 import {
   convertToStoredAmount,
   IMPERIAL_UNIT_NAMES,
   PACKAGE_UNIT_NAMES,
   PIECE_UNIT_NAMES,
-} from '../items/units';
+} from '../../shared/amounts/units';
+import { CATEGORIES } from '../../shared/food/categories';
+import { STORAGE_LOCATIONS, UNITS } from '../../shared/records/item';
+import { createTestItem, TEST_EDIT_CONTEXT } from '../../test-utils/factories';
+import { addDays } from '../../utils/dates';
+import { createItem } from '../items/items';
 import { parseItemTable } from '../parsing/table/parseItemTable';
 import { serializeItemCsv } from './itemCsv';
 

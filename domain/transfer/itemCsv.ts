@@ -1,10 +1,10 @@
 import Papa from 'papaparse';
+import { roundQuantity } from '../../shared/amounts/quantity';
+import { convertToDisplayAmount } from '../../shared/amounts/units';
 import { getCategory } from '../../shared/food/categories';
 import type { Amount, Item, ItemFields } from '../../shared/records/item';
 import type { NamedLocation } from '../../shared/records/location';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
-import { roundQuantity } from '../items/quantity';
-import { convertToDisplayAmount } from '../items/units';
 import type { DecimalSeparator } from '../parsing/amounts/numbers';
 import { escapeCellText } from '../parsing/table/cellEscaping';
 import { formatUnitName } from '../region/formatters';

@@ -6,13 +6,13 @@ import QuantityField from '../../components/forms/QuantityField';
 import Sheet from '../../components/sheets/Sheet';
 import Button from '../../components/ui/Button';
 import ChipGroup from '../../components/ui/ChipGroup';
+import { isCountableUnit } from '../../domain/items/quantityStep';
+import { useAppSelector } from '../../hooks/useAppStore';
 import {
   quantityTextSchema,
   roundQuantity,
   subtractQuantity,
-} from '../../domain/items/quantity';
-import { isCountableUnit } from '../../domain/items/quantityStep';
-import { useAppSelector } from '../../hooks/useAppStore';
+} from '../../shared/amounts/quantity';
 import type { Item } from '../../shared/records/item';
 import { selectFormatters } from '../../store/device/regionSelectors';
 

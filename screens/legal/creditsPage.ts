@@ -14,7 +14,7 @@ export const CREDITS_PAGE: LegalPage = {
     },
     {
       heading: 'Food catalog and cookbook',
-      body: 'The list of foods and the built-in recipes were written for Stillgood by an AI model.',
+      body: 'The list of foods and the built-in recipes were written for Stillgood by an AI model. The recipes haven’t been tested in a kitchen.',
     },
     {
       heading: 'Typefaces',

@@ -12,11 +12,11 @@ import {
   scaleRecipe,
   type ScaledRecipe,
 } from '../../domain/recipes/scaleRecipe';
-import { getLocale } from '../../domain/region/region';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useServices } from '../../hooks/useServices';
 import type { RootScreenProps } from '../../navigation/types';
+import { getLocale } from '../../shared/region';
 import { selectRecipeSuggestionById } from '../../store/ai/recipeSelectors';
 import { selectRegion } from '../../store/device/regionSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';

@@ -1,11 +1,11 @@
 import compact from 'lodash/compact';
-import type { DisplayAmount } from '../../domain/items/units';
 import { isSpoonUnit } from '../../domain/recipes/scaleAmount';
 import type {
   ScaledIngredient,
   ScaledRecipe,
 } from '../../domain/recipes/scaleRecipe';
 import { formatUnitName } from '../../domain/region/formatters';
+import type { DisplayAmount } from '../../shared/amounts/units';
 
 const DECIMAL_UNIT_NAMES = ['kg', 'l'];
 const FRACTION_GLYPHS: Partial<Record<string, string>> = {

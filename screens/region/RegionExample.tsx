@@ -3,17 +3,17 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import SectionLabel from '../../components/ui/SectionLabel';
 import Typography from '../../components/ui/Typography';
+import { useAppSelector } from '../../hooks/useAppStore';
 import {
   convertToStoredAmount,
   type DisplayAmount,
-} from '../../domain/items/units';
+} from '../../shared/amounts/units';
 import {
   getDateOrder,
   getLocale,
   type DateOrder,
   type Region,
-} from '../../domain/region/region';
-import { useAppSelector } from '../../hooks/useAppStore';
+} from '../../shared/region';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import {
   selectFormatters,

@@ -19,9 +19,9 @@ import {
   getCountryRegion,
 } from '../../domain/region/countries';
 import { CURRENCY_NAMES } from '../../domain/region/currencies';
-import type { Region } from '../../domain/region/region';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import type { Region } from '../../shared/region';
 import { updatePreferences } from '../../store/device/deviceThunks';
 import { selectRegion } from '../../store/device/regionSelectors';
 import RegionExample from './RegionExample';

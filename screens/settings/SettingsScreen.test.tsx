@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { DEFAULT_REGION } from '../../domain/region/region';
+import { DEFAULT_REGION } from '../../shared/region';
 import { selectRegion } from '../../store/device/regionSelectors';
 import { createTestServices } from '../../test-utils/createTestServices';
 import {

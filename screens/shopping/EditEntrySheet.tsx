@@ -10,9 +10,9 @@ import QuantityField from '../../components/forms/QuantityField';
 import Sheet from '../../components/sheets/Sheet';
 import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
-import { quantityTextSchema } from '../../domain/items/quantity';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { quantityTextSchema } from '../../shared/amounts/quantity';
 import { itemNameSchema } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import {

@@ -1,4 +1,4 @@
-import type { Region } from '../../domain/region/region';
+import type { Region } from '../../shared/region';
 
 export interface RegionService {
   /** Returns the current system settings. The result always satisfies `regionSchema`. */

@@ -4,11 +4,7 @@ import {
   uses24HourClock,
   usesMetricSystem,
 } from 'react-native-localize';
-import {
-  DEFAULT_REGION,
-  regionSchema,
-  type Region,
-} from '../../domain/region/region';
+import { DEFAULT_REGION, regionSchema, type Region } from '../../shared/region';
 import type { RegionService } from '../device/regionService';
 
 /** react-native-localize's replacement for the area code 419. It returns others, such as 150, unchanged. */

@@ -1,10 +1,10 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { DEFAULT_REGION, type Region } from '../../domain/region/region';
 import {
   parseReminderPayload,
   type ReminderTarget,
 } from '../../domain/reminders/reminderTarget';
 import type { PermissionStatus } from '../../services/device/permissionService';
+import { DEFAULT_REGION, type Region } from '../../shared/region';
 import { getCurrentDate } from '../../utils/dates';
 
 /** `updateRequired` means that a later release wrote the database. */

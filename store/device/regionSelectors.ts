@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import defaults from 'lodash/defaults';
 import { createFormatters } from '../../domain/region/formatters';
-import { getLocale, type Region } from '../../domain/region/region';
+import { getLocale, type Region } from '../../shared/region';
 import { selectCurrentDate } from '../app/appSlice';
 import type { RootState } from '../types';
 

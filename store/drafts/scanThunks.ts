@@ -3,9 +3,9 @@ import {
   isDraftUnnamed,
   suggestItemFields,
 } from '../../domain/items/itemDraft';
-import { subtractQuantity } from '../../domain/items/quantity';
 import { isCountableUnit } from '../../domain/items/quantityStep';
 import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
+import { subtractQuantity } from '../../shared/amounts/quantity';
 import { MAX_QUANTITY } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';

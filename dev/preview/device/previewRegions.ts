@@ -1,4 +1,4 @@
-import { DEFAULT_REGION, type Region } from '../../../domain/region/region';
+import { DEFAULT_REGION, type Region } from '../../../shared/region';
 import type { PreviewOptions } from '../previewOptions';
 
 export const PREVIEW_REGIONS: Record<

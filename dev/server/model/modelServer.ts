@@ -7,13 +7,13 @@ import {
 } from 'node:http';
 import { json } from 'node:stream/consumers';
 import { z } from 'zod';
-import { convertToDisplayAmount } from '../../../domain/items/units';
 import { parseTranscript } from '../../../domain/parsing/voice/parseTranscript';
 import { PROMPT_NAMES } from '../../../server/src/ai/prompts';
 import {
   DEFAULT_LOCALE,
   type SpokenDrafts,
 } from '../../../server/src/ai/spoken-drafts';
+import { convertToDisplayAmount } from '../../../shared/amounts/units';
 import {
   parseRequestSchema,
   recipesRequestSchema,

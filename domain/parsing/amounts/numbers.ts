@@ -1,6 +1,6 @@
 import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
-import { parseQuantity } from '../../items/quantity';
+import { parseQuantity } from '../../../shared/amounts/quantity';
 
 export type DecimalSeparator = '.' | ',';
 

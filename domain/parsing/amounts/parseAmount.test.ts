@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import {
   convertToDisplayAmount,
   convertToStoredAmount,
-} from '../../items/units';
+} from '../../../shared/amounts/units';
 import { inferDecimalSeparator } from './numbers';
 import { parseAmount } from './parseAmount';
 import { UNITS_BY_SPELLING } from './unitSpellings';

@@ -1,6 +1,6 @@
+import { roundQuantity } from '../../../shared/amounts/quantity';
+import type { DisplayAmount } from '../../../shared/amounts/units';
 import { foldText } from '../../../shared/text';
-import { roundQuantity } from '../../items/quantity';
-import type { DisplayAmount } from '../../items/units';
 import { CARDINALS } from '../voice/vocabulary/numbers';
 import { listNumberValues, type DecimalSeparator } from './numbers';
 import { findUnit, isMeasureUnit } from './unitSpellings';

@@ -1,12 +1,12 @@
 import pluralize from 'pluralize';
-import { splitList } from '../../../shared/food/words';
-import { foldText } from '../../../shared/text';
 import {
   IMPERIAL_UNIT_NAMES,
   PACKAGE_UNIT_NAMES,
   PIECE_UNIT_NAMES,
   type DisplayAmount,
-} from '../../items/units';
+} from '../../../shared/amounts/units';
+import { splitList } from '../../../shared/food/words';
+import { foldText } from '../../../shared/text';
 
 interface UnitRow {
   unitName: string;

@@ -1,6 +1,6 @@
 import compact from 'lodash/compact';
 import zipObject from 'lodash/zipObject';
-import type { DateOrder } from '../../region/region';
+import type { DateOrder } from '../../../shared/region';
 
 export interface DateParts {
   year?: number;

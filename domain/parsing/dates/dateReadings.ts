@@ -1,7 +1,7 @@
 import compact from 'lodash/compact';
+import type { DateOrder } from '../../../shared/region';
 import { foldText } from '../../../shared/text';
 import { countDaysBetween } from '../../../utils/dates';
-import type { DateOrder } from '../../region/region';
 import { matchDateLayouts, type DateParts } from './dateLayouts';
 
 export interface DateContext {

@@ -3,8 +3,8 @@ import minBy from 'lodash/minBy';
 import partition from 'lodash/partition';
 import sortBy from 'lodash/sortBy';
 import union from 'lodash/union';
+import { getDateOrder, type DateOrder } from '../../../shared/region';
 import { countDaysBetween } from '../../../utils/dates';
-import { getDateOrder, type DateOrder } from '../../region/region';
 import { findDateLabels, type LabelMatch } from './dateLabels';
 import {
   COMPLETE_DATE_PATTERNS,

@@ -1,4 +1,4 @@
-import type { DateOrder } from '../../region/region';
+import type { DateOrder } from '../../../shared/region';
 import {
   COMPLETE_DATE_PATTERNS,
   NUMBER_PAIR_PATTERNS,

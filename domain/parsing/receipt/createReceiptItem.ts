@@ -1,6 +1,6 @@
+import { convertToStoredAmount } from '../../../shared/amounts/units';
 import { classifyFoodName } from '../../../shared/food/classifyFoodName';
 import { quantitySchema, type Amount } from '../../../shared/records/item';
-import { convertToStoredAmount } from '../../items/units';
 import { expandName, hasCatalogName } from './names/expandName';
 import { extractPackageSize } from './names/extractPackageSize';
 import type { Purchase } from './selectPurchases';

@@ -1,6 +1,6 @@
 import maxBy from 'lodash/maxBy';
+import { getDateOrder } from '../../../shared/region';
 import { countDaysBetween } from '../../../utils/dates';
-import { getDateOrder } from '../../region/region';
 import {
   COMPLETE_DATE_PATTERNS,
   PARTIAL_DATE_PATTERNS,

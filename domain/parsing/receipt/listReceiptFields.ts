@@ -1,10 +1,10 @@
 import partition from 'lodash/partition';
+import { roundQuantity } from '../../../shared/amounts/quantity';
 import {
   MAX_PRICE_MINOR_UNITS,
   MAX_QUANTITY,
   type ItemFields,
 } from '../../../shared/records/item';
-import { roundQuantity } from '../../items/quantity';
 import { convertToMinorUnits } from '../../region/money';
 import type { ParsedReceipt, ReceiptItem } from './types';
 

@@ -1,6 +1,9 @@
 import upperFirst from 'lodash/upperFirst';
+import {
+  convertToStoredAmount,
+  type DisplayAmount,
+} from '../../../shared/amounts/units';
 import type { Amount } from '../../../shared/records/item';
-import { convertToStoredAmount, type DisplayAmount } from '../../items/units';
 import { isStorableAmount } from '../table/amountCells';
 import { applyCorrections } from '../voice/applyCorrections';
 import { mergeMentions } from '../voice/mergeMentions';

@@ -1,8 +1,11 @@
 import compact from 'lodash/compact';
 import pluralize from 'pluralize';
+import {
+  convertToStoredAmount,
+  type DisplayAmount,
+} from '../../../shared/amounts/units';
 import { quantitySchema } from '../../../shared/records/item';
 import { foldText } from '../../../shared/text';
-import { convertToStoredAmount, type DisplayAmount } from '../../items/units';
 import {
   inferDecimalSeparator,
   type DecimalSeparator,

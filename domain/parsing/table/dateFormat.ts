@@ -2,8 +2,8 @@ import compact from 'lodash/compact';
 import max from 'lodash/max';
 import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
+import { getDateOrder, type DateOrder } from '../../../shared/region';
 import { addDays, getLocalDate } from '../../../utils/dates';
-import { getDateOrder, type DateOrder } from '../../region/region';
 import {
   findReadingInOrder,
   listDateReadings,

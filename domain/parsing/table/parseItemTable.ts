@@ -1,5 +1,5 @@
+import { DEFAULT_REGION, getDateOrder } from '../../../shared/region';
 import { suggestItemFields } from '../../items/itemDraft';
-import { DEFAULT_REGION, getDateOrder } from '../../region/region';
 import { inferTableDecimalSeparator } from './amountCells';
 import { assignColumns, describeColumns, listColumns } from './columns';
 import { inferDateFormat } from './dateFormat';

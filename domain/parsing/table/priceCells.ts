@@ -1,8 +1,11 @@
 import {
+  convertToStoredAmount,
+  type DisplayAmount,
+} from '../../../shared/amounts/units';
+import {
   MAX_PRICE_MINOR_UNITS,
   type Price,
 } from '../../../shared/records/item';
-import { convertToStoredAmount, type DisplayAmount } from '../../items/units';
 import { convertToMinorUnits } from '../../region/money';
 import { parseAmount } from '../amounts/parseAmount';
 import { findCurrency, parsePrice } from '../amounts/parsePrice';

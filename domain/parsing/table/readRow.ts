@@ -1,6 +1,7 @@
 import compact from 'lodash/compact';
 import isUndefined from 'lodash/isUndefined';
 import omitBy from 'lodash/omitBy';
+import { convertToStoredAmount } from '../../../shared/amounts/units';
 import {
   itemFieldsSchema,
   MAX_BRAND_LENGTH,
@@ -9,7 +10,6 @@ import {
   type ItemFields,
   type StorageLocation,
 } from '../../../shared/records/item';
-import { convertToStoredAmount } from '../../items/units';
 import { readAmount } from './amountCells';
 import { unescapeCellText } from './cellEscaping';
 import { getCellType, isMissingValue, parseBoolean } from './cellTypes';

@@ -1,5 +1,5 @@
 import type { NamedLocation } from '../../../shared/records/location';
-import type { DateOrder } from '../../region/region';
+import type { DateOrder } from '../../../shared/region';
 import type { DecimalSeparator } from '../amounts/numbers';
 import type { CellIssueCause, TableField } from './types';
 

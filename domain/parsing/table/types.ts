@@ -1,6 +1,6 @@
 import type { ItemFields } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
-import type { DateOrder } from '../../region/region';
+import type { DateOrder } from '../../../shared/region';
 
 /** What a column holds. */
 export type TableField =

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import sumBy from 'lodash/sumBy';
+import { roundQuantity } from '../../../shared/amounts/quantity';
 import { createTestItem } from '../../../test-utils/factories';
 import { spokenTextArbitrary } from '../../../test-utils/spokenTextArbitrary';
-import { roundQuantity } from '../../items/quantity';
 import { matchUsage } from './matchUsage';
 import { parseUsage } from './parseUsage';
 

@@ -2,12 +2,15 @@ import lowerFirst from 'lodash/lowerFirst';
 import sumBy from 'lodash/sumBy';
 import truncate from 'lodash/truncate';
 import {
+  roundQuantity,
+  subtractQuantity,
+} from '../../../shared/amounts/quantity';
+import {
   MAX_NAME_LENGTH,
   type Item,
   type ItemFields,
 } from '../../../shared/records/item';
 import { suggestLeftoverFields } from '../../items/itemDraft';
-import { roundQuantity, subtractQuantity } from '../../items/quantity';
 import { findNamedItems, findSuitableItems } from './findUsageItems';
 import type { ParsedUsage, UsageAction, UsageStatement } from './types';
 import { getRequestedQuantity } from './usageQuantity';

@@ -1,8 +1,8 @@
+import { convertToStoredAmount } from '../../../shared/amounts/units';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
 import type { ItemFields } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
-import { convertToStoredAmount } from '../../items/units';
-import { getDateOrder } from '../../region/region';
+import { getDateOrder } from '../../../shared/region';
 import { isStorableAmount } from '../table/amountCells';
 import { applyCorrections } from '../voice/applyCorrections';
 import { matchDatePhrase } from '../voice/matchDatePhrase';

@@ -1,6 +1,6 @@
+import { convertQuantity } from '../../../shared/amounts/quantity';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
 import type { Amount, Item } from '../../../shared/records/item';
-import { convertQuantity } from '../../items/quantity';
 import { isCountableUnit } from '../../items/quantityStep';
 import { isPluralName } from '../voice/phrases';
 import type { UsageAction, UsageStatement } from './types';

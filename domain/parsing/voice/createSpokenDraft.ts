@@ -1,11 +1,11 @@
 import union from 'lodash/union';
+import { convertToStoredAmount } from '../../../shared/amounts/units';
 import type { ItemFields } from '../../../shared/records/item';
 import type { ItemDraft } from '../../device/drafts';
 import { getDaysLeft } from '../../expiry/expiry';
 import { getRiskLevel } from '../../expiry/shelfLife';
 import { suggestItemFields } from '../../items/itemDraft';
 import type { PurchaseIndex } from '../../items/purchaseIndex';
-import { convertToStoredAmount } from '../../items/units';
 import { isPluralName } from './phrases';
 import type { SpokenItem } from './types';
 

@@ -1,7 +1,10 @@
+import { roundQuantity } from '../../../shared/amounts/quantity';
+import {
+  convertToStoredAmount,
+  type DisplayAmount,
+} from '../../../shared/amounts/units';
 import { findFoods } from '../../../shared/food/foodIndex';
 import { MAX_QUANTITY } from '../../../shared/records/item';
-import { roundQuantity } from '../../items/quantity';
-import { convertToStoredAmount, type DisplayAmount } from '../../items/units';
 import { isMeasureUnit } from '../amounts/unitSpellings';
 import { matchKeyword } from './matchKeyword';
 import {

@@ -1,4 +1,4 @@
-import { parseQuantity } from '../../items/quantity';
+import { parseQuantity } from '../../../shared/amounts/quantity';
 import type { Match, Words } from './types';
 import {
   APPROXIMATE_COUNTS,

@@ -1,7 +1,10 @@
+import {
+  PACKAGE_UNIT_NAMES,
+  type DisplayAmount,
+} from '../../../shared/amounts/units';
 import { findFoods, matchFood } from '../../../shared/food/foodIndex';
 import type { FoodKind } from '../../../shared/food/foodKinds';
 import { createWordSet } from '../../../shared/food/words';
-import { PACKAGE_UNIT_NAMES, type DisplayAmount } from '../../items/units';
 import { findUnit, UNITS_BY_SPELLING } from '../amounts/unitSpellings';
 import { startsFixedExpression } from './matchTerm';
 import { PhraseSet } from './phraseSet';

@@ -2,12 +2,12 @@ import isEqual from 'lodash/isEqual';
 import partition from 'lodash/partition';
 import pick from 'lodash/pick';
 import takeWhile from 'lodash/takeWhile';
+import { convertQuantity } from '../../../shared/amounts/quantity';
 import type { ParseReply } from '../../../shared/api/ai';
 import type { ItemFields } from '../../../shared/records/item';
 import { getEarlierDate } from '../../../utils/dates';
 import type { ItemDraft } from '../../device/drafts';
 import { getFoodMatchKey } from '../../inventory/foodMatchKey';
-import { convertQuantity } from '../../items/quantity';
 
 type AiDraft = ParseReply['drafts'][number];
 

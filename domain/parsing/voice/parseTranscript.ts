@@ -3,8 +3,12 @@ import { MAX_DRAFT_COUNT } from '../../../shared/api/ai';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
 import { MAX_NAME_LENGTH } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
+import {
+  DEFAULT_REGION,
+  getDateOrder,
+  getLocale,
+} from '../../../shared/region';
 import type { PurchaseIndex } from '../../items/purchaseIndex';
-import { DEFAULT_REGION, getDateOrder, getLocale } from '../../region/region';
 import { applyCorrections } from './applyCorrections';
 import { bindDates, resolveElidedCues } from './bindDates';
 import { bindLocations } from './bindLocations';

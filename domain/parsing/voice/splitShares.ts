@@ -1,7 +1,10 @@
 import omit from 'lodash/omit';
 import pick from 'lodash/pick';
-import { convertQuantity, subtractQuantity } from '../../items/quantity';
-import { convertToStoredAmount } from '../../items/units';
+import {
+  convertQuantity,
+  subtractQuantity,
+} from '../../../shared/amounts/quantity';
+import { convertToStoredAmount } from '../../../shared/amounts/units';
 import { isUndatedEvent } from './bindDates';
 import { isDetail, isItem, type ItemPhrase } from './phrases';
 import type { Phrase, SpokenAmount, SpokenDates } from './types';

@@ -1,8 +1,8 @@
+import type { DisplayAmount } from '../../../shared/amounts/units';
 import type { Food } from '../../../shared/food/foodIndex';
 import type { ItemFields } from '../../../shared/records/item';
 import type { ItemDraft } from '../../device/drafts';
 import type { LocationFields } from '../../items/locations';
-import type { DisplayAmount } from '../../items/units';
 import type { UsageVerb } from '../usage/types';
 
 /** The folded form of each token of a text. */

@@ -1,5 +1,4 @@
 import type { ZodType } from 'zod';
-import { getDateOrder } from '../../../domain/region/region';
 import {
   MAX_DRAFT_COUNT,
   RECIPE_COUNT,
@@ -10,6 +9,7 @@ import {
   type RecipesRequest,
 } from '../../../shared/api/ai';
 import { STORAGE_LOCATIONS } from '../../../shared/records/item';
+import { getDateOrder } from '../../../shared/region';
 import {
   SPOKEN_UNIT_NAMES,
   spokenDraftsSchema,

@@ -4,7 +4,7 @@ import {
   IMPERIAL_UNIT_NAMES,
   PACKAGE_UNIT_NAMES,
   PIECE_UNIT_NAMES,
-} from '../../../domain/items/units';
+} from '../../../shared/amounts/units';
 import {
   MAX_DRAFT_COUNT,
   MAX_TRANSCRIPT_LENGTH,

@@ -1,5 +1,5 @@
+import type { DisplayAmount } from '../../../../shared/amounts/units';
 import { memoizeByText } from '../../../../shared/text';
-import type { DisplayAmount } from '../../../items/units';
 import { parseAmount } from '../../amounts/parseAmount';
 
 interface SizedText {

@@ -1,5 +1,5 @@
 import round from 'lodash/round';
-import type { DisplayAmount } from '../../../items/units';
+import type { DisplayAmount } from '../../../../shared/amounts/units';
 import { parseAmount } from '../../amounts/parseAmount';
 
 /** The numbers of one row, and the text that remains without them. */

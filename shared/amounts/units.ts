@@ -1,10 +1,5 @@
-import {
-  MAX_QUANTITY,
-  UNITS,
-  type Amount,
-  type Unit,
-} from '../../shared/records/item';
-import { hasUsVolumes } from '../region/region';
+import { MAX_QUANTITY, UNITS, type Amount, type Unit } from '../records/item';
+import { hasUsVolumes } from '../region';
 import { convertQuantity, roundQuantity } from './quantity';
 
 interface UnitDefinition {

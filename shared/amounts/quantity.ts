@@ -1,10 +1,6 @@
 import round from 'lodash/round';
 import { z } from 'zod';
-import {
-  quantitySchema,
-  type Amount,
-  type Unit,
-} from '../../shared/records/item';
+import { quantitySchema, type Amount, type Unit } from '../records/item';
 
 const DECIMAL_PATTERN = /^-?(\d+[.,]?\d*|[.,]\d+)$/;
 const FRACTION_PATTERN = /^(?:(\d+)\s+)?(\d+)\s*[/⁄]\s*([1-9]\d*)$/;
