@@ -24,7 +24,7 @@ export default function AiConsentSheet({
   return (
     <ConfirmSheet
       title="Use AI features?"
-      message="Recipe ideas send the names of your food to an AI service. Adding by voice sends the words you said, as text. Your name, notes and family are never sent. You need to be signed in, and you can change this in Settings."
+      message="Recipe ideas send the names of your food to an AI service. Adding by voice sends the words you said, as text, with your region. Your name, notes and family are never sent. You need to be signed in, and you can change this in Settings."
       confirmLabel="Allow"
       cancelLabel="Not now"
       onConfirm={() => saveAnswer(true)}

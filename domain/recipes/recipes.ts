@@ -2,6 +2,8 @@ import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
 import uniqBy from 'lodash/uniqBy';
 import { MAX_RECIPE_ITEM_COUNT } from '../../shared/api/ai';
+import { getCategory } from '../../shared/food/categories';
+import { getSealedDays } from '../../shared/food/storageProfile';
 import type { Item } from '../../shared/records/item';
 import { classifyDaysLeft, getDaysLeft } from '../expiry/expiry';
 import { getRiskLevel } from '../expiry/shelfLife';
@@ -35,7 +37,10 @@ export function isUsableInRecipes(item: Item, currentDate: string): boolean {
   }
   const graceDays = Math.max(
     MIN_GRACE_DAYS,
-    getShelfDays(item.categoryId, item.location) * GRACE_FRACTION_OF_SHELF_LIFE,
+    getSealedDays(
+      getCategory(item.categoryId).defaultShelfDays,
+      item.location,
+    ) * GRACE_FRACTION_OF_SHELF_LIFE,
   );
   return (
     -daysLeft <= graceDays &&

@@ -19,24 +19,3 @@ export const CHEESE_IDS: CategoryId[] = [
   'sliced_cheese',
   'soft_cheese',
 ];
-
-export const FRUIT_IDS: CategoryId[] = [
-  'berries',
-  'bananas',
-  'soft_fruit',
-  'fruit',
-  'citrus',
-  'apples',
-];
-
-export const VEGETABLE_IDS: CategoryId[] = [
-  'leafy_greens',
-  'delicate_vegetables',
-  'tender_vegetables',
-  'crisp_vegetables',
-  'root_vegetables',
-  'potatoes',
-  'onions',
-];
-
-export const PRODUCE_IDS: CategoryId[] = [...FRUIT_IDS, ...VEGETABLE_IDS];

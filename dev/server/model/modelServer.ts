@@ -57,7 +57,11 @@ function createParseReply(input: unknown): SpokenDrafts {
     currentDate,
     locale = DEFAULT_LOCALE,
   } = parseRequestSchema.parse(input);
-  const { drafts, unparsedText } = parseTranscript(transcript, currentDate);
+  const { drafts, unparsedText } = parseTranscript(
+    transcript,
+    currentDate,
+    locale,
+  );
   return {
     drafts: drafts.map(draft => {
       const { value, unitName } = convertToDisplayAmount(draft, locale);
