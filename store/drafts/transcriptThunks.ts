@@ -173,6 +173,7 @@ export function refineDraftsWithAi(
         {
           transcript: addedTranscript.transcript,
           currentDate: selectCurrentDate(getState()),
+          locale: selectLocale(getState()),
         },
         signal,
       );

@@ -65,7 +65,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
   { parentId: 'deli meat', kind: 'curedMeat',
     foods: `ham|jambon|prosciutto cotto, roast beef, bologna|baloney, mortadella, terrine, rillette,
     liverwurst|braunschweiger|liver sausage, haslet, brawn|head cheese, olive loaf, salt beef,
-    pastrami, salt pork` },
+    pastrami, turkey ham, salt pork` },
   { categoryId: 'canned', kind: 'meatProduct',
     foods: 'spam, vienna sausage, potted meat, pork and bean' },
   { categoryId: 'frozen', kind: 'meatProduct', emoji: '🍗', days: { freezer: 90 },

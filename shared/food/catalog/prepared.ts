@@ -132,7 +132,7 @@ export const PREPARED_GROUPS: FoodGroup[] = [
   { parentId: 'ice cream',
     foods: `gelato, kulfi, sundae, ice cream sandwich, ice cream cake, ice cream bar, ben and jerry,
     haagen dazs, viennetta, arctic roll, 🍦 choc ice, 🍦 magnum, 🍦 cornetto, 🍦 soft serve, klondike,
-    breyers, talenti, halo top, carte dor, dreyers|edys` },
+    breyers, talenti, halo top, carte dor, dreyers|edys, coffee ice cream` },
   { categoryId: 'frozen', kind: 'generic', days: { ...UNLIMITED_DAYS, fridge: 0, pantry: 0 },
     riskLevel: 'low', foods: 'ice|ice cube' },
   { categoryId: 'frozen', kind: 'dish', emoji: '🍟',
