@@ -7,7 +7,7 @@ import { syncRecordSchema } from '../../shared/records/syncRecord';
 import { themePreferenceSchema } from '../device/preferences';
 import { reminderSettingsSchema } from '../reminders/reminders';
 
-export const MAX_IMPORT_MEGABYTES = 20;
+export const MAX_IMPORT_MEGABYTES = 100;
 
 const EXPORT_FORMAT = 'stillgood-export';
 const EXPORT_VERSION = 2;

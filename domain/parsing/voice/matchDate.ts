@@ -1,11 +1,5 @@
-import { parseDate } from 'chrono-node/en';
 import moment from 'moment';
-import {
-  addDays,
-  DATE_FORMAT,
-  getLocalDate,
-  getLocalInstant,
-} from '../../../utils/dates';
+import { addDays, DATE_FORMAT } from '../../../utils/dates';
 import { MONTH_NAME } from '../dates/dateLayouts';
 import {
   parseWrittenDate,
@@ -29,20 +23,25 @@ const DAY = String.raw`\d\d?(th)?`;
 const YEAR = String.raw`(( ,)? 20[2-9]\d)?`;
 const TIME_OF_DAY = '( morning| afternoon| evening| night)?';
 
-function resolveRelativeDate(
+const WEEKDAY_PREFIXES = ['mon', 'tue', 'wed', 'thu', 'fri', 'sat', 'sun'];
+
+/** "Next" means the following week, which starts on Monday. Otherwise it is the nearest such day in the preferred direction. */
+function resolveWeekday(
   text: string,
   { currentDate, preference }: WrittenDateOptions,
-): string | undefined {
-  const isPast = preference === 'past';
-  const instant = parseDate(text, getLocalInstant(currentDate, '12:00'), {
-    forwardDate: !isPast && !text.startsWith('last'),
-  });
-  if (!instant) {
-    return undefined;
+): string {
+  const isPast = preference === 'past' || text.startsWith('last');
+  const dayText = text.replace('weekend', 'saturday');
+  const isoWeekday =
+    WEEKDAY_PREFIXES.findIndex(prefix => dayText.includes(prefix)) + 1;
+  const dayOffset = isoWeekday - moment(currentDate).isoWeekday();
+  if (text.includes('next') || (!isPast && dayOffset < 0)) {
+    return addDays(currentDate, dayOffset + 7);
   }
-  // Without forwardDate, chrono-node selects the nearest such weekday on either side.
-  const date = getLocalDate(instant);
-  return isPast && date > currentDate ? addDays(date, -7) : date;
+  const isPreviousWeek = text.startsWith('last')
+    ? dayOffset >= 0
+    : isPast && dayOffset > 0;
+  return addDays(currentDate, isPreviousWeek ? dayOffset - 7 : dayOffset);
 }
 
 function resolveCalendarDate(
@@ -125,6 +124,12 @@ function createRule(
   return { pattern: new RegExp(`^(${source})(?= |$)`), resolveDate };
 }
 
+function createDayOffsetRule(source: string, dayOffset: number): DateRule {
+  return createRule(`(${source})${TIME_OF_DAY}`, (_text, { currentDate }) =>
+    addDays(currentDate, dayOffset),
+  );
+}
+
 // The patterns delimit the date, so that the next item's quantity is not read
 // as a time or a year: "January 20th 12 eggs". The first match applies.
 const DATE_RULES = [
@@ -140,21 +145,26 @@ const DATE_RULES = [
     resolveMonth,
   ),
   createRule('(the )?end of (the|this) week', (_text, options) =>
-    resolveRelativeDate('sunday', options),
+    resolveWeekday('sunday', options),
   ),
-  createRule('(the )?day after tomorrow', (_text, { currentDate }) =>
-    addDays(currentDate, 2),
-  ),
-  createRule('(the )?day before yesterday', (_text, { currentDate }) =>
-    addDays(currentDate, -2),
-  ),
+  createDayOffsetRule('(the )?day before yesterday', -2),
+  createDayOffsetRule('yesterday|last night', -1),
+  createDayOffsetRule('today|tonight|this (morning|afternoon|evening)', 0),
+  createDayOffsetRule('tomorrow', 1),
+  createDayOffsetRule('(the )?day after tomorrow', 2),
   createRule(
     String.raw`(in |within |for )?(about |like )?\d{1,3} (of |more )?(day|week|fortnight|month|year)s?( time| from now| from today| ago)?`,
     resolveDuration,
   ),
   createRule(
-    `(today|tonight|tomorrow|yesterday|(this |next |last )?${WEEKDAY}( next week)?)${TIME_OF_DAY}|(next|last) (week|month|year)|(the|this|next|last) weekend|last night|this (morning|afternoon|evening)`,
-    resolveRelativeDate,
+    `(this |next |last )?${WEEKDAY}( next week)?${TIME_OF_DAY}|(the|this|next|last) weekend`,
+    resolveWeekday,
+  ),
+  createRule('(next|last) (week|month|year)', (text, options) =>
+    resolveDuration(text.replace(/^\w+/, '1'), {
+      ...options,
+      preference: text.startsWith('last') ? 'past' : 'future',
+    }),
   ),
 ];
 

@@ -35,6 +35,11 @@ describe('matchDatePhrase', () => {
     ['frozen two weeks ago', { frozenAt: '2026-12-24' }],
     ['frozen since November', { frozenAt: '2026-11-01' }],
     ['defrosted last night', { thawedAt: '2027-01-06' }],
+    ['bought last Thursday', { purchasedAt: '2026-12-31' }],
+    ['bought on Saturday', { purchasedAt: '2027-01-02' }],
+    ['bought last week', { purchasedAt: '2026-12-31' }],
+    ['expires next Friday', { expiresAt: '2027-01-15' }],
+    ['expires this weekend', { expiresAt: '2027-01-09' }],
     ['bought last Monday', { purchasedAt: '2027-01-04' }],
   ])('should read the past event in %p', (text, expectedDates) => {
     expect(readDates(text)).toEqual(expectedDates);
