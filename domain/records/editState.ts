@@ -1,9 +1,6 @@
 import isEmpty from 'lodash/isEmpty';
 import isEqual from 'lodash/isEqual';
-import isUndefined from 'lodash/isUndefined';
 import mapValues from 'lodash/mapValues';
-import omitBy from 'lodash/omitBy';
-import pickBy from 'lodash/pickBy';
 import type { ItemData } from '../../shared/records/item';
 import {
   RECORD_SCHEMA_VERSION,
@@ -11,6 +8,7 @@ import {
   type RecordType,
   type SyncRecord,
 } from '../../shared/records/syncRecord';
+import { filterFields } from '../../utils/filterFields';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses } from './itemUses';
 import { upgradeRecord } from './upgradeRecord';
@@ -29,6 +27,10 @@ export interface EditState {
 }
 
 export type RecordStamp = Pick<SyncRecord, 'updatedAt' | 'installationId'>;
+
+function isDefined(value: unknown): boolean {
+  return value !== undefined;
+}
 
 /** Returns the version of each group that has not been edited since `baseVersion`. */
 export function getBaseGroupVersions(
@@ -50,9 +52,9 @@ export function normalizeEditState(state: EditState): EditState {
   );
   return {
     ...state,
-    values: omitBy(
+    values: filterFields(
       { ...state.values, uses: uses?.length ? uses : undefined },
-      isUndefined,
+      isDefined,
     ),
   };
 }
@@ -76,7 +78,10 @@ function pickDifferences(
   values: RecordValues,
   defaults: RecordValues,
 ): RecordValues | undefined {
-  const differences = pickBy(values, (value, key) => value !== defaults[key]);
+  const differences = filterFields(
+    values,
+    (value, key) => value !== defaults[key],
+  );
   return isEmpty(differences) ? undefined : differences;
 }
 
@@ -105,7 +110,7 @@ export function buildLiveRecord(
     ...envelope,
     ...stamp,
     schemaVersion: RECORD_SCHEMA_VERSION,
-    versions: omitBy(versions, isUndefined),
+    versions: filterFields(versions, isDefined),
     data,
   } as SyncRecord;
 }

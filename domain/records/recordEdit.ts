@@ -2,8 +2,6 @@ import differenceBy from 'lodash/differenceBy';
 import differenceWith from 'lodash/differenceWith';
 import isEqual from 'lodash/isEqual';
 import mapValues from 'lodash/mapValues';
-import omit from 'lodash/omit';
-import pickBy from 'lodash/pickBy';
 import without from 'lodash/without';
 import { MAX_HISTORY_LENGTH, type ItemData } from '../../shared/records/item';
 import {
@@ -13,6 +11,7 @@ import {
   type SyncRecord,
 } from '../../shared/records/syncRecord';
 import { addMillisecond } from '../../utils/dates';
+import { filterFields } from '../../utils/filterFields';
 import {
   buildLiveRecord,
   getBaseGroupVersions,
@@ -209,7 +208,7 @@ export function createRecordVersion(
   }
   const schema = RECORD_DATA_SCHEMAS[type];
   const values = schema.parse(
-    pickBy(edit.data, (_value, fieldName) => fieldName in schema.shape),
+    filterFields(edit.data, (_value, fieldName) => fieldName in schema.shape),
   );
   const editedAt = stamp.updatedAt;
   if (previousRecord?.data) {
@@ -227,7 +226,7 @@ export function createRecordVersion(
   return buildLiveRecord(
     { type, id },
     {
-      values: omit(values, 'uses'),
+      values: { ...values, uses: undefined },
       groupVersions,
       baseVersion: editedAt,
       editedAt,

@@ -1,0 +1,11 @@
+/** Like lodash's `pickBy`, which parses each key as a path and is several times slower without a JIT compiler. */
+export function filterFields<Fields extends object>(
+  fields: Fields,
+  predicate: (value: unknown, fieldName: string) => boolean,
+): Partial<Fields> {
+  return Object.fromEntries(
+    Object.entries(fields).filter(([fieldName, value]) =>
+      predicate(value, fieldName),
+    ),
+  ) as Partial<Fields>;
+}
