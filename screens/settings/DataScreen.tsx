@@ -1,5 +1,6 @@
 import Download from 'lucide-react-native/icons/download';
 import FileSpreadsheet from 'lucide-react-native/icons/file-spreadsheet';
+import FileUp from 'lucide-react-native/icons/file-up';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
@@ -8,6 +9,10 @@ import ListRow from '../../components/ui/ListRow';
 import RowGroup from '../../components/ui/RowGroup';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import type {
+  SettingsStackParamList,
+  TabStackScreenProps,
+} from '../../navigation/types';
 import { exportCsv } from '../../store/data/exportCsv';
 import { exportData } from '../../store/data/exportData';
 import DeleteAllDataButton from './DeleteAllDataButton';
@@ -16,7 +21,9 @@ import ImportRow from './ImportRow';
 const EXPORT_ERROR_MESSAGE =
   'Your data couldn’t be exported. Check that your phone has free space, then try again.';
 
-export default function DataScreen(): ReactElement {
+export default function DataScreen({
+  navigation,
+}: TabStackScreenProps<SettingsStackParamList, 'Data'>): ReactElement {
   const dispatch = useAppDispatch();
   const [shareExportFile] = useAsyncAction(
     () => dispatch(exportData()),
@@ -49,6 +56,11 @@ export default function DataScreen(): ReactElement {
             icon={FileSpreadsheet}
             title="Export a spreadsheet"
             onPress={shareCsvFile}
+          />
+          <ListRow
+            icon={FileUp}
+            title="Import a spreadsheet"
+            onPress={() => navigation.navigate('TableImport')}
           />
         </RowGroup>
         <Footnote>

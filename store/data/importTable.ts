@@ -1,4 +1,3 @@
-import { suggestItemFields } from '../../domain/items/itemDraft';
 import {
   MAX_TABLE_BYTE_COUNT,
   parseItemTable,
@@ -34,19 +33,12 @@ export function previewTable(
 ): AppThunk<ItemTable> {
   return (_dispatch, getState) => {
     const state = getState();
-    const currentDate = selectCurrentDate(state);
-    const purchaseIndex = selectPurchaseIndex(state);
-    const table = parseItemTable(text, currentDate, selectLocale(state), {
+    return parseItemTable(text, selectCurrentDate(state), selectLocale(state), {
       ...overrides,
       currency: selectRegion(state).currency,
       namedLocations: selectNamedLocations(state),
+      purchaseIndex: selectPurchaseIndex(state),
     });
-    return {
-      ...table,
-      drafts: table.rows.map(({ knownFields }) =>
-        suggestItemFields(knownFields, currentDate, purchaseIndex),
-      ),
-    };
   };
 }
 

@@ -89,7 +89,13 @@ function readTable(
         lineNumber: row.lineNumber,
         knownFields: result.knownFields,
       });
-      table.drafts.push(suggestItemFields(result.knownFields, currentDate));
+      table.drafts.push(
+        suggestItemFields(
+          result.knownFields,
+          currentDate,
+          options.purchaseIndex,
+        ),
+      );
       table.rowWarnings.push(...result.warnings);
     }
   });

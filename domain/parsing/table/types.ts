@@ -1,6 +1,7 @@
 import type { ItemFields } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
 import type { DateOrder } from '../../../shared/region';
+import type { PurchaseIndex } from '../../items/purchaseIndex';
 
 /** What a column holds. */
 export type TableField =
@@ -36,6 +37,7 @@ export type TableField =
 export type ColumnIndexes = Partial<Record<TableField, number>>;
 
 export interface ItemTableOptions {
+  purchaseIndex?: PurchaseIndex;
   /** The user's choices, which replace the recognized columns of those fields. Null imports no column. */
   columnIndexes?: Partial<Record<TableField, number | null>>;
   /** The user's answer to whether the first row holds column names. */
