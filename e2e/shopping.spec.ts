@@ -1,20 +1,62 @@
-import { expect, test } from '@playwright/test';
+import { expect, test, type Page } from '@playwright/test';
 import { enterText, getItemRow, openTab, pressButton } from './support/app';
 import { openApp } from './support/device';
+import {
+  clickElement,
+  getCenterPoint,
+  swipeElement,
+  tapPoints,
+} from './support/gestures';
 
-test('should move a checked entry to the inventory through the Paywall', async ({
-  page,
-}) => {
-  await openApp(page, { seed: '60' });
+async function createList(
+  page: Page,
+  entryText: string,
+  seed = 'empty',
+): Promise<void> {
+  await openApp(page, { seed });
   await openTab(page, 'Shopping');
   await pressButton(page, 'New list');
   await pressButton(page, 'Create list');
-  await enterText(page, 'Add something', '3 leeks');
+  await enterText(page, 'Add something', entryText);
   await page.keyboard.press('Enter');
-  await page.getByRole('checkbox', { name: 'Leeks' }).click();
+}
 
+test('should add an entry for each line of a pasted list', async ({ page }) => {
+  await createList(page, 'Saturday:\n- chicken\n- soup\n- 2 kg rice');
+
+  await expect(page.getByRole('checkbox')).toHaveCount(3);
+});
+
+test('should check every entry in a series of quick taps', async ({ page }) => {
+  await createList(page, 'apples, pears, leeks, milk');
+  const points = [];
+  for (const name of ['Apples', 'Pears', 'Leeks', 'Milk']) {
+    points.push(await getCenterPoint(page.getByRole('checkbox', { name })));
+  }
+
+  await tapPoints(page, points, 200);
+
+  await expect(page.getByText('4 in the basket')).toBeVisible();
+});
+
+test('should delete an entry on a swipe to the left', async ({ page }) => {
+  await createList(page, 'leeks');
+
+  await swipeElement(page.getByRole('button', { name: 'Edit Leeks' }), 'left');
+
+  await expect(
+    page.getByRole('heading', { name: 'Nothing to buy' }),
+  ).toBeVisible();
+});
+
+test('should resume a move to the inventory after the Paywall', async ({
+  page,
+}) => {
+  await createList(page, '3 leeks', '60');
+  await clickElement(page.getByRole('checkbox', { name: 'Leeks' }));
   await pressButton(page, 'Move checked to inventory');
   await pressButton(page, 'Save all');
+
   await pressButton(page, /^Subscribe/);
   await pressButton(page, 'Save all');
 

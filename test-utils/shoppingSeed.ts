@@ -1,5 +1,11 @@
+import { suggestItemFields } from '../domain/items/itemDraft';
+import type { Item } from '../shared/records/item';
 import type { ShoppingEntry, ShoppingList } from '../shared/records/shopping';
-import { createTestShoppingEntry, createTestShoppingList } from './factories';
+import {
+  createTestItem,
+  createTestShoppingEntry,
+  createTestShoppingList,
+} from './factories';
 
 export const TEST_LIST = createTestShoppingList({ name: 'Weekly shop' });
 
@@ -20,4 +26,17 @@ export function createShoppingSeed(
       }),
     ),
   };
+}
+
+/** Returns two used-up purchases of each food in `names`. */
+export function createRepeatPurchases(names: string[]): Item[] {
+  return names.flatMap(name =>
+    ['2026-12-24', '2026-12-31'].map(purchasedAt =>
+      createTestItem({
+        ...suggestItemFields({ name }, purchasedAt),
+        status: 'used',
+        quantity: 0,
+      }),
+    ),
+  );
 }

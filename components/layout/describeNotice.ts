@@ -26,7 +26,7 @@ export function describeNotice(notice: Notice): SnackbarText {
       };
     case 'entryIncreased':
       return {
-        message: `${notice.entry.text}: now ${notice.entry.quantity ?? 1} to buy`,
+        message: `${notice.name}: now ${notice.amountText} to buy`,
       };
     case 'sharingEnded':
       return {

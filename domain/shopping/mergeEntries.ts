@@ -1,11 +1,12 @@
+import difference from 'lodash/difference';
 import max from 'lodash/max';
-import sortBy from 'lodash/sortBy';
-import { roundQuantity } from '../../shared/amounts/quantity';
-import { MAX_QUANTITY } from '../../shared/records/item';
+import type { Amount } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import { deriveId } from '../../utils/ids';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import type { EditContext } from '../items/items';
+import { classifyEntry } from './classifyEntry';
+import { addAmounts, getEntryAmount } from './entryAmount';
 
 export type EntryFields = Pick<
   ShoppingEntry,
@@ -25,21 +26,50 @@ function deriveEntryId(
     : id;
 }
 
-/** Returns `entry` itself when `fields` adds nothing to it. */
-function mergeEntry(entry: ShoppingEntry, fields: EntryFields): ShoppingEntry {
-  if (entry.checked) {
-    return { ...entry, checked: false, quantity: fields.quantity };
+/** Tomatoes and tins of tomatoes are different products. An ambiguous name, such as "tuna", can mean either form. */
+function isSameProduct(first: EntryFields, second: EntryFields): boolean {
+  if (getFoodMatchKey(first.text) !== getFoodMatchKey(second.text)) {
+    return false;
   }
-  if (fields.quantity === undefined) {
-    return entry;
+  const { food, categoryId } = classifyEntry(first);
+  return food.isAmbiguous || categoryId === classifyEntry(second).categoryId;
+}
+
+/** Returns the first of `entries` that can hold `addedAmount`, with its new amount. */
+function increaseFirstEntry(
+  entries: ShoppingEntry[],
+  addedAmount: Amount,
+): ShoppingEntry | undefined {
+  for (const entry of entries) {
+    const amount = getEntryAmount(entry);
+    const totalAmount = amount ? addAmounts(amount, addedAmount) : addedAmount;
+    if (totalAmount) {
+      return { ...entry, ...totalAmount };
+    }
   }
-  const totalQuantity = roundQuantity((entry.quantity ?? 1) + fields.quantity);
-  return { ...entry, quantity: Math.min(totalQuantity, MAX_QUANTITY) };
+  return undefined;
+}
+
+function createEntry(
+  listId: string,
+  listEntries: ShoppingEntry[],
+  fields: EntryFields,
+  context: EditContext,
+): ShoppingEntry {
+  return {
+    ...fields,
+    id: deriveEntryId(listId, getFoodMatchKey(fields.text), listEntries),
+    createdBy: context.memberId,
+    createdAt: context.occurredAt,
+    listId,
+    checked: false,
+    sortIndex: (max(listEntries.map(entry => entry.sortIndex)) ?? -1) + 1,
+  };
 }
 
 /**
- * Returns the entries to write so that the list holds each of `additions` once.
- * A matching checked entry is unchecked; a matching unchecked entry gains an explicit quantity.
+ * Returns the entries to write so that the list holds `additions`. An amount is added to an unchecked entry
+ * of the same product, or gets its own entry when the units do not convert. A checked entry never changes.
  */
 export function mergeEntries(
   listId: string,
@@ -47,35 +77,20 @@ export function mergeEntries(
   additions: EntryFields[],
   context: EditContext,
 ): ShoppingEntry[] {
-  // Sync can deliver duplicates. Unchecked entries sort last, so they take the key.
-  const entriesByKey = new Map(
-    sortBy(listEntries, entry => !entry.checked).map(entry => [
-      getFoodMatchKey(entry.text),
-      entry,
-    ]),
-  );
-  const nextSortIndex =
-    (max(listEntries.map(entry => entry.sortIndex)) ?? -1) + 1;
-  const changedEntries = new Map<string, ShoppingEntry>();
-
-  additions.forEach((fields, additionIndex) => {
-    const key = getFoodMatchKey(fields.text);
-    const matchingEntry = entriesByKey.get(key);
-    const entry = matchingEntry
-      ? mergeEntry(matchingEntry, fields)
-      : {
-          ...fields,
-          id: deriveEntryId(listId, key, listEntries),
-          createdBy: context.memberId,
-          createdAt: context.occurredAt,
-          listId,
-          checked: false,
-          sortIndex: nextSortIndex + additionIndex,
-        };
-    if (entry !== matchingEntry) {
-      entriesByKey.set(key, entry);
-      changedEntries.set(key, entry);
+  const entriesById = new Map(listEntries.map(entry => [entry.id, entry]));
+  for (const fields of additions) {
+    const entries = [...entriesById.values()];
+    const matchingEntries = entries.filter(
+      entry => !entry.checked && isSameProduct(entry, fields),
+    );
+    const amount = getEntryAmount(fields);
+    if (amount || matchingEntries.length === 0) {
+      const increasedEntry =
+        amount && increaseFirstEntry(matchingEntries, amount);
+      const entry =
+        increasedEntry ?? createEntry(listId, entries, fields, context);
+      entriesById.set(entry.id, entry);
     }
-  });
-  return [...changedEntries.values()];
+  }
+  return difference([...entriesById.values()], listEntries);
 }

@@ -1,47 +1,71 @@
-import sumBy from 'lodash/sumBy';
-import { roundQuantity } from '../../shared/amounts/quantity';
-import { STORAGE_LOCATIONS, type Item } from '../../shared/records/item';
-import { getDaysLeft } from '../expiry/expiry';
+import groupBy from 'lodash/groupBy';
+import memoize from 'lodash/memoize';
+import once from 'lodash/once';
+import { UNKNOWN_FOOD } from '../../shared/food/foods';
+import { parseFoodName } from '../../shared/food/parseFoodName';
+import type { Amount, Item } from '../../shared/records/item';
+import { isFoodMatch } from '../inventory/foodMatch';
+import { getFoodMatchKey } from '../inventory/foodMatchKey';
+import { buildIngredientIndex } from '../recipes/ingredientIndex';
+import { isUsableInRecipes } from '../recipes/recipes';
 import type { Formatters } from '../region/formatters';
+import { getRequestedName } from './classifyEntry';
+import { addAmounts, isPieceCount } from './entryAmount';
+import type { EntryFields } from './mergeEntries';
 
-function describeAmount(items: Item[], { formatAmount }: Formatters): string {
-  const [{ unit }] = items;
-  if (items.some(item => item.unit !== unit)) {
-    return 'some';
-  }
-  const quantity = roundQuantity(sumBy(items, item => item.quantity));
-  return unit === 'pcs' ? String(quantity) : formatAmount({ quantity, unit });
+export interface StockIndex {
+  /** Returns the items at home that satisfy `entry`. Equal requests return the same array. */
+  listItems: (entry: EntryFields) => Item[];
 }
 
-function describeLocations(items: Item[]): string {
-  const locations = STORAGE_LOCATIONS.filter(location =>
-    items.some(item => item.location === location),
-  );
-  return locations.length > 2 || locations.includes('other')
-    ? 'at home'
-    : `in the ${locations.join(' and ')}`;
+function getLastKeyWord(name: string): string {
+  const foodKey = getFoodMatchKey(name);
+  return foodKey.slice(foodKey.lastIndexOf(' ') + 1);
 }
 
-export interface StockSummary {
-  /** For example "You have 2 in the fridge". */
-  text: string;
-  location: Item['location'];
-}
-
-/** Summarizes a non-empty set of items of one food. Expired items count only when all have expired. */
-export function summarizeStock(
-  items: Item[],
+/** Indexes the active items that are safe to use, so that `isFoodMatch` runs on a few candidates for each entry. */
+export function buildStockIndex(
+  activeItems: Item[],
   currentDate: string,
-  formatters: Formatters,
-): StockSummary {
-  const unexpiredItems = items.filter(
-    item => getDaysLeft(item.expiresAt, currentDate) >= 0,
+): StockIndex {
+  const items = activeItems.filter(
+    item =>
+      item.categoryId === 'non_food' || isUsableInRecipes(item, currentDate),
   );
-  const isAllExpired = unexpiredItems.length === 0;
-  const countedItems = isAllExpired ? items : unexpiredItems;
-  const text = `You have ${describeAmount(countedItems, formatters)} ${describeLocations(countedItems)}`;
-  return {
-    text: isAllExpired ? `${text} (expired)` : text,
-    location: countedItems[0].location,
-  };
+  const ingredientIndex = buildIngredientIndex(items);
+  // A name outside the catalog matches only names that end with it.
+  const getItemsByLastWord = once(
+    () =>
+      new Map(
+        Object.entries(groupBy(items, item => getLastKeyWord(item.name))),
+      ),
+  );
+
+  const listMatchingItems = memoize((name: string): Item[] => {
+    if (parseFoodName(name).food !== UNKNOWN_FOOD) {
+      return ingredientIndex.listItems({
+        name,
+        foodNames: [name],
+        isOptional: false,
+      });
+    }
+    const candidates = getItemsByLastWord().get(getLastKeyWord(name)) ?? [];
+    return candidates.filter(item => isFoodMatch(name, item.name));
+  });
+  return { listItems: entry => listMatchingItems(getRequestedName(entry)) };
+}
+
+/** Returns "4 at home" or "1 pint at home" for a non-empty array of items. */
+export function describeStock(
+  [firstItem, ...otherItems]: Item[],
+  { formatAmount }: Formatters,
+): string {
+  const totalAmount = otherItems.reduce<Amount | undefined>(
+    (amount, item) => amount && addAmounts(amount, item),
+    firstItem,
+  );
+  if (!totalAmount) {
+    return 'Some at home';
+  }
+  return `${isPieceCount(totalAmount) ? totalAmount.quantity : formatAmount(totalAmount)} at home`;
 }

@@ -1,78 +1,76 @@
-import clsx from 'clsx';
+import { clsx } from 'clsx';
 import Plus from 'lucide-react-native/icons/plus';
-import { useRef, useState, type ReactElement, type RefObject } from 'react';
-import { View, type ScrollView, type TextInput } from 'react-native';
+import { useState, type ReactElement } from 'react';
+import { View, type TextInputKeyPressEvent } from 'react-native';
 import Input from '../../components/forms/Input';
-import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Icon from '../../components/ui/Icon';
-import TextButton from '../../components/ui/TextButton';
-import Typography from '../../components/ui/Typography';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import { usePalette } from '../../hooks/useTheme';
-import { useEntryInput } from './useEntryInput';
-import { useScrollToInput } from './useScrollToInput';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import type { EntryInput } from './useEntryInput';
 
 interface AddEntryFieldProps {
-  listId: string;
-  scrollViewRef: RefObject<ScrollView | null>;
+  input: EntryInput;
+  isListening: boolean;
 }
 
+const MAX_SINGLE_LINE_LENGTH = 26;
+const EXPANDED_LINE_COUNT = 3;
+
 export default function AddEntryField({
-  listId,
-  scrollViewRef,
+  input: { text, error, changeText, submitText },
+  isListening,
 }: AddEntryFieldProps): ReactElement {
-  const palette = usePalette();
-  const inputRef = useRef<TextInput>(null);
   const [isFocused, setIsFocused] = useState(false);
-  const { text, error, setText, submitText } = useEntryInput(listId);
-  const hasText = text.trim() !== '';
-  const guard = useDiscardGuard(hasText);
-  const handleLayout = useScrollToInput(scrollViewRef, inputRef);
-  useAnnouncement(error);
+  const placeholder = useIsCompactLayout()
+    ? 'Add items…'
+    : 'Add eggs, butter, ham…';
+  const isExpanded =
+    text.includes('\n') || text.length > MAX_SINGLE_LINE_LENGTH;
+  const borderClassName =
+    isFocused || isListening ? 'border-primary' : 'border-borderStrong';
+
+  function handleSubmit(): void {
+    if (text.trim() !== '') {
+      submitText(text);
+    }
+  }
+
+  // Where submitBehavior does not intercept Enter, the key would insert a line break.
+  function handleKeyPress(event: TextInputKeyPressEvent): void {
+    if (event.nativeEvent.key === 'Enter') {
+      event.preventDefault();
+      handleSubmit();
+    }
+  }
 
   return (
-    <View onLayout={handleLayout} className="gap-1.5">
-      <View
-        className={clsx(
-          'flex-row items-center rounded-field border',
-          isFocused
-            ? 'border-solid border-primary bg-surface'
-            : 'border-dashed border-borderStrong bg-background',
-        )}
-      >
-        {/* The input covers the icon, so that a tap on the icon focuses it. */}
-        <View className="absolute left-[15px]">
-          <Icon icon={Plus} color="primary" />
-        </View>
-        <Input
-          ref={inputRef}
-          aria-label="Add something"
-          placeholder={
-            isFocused ? 'Try “6 eggs” or “1 kg rice”' : 'Add something'
-          }
-          placeholderTextColor={isFocused ? palette.textMuted : palette.primary}
-          value={text}
-          returnKeyType="next"
-          submitBehavior="submit"
-          onChangeText={setText}
-          onSubmitEditing={
-            hasText ? submitText : () => inputRef.current?.blur()
-          }
-          onFocus={() => setIsFocused(true)}
-          onBlur={() => setIsFocused(false)}
-          className="relative min-h-[50px] min-w-0 flex-1 rounded-field pl-12 pr-2"
-        />
-        {hasText && (
-          <TextButton label="Add" onPress={submitText} className="px-4" />
-        )}
-      </View>
-      {error !== undefined && (
-        <Typography role="alert" variant="captionStrong" color="danger">
-          {error}
-        </Typography>
+    <View
+      className={clsx(
+        'min-h-12 flex-1 justify-center rounded-3xl border bg-surface',
+        error === undefined ? borderClassName : 'border-danger',
       )}
-      <DiscardChangesSheet guard={guard} />
+    >
+      {/* The input covers the icon, so that a tap on the icon focuses it. */}
+      <View className="absolute left-3.5">
+        <Icon icon={Plus} color="primary" />
+      </View>
+      <Input
+        aria-label="Add something"
+        placeholder={isListening ? 'Listening…' : placeholder}
+        value={text}
+        readOnly={isListening}
+        // A single-line input drops the line breaks of a pasted list.
+        multiline
+        scrollEnabled
+        numberOfLines={isExpanded ? EXPANDED_LINE_COUNT : 1}
+        returnKeyType="next"
+        submitBehavior="submit"
+        onChangeText={changeText}
+        onSubmitEditing={handleSubmit}
+        onKeyPress={handleKeyPress}
+        onFocus={() => setIsFocused(true)}
+        onBlur={() => setIsFocused(false)}
+        className="relative rounded-3xl py-3 pl-[42px] pr-3"
+      />
     </View>
   );
 }

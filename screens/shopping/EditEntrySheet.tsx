@@ -1,20 +1,20 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import pick from 'lodash/pick';
-import pickBy from 'lodash/pickBy';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import type { ReactElement } from 'react';
 import { useController, useForm } from 'react-hook-form';
-import { z } from 'zod';
+import AmountFields from '../../components/forms/AmountFields';
 import ControlledTextField from '../../components/forms/ControlledTextField';
-import QuantityField from '../../components/forms/QuantityField';
 import Sheet from '../../components/sheets/Sheet';
 import Button from '../../components/ui/Button';
 import TextButton from '../../components/ui/TextButton';
-import { useAppDispatch } from '../../hooks/useAppStore';
+import {
+  createEntryEditSchema,
+  getEntryFormValues,
+} from '../../domain/shopping/entryForm';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { quantityTextSchema } from '../../shared/amounts/quantity';
-import { itemNameSchema } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
+import { selectLocale } from '../../store/device/regionSelectors';
 import {
   deleteShoppingEntry,
   updateShoppingEntry,
@@ -25,28 +25,21 @@ interface EditEntrySheetProps {
   onClose: () => void;
 }
 
-const entryFormSchema = z.object({
-  text: itemNameSchema,
-  quantity: quantityTextSchema,
-});
-
 export default function EditEntrySheet({
   entry,
   onClose,
 }: EditEntrySheetProps): ReactElement {
   const dispatch = useAppDispatch();
+  const locale = useAppSelector(selectLocale);
   const { control, formState, handleSubmit } = useForm({
-    resolver: zodResolver(entryFormSchema),
-    defaultValues: { text: entry.text, quantity: String(entry.quantity ?? 1) },
+    resolver: zodResolver(createEntryEditSchema(entry, locale)),
+    defaultValues: getEntryFormValues(entry, locale),
   });
-  const { field: quantityField } = useController({ control, name: 'quantity' });
-  const changedFieldNames = Object.keys(pickBy(formState.dirtyFields));
+  const { field: amountField } = useController({ control, name: 'amount' });
 
   const [saveEntry, isSaving] = useAsyncAction(() =>
-    handleSubmit(async fields => {
-      await dispatch(
-        updateShoppingEntry(entry, pick(fields, changedFieldNames)),
-      );
+    handleSubmit(async changedFields => {
+      await dispatch(updateShoppingEntry(entry, changedFields));
       onClose();
     })(),
   );
@@ -58,6 +51,7 @@ export default function EditEntrySheet({
   return (
     <Sheet
       title="Edit item"
+      footer={<Button label="Save" isLoading={isSaving} onPress={saveEntry} />}
       hasUnsavedChanges={formState.isDirty}
       onClose={onClose}
     >
@@ -68,20 +62,18 @@ export default function EditEntrySheet({
         returnKeyType="done"
         onSubmitEditing={saveEntry}
       />
-      <QuantityField
-        label="Quantity"
-        unit="pcs"
-        value={quantityField.value}
-        error={formState.errors.quantity?.message}
-        onChange={quantityField.onChange}
+      <AmountFields
+        value={amountField.value}
+        error={formState.errors.amount?.message}
+        pickerPresentation="inline"
+        onChange={amountField.onChange}
       />
-      <Button label="Save" isLoading={isSaving} onPress={saveEntry} />
       <TextButton
         label="Delete"
         icon={Trash2}
         color="danger"
         onPress={deleteEntry}
-        className="-mt-2"
+        className="-my-2"
       />
     </Sheet>
   );

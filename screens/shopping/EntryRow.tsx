@@ -1,109 +1,105 @@
-import clsx from 'clsx';
-import Pencil from 'lucide-react-native/icons/pencil';
-import { memo, useMemo, type ReactElement } from 'react';
+import compact from 'lodash/compact';
+import House from 'lucide-react-native/icons/house';
+import Trash2 from 'lucide-react-native/icons/trash-2';
+import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
-import Icon from '../../components/ui/Icon';
-import IconButton from '../../components/ui/IconButton';
+import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
 import Pressable from '../../components/ui/Pressable';
 import SelectionMark from '../../components/ui/SelectionMark';
-import Typography from '../../components/ui/Typography';
-import { parseEntryFood } from '../../domain/shopping/entryText';
-import { summarizeStock, type StockSummary } from '../../domain/shopping/stock';
+import SwipeableRow from '../../components/ui/SwipeableRow';
+import { getEntryEmoji } from '../../domain/shopping/classifyEntry';
+import { getEntryAmount } from '../../domain/shopping/entryAmount';
+import { describeStock } from '../../domain/shopping/stock';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectSharedHousehold } from '../../store/device/deviceSelectors';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { toggleShoppingEntry } from '../../store/shopping/shoppingEntryThunks';
-import { selectActiveItemsByName } from '../../store/shopping/shoppingSelectors';
+import { selectMemberName } from '../../store/membership/householdSelectors';
+import {
+  deleteShoppingEntry,
+  toggleShoppingEntry,
+} from '../../store/shopping/shoppingEntryThunks';
+import { selectStockItems } from '../../store/shopping/shoppingSelectors';
 
 interface EntryRowProps {
   entry: ShoppingEntry;
+  isInBasket: boolean;
+  /** Called before the checked state is written. */
+  onToggle: () => void;
   onEdit: (entry: ShoppingEntry) => void;
 }
 
-/** Returns null when `entry` is checked or matches no active item. */
-function useStockSummary(entry: ShoppingEntry): StockSummary | null {
-  const currentDate = useAppSelector(selectCurrentDate);
+function useEntryDetails(
+  entry: ShoppingEntry,
+  isInBasket: boolean,
+): FoodRowDetail[] {
   const formatters = useAppSelector(selectFormatters);
-  const { name } = useMemo(
-    () => parseEntryFood(entry.text, currentDate),
-    [entry.text, currentDate],
+  const stockItems = useAppSelector(state => selectStockItems(state, entry));
+  const authorName = useAppSelector(state =>
+    entry.createdBy && selectSharedHousehold(state)
+      ? selectMemberName(state, entry.createdBy)
+      : undefined,
   );
-  const items = useAppSelector(state => selectActiveItemsByName(state, name));
-  return entry.checked || items.length === 0
-    ? null
-    : summarizeStock(items, currentDate, formatters);
+  const amount = getEntryAmount(entry);
+  const hasStockHint = !isInBasket && stockItems.length > 0;
+  return compact<FoodRowDetail>([
+    amount && { text: formatters.formatAmount(amount) },
+    hasStockHint && {
+      text: describeStock(stockItems, formatters),
+      icon: House,
+      color: 'warning',
+    },
+    authorName !== undefined && { text: `Added by ${authorName}` },
+  ]);
 }
 
-function EntryRow({ entry, onEdit }: EntryRowProps): ReactElement {
-  const { text, quantity = 1, checked } = entry;
+export default function EntryRow({
+  entry,
+  isInBasket,
+  onToggle,
+  onEdit,
+}: EntryRowProps): ReactElement {
   const dispatch = useAppDispatch();
-  const stock = useStockSummary(entry);
-  const [toggleEntry] = useAsyncAction(() =>
-    dispatch(toggleShoppingEntry(entry)),
-  );
-  const accessibilityLabel = [text, quantity !== 1 && quantity, stock?.text]
-    .filter(Boolean)
-    .join(', ');
+  const details = useEntryDetails(entry, isInBasket);
+  const [toggleEntry] = useAsyncAction(() => {
+    onToggle();
+    return dispatch(toggleShoppingEntry(entry));
+  });
 
   return (
-    <View
-      className={clsx(
-        'flex-row items-center rounded-field border border-border',
-        checked ? 'bg-background' : 'bg-surface',
-      )}
+    <SwipeableRow
+      recordId={entry.id}
+      rightAction={{
+        name: 'delete',
+        label: 'Delete',
+        icon: Trash2,
+        tone: 'dangerSolid',
+        onTrigger: () => dispatch(deleteShoppingEntry(entry)),
+      }}
     >
-      <Pressable
-        role="checkbox"
-        aria-label={accessibilityLabel}
-        aria-checked={checked}
-        onPress={() => toggleEntry()}
-        className="min-h-[50px] flex-1 flex-row items-center gap-3 py-2.5 pl-3.5 active:opacity-60"
-      >
-        <SelectionMark variant="checkbox" isChecked={checked} />
-        <View className="flex-1 gap-0.5">
-          <Typography
-            variant="rowTitle"
-            color={checked ? 'textMuted' : 'text'}
-            className={clsx(checked && 'line-through')}
-          >
-            {text}
-          </Typography>
-          {stock && (
-            <View className="flex-row items-center gap-1">
-              <Icon
-                icon={LOCATION_ICONS[stock.location]}
-                size={13}
-                color="warning"
-              />
-              <Typography
-                variant="captionStrong"
-                color="warning"
-                className="shrink"
-              >
-                {stock.text}
-              </Typography>
-            </View>
+      <View className="flex-row pl-5">
+        <FoodRow
+          emoji={getEntryEmoji(entry)}
+          name={entry.text}
+          details={details}
+          accessibilityLabel={`Edit ${entry.text}`}
+          onPress={() => onEdit(entry)}
+          className="flex-1"
+        />
+        {/* The target spans the row's height and reaches the edge of the screen. */}
+        <Pressable
+          role="checkbox"
+          aria-label={[entry.text, ...details.map(({ text }) => text)].join(
+            ', ',
           )}
-        </View>
-        <Typography
-          variant={quantity === 1 ? 'body' : 'bodyStrong'}
-          color={checked || quantity === 1 ? 'textMuted' : 'text'}
+          aria-checked={entry.checked}
+          onPress={() => toggleEntry()}
+          className="w-[72px] items-end justify-center pr-5 active:opacity-60"
         >
-          {quantity}
-        </Typography>
-      </Pressable>
-      <IconButton
-        icon={Pencil}
-        label={`Edit ${text}`}
-        color="textMuted"
-        size={15}
-        onPress={() => onEdit(entry)}
-      />
-    </View>
+          <SelectionMark variant="checkbox" isChecked={entry.checked} />
+        </Pressable>
+      </View>
+    </SwipeableRow>
   );
 }
-
-export default memo(EntryRow);

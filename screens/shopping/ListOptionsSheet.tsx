@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import { useState, type ReactElement } from 'react';
 import TextPromptSheet from '../../components/sheets/TextPromptSheet';
@@ -14,15 +13,17 @@ import {
 
 interface ListOptionsSheetProps {
   list: ShoppingList;
+  /** Called after the list is deleted. */
+  onDelete?: () => void;
   onClose: () => void;
 }
 
 export default function ListOptionsSheet({
   list,
+  onDelete,
   onClose,
 }: ListOptionsSheetProps): ReactElement {
   const dispatch = useAppDispatch();
-  const navigation = useNavigation();
   const [initialName] = useState(list.name);
 
   const [renameList, isSaving] = useAsyncAction(async (name: string) => {
@@ -35,7 +36,7 @@ export default function ListOptionsSheet({
   const [deleteList] = useAsyncAction(async () => {
     onClose();
     await dispatch(deleteShoppingList(list.id));
-    navigation.goBack();
+    onDelete?.();
   });
 
   return (

@@ -1,3 +1,4 @@
+import { clsx } from 'clsx';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
@@ -6,14 +7,15 @@ import EmojiTile from '../../components/ui/EmojiTile';
 import Icon from '../../components/ui/Icon';
 import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
+import { getEntryEmoji } from '../../domain/shopping/classifyEntry';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { classifyFoodName } from '../../shared/food/classifyFoodName';
 import type { ShoppingList } from '../../shared/records/shopping';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
 
 interface ShoppingListCardProps {
   list: ShoppingList;
+  isSelected?: boolean;
   onPress: () => void;
 }
 
@@ -31,6 +33,7 @@ function describeProgress(
 
 export default function ShoppingListCard({
   list,
+  isSelected = false,
   onPress,
 }: ShoppingListCardProps): ReactElement {
   const entries = useAppSelector(state => selectListEntries(state, list.id));
@@ -46,10 +49,11 @@ export default function ShoppingListCard({
     <Pressable
       role="button"
       aria-label={`${list.name}, ${progress}`}
+      accessibilityState={{ selected: isSelected }}
       onPress={onPress}
       className="active:opacity-70"
     >
-      <Card className="gap-3 p-4">
+      <Card className={clsx('gap-3 p-4', isSelected && 'border-primary')}>
         <View className="flex-row items-center gap-2">
           <View className="flex-1 gap-0.5">
             <Typography variant="heading" numberOfLines={2}>
@@ -64,7 +68,7 @@ export default function ShoppingListCard({
             {uncheckedEntries.slice(0, maxPreviewCount).map(entry => (
               <EmojiTile
                 key={entry.id}
-                emoji={classifyFoodName(entry.text).emoji}
+                emoji={getEntryEmoji(entry)}
                 size={42}
               />
             ))}

@@ -20,7 +20,9 @@ export default function ShoppingListScreen({
   );
 
   if (list) {
-    return <ShoppingListContent list={list} />;
+    return (
+      <ShoppingListContent list={list} onClose={() => navigation.goBack()} />
+    );
   }
   return (
     <StackScreenLayout>

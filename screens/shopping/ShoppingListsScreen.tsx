@@ -9,6 +9,7 @@ import StatusMessage from '../../components/ui/StatusMessage';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { DEFAULT_LIST_NAME } from '../../domain/shopping/lists';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsWideLayout } from '../../hooks/useIsWideLayout';
 import type {
   ShoppingStackParamList,
   TabStackScreenProps,
@@ -17,6 +18,7 @@ import { selectIsPro } from '../../store/device/deviceSelectors';
 import { selectShoppingLists } from '../../store/shopping/shoppingSelectors';
 import NewListSheet from './NewListSheet';
 import ShoppingListCard from './ShoppingListCard';
+import ShoppingListContent from './ShoppingListContent';
 
 export default function ShoppingListsScreen({
   navigation,
@@ -24,11 +26,20 @@ export default function ShoppingListsScreen({
   const lists = useAppSelector(selectShoppingLists);
   const isPro = useAppSelector(selectIsPro);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
+  const [selectedListId, setSelectedListId] = useState<string>();
+  const isWideLayout = useIsWideLayout();
+  const detailList = isWideLayout
+    ? (lists.find(list => list.id === selectedListId) ?? lists.at(0))
+    : undefined;
   const hasLists = lists.length > 0;
   const isAtFreeLimit = !isPro && lists.length >= FREE_LIMITS.lists;
 
   function openList(listId: string): void {
-    navigation.navigate('ShoppingList', { listId });
+    if (isWideLayout) {
+      setSelectedListId(listId);
+    } else {
+      navigation.navigate('ShoppingList', { listId });
+    }
   }
 
   const newListButton = (
@@ -44,6 +55,7 @@ export default function ShoppingListsScreen({
   return (
     <TabScreenLayout
       title="Shopping"
+      detail={detailList && <ShoppingListContent list={detailList} />}
       contentClassName="gap-3 pt-1"
       refreshControl={<SyncRefreshControl />}
     >
@@ -51,6 +63,7 @@ export default function ShoppingListsScreen({
         <ShoppingListCard
           key={list.id}
           list={list}
+          isSelected={list === detailList}
           onPress={() => openList(list.id)}
         />
       ))}

@@ -1,13 +1,16 @@
+import { parseEntryText } from '../../domain/shopping/entryText';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestDraft } from '../../test-utils/factories';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import { selectDrafts } from '../device/deviceSelectors';
-import { updateDraft } from '../drafts/draftThunks';
+import { saveDrafts, updateDraft } from '../drafts/draftThunks';
+import { selectActiveItems } from '../items/itemSelectors';
 import type { AppStore } from '../types';
 import {
   createCheckedEntryDrafts,
   discardEntryDrafts,
 } from './entryDraftThunks';
+import { selectListEntries } from './shoppingSelectors';
 
 const seed = createShoppingSeed([
   { text: 'Butter', checked: true },
@@ -27,6 +30,36 @@ describe('createCheckedEntryDrafts', () => {
 
     expect(getDraftNames(store)).toEqual(['Butter']);
   });
+
+  it('should clear a household good instead of drafting it', async () => {
+    const { store } = await createTestStore(
+      createShoppingSeed([{ text: 'Toilet roll', checked: true }]),
+    );
+
+    await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+
+    expect(getDraftNames(store)).toEqual([]);
+    expect(selectListEntries(store.getState(), TEST_LIST.id)).toEqual([]);
+  });
+
+  it.each([
+    ['typed', parseEntryText('2 cans tuna', 'en-GB')[0]],
+    ['stored as text', { text: '2 cans tuna' }],
+  ])(
+    'should move "2 cans tuna" to the pantry when %s',
+    async (_description, fields) => {
+      const { store } = await createTestStore(
+        createShoppingSeed([{ ...fields, checked: true }]),
+      );
+
+      await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+      await store.dispatch(saveDrafts());
+
+      expect(selectActiveItems(store.getState())).toMatchObject([
+        { name: 'Tuna', quantity: 2, categoryId: 'canned', location: 'pantry' },
+      ]);
+    },
+  );
 
   it('should keep drafts from other sources', async () => {
     const { store } = await createTestStore({

@@ -1,3 +1,6 @@
+import isEmpty from 'lodash/isEmpty';
+import { getEntryAmount } from '../../domain/shopping/entryAmount';
+import { normalizeEntry } from '../../domain/shopping/entryText';
 import {
   buildShoppingList,
   DEFAULT_LIST_NAME,
@@ -6,153 +9,140 @@ import {
   mergeEntries,
   type EntryFields,
 } from '../../domain/shopping/mergeEntries';
-import type { ShoppingEntry } from '../../shared/records/shopping';
+import type {
+  ShoppingEntry,
+  ShoppingList,
+} from '../../shared/records/shopping';
+import { selectFormatters, selectLocale } from '../device/regionSelectors';
+import type { ChangeSet } from '../records/changeSet';
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
 import type { Notice } from '../snackbar/notice';
 import { showNotice } from '../snackbar/snackbarSlice';
-import type { AppThunk } from '../types';
+import type { AppThunk, RootState } from '../types';
 import {
   selectListEntries,
   selectShoppingEntryById,
   selectShoppingListById,
+  selectStoredEntriesById,
 } from './shoppingSelectors';
 
 function listNames(entries: EntryFields[]): string[] {
   return entries.map(entry => entry.text);
 }
 
-/** Dispatches `addThunk`, or shows a snackbar when the list already holds all of `additions`. */
-function addUnlessListed(
-  listId: string,
+function createAdditionNotice(
+  state: RootState,
+  list: ShoppingList,
+  entries: ShoppingEntry[],
+): Notice {
+  const [entry] = entries;
+  const amount = getEntryAmount(entry);
+  const isIncrease =
+    entries.length === 1 && entry.id in selectStoredEntriesById(state);
+  return isIncrease && amount
+    ? {
+        type: 'entryIncreased',
+        name: entry.text,
+        amountText: selectFormatters(state).formatAmount(amount),
+      }
+    : { type: 'addedToList', names: listNames(entries), listName: list.name };
+}
+
+function buildAdditionChanges(
+  state: RootState,
+  list: ShoppingList,
   additions: EntryFields[],
-  addThunk: AppThunk,
-): AppThunk {
-  return async (dispatch, getState) => {
-    const listEntries = selectListEntries(getState(), listId);
-    if (
-      mergeEntries(
-        listId,
-        listEntries,
-        additions,
-        createEditContext(getState()),
-      ).length > 0
-    ) {
-      await dispatch(addThunk);
-    } else {
-      dispatch(
-        showNotice({ type: 'alreadyListed', names: listNames(additions) }),
-      );
-    }
-  };
+): ChangeSet {
+  const entries = mergeEntries(
+    list.id,
+    selectListEntries(state, list.id),
+    additions.map(fields => normalizeEntry(fields, selectLocale(state))),
+    createEditContext(state),
+  );
+  return entries.length > 0
+    ? {
+        shoppingEntries: entries,
+        undoNotice: createAdditionNotice(state, list, entries),
+      }
+    : {};
 }
 
-/** Adds an entry typed into the open list. Only a merge shows a snackbar, since a new row is visible. */
-export function addTypedEntry(listId: string, fields: EntryFields): AppThunk {
-  const addThunk = commitChanges(state => {
-    const entries = mergeEntries(
-      listId,
-      selectListEntries(state, listId),
-      [fields],
-      createEditContext(state),
-    );
-    const mergedEntry = entries.find(entry =>
-      selectShoppingEntryById(state, entry.id),
-    );
-    return {
-      shoppingEntries: entries,
-      undoNotice: mergedEntry && { type: 'entryIncreased', entry: mergedEntry },
-    };
-  });
-  return addUnlessListed(listId, [fields], addThunk);
-}
-
-/** Adds entries from another screen, with an Undo snackbar that names the list. */
+/** Adds `additions` with one Undo, or reports that the list already holds them all. */
 export function addShoppingEntries(
   listId: string,
   additions: EntryFields[],
 ): AppThunk {
-  const addThunk = commitChanges(state => {
+  function buildChanges(state: RootState): ChangeSet {
     const list = selectShoppingListById(state, listId);
     if (!list) {
       throw new Error(`shopping list ${listId} does not exist`);
     }
-    const entries = mergeEntries(
-      listId,
-      selectListEntries(state, listId),
-      additions,
-      createEditContext(state),
+    return buildAdditionChanges(state, list, additions);
+  }
+
+  return dispatch =>
+    dispatch(
+      commitChanges(buildChanges, ({ recordChanges }) => {
+        if (recordChanges.length === 0) {
+          dispatch(
+            showNotice({ type: 'alreadyListed', names: listNames(additions) }),
+          );
+        }
+      }),
     );
-    return {
-      shoppingEntries: entries,
-      undoNotice: {
-        type: 'addedToList',
-        names: listNames(entries),
-        listName: list.name,
-      },
-    };
-  });
-  return addUnlessListed(listId, additions, addThunk);
 }
 
 /** Creates a list with the default name and `additions` in one transaction. */
 export function addEntriesToNewList(additions: EntryFields[]): AppThunk {
   return commitChanges(state => {
     const list = buildShoppingList(DEFAULT_LIST_NAME);
-    const entries = mergeEntries(
-      list.id,
-      [],
-      additions,
-      createEditContext(state),
-    );
     return {
       shoppingLists: [list],
-      shoppingEntries: entries,
-      undoNotice: {
-        type: 'addedToList',
-        names: listNames(entries),
-        listName: list.name,
-      },
+      ...buildAdditionChanges(state, list, additions),
     };
   });
 }
 
-/** Does nothing when the entry has been deleted, for example on another device. */
-function commitEntryFields(
-  entryId: string,
-  fields: Partial<ShoppingEntry>,
-  undoNotice?: Notice,
-): AppThunk {
-  return commitChanges(state => {
-    const entry = selectShoppingEntryById(state, entryId);
-    return entry
-      ? { shoppingEntries: [{ ...entry, ...fields }], undoNotice }
-      : {};
-  });
-}
-
-/** Checking offers Undo, because the row can move off screen. */
+/** Checking offers Undo, because the row can move off screen. Does nothing when the entry has been deleted. */
 export function toggleShoppingEntry({
   id,
   text,
   checked,
 }: ShoppingEntry): AppThunk {
-  return commitEntryFields(
-    id,
-    { checked: !checked },
-    checked ? undefined : { type: 'changed', action: 'checked', names: [text] },
-  );
+  return commitChanges(state => {
+    // Writing the normalized entry would count as an edit of its text and amount.
+    const storedEntry = selectStoredEntriesById(state)[id];
+    if (!storedEntry) {
+      return {};
+    }
+    return {
+      shoppingEntries: [{ ...storedEntry, checked: !checked }],
+      undoNotice: checked
+        ? undefined
+        : { type: 'changed', action: 'checked', names: [text] },
+    };
+  });
 }
 
-/** `changedFields` holds only what the user changed, so an edit that synced meanwhile is preserved. */
+/**
+ * `changedFields` holds only what the user changed, so an edit that synced meanwhile is preserved.
+ * Does nothing when the entry has been deleted.
+ */
 export function updateShoppingEntry(
-  entry: ShoppingEntry,
+  { id }: ShoppingEntry,
   changedFields: Partial<EntryFields>,
 ): AppThunk {
-  return commitEntryFields(entry.id, changedFields, {
-    type: 'changed',
-    action: 'updated',
-    names: [changedFields.text ?? entry.text],
+  return commitChanges(state => {
+    const currentEntry = selectShoppingEntryById(state, id);
+    if (!currentEntry || isEmpty(changedFields)) {
+      return {};
+    }
+    const entry = { ...currentEntry, ...changedFields };
+    return {
+      shoppingEntries: [entry],
+      undoNotice: { type: 'changed', action: 'updated', names: [entry.text] },
+    };
   });
 }
 

@@ -1,6 +1,7 @@
 import { buildShoppingList } from '../../domain/shopping/lists';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import type { RecordKey } from '../../shared/records/syncRecord';
+import type { ChangeSet } from '../records/changeSet';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk } from '../types';
 import { selectListEntries, selectShoppingListById } from './shoppingSelectors';
@@ -50,18 +51,21 @@ export function deleteShoppingList(listId: string): AppThunk {
   });
 }
 
+/** Returns the changes that delete `entries`, with Undo. */
+export function buildClearChanges(entries: ShoppingEntry[]): ChangeSet {
+  const names = entries.map(entry => entry.text);
+  return entries.length > 0
+    ? {
+        deletedRecords: entries.map(getEntryKey),
+        undoNotice: { type: 'changed', action: 'cleared', names },
+      }
+    : {};
+}
+
 export function clearCheckedEntries(listId: string): AppThunk {
-  return commitChanges(state => {
-    const checkedEntries = selectListEntries(state, listId).filter(
-      entry => entry.checked,
-    );
-    return {
-      deletedRecords: checkedEntries.map(getEntryKey),
-      undoNotice: {
-        type: 'changed',
-        action: 'cleared',
-        names: checkedEntries.map(entry => entry.text),
-      },
-    };
-  });
+  return commitChanges(state =>
+    buildClearChanges(
+      selectListEntries(state, listId).filter(entry => entry.checked),
+    ),
+  );
 }

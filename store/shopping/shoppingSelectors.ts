@@ -1,19 +1,26 @@
-import { createSelector } from '@reduxjs/toolkit';
+import { createSelector, weakMapMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
+import mapValues from 'lodash/mapValues';
 import sortBy from 'lodash/sortBy';
 import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
+import { normalizeEntry } from '../../domain/shopping/entryText';
 import { buildRecoveredLists } from '../../domain/shopping/lists';
+import type { EntryFields } from '../../domain/shopping/mergeEntries';
+import { buildStockIndex } from '../../domain/shopping/stock';
+import { listUsuals, omitListedUsuals } from '../../domain/shopping/usuals';
 import type { Item } from '../../shared/records/item';
 import type {
   ShoppingEntry,
   ShoppingList,
 } from '../../shared/records/shopping';
+import { selectCurrentDate } from '../app/appSlice';
+import { selectLocale } from '../device/regionSelectors';
 import { selectActiveItems } from '../items/itemSelectors';
+import { selectPurchasedFoods } from '../items/learningSelectors';
 import type { RootState } from '../types';
 
-// Stable references, so that an empty result does not re-render its subscriber.
+// A stable reference, so that an empty result does not re-render its subscriber.
 const NO_ENTRIES: ShoppingEntry[] = [];
-const NO_ITEMS: Item[] = [];
 
 export function selectShoppingListById(
   state: RootState,
@@ -22,19 +29,31 @@ export function selectShoppingListById(
   return selectShoppingLists(state).find(list => list.id === listId);
 }
 
+export function selectStoredEntriesById(
+  state: RootState,
+): Record<string, ShoppingEntry> {
+  return state.records.shoppingEntries;
+}
+
+// An unchanged entry is parsed once and keeps its identity.
+const normalizeStoredEntry = weakMapMemoize(normalizeEntry<ShoppingEntry>);
+
+const selectEntriesById = createSelector(
+  [selectStoredEntriesById, selectLocale],
+  (entriesById, locale) =>
+    mapValues(entriesById, entry => normalizeStoredEntry(entry, locale)),
+);
+
 export function selectShoppingEntryById(
   state: RootState,
   entryId: string,
 ): ShoppingEntry | undefined {
-  return state.records.shoppingEntries[entryId];
+  return selectEntriesById(state)[entryId];
 }
 
 /** Oldest first. The id breaks ties, so that every device shows one order. */
 export const selectShoppingLists = createSelector(
-  [
-    (state: RootState) => state.records.shoppingLists,
-    (state: RootState) => state.records.shoppingEntries,
-  ],
+  [(state: RootState) => state.records.shoppingLists, selectStoredEntriesById],
   (listsById, entriesById) =>
     sortBy(
       [
@@ -45,13 +64,11 @@ export const selectShoppingLists = createSelector(
     ),
 );
 
-const selectEntriesByListId = createSelector(
-  [(state: RootState) => state.records.shoppingEntries],
-  entriesById =>
-    groupBy(
-      sortBy(Object.values(entriesById), ['sortIndex', 'id']),
-      entry => entry.listId,
-    ),
+const selectEntriesByListId = createSelector([selectEntriesById], entriesById =>
+  groupBy(
+    sortBy(Object.values(entriesById), ['sortIndex', 'id']),
+    entry => entry.listId,
+  ),
 );
 
 export function selectListEntries(
@@ -61,29 +78,34 @@ export function selectListEntries(
   return selectEntriesByListId(state)[listId] ?? NO_ENTRIES;
 }
 
-/** The `getFoodMatchKey` of every unchecked entry whose list exists. */
+/** The `getFoodMatchKey` of every unchecked entry. */
 export const selectListedFoodKeys = createSelector(
-  [selectShoppingLists, selectEntriesByListId],
-  (lists, entriesByListId) =>
+  [selectEntriesById],
+  entriesById =>
     new Set(
-      lists
-        .flatMap(list => entriesByListId[list.id] ?? NO_ENTRIES)
+      Object.values(entriesById)
         .filter(entry => !entry.checked)
         .map(entry => getFoodMatchKey(entry.text)),
     ),
 );
 
-const selectActiveItemsByFoodKey = createSelector(
-  [selectActiveItems],
-  items =>
-    new Map(Object.entries(groupBy(items, item => getFoodMatchKey(item.name)))),
+const selectStockIndex = createSelector(
+  [selectActiveItems, selectCurrentDate],
+  buildStockIndex,
 );
 
-export function selectActiveItemsByName(
-  state: RootState,
-  name: string,
-): Item[] {
-  return (
-    selectActiveItemsByFoodKey(state).get(getFoodMatchKey(name)) ?? NO_ITEMS
-  );
+/** Returns the items at home that satisfy `entry`. */
+export function selectStockItems(state: RootState, entry: EntryFields): Item[] {
+  return selectStockIndex(state).listItems(entry);
 }
+
+const selectUsuals = createSelector(
+  [selectPurchasedFoods, selectStockIndex, selectCurrentDate],
+  listUsuals,
+);
+
+/** The usuals that are on no list. A checked entry counts as listed, because it has just been bought. */
+export const selectUnlistedUsuals = createSelector(
+  [selectUsuals, selectEntriesById],
+  (usuals, entriesById) => omitListedUsuals(usuals, Object.values(entriesById)),
+);

@@ -1,5 +1,3 @@
-import type { ShoppingEntry } from '../../shared/records/shopping';
-
 export type ChangeAction =
   | 'used'
   | 'partlyUsed'
@@ -22,6 +20,6 @@ export type Notice =
   | { type: 'changed'; action: ChangeAction; names: string[] }
   | { type: 'addedToList'; names: string[]; listName: string }
   | { type: 'alreadyListed'; names: string[] }
-  | { type: 'entryIncreased'; entry: ShoppingEntry }
+  | { type: 'entryIncreased'; name: string; amountText: string }
   | { type: 'sharingEnded' | 'membershipEnded'; householdName: string }
   | { type: 'remindersFailed' };
