@@ -5,6 +5,7 @@ import type {
   ParamListBase,
 } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
+import type { ScanMode } from '../domain/device/preferences';
 import type { EntryFields } from '../domain/shopping/mergeEntries';
 import type { ItemFields } from '../shared/records/item';
 
@@ -54,7 +55,10 @@ export type RootStackParamList = {
   ChooseShoppingList: {
     entries: EntryFields[];
   };
-  Scan: { mode: 'receipt' } | undefined;
+  /** Without `mode`, it opens in the mode that the user last selected. */
+  Scan: { mode: ScanMode } | undefined;
+  /** Open it through `ReadDateButton`, which receives the result. */
+  ReadDate: { name: string };
   VoiceAdd: { isTyping: boolean } | undefined;
   CheckIn: undefined;
   TableImport: undefined;
@@ -71,8 +75,7 @@ export type RootStackParamList = {
   /** With `itemId`, every idea uses that item. */
   RecipeIdeas: { itemId: string } | undefined;
   Recipe: { recipeId: string };
-  DraftReview:
-    { unparsedText?: string; hasAiParsingFailed?: boolean } | undefined;
+  DraftReview: undefined;
   Paywall: { reason: 'items' | 'lists' | 'recipes' | 'sharing' } | undefined;
   Legal: { page: 'terms' | 'privacy' | 'credits' };
   SignIn: undefined;

@@ -3,6 +3,7 @@ import { Mutex } from 'async-mutex';
 import type { AppServices } from '../services/appServices';
 import { SyncEngine } from '../sync/syncEngine';
 import { addAppListeners } from './app/appListeners';
+import { addLookupListeners } from './drafts/draftLookups';
 import { addReminderListeners } from './reminders/reminderListeners';
 import { ReminderReconciler } from './reminders/reminderReconciler';
 import { rootReducer } from './rootReducer';
@@ -32,7 +33,7 @@ export function createAppStore(services: AppServices): AppStore {
     onError: error => services.logger.logError('store listener', error),
   });
   addAppListeners(listenerMiddleware.startListening);
-
+  addLookupListeners(listenerMiddleware.startListening);
   addReminderListeners(listenerMiddleware.startListening);
   addSubscriptionListeners(listenerMiddleware.startListening);
   addSyncListeners(listenerMiddleware.startListening);

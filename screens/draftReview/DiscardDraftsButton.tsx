@@ -2,8 +2,9 @@ import Trash2 from 'lucide-react-native/icons/trash-2';
 import { useState, type ReactElement } from 'react';
 import ConfirmSheet from '../../components/sheets/ConfirmSheet';
 import IconButton from '../../components/ui/IconButton';
-import { useAppDispatch } from '../../hooks/useAppStore';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { selectHasReviewInput } from '../../store/drafts/draftSelectors';
 import { clearDrafts } from '../../store/drafts/draftThunks';
 import { formatCount } from '../../utils/formatCount';
 
@@ -17,6 +18,7 @@ export default function DiscardDraftsButton({
   onDiscarded,
 }: DiscardDraftsButtonProps): ReactElement {
   const dispatch = useAppDispatch();
+  const hasReviewInput = useAppSelector(selectHasReviewInput);
   const [isConfirming, setIsConfirming] = useState(false);
 
   const [discardDrafts] = useAsyncAction(async () => {
@@ -32,12 +34,16 @@ export default function DiscardDraftsButton({
         label="Discard all"
         color="textMuted"
         size={20}
-        isDisabled={draftCount === 0}
+        isDisabled={!hasReviewInput}
         onPress={() => setIsConfirming(true)}
       />
       {isConfirming && (
         <ConfirmSheet
-          title={`Discard ${formatCount(draftCount, 'item')}?`}
+          title={
+            draftCount > 0
+              ? `Discard ${formatCount(draftCount, 'item')}?`
+              : 'Discard everything here?'
+          }
           message="Nothing will be added to your inventory."
           confirmLabel="Discard"
           cancelLabel="Keep reviewing"

@@ -1,30 +1,30 @@
-import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
-import Button from '../../components/ui/Button';
-import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { isEntryDraft } from '../../domain/shopping/entryDraft';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type { RootScreenProps } from '../../navigation/types';
-import { selectDrafts } from '../../store/device/deviceSelectors';
-import { removeDraft } from '../../store/drafts/draftThunks';
+import { selectReviewDrafts } from '../../store/drafts/draftSelectors';
+import AddMoreButtons from './AddMoreButtons';
 import DiscardDraftsButton from './DiscardDraftsButton';
-import DraftRow from './DraftRow';
+import DraftList from './DraftList';
+import NonFoodGroup from './NonFoodGroup';
 import ReviewHeader from './ReviewHeader';
 import SaveDraftsButton from './SaveDraftsButton';
+import SaveQuestionsSheet from './SaveQuestionsSheet';
+import { useDraftSaving } from './useDraftSaving';
 import { useEntryDraftGuard } from './useEntryDraftGuard';
 
-/** The batch review that Scan several, Voice Add and Move checked to inventory share. */
+/** The one review for scans, receipts, speech, spreadsheets and checked shopping entries. */
 export default function DraftReviewScreen({
   navigation,
-  route,
 }: RootScreenProps<'DraftReview'>): ReactElement {
-  const drafts = useAppSelector(selectDrafts);
+  const drafts = useAppSelector(selectReviewDrafts);
+  const isCompactLayout = useIsCompactLayout();
   const guard = useEntryDraftGuard(drafts);
-  const dispatch = useAppDispatch();
-  const [removeDraftById] = useAsyncAction((draftId: string) =>
-    dispatch(removeDraft(draftId)),
-  );
+  const saving = useDraftSaving(openInventory);
 
   function openInventory(): void {
     guard.disableGuard();
@@ -36,6 +36,11 @@ export default function DraftReviewScreen({
     navigation.goBack();
   }
 
+  // In a compact layout the buttons scroll with the list, which otherwise has too little height.
+  const addMoreButtons = (
+    <AddMoreButtons hasEntryDrafts={drafts.some(isEntryDraft)} />
+  );
+
   return (
     <StackScreenLayout
       title="Review"
@@ -45,24 +50,35 @@ export default function DraftReviewScreen({
           onDiscarded={closeReview}
         />
       }
-      footer={<SaveDraftsButton drafts={drafts} onSaved={openInventory} />}
-      contentClassName="gap-2"
+      footer={
+        <>
+          {!isCompactLayout && addMoreButtons}
+          <SaveDraftsButton
+            drafts={drafts}
+            isSaving={saving.isSaving}
+            onSave={saving.requestSave}
+          />
+        </>
+      }
+      isScrollable={false}
     >
-      <ReviewHeader drafts={drafts} {...route.params} />
-      {drafts.map(draft => (
-        <DraftRow
-          key={draft.id}
-          draft={draft}
-          onEdit={() => navigation.navigate('EditDraft', { draftId: draft.id })}
-          onRemove={() => removeDraftById(draft.id)}
-        />
-      ))}
-      <Button
-        label={drafts.length === 0 ? 'Add an item' : 'Add another'}
-        icon={Plus}
-        variant="dashed"
-        onPress={() => navigation.navigate('EditDraft', {})}
+      <DraftList
+        drafts={drafts}
+        header={<ReviewHeader drafts={drafts} onSave={saving.requestSave} />}
+        footer={
+          <View className="gap-3 px-5 pb-4">
+            <NonFoodGroup />
+            {isCompactLayout && addMoreButtons}
+          </View>
+        }
       />
+      {saving.questions && (
+        <SaveQuestionsSheet
+          questions={saving.questions}
+          onSave={saving.confirmSave}
+          onClose={saving.cancelSave}
+        />
+      )}
       <DiscardChangesSheet guard={guard} />
     </StackScreenLayout>
   );

@@ -1,86 +1,137 @@
 import clsx from 'clsx';
-import ScanBarcode from 'lucide-react-native/icons/scan-barcode';
-import X from 'lucide-react-native/icons/x';
+import compact from 'lodash/compact';
+import ChevronDown from 'lucide-react-native/icons/chevron-down';
+import ChevronUp from 'lucide-react-native/icons/chevron-up';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import moment from 'moment';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import IconButton from '../../components/ui/IconButton';
-import IconCircle from '../../components/ui/IconCircle';
+import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
+import Icon from '../../components/ui/Icon';
 import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
-import { isDraftUnnamed } from '../../domain/items/itemDraft';
-import type { Formatters } from '../../domain/region/formatters';
+import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
+import { getExpiryState } from '../../domain/expiry/expiryState';
+import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
-import { getDraftTitle } from './draftNames';
-import DraftSummary from './DraftSummary';
+import { selectLocationsById } from '../../store/items/locationSelectors';
+import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface DraftRowProps {
   draft: ItemDraft;
-  onEdit: () => void;
-  onRemove: () => void;
+  isExpanded: boolean;
+  onToggle: () => void;
 }
 
-function describeDraft(
-  draft: ItemDraft,
-  { formatAmount, formatShortDate }: Formatters,
-): string {
-  if (isDraftUnnamed(draft)) {
-    return `Name this product, ${getDraftTitle(draft)}`;
-  }
-  return [
-    draft.name,
-    formatAmount(draft),
-    LOCATION_LABELS[draft.location],
-    `expires ${formatShortDate(draft.expiresAt)}`,
-  ].join(', ');
-}
+const MAX_DAY_PRECISION_DAYS = 60;
 
-export default function DraftRow({
+function listStatusDetails({
   draft,
-  onEdit,
-  onRemove,
+  isExpanded,
+}: DraftRowProps): FoodRowDetail[] {
+  const { uncertainFields = [] } = draft;
+  const doubts = compact([
+    uncertainFields.includes('location') && 'location',
+    (uncertainFields.includes('expiresAt') || shouldQueryExpiry(draft)) &&
+      'date',
+  ]);
+  return compact<FoodRowDetail>([
+    doubts.length > 0 && {
+      text: `Check ${doubts.join(' and ')}`,
+      icon: TriangleAlert,
+      color: 'warning',
+    },
+    !isExpanded &&
+      draft.replacedItemId !== undefined && {
+        text: 'Replaces the old one',
+        color: 'success',
+      },
+  ]);
+}
+
+function ExpiryButton({
+  draft,
+  isExpanded,
+  onToggle,
 }: DraftRowProps): ReactElement {
-  const currentDate = useAppSelector(selectCurrentDate);
-  const formatters = useAppSelector(selectFormatters);
-  const isUnnamed = isDraftUnnamed(draft);
+  const { formatShortDate } = useAppSelector(selectFormatters);
+  const { daysLeft, isEstimate } = getExpiryState(
+    draft,
+    useAppSelector(selectCurrentDate),
+  );
+  const isMonthShown = isEstimate && daysLeft > MAX_DAY_PRECISION_DAYS;
+  const dateText = isMonthShown
+    ? moment(draft.expiresAt).format('MMM YYYY')
+    : formatShortDate(draft.expiresAt);
+  return (
+    <Pressable
+      role="button"
+      aria-label={`Date and options for ${draft.name}`}
+      aria-expanded={isExpanded}
+      onPress={onToggle}
+      className="py-1 active:opacity-60"
+    >
+      <View
+        className={clsx(
+          'min-h-9 min-w-24 flex-row items-center justify-between gap-1 rounded-full border bg-surface pl-3 pr-2',
+          isExpanded ? 'border-text' : 'border-border',
+        )}
+      >
+        <Typography
+          variant="chip"
+          color={daysLeft <= 0 ? 'danger' : 'text'}
+          maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+        >
+          {isEstimate ? `~${dateText}` : dateText}
+        </Typography>
+        <Icon
+          icon={isExpanded ? ChevronUp : ChevronDown}
+          size={16}
+          color="textMuted"
+        />
+      </View>
+    </Pressable>
+  );
+}
+
+export default function DraftRow(props: DraftRowProps): ReactElement {
+  const { draft, onToggle } = props;
+  const { formatAmount, formatMoney, formatShortDate } =
+    useAppSelector(selectFormatters);
+  const locationsById = useAppSelector(selectLocationsById);
+  const details = compact<FoodRowDetail>([
+    { text: formatAmount(draft) },
+    {
+      text: getItemLocation(draft, locationsById).name,
+      icon: LOCATION_ICONS[draft.location],
+    },
+    // The price of another source may be that of an earlier purchase.
+    draft.source === 'receipt' &&
+      draft.price && { text: formatMoney(draft.price) },
+    ...listStatusDetails(props),
+  ]);
+  const expiryText =
+    draft.expiresAt === null
+      ? 'no date'
+      : `expires ${formatShortDate(draft.expiresAt)}`;
 
   return (
-    <View
-      className={clsx(
-        'flex-row items-center gap-1 rounded-card pr-1.5',
-        isUnnamed ? 'bg-warningMuted' : 'bg-surfaceMuted',
-      )}
-    >
-      <Pressable
-        role="button"
-        aria-label={describeDraft(draft, formatters)}
-        onPress={onEdit}
-        className="flex-1 flex-row items-center gap-3 py-[13px] pl-[13px] active:opacity-60"
-      >
-        {isUnnamed ? (
-          <>
-            <IconCircle icon={ScanBarcode} tone="surface" size={46} />
-            <View className="flex-1 gap-0.5">
-              <Typography variant="rowTitle">Name this product</Typography>
-              <Typography variant="caption" color="warning">
-                {getDraftTitle(draft)}
-              </Typography>
-            </View>
-          </>
-        ) : (
-          <DraftSummary draft={draft} currentDate={currentDate} />
-        )}
-      </Pressable>
-      <IconButton
-        icon={X}
-        label={`Remove ${getDraftTitle(draft)}`}
-        tone="surface"
-        size={28}
-        onPress={onRemove}
-      />
-    </View>
+    <FoodRow
+      emoji={getItemEmoji(draft)}
+      name={draft.name}
+      details={details}
+      accessibilityLabel={[
+        draft.name,
+        ...details.map(({ text }) => text),
+        expiryText,
+      ].join(', ')}
+      control={<ExpiryButton {...props} />}
+      onPress={onToggle}
+    />
   );
 }

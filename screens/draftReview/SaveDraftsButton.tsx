@@ -1,52 +1,53 @@
 import { useNavigation } from '@react-navigation/native';
+import partition from 'lodash/partition';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 import Button from '../../components/ui/Button';
+import TextButton from '../../components/ui/TextButton';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { isDraftUnnamed } from '../../domain/items/itemDraft';
-import { useAppDispatch } from '../../hooks/useAppStore';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { saveDrafts } from '../../store/drafts/draftThunks';
-import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatCount } from '../../utils/formatCount';
 
 interface SaveDraftsButtonProps {
   drafts: ItemDraft[];
-  onSaved: () => void;
+  isSaving: boolean;
+  onSave: (drafts: ItemDraft[]) => void;
 }
 
-/** Saves the drafts, or opens the first unnamed one while any remains. */
+/** Saves the drafts. While one is unnamed, it offers to name it or to save the others. */
 export default function SaveDraftsButton({
   drafts,
-  onSaved,
+  isSaving,
+  onSave,
 }: SaveDraftsButtonProps): ReactElement {
-  const dispatch = useAppDispatch();
   const navigation = useNavigation();
-  const unnamedDrafts = drafts.filter(isDraftUnnamed);
+  const [unnamedDrafts, namedDrafts] = partition(drafts, isDraftUnnamed);
 
-  const [saveAll, isSaving] = useAsyncAction(async () => {
-    await dispatch(saveDrafts());
-    dispatch(
-      showSnackbar({ message: `${formatCount(drafts.length, 'item')} added` }),
-    );
-    onSaved();
-  });
-
-  if (unnamedDrafts.length > 0) {
+  if (unnamedDrafts.length === 0) {
     return (
+      <Button
+        label="Save all"
+        isDisabled={drafts.length === 0}
+        isLoading={isSaving}
+        onPress={() => onSave(drafts)}
+      />
+    );
+  }
+  return (
+    <View>
       <Button
         label={`Name ${formatCount(unnamedDrafts.length, 'product')} to continue`}
         onPress={() =>
           navigation.navigate('EditDraft', { draftId: unnamedDrafts[0].id })
         }
       />
-    );
-  }
-  return (
-    <Button
-      label="Save all"
-      isDisabled={drafts.length === 0}
-      isLoading={isSaving}
-      onPress={saveAll}
-    />
+      {namedDrafts.length > 0 && (
+        <TextButton
+          label={`Save the other ${formatCount(namedDrafts.length, 'item')} now`}
+          isDisabled={isSaving}
+          onPress={() => onSave(namedDrafts)}
+        />
+      )}
+    </View>
   );
 }

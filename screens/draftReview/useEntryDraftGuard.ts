@@ -1,4 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
+import isEqual from 'lodash/isEqual';
+import keyBy from 'lodash/keyBy';
 import { useEffect, useState } from 'react';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { isEntryDraft } from '../../domain/shopping/entryDraft';
@@ -17,10 +19,12 @@ import { discardEntryDrafts } from '../../store/shopping/entryDraftThunks';
 export function useEntryDraftGuard(drafts: ItemDraft[]): DiscardGuard {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
-  const [initialDrafts] = useState(drafts);
   const entryDrafts = drafts.filter(isEntryDraft);
+  const [initialDraftsById] = useState(() => keyBy(entryDrafts, 'id'));
   const hasEntryDrafts = entryDrafts.length > 0;
-  const hasEdits = entryDrafts.some(draft => !initialDrafts.includes(draft));
+  const hasEdits = entryDrafts.some(
+    draft => !isEqual(draft, initialDraftsById[draft.id]),
+  );
   const guard = useDiscardGuard(hasEdits);
   const [cancelMove] = useAsyncAction(() => dispatch(discardEntryDrafts()));
 

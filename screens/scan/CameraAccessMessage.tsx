@@ -1,58 +1,65 @@
 import CameraOff from 'lucide-react-native/icons/camera-off';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
+import LoadingIndicator from '../../components/ui/LoadingIndicator';
 import PermissionButton from '../../components/ui/PermissionButton';
 import StatusMessage from '../../components/ui/StatusMessage';
-import TextButton from '../../components/ui/TextButton';
-import type { Permission } from '../../hooks/usePermission';
-import { isPermissionDenied } from '../../services/device/permissionService';
+import type { CameraScreenProps } from './CameraLayout';
 
-interface CameraAccessMessageProps {
-  permission: Permission;
-  isLookingUp: boolean;
-  /** Set when the camera failed and may work again. */
-  onRetry?: () => void;
-  onTypeBarcode: () => void;
-  onAddManually: () => void;
+interface CameraAccessMessageProps extends CameraScreenProps {
+  /** A sentence that introduces `children`. */
+  alternativeText: string;
+  /** The actions that work without the camera. */
+  children: ReactNode;
 }
 
-const DENIED_TEXT = {
-  title: 'Camera access is off',
-  message:
-    'Stillgood uses the camera only to read barcodes. It never takes or keeps pictures.',
+const STATUS_TEXTS = {
+  denied: {
+    title: 'Camera access is off',
+    reason:
+      'Stillgood reads barcodes, receipts and dates on your phone. Photos are never kept or sent.',
+  },
+  no_camera: {
+    title: 'No camera available',
+    reason: 'We couldn’t find a camera on this device.',
+  },
+  failed: {
+    title: 'The camera stopped',
+    reason: 'Another app may be using it.',
+  },
 };
 
-const UNAVAILABLE_TEXT = {
-  title: 'No camera available',
-  message: 'You can still type the barcode, or add the item by name.',
-};
-
-/** Replaces the camera when its permission is denied or the device has none. */
+/** Replaces `CameraLayout` until the camera is ready. */
 export default function CameraAccessMessage({
-  permission,
-  isLookingUp,
-  onRetry,
-  onTypeBarcode,
-  onAddManually,
+  camera,
+  modeControl,
+  alternativeText,
+  children,
+  ...navigationBarProps
 }: CameraAccessMessageProps): ReactElement {
-  const isDenied = isPermissionDenied(permission.status);
+  const { status } = camera;
   return (
-    <StackScreenLayout title="Scan" leadingButton="close">
-      <StatusMessage
-        icon={CameraOff}
-        {...(isDenied ? DENIED_TEXT : UNAVAILABLE_TEXT)}
-      >
-        <PermissionButton label="Allow camera" permission={permission} />
-        {onRetry && <Button label="Try again" onPress={onRetry} />}
-        <Button
-          label="Type the barcode"
-          variant={isDenied || onRetry ? 'outline' : 'primary'}
-          isLoading={isLookingUp}
-          onPress={onTypeBarcode}
-        />
-        <TextButton label="Add manually" onPress={onAddManually} />
-      </StatusMessage>
+    <StackScreenLayout {...navigationBarProps}>
+      {modeControl}
+      {status === 'checking' || status === 'ready' ? (
+        <LoadingIndicator label="Opening the camera" />
+      ) : (
+        <StatusMessage
+          icon={CameraOff}
+          title={STATUS_TEXTS[status].title}
+          message={`${STATUS_TEXTS[status].reason} ${alternativeText}`}
+        >
+          <PermissionButton
+            label="Allow camera"
+            permission={camera.permission}
+          />
+          {status === 'failed' && (
+            <Button label="Try again" onPress={camera.restartCamera} />
+          )}
+          {children}
+        </StatusMessage>
+      )}
     </StackScreenLayout>
   );
 }

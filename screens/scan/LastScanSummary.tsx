@@ -1,75 +1,76 @@
+import compact from 'lodash/compact';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { describeLookup } from '../../components/camera/describeLookup';
+import DraftExpiryField from '../../components/camera/DraftExpiryField';
+import RetryLookupButton from '../../components/camera/RetryLookupButton';
 import Stepper from '../../components/forms/Stepper';
 import EmojiTile from '../../components/ui/EmojiTile';
 import Icon from '../../components/ui/Icon';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
-import { isDraftUnnamed } from '../../domain/items/itemDraft';
-import type { Formatters } from '../../domain/region/formatters';
+import {
+  canAddPackage,
+  countPackages,
+  getLookupStatus,
+  getPackageQuantity,
+} from '../../domain/drafts/scanDrafts';
+import type { ItemEdit } from '../../domain/expiry/storageEdit';
+import { getItemLocation } from '../../domain/items/locations';
+import { isCountableUnit } from '../../domain/items/quantityStep';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import { roundQuantity } from '../../shared/amounts/quantity';
-import { MAX_QUANTITY } from '../../shared/records/item';
+import { selectIsOnline } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { updateDraft } from '../../store/drafts/draftThunks';
+import { changePackageCount } from '../../store/drafts/scanThunks';
+import { selectLocationsById } from '../../store/items/locationSelectors';
 import { getItemEmoji } from '../../utils/itemEmoji';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
 
 interface LastScanSummaryProps {
   draft: ItemDraft;
-  isLookingUp: boolean;
+  onChangeExpiry: (expiry: ItemEdit) => void;
   onUndo: () => void;
 }
 
-function describeDraft(
-  draft: ItemDraft,
-  isLookingUp: boolean,
-  { formatShortDate }: Formatters,
-): { title: string; details: string[] } {
-  if (isDraftUnnamed(draft)) {
-    const barcode = draft.barcode ?? '';
-    return isLookingUp
-      ? { title: 'Looking it up…', details: [barcode, 'You can keep scanning'] }
-      : {
-          title: 'Product not found',
-          details: [barcode, 'Name it when you review'],
-        };
+function useDraftText(draft: ItemDraft): { title: string; detail: string } {
+  const { formatAmount } = useAppSelector(selectFormatters);
+  const locationsById = useAppSelector(selectLocationsById);
+  const isOnline = useAppSelector(selectIsOnline);
+  const lookupStatus = getLookupStatus(draft);
+
+  if (lookupStatus) {
+    const { title, advice } = describeLookup(lookupStatus, isOnline);
+    return {
+      title,
+      detail: lookupStatus === 'notFound' ? 'Name it when you review' : advice,
+    };
   }
-  const expiryPrefix =
-    draft.expirySource === 'suggested' ? 'Expires about' : 'Expires';
-  return {
-    title: draft.name,
-    details: [
-      [draft.brand, LOCATION_LABELS[draft.location]]
-        .filter(Boolean)
-        .join(' · '),
-      `${expiryPrefix} ${formatShortDate(draft.expiresAt)}`,
-    ],
-  };
+  const quantity = getPackageQuantity(draft);
+  const hasSize = quantity !== 1 || !isCountableUnit(draft.unit);
+  const details = [
+    hasSize ? formatAmount({ ...draft, quantity }) : draft.brand,
+    getItemLocation(draft, locationsById).name,
+  ];
+  return { title: draft.name, detail: compact(details).join(' · ') };
 }
 
 export default function LastScanSummary({
   draft,
-  isLookingUp,
+  onChangeExpiry,
   onUndo,
 }: LastScanSummaryProps): ReactElement {
   const dispatch = useAppDispatch();
-  const formatters = useAppSelector(selectFormatters);
   const isCompactLayout = useIsCompactLayout();
-  const { title, details } = describeDraft(draft, isLookingUp, formatters);
-  const [changeQuantity] = useAsyncAction((increment: number) =>
-    dispatch(
-      updateDraft(draft.id, {
-        quantity: roundQuantity(draft.quantity + increment),
-      }),
-    ),
+  const { title, detail } = useDraftText(draft);
+  const packageCount = countPackages(draft);
+  const [changeCount] = useAsyncAction((increment: 1 | -1) =>
+    dispatch(changePackageCount(draft.id, increment)),
   );
-  useAnnouncement(`${title}, quantity ${draft.quantity}`);
+  useAnnouncement(`${title}, quantity ${packageCount}`);
 
   return (
     <View>
@@ -78,37 +79,30 @@ export default function LastScanSummary({
         <Typography variant="label" color="success" className="flex-1">
           Just scanned
         </Typography>
-        <TextButton label="Undo" onPress={onUndo} />
+        {getLookupStatus(draft) === 'failed' && <RetryLookupButton />}
+        <TextButton label="Undo" className="ml-2" onPress={onUndo} />
       </View>
-      <View className="flex-row items-center gap-3">
-        {!isCompactLayout && (
-          <EmojiTile emoji={getItemEmoji(draft)} size={56} />
-        )}
+      <View className="mb-3 flex-row items-center gap-3">
+        {!isCompactLayout && <EmojiTile emoji={getItemEmoji(draft)} />}
         <View className="flex-1 gap-0.5">
-          <Typography variant="rowTitle" numberOfLines={1}>
+          <Typography variant="rowTitle" numberOfLines={2}>
             {title}
           </Typography>
-          {details.map(detail => (
-            <Typography
-              key={detail}
-              variant="caption"
-              color="textMuted"
-              numberOfLines={1}
-            >
-              {detail}
-            </Typography>
-          ))}
+          <Typography variant="caption" color="textMuted" numberOfLines={2}>
+            {detail}
+          </Typography>
         </View>
         <Stepper
           valueName="quantity"
-          canDecrease={draft.quantity > 1}
-          canIncrease={draft.quantity + 1 <= MAX_QUANTITY}
-          onDecrease={() => changeQuantity(-1)}
-          onIncrease={() => changeQuantity(1)}
+          canDecrease={packageCount > 1}
+          canIncrease={canAddPackage(draft)}
+          onDecrease={() => changeCount(-1)}
+          onIncrease={() => changeCount(1)}
         >
-          <Typography variant="rowTitle">{draft.quantity}</Typography>
+          <Typography variant="rowTitle">{packageCount}</Typography>
         </Stepper>
       </View>
+      <DraftExpiryField draft={draft} onChange={onChangeExpiry} />
     </View>
   );
 }

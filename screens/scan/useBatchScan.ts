@@ -1,84 +1,105 @@
-import { useState } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { Vibration } from 'react-native';
 import type { ItemDraft } from '../../domain/device/drafts';
+import type { ItemEdit } from '../../domain/expiry/storageEdit';
 import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { VisibleCodeTracker } from '../../domain/parsing/barcode/visibleCodeTracker';
 import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useServices } from '../../hooks/useServices';
-import { selectDrafts } from '../../store/device/deviceSelectors';
+import { selectReviewDrafts } from '../../store/drafts/draftSelectors';
 import {
   addScan,
-  findScannedDraft,
-  identifyScannedDraft,
-  removeScan,
+  changePackageCount,
+  removeUndatedScan,
+  setScanExpiry,
+  type PackageScan,
 } from '../../store/drafts/scanThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 
 interface BatchScan {
   /** The draft of the latest scan. */
   lastDraft: ItemDraft | undefined;
-  isLookingUp: boolean;
   /** Handles a code that the camera reports; one that stays in view counts once. */
   detectCode: (code: ParsedCode) => void;
   /** Counts a typed code. */
   submitCode: (code: ParsedCode) => void;
+  changeExpiry: (expiry: ItemEdit) => void;
   undoLastScan: () => void;
 }
 
 const VIBRATION_DURATION_MS = 40;
+const CAMERA_STARTUP_MS = 1000;
 
 export function useBatchScan(): BatchScan {
   const dispatch = useAppDispatch();
   const { logger } = useServices();
-  const drafts = useAppSelector(selectDrafts);
+  const isFocused = useIsFocused();
   const [tracker] = useState(() => new VisibleCodeTracker());
-  const [lastCode, setLastCode] = useState<ParsedCode>();
-  const [pendingCodes, setPendingCodes] = useState<ParsedCode[]>([]);
+  const [lastScan, setLastScan] = useState<PackageScan>();
+  const lastDraft = useAppSelector(selectReviewDrafts).find(
+    ({ id }) => id === lastScan?.draftId,
+  );
 
-  // Not useAsyncAction, which would drop a scan made while an earlier lookup is pending.
+  // After Read date, the same package is still in front of the camera.
+  const markLastCodeVisible = useEffectEvent(() => {
+    if (lastScan) {
+      tracker.recordDetection(lastScan.code, Date.now() + CAMERA_STARTUP_MS);
+    }
+  });
+  useEffect(() => {
+    if (isFocused) {
+      markLastCodeVisible();
+    }
+  }, [isFocused]);
+
+  // Not useAsyncAction, which would drop the second of two codes in one frame.
   async function recordScan(
     code: ParsedCode,
-    replacedCode?: ParsedCode,
+    isCountedUndated = false,
   ): Promise<void> {
-    setPendingCodes(codes => [...codes, code]);
     try {
-      await dispatch(addScan(code));
-      setLastCode(code);
-      if (replacedCode) {
-        await dispatch(removeScan(replacedCode));
+      setLastScan(await dispatch(addScan(code)));
+      if (isCountedUndated) {
+        await dispatch(removeUndatedScan(code.barcode));
       }
-      await dispatch(identifyScannedDraft(code));
     } catch (error) {
       logger.logError('recordScan', error);
       dispatch(showSnackbar({ message: describeError(error), tone: 'error' }));
     }
-    setPendingCodes(codes => codes.filter(pendingCode => pendingCode !== code));
   }
 
   function detectCode(code: ParsedCode): void {
     const detection = tracker.recordDetection(code, Date.now());
     if (detection === 'new') {
       Vibration.vibrate(VIBRATION_DURATION_MS);
-      void recordScan(code);
-    } else if (detection === 'dated') {
-      void recordScan(code, { barcode: code.barcode });
+    }
+    if (detection !== 'repeated') {
+      void recordScan(code, detection === 'dated');
     }
   }
 
+  const [changeExpiry] = useAsyncAction(async (expiry: ItemEdit) => {
+    if (lastScan) {
+      const datedScan = await dispatch(setScanExpiry(lastScan, expiry));
+      setLastScan(scan => (scan === lastScan ? datedScan : scan));
+    }
+  });
+
   const [undoLastScan] = useAsyncAction(async () => {
-    if (lastCode) {
-      await dispatch(removeScan(lastCode));
-      setLastCode(undefined);
+    if (lastScan) {
+      await dispatch(changePackageCount(lastScan.draftId, -1));
+      setLastScan(undefined);
     }
   });
 
   return {
-    lastDraft: lastCode && findScannedDraft(drafts, lastCode),
-    isLookingUp: lastCode !== undefined && pendingCodes.includes(lastCode),
+    lastDraft,
     detectCode,
     submitCode: code => void recordScan(code),
+    changeExpiry,
     undoLastScan,
   };
 }

@@ -1,12 +1,24 @@
+import { EMPTY_PARSED_INPUT } from '../../domain/device/drafts';
 import { FreeLimitError } from '../../domain/records/freeLimits';
 import { createTestStore } from '../../test-utils/createTestStore';
-import { createTestDraft, createTestItems } from '../../test-utils/factories';
+import {
+  createTestDraft,
+  createTestItem,
+  createTestItems,
+} from '../../test-utils/factories';
 import { simulateFullDisk } from '../../test-utils/sqlite';
 import { selectDrafts } from '../device/deviceSelectors';
-import { selectActiveItems } from '../items/itemSelectors';
-import { saveDrafts } from './draftThunks';
+import { selectActiveItems, selectItemById } from '../items/itemSelectors';
+import { selectHasReviewInput } from './draftSelectors';
+import { clearDrafts, saveDrafts } from './draftThunks';
 
 const drafts = ['Milk', 'Eggs'].map(name => createTestDraft({ name }));
+const REVIEW_INPUT = {
+  itemDrafts: drafts,
+  nonFoodDrafts: [createTestDraft({ name: 'Foil' })],
+  unparsedLines: ['bleach'],
+  remainingTranscript: 'Leeks',
+};
 
 describe('saveDrafts', () => {
   it('should create each item once when dispatched twice', async () => {
@@ -48,5 +60,59 @@ describe('saveDrafts', () => {
 
     expect(selectDrafts(restartedStore.getState())).toEqual(drafts);
     expect(selectActiveItems(restartedStore.getState())).toEqual([]);
+  });
+
+  it('should leave an unnamed draft under review', async () => {
+    const unnamedDraft = createTestDraft({
+      name: '',
+      barcode: '5000112637922',
+      lookupStatus: 'notFound',
+    });
+    const { store } = await createTestStore({
+      deviceState: { drafts: { itemDrafts: [unnamedDraft, ...drafts] } },
+    });
+
+    await store.dispatch(saveDrafts());
+
+    expect(selectDrafts(store.getState())).toEqual([unnamedDraft]);
+  });
+
+  it('should not mark a replaced item used after it was discarded', async () => {
+    const item = createTestItem({ status: 'discarded' });
+    const { store } = await createTestStore({
+      items: [item],
+      deviceState: {
+        drafts: { itemDrafts: [createTestDraft({ replacedItemId: item.id })] },
+      },
+    });
+
+    await store.dispatch(saveDrafts());
+
+    expect(selectItemById(store.getState(), item.id).status).toBe('discarded');
+  });
+
+  it('should clear all input except the remaining transcript', async () => {
+    const { store } = await createTestStore({
+      deviceState: { drafts: REVIEW_INPUT },
+    });
+
+    await store.dispatch(saveDrafts());
+
+    expect(store.getState().device.drafts).toEqual({
+      ...EMPTY_PARSED_INPUT,
+      remainingTranscript: 'Leeks',
+    });
+  });
+});
+
+describe('clearDrafts', () => {
+  it('should clear all input', async () => {
+    const { store } = await createTestStore({
+      deviceState: { drafts: REVIEW_INPUT },
+    });
+
+    await store.dispatch(clearDrafts());
+
+    expect(selectHasReviewInput(store.getState())).toBe(false);
   });
 });

@@ -1,43 +1,101 @@
 import partition from 'lodash/partition';
-import type { ItemDraft } from '../../domain/device/drafts';
-import { createItem } from '../../domain/items/items';
-import type { ItemFields } from '../../shared/records/item';
+import pick from 'lodash/pick';
+import uniq from 'lodash/uniq';
+import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
+import { EMPTY_PARSED_INPUT, type ItemDraft } from '../../domain/device/drafts';
+import {
+  applyBulkEdit,
+  applyDraftEdit,
+  type BulkEdit,
+} from '../../domain/drafts/draftEdits';
+import type { ItemEdit } from '../../domain/expiry/storageEdit';
+import {
+  isDraftUnnamed,
+  suggestItemFields,
+} from '../../domain/items/itemDraft';
+import { createItem, markItemUsed } from '../../domain/items/items';
+import type { Item, ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
-import { selectDrafts } from '../device/deviceSelectors';
-import { selectItemById } from '../items/itemSelectors';
+import { generateId } from '../../utils/ids';
+import { selectCurrentDate } from '../app/appSlice';
+import { selectActiveItemsByIds, selectItemById } from '../items/itemSelectors';
+import { selectPurchaseIndex } from '../items/learningSelectors';
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
-import type { AppThunk } from '../types';
+import type { AppThunk, RootState } from '../types';
+import { selectDraftEditContext, selectReviewDrafts } from './draftSelectors';
+import { selectUnparsedLines } from './transcriptThunks';
 
 /** Replaces the stored drafts with the result of `transformDrafts`. */
 export function commitDrafts(
-  transformDrafts: (drafts: ItemDraft[]) => ItemDraft[],
+  transformDrafts: (drafts: ItemDraft[], state: RootState) => ItemDraft[],
 ): AppThunk {
   return commitChanges(state => ({
     deviceState: {
-      drafts: { itemDrafts: transformDrafts(selectDrafts(state)) },
+      drafts: { itemDrafts: transformDrafts(selectReviewDrafts(state), state) },
     },
   }));
+}
+
+function commitDraft(
+  draftId: string,
+  transformDraft: (draft: ItemDraft, state: RootState) => ItemDraft,
+): AppThunk {
+  return commitDrafts((drafts, state) =>
+    drafts.map(draft =>
+      draft.id === draftId ? transformDraft(draft, state) : draft,
+    ),
+  );
 }
 
 export function addDrafts(newDrafts: ItemDraft[]): AppThunk {
   return commitDrafts(drafts => [...drafts, ...newDrafts]);
 }
 
+/** Stores the fields that changed in the form, where the user has seen the whole draft. */
 export function updateDraft(
   draftId: string,
   fields: Partial<ItemFields>,
 ): AppThunk {
-  return commitDrafts(drafts =>
-    drafts.map(draft =>
-      draft.id === draftId ? { ...draft, ...fields } : draft,
-    ),
+  return commitDraft(draftId, draft => ({
+    ...draft,
+    ...fields,
+    packageQuantity: 'unit' in fields ? undefined : draft.packageQuantity,
+    uncertainFields: undefined,
+    isExpiryAccepted: true,
+  }));
+}
+
+/** Edits the dates or the location of one draft. */
+export function editDraft(draftId: string, edit: ItemEdit): AppThunk {
+  return commitDraft(draftId, (draft, state) =>
+    applyDraftEdit(draft, edit, selectDraftEditContext(state)),
   );
+}
+
+export function editAllDrafts(edit: BulkEdit): AppThunk {
+  return commitDrafts((drafts, state) =>
+    applyBulkEdit(drafts, edit, selectDraftEditContext(state)),
+  );
+}
+
+export function clearUncertainFields(draftId: string): AppThunk {
+  return commitDraft(draftId, draft => ({
+    ...draft,
+    uncertainFields: undefined,
+  }));
+}
+
+export function setReplacedItem(
+  draftId: string,
+  replacedItemId: string | undefined,
+): AppThunk {
+  return commitDraft(draftId, draft => ({ ...draft, replacedItemId }));
 }
 
 export function removeDraft(draftId: string): AppThunk {
   return commitChanges(state => {
-    const [removedDrafts, itemDrafts] = partition(selectDrafts(state), {
+    const [removedDrafts, itemDrafts] = partition(selectReviewDrafts(state), {
       id: draftId,
     });
     const names = removedDrafts.map(draft => draft.name);
@@ -50,26 +108,111 @@ export function removeDraft(draftId: string): AppThunk {
   });
 }
 
-export function clearDrafts(): AppThunk {
-  return commitDrafts(() => []);
+/** Replaces one unparsed line with a draft named `name`. */
+export function convertLineToDraft(line: string, name: string): AppThunk {
+  return commitChanges(state => {
+    const lines = selectUnparsedLines(state);
+    const lineIndex = lines.indexOf(line);
+    const drafts = selectReviewDrafts(state);
+    // A line of a receipt has that receipt's purchase date, and not the price of an earlier purchase.
+    const { purchasedAt, source = 'form' } =
+      drafts.findLast(draft => draft.source === 'receipt') ?? {};
+    const fields = suggestItemFields(
+      { name, purchasedAt },
+      selectCurrentDate(state),
+      selectPurchaseIndex(state),
+    );
+    return {
+      deviceState: {
+        drafts: {
+          itemDrafts: [
+            { ...fields, id: generateId(), source, price: undefined },
+            ...drafts,
+          ],
+          unparsedLines: lines.filter((_line, index) => index !== lineIndex),
+        },
+      },
+    };
+  });
 }
 
-/** Creates an item from each draft, deletes their shopping entries and clears the drafts, in one transaction. */
-export function saveDrafts(): AppThunk {
-  return commitChanges(state => {
-    const drafts = selectDrafts(state);
-    const context = createEditContext(state);
-    return {
+/** Discards everything under review. */
+export function clearDrafts(): AppThunk {
+  return commitChanges(() => ({
+    deviceState: { drafts: DEFAULT_DEVICE_STATE.drafts },
+  }));
+}
+
+export interface SaveOptions {
+  /** Defaults to all drafts. The others remain under review, as does an unnamed draft. */
+  draftIds?: string[];
+  /** The drafts that are saved with the estimate in place of their expiry date. */
+  estimatedDraftIds?: string[];
+  /** The shopping entries to check. */
+  checkedEntryIds?: string[];
+}
+
+function createDraftItems(
+  state: RootState,
+  drafts: ItemDraft[],
+  estimatedDraftIds: Set<string>,
+): Item[] {
+  const context = createEditContext(state);
+  return (
+    drafts
       // Another device may have saved the draft of the same shopping entry.
-      items: drafts
-        .filter(draft => !selectItemById(state, draft.id))
-        .map(draft => createItem(draft.id, draft, context)),
+      .filter(draft => !selectItemById(state, draft.id))
+      .map(draft =>
+        estimatedDraftIds.has(draft.id)
+          ? applyDraftEdit(
+              draft,
+              { expirySource: 'suggested' },
+              selectDraftEditContext(state),
+            )
+          : draft,
+      )
+      .map(draft => createItem(draft.id, draft, context))
+  );
+}
+
+function markReplacedItemsUsed(state: RootState, drafts: ItemDraft[]): Item[] {
+  const itemIds = uniq(drafts.flatMap(draft => draft.replacedItemId ?? []));
+  return selectActiveItemsByIds(state, itemIds).map(item =>
+    markItemUsed(item, createEditContext(state)),
+  );
+}
+
+/** Turns drafts into items, uses up the items that they replace and updates the shopping lists, in one transaction. */
+export function saveDrafts({
+  draftIds,
+  estimatedDraftIds,
+  checkedEntryIds = [],
+}: SaveOptions = {}): AppThunk {
+  return commitChanges(state => {
+    const selectedIds = draftIds && new Set(draftIds);
+    const [drafts, remainingDrafts] = partition(
+      selectReviewDrafts(state),
+      draft => !isDraftUnnamed(draft) && (selectedIds?.has(draft.id) ?? true),
+    );
+    return {
+      items: [
+        ...createDraftItems(state, drafts, new Set(estimatedDraftIds)),
+        ...markReplacedItemsUsed(state, drafts),
+      ],
+      shoppingEntries: Object.values(
+        pick(state.records.shoppingEntries, checkedEntryIds),
+      ).map(entry => ({ ...entry, checked: true })),
       deletedRecords: drafts.flatMap(({ sourceEntryId }): RecordKey[] =>
         sourceEntryId === undefined
           ? []
           : [{ type: 'shoppingEntry', id: sourceEntryId }],
       ),
-      deviceState: { drafts: { itemDrafts: [] } },
+      deviceState: {
+        drafts:
+          remainingDrafts.length > 0
+            ? { itemDrafts: remainingDrafts }
+            : EMPTY_PARSED_INPUT,
+      },
     };
   });
 }

@@ -1,99 +1,105 @@
-import type { ItemDraft } from '../../domain/device/drafts';
+import { applyDraftEdit } from '../../domain/drafts/draftEdits';
 import {
-  isDraftUnnamed,
-  suggestItemFields,
-} from '../../domain/items/itemDraft';
-import { isCountableUnit } from '../../domain/items/quantityStep';
+  canAddPackage,
+  countPackages,
+  createScannedDraft,
+  findScannedDraft,
+  getPackageQuantity,
+  stepPackageCount,
+} from '../../domain/drafts/scanDrafts';
+import type { ItemEdit } from '../../domain/expiry/storageEdit';
 import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
-import { subtractQuantity } from '../../shared/amounts/quantity';
-import { MAX_QUANTITY } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
-import { getCodeFields, lookUpProductFields } from '../products/productThunks';
 import type { AppThunk } from '../types';
-import { commitDrafts } from './draftThunks';
+import { selectDraftEditContext, selectReviewDrafts } from './draftSelectors';
+import { commitDrafts, editDraft } from './draftThunks';
 
-/** Returns the draft that counts packages with this barcode and this printed date. */
-export function findScannedDraft(
-  drafts: ItemDraft[],
-  { barcode, expiresAt }: ParsedCode,
-): ItemDraft | undefined {
-  return drafts.find(draft => {
-    const printedDate =
-      draft.expirySource === 'product' ? draft.expiresAt : undefined;
-    return (
-      draft.barcode === barcode &&
-      printedDate === expiresAt &&
-      isCountableUnit(draft.unit)
-    );
-  });
+/** One counted package. */
+export interface PackageScan {
+  code: ParsedCode;
+  draftId: string;
+  /** True when the package joined a draft whose date the user set for an earlier package. */
+  isDateInherited: boolean;
 }
 
-function replaceDraft(
-  drafts: ItemDraft[],
-  updatedDraft: ItemDraft,
-): ItemDraft[] {
-  return drafts.map(draft =>
-    draft.id === updatedDraft.id ? updatedDraft : draft,
-  );
-}
-
-/** Stores the scan at once as an unnamed draft, or raises the quantity of the matching draft. */
-export function addScan(code: ParsedCode): AppThunk {
-  return (dispatch, getState) =>
-    dispatch(
-      commitDrafts(drafts => {
-        const draft = findScannedDraft(drafts, code);
-        if (draft) {
-          return replaceDraft(drafts, {
-            ...draft,
-            quantity: Math.min(draft.quantity + 1, MAX_QUANTITY),
-          });
+/** Stores the scan at once as an unnamed draft, or adds a package to the matching draft. */
+export function addScan(code: ParsedCode): AppThunk<Promise<PackageScan>> {
+  return async dispatch => {
+    const scan = { code, draftId: generateId(), isDateInherited: false };
+    await dispatch(
+      commitDrafts((drafts, state) => {
+        const currentDate = selectCurrentDate(state);
+        const draft = findScannedDraft(drafts, code, currentDate);
+        if (!draft || !canAddPackage(draft)) {
+          return [
+            ...drafts,
+            createScannedDraft(scan.draftId, code, currentDate),
+          ];
         }
-        const fields = suggestItemFields(
-          getCodeFields(code),
-          selectCurrentDate(getState()),
-        );
-        return [...drafts, { ...fields, id: generateId(), source: 'scan' }];
+        scan.draftId = draft.id;
+        scan.isDateInherited = draft.expirySource === 'manual';
+        return stepPackageCount(drafts, draft.id, 1);
       }),
     );
+    return scan;
+  };
 }
 
-/** Reverts one `addScan`. */
-export function removeScan(code: ParsedCode): AppThunk {
-  return commitDrafts(drafts => {
-    const draft = findScannedDraft(drafts, code);
-    return draft && draft.quantity > 1
-      ? replaceDraft(drafts, {
-          ...draft,
-          quantity: subtractQuantity(draft.quantity, 1),
-        })
-      : drafts.filter(otherDraft => otherDraft !== draft);
+export function changePackageCount(
+  draftId: string,
+  increment: 1 | -1,
+): AppThunk {
+  return commitDrafts(drafts => stepPackageCount(drafts, draftId, increment));
+}
+
+/** Reverts the scan of a linear barcode, after the 2D code of the same package has been counted. */
+export function removeUndatedScan(barcode: string): AppThunk {
+  return commitDrafts((drafts, state) => {
+    const draft = findScannedDraft(
+      drafts,
+      { barcode },
+      selectCurrentDate(state),
+    );
+    return draft ? stepPackageCount(drafts, draft.id, -1) : drafts;
   });
 }
 
-/** Fills the draft of `code` from the product lookup, unless the user has named it meanwhile. */
-export function identifyScannedDraft(code: ParsedCode): AppThunk {
+/** Sets the date of the draft of `scan`. A package whose date differs from the inherited one becomes a separate draft. */
+export function setScanExpiry(
+  scan: PackageScan,
+  expiry: ItemEdit,
+): AppThunk<Promise<PackageScan>> {
   return async (dispatch, getState) => {
-    const productFields = await dispatch(lookUpProductFields(code));
-    if (!productFields) {
-      return;
+    const draft = selectReviewDrafts(getState()).find(
+      ({ id }) => id === scan.draftId,
+    );
+    const shouldSplit =
+      draft !== undefined &&
+      scan.isDateInherited &&
+      countPackages(draft) > 1 &&
+      draft.expiresAt !== expiry.expiresAt;
+    if (!shouldSplit) {
+      await dispatch(editDraft(scan.draftId, expiry));
+      return scan;
     }
-    const fields = suggestItemFields(
-      productFields,
-      selectCurrentDate(getState()),
+
+    const packageDraft = applyDraftEdit(
+      {
+        ...draft,
+        id: generateId(),
+        quantity: getPackageQuantity(draft),
+        replacedItemId: undefined,
+      },
+      expiry,
+      selectDraftEditContext(getState()),
     );
     await dispatch(
-      commitDrafts(drafts => {
-        const draft = findScannedDraft(drafts, code);
-        return draft && isDraftUnnamed(draft)
-          ? replaceDraft(drafts, {
-              ...draft,
-              ...fields,
-              quantity: draft.quantity,
-            })
-          : drafts;
-      }),
+      commitDrafts(drafts => [
+        ...stepPackageCount(drafts, draft.id, -1),
+        packageDraft,
+      ]),
     );
+    return { ...scan, draftId: packageDraft.id, isDateInherited: false };
   };
 }

@@ -2,10 +2,14 @@ import { writeRemoteRecords } from '../../database/recordWriter';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { parseScannedCode } from '../../domain/parsing/barcode/parseScannedCode';
 import { createRecordVersion } from '../../domain/records/recordEdit';
-import { createFetchStub } from '../../test-utils/createFetchStub';
+import {
+  createErrorResponse,
+  createFetchStub,
+} from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore, seedStore } from '../../test-utils/createTestStore';
 import { createTestItem } from '../../test-utils/factories';
+import { updateItem } from '../items/itemThunks';
 import { lookUpProductFields } from './productThunks';
 
 const PRODUCT = {
@@ -41,14 +45,51 @@ describe('lookUpProductFields', () => {
     });
   });
 
-  it.each([404, 429, 503])(
-    'should resolve null for status %i',
-    async status => {
-      const { store } = await createStoreWithResponse({ status, body: {} });
+  it('should resolve null for an unknown product', async () => {
+    const { store } = await createStoreWithResponse(
+      createErrorResponse('product_not_found'),
+    );
 
-      expect(await store.dispatch(lookUpProductFields(CODE))).toBeNull();
+    expect(await store.dispatch(lookUpProductFields(CODE))).toBeNull();
+  });
+
+  it.each(['rate_limited', 'internal_error'])(
+    'should reject for error code %s',
+    async code => {
+      const { store } = await createStoreWithResponse(
+        createErrorResponse(code),
+      );
+
+      await expect(
+        store.dispatch(lookUpProductFields(CODE)),
+      ).rejects.toMatchObject({ code });
     },
   );
+
+  it('should keep the package size after the household has saved the product', async () => {
+    const size = { quantity: 2.273, unit: 'l', displayUnit: 'pint' };
+    const { store } = await createStoreWithResponse({
+      body: { ...PRODUCT, ...size },
+    });
+    await store.dispatch(lookUpProductFields(CODE));
+
+    await seedStore(store, { items: [createTestItem(CODE)] });
+
+    expect(await store.dispatch(lookUpProductFields(CODE))).toMatchObject(size);
+  });
+
+  it('should keep the product name when an item is renamed', async () => {
+    const item = createTestItem({ ...CODE, name: 'Beef mince' });
+    const { store } = await createTestStore({ items: [item] });
+
+    await store.dispatch(
+      updateItem(item, { ...item, name: 'Leftover bolognese' }),
+    );
+
+    expect(await store.dispatch(lookUpProductFields(CODE))).toMatchObject({
+      name: 'Beef mince',
+    });
+  });
 
   it('should prefer the name that the household saved', async () => {
     const { store } = await createStoreWithResponse({ body: PRODUCT });

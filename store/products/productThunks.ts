@@ -1,8 +1,14 @@
+import pick from 'lodash/pick';
 import {
   cacheProducts,
   findCachedProduct,
 } from '../../database/productCacheRepository';
-import type { ParsedCode } from '../../domain/parsing/barcode/parseScannedCode';
+import {
+  getCodeFields,
+  type ParsedCode,
+} from '../../domain/parsing/barcode/parseScannedCode';
+import type { ApiClient } from '../../services/api/apiClient';
+import { ApiError, hasApiErrorCode } from '../../services/api/apiError';
 import type { Product } from '../../shared/api/products';
 import { isInStoreBarcode } from '../../shared/barcode';
 import { getCategory } from '../../shared/food/categories';
@@ -10,28 +16,46 @@ import type { ItemFields } from '../../shared/records/item';
 import { selectIsOnline } from '../app/appSlice';
 import type { AppThunk } from '../types';
 
-/** Reads the product cache, then the server. Resolves null for an unknown product or a failed request. */
+async function fetchProduct(
+  apiClient: ApiClient,
+  barcode: string,
+): Promise<Product | null> {
+  try {
+    return await apiClient.getProduct(barcode);
+  } catch (error) {
+    // A barcode that the server rejects would fail on every retry.
+    if (hasApiErrorCode(error, 'product_not_found', 'invalid_request')) {
+      return null;
+    }
+    throw error;
+  }
+}
+
+/** Reads the product cache, then the server. */
 function findProduct(barcode: string): AppThunk<Promise<Product | null>> {
-  return async (_dispatch, getState, { apiClient, database, logger }) => {
+  return async (_dispatch, getState, { apiClient, database }) => {
     const cachedProduct = await database.runTransaction(transaction =>
       findCachedProduct(transaction, barcode),
     );
     if (cachedProduct) {
-      return cachedProduct;
+      return { ...cachedProduct, ...cachedProduct.amount };
     }
     // Each retailer assigns its own in-store codes, so the server has none.
-    if (!selectIsOnline(getState()) || isInStoreBarcode(barcode)) {
+    if (isInStoreBarcode(barcode)) {
       return null;
     }
-    const product = await apiClient.getProduct(barcode).catch(error => {
-      logger.logError('getProduct', error);
-      return null;
-    });
+    if (!selectIsOnline(getState())) {
+      throw new ApiError('network_error', 'isOnline is false');
+    }
+    const product = await fetchProduct(apiClient, barcode);
     if (product) {
+      const { quantity, unit, displayUnit } = product;
+      const amount =
+        quantity && unit ? { quantity, unit, displayUnit } : undefined;
       const fetchedAt = new Date().toISOString();
       await database.runTransaction(transaction =>
         cacheProducts(transaction, [
-          { ...product, barcode, fetchedAt, householdId: null },
+          { ...product, barcode, amount, fetchedAt, householdId: null },
         ]),
       );
     }
@@ -39,17 +63,10 @@ function findProduct(barcode: string): AppThunk<Promise<Product | null>> {
   };
 }
 
-/** Returns the item fields that the code itself contains. */
-export function getCodeFields({
-  barcode,
-  expiresAt,
-}: ParsedCode): Partial<ItemFields> {
-  return expiresAt === undefined
-    ? { barcode }
-    : { barcode, expiresAt, expirySource: 'product' };
-}
-
-/** Resolves the item fields of the scanned product, or null when the product is not found. */
+/**
+ * Resolves the item fields of one package of the scanned product, or null when the product is unknown.
+ * Rejects when the lookup fails, so that a retry may succeed.
+ */
 export function lookUpProductFields(
   code: ParsedCode,
 ): AppThunk<Promise<Partial<ItemFields> | null>> {
@@ -61,7 +78,7 @@ export function lookUpProductFields(
     const categoryId = getCategory(product.categoryHint).id;
     return {
       ...getCodeFields(code),
-      name: product.name,
+      ...pick(product, 'name', 'quantity', 'unit', 'displayUnit'),
       brand: product.brand || undefined,
       // Without a specific category, the food catalog classifies the name.
       categoryId: categoryId === 'other' ? undefined : categoryId,

@@ -3,6 +3,7 @@ import {
   hasValidCheckDigit,
   normalizeBarcode,
 } from '../../../shared/barcode';
+import type { ItemFields } from '../../../shared/records/item';
 import { parseGs1Date } from './parseGs1Date';
 import { parseGs1Elements } from './parseGs1Elements';
 
@@ -54,4 +55,14 @@ export function parseScannedCode(
     return parseGtin(expandUpcE(value) ?? '');
   }
   return parseGtin(value) ?? parseGs1Code(value, currentDate);
+}
+
+/** Returns the item fields that the code itself contains. */
+export function getCodeFields({
+  barcode,
+  expiresAt,
+}: ParsedCode): Partial<ItemFields> {
+  return expiresAt === undefined
+    ? { barcode }
+    : { barcode, expiresAt, expirySource: 'product' };
 }

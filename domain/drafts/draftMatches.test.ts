@@ -1,0 +1,58 @@
+import {
+  createTestDraft,
+  createTestItem,
+  createTestShoppingEntry,
+} from '../../test-utils/factories';
+import { findReplaceableItem, listMatchingEntries } from './draftMatches';
+
+describe('findReplaceableItem', () => {
+  it.each([
+    ['Whole milk', 'Milk', true],
+    ['Milk', 'Whole milk', true],
+    ['Milk', 'Milk chocolate', false],
+  ])('should match draft %s to item %s: %s', (draftName, itemName, isMatch) => {
+    const draft = createTestDraft({ name: draftName });
+    const item = createTestItem({ name: itemName });
+
+    expect(findReplaceableItem(draft, [draft], [item])).toBe(
+      isMatch ? item : undefined,
+    );
+  });
+
+  it('should return the oldest item that no other draft replaces', () => {
+    const items = ['2027-01-03', '2027-01-02', '2027-01-01'].map(purchasedAt =>
+      createTestItem({ purchasedAt }),
+    );
+    const drafts = [
+      createTestDraft(),
+      createTestDraft({ replacedItemId: items[2].id }),
+    ];
+
+    expect(findReplaceableItem(drafts[0], drafts, items)).toBe(items[1]);
+  });
+});
+
+describe('listMatchingEntries', () => {
+  const entries = [
+    { text: 'Milk' },
+    { text: 'Milk', checked: true },
+    { text: 'Eggs' },
+  ].map(fields => createTestShoppingEntry(fields));
+
+  it('should return each satisfied unchecked entry once', () => {
+    const drafts = ['Whole milk', 'Skimmed milk'].map(name =>
+      createTestDraft({ name }),
+    );
+
+    expect(listMatchingEntries(drafts, entries)).toEqual([entries[0]]);
+  });
+
+  it('should ignore a draft that came from a list', () => {
+    expect(
+      listMatchingEntries(
+        [createTestDraft({ source: 'shoppingList' })],
+        entries,
+      ),
+    ).toEqual([]);
+  });
+});

@@ -1,0 +1,46 @@
+import minBy from 'lodash/minBy';
+import uniq from 'lodash/uniq';
+import type { Item } from '../../shared/records/item';
+import type { ShoppingEntry } from '../../shared/records/shopping';
+import type { ItemDraft } from '../device/drafts';
+import { isFoodMatch } from '../inventory/foodMatch';
+import { isEntryDraft } from '../shopping/entryDraft';
+
+/** Returns the item at home that `draft` replaces, or else the oldest of the same food that no other draft replaces. */
+export function findReplaceableItem(
+  draft: ItemDraft,
+  drafts: ItemDraft[],
+  activeItems: Item[],
+): Item | undefined {
+  const replacedItem = activeItems.find(
+    ({ id }) => id === draft.replacedItemId,
+  );
+  if (replacedItem) {
+    return replacedItem;
+  }
+  const replacedItemIds = new Set(
+    drafts.map(({ replacedItemId }) => replacedItemId),
+  );
+  const candidates = activeItems.filter(
+    ({ id, name }) =>
+      !replacedItemIds.has(id) &&
+      (isFoodMatch(draft.name, name) || isFoodMatch(name, draft.name)),
+  );
+  return minBy(candidates, 'purchasedAt');
+}
+
+/** Returns the unchecked entries that one of `drafts` satisfies. A draft from a list satisfies only its own entry. */
+export function listMatchingEntries(
+  drafts: ItemDraft[],
+  entries: ShoppingEntry[],
+): ShoppingEntry[] {
+  const uncheckedEntries = entries.filter(entry => !entry.checked);
+  const names = uniq(
+    drafts.filter(draft => !isEntryDraft(draft)).map(draft => draft.name),
+  );
+  return uniq(
+    names.flatMap(name =>
+      uncheckedEntries.filter(entry => isFoodMatch(entry.text, name)),
+    ),
+  );
+}

@@ -1,0 +1,129 @@
+import difference from 'lodash/difference';
+import xor from 'lodash/xor';
+import { useState, type ReactElement } from 'react';
+import CheckboxRow from '../../components/forms/CheckboxRow';
+import ConfirmButtons from '../../components/sheets/ConfirmButtons';
+import Sheet from '../../components/sheets/Sheet';
+import ListRow from '../../components/ui/ListRow';
+import RowGroup from '../../components/ui/RowGroup';
+import type { ItemDraft } from '../../domain/device/drafts';
+import { estimateExpiryDate } from '../../domain/expiry/estimateExpiryDate';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { selectPurchaseIndex } from '../../store/items/learningSelectors';
+import { selectShoppingLists } from '../../store/shopping/shoppingSelectors';
+import type { SaveAnswers, SaveQuestions } from './useDraftSaving';
+
+interface SaveQuestionsSheetProps {
+  questions: SaveQuestions;
+  onSave: (drafts: ItemDraft[], answers: SaveAnswers) => void;
+  onClose: () => void;
+}
+
+// A sheet does not virtualize its rows.
+const MAX_LATE_ROW_COUNT = 50;
+
+const LATE_DATE_TEXTS = {
+  title: 'Are these dates right?',
+  message:
+    'They’re much later than we’d expect, and food like this can make you ill once it’s too old.',
+  confirmLabel: 'Save with these changes',
+  cancelLabel: 'Save with my dates',
+};
+
+const ENTRY_TEXTS = {
+  title: 'Tick these off your list?',
+  message: 'It looks like you’ve just bought them.',
+  confirmLabel: 'Save and tick off',
+  cancelLabel: 'Save without ticking',
+};
+
+/** Offers the estimate for each implausible date, and to check each matching shopping entry. */
+export default function SaveQuestionsSheet({
+  questions: { drafts, lateDrafts, entries },
+  onSave,
+  onClose,
+}: SaveQuestionsSheetProps): ReactElement {
+  const { formatShortDate } = useAppSelector(selectFormatters);
+  const purchaseIndex = useAppSelector(selectPurchaseIndex);
+  const lists = useAppSelector(selectShoppingLists);
+  const [declinedIds, setDeclinedIds] = useState<string[]>([]);
+  const estimatedDraftIds = difference(
+    lateDrafts.map(draft => draft.id),
+    declinedIds,
+  );
+  const checkedEntryIds = difference(
+    entries.map(entry => entry.id),
+    declinedIds,
+  );
+  const hasLateDrafts = lateDrafts.length > 0;
+  const { title, message, ...buttonLabels } = hasLateDrafts
+    ? LATE_DATE_TEXTS
+    : ENTRY_TEXTS;
+
+  function renderOffer(
+    id: string,
+    offerTitle: string,
+    subtitle: string,
+  ): ReactElement {
+    return (
+      <CheckboxRow
+        key={id}
+        title={offerTitle}
+        subtitle={subtitle}
+        isChecked={!declinedIds.includes(id)}
+        onPress={() => setDeclinedIds(xor(declinedIds, [id]))}
+      />
+    );
+  }
+
+  return (
+    <Sheet
+      title={title}
+      message={message}
+      footer={
+        <ConfirmButtons
+          {...buttonLabels}
+          onConfirm={() =>
+            onSave(drafts, { estimatedDraftIds, checkedEntryIds })
+          }
+          onCancel={() =>
+            onSave(drafts, hasLateDrafts ? { checkedEntryIds } : {})
+          }
+        />
+      }
+      onClose={onClose}
+    >
+      {hasLateDrafts && (
+        <RowGroup>
+          {lateDrafts
+            .slice(0, MAX_LATE_ROW_COUNT)
+            .map(draft =>
+              renderOffer(
+                draft.id,
+                draft.name,
+                `Change ${formatShortDate(draft.expiresAt)} to our estimate, ${formatShortDate(estimateExpiryDate(draft, purchaseIndex))}`,
+              ),
+            )}
+          {lateDrafts.length > MAX_LATE_ROW_COUNT && (
+            <ListRow
+              title={`And ${lateDrafts.length - MAX_LATE_ROW_COUNT} more`}
+              subtitle="Change each to our estimate"
+            />
+          )}
+        </RowGroup>
+      )}
+      {entries.length > 0 && (
+        <RowGroup title={hasLateDrafts ? 'Tick off your list' : undefined}>
+          {entries.map(({ id, text, listId }) =>
+            renderOffer(
+              id,
+              text,
+              `On ${lists.find(list => list.id === listId)?.name ?? 'your list'}`,
+            ),
+          )}
+        </RowGroup>
+      )}
+    </Sheet>
+  );
+}

@@ -1,0 +1,79 @@
+import { useState } from 'react';
+import type { ItemDraft } from '../../domain/device/drafts';
+import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
+import { listMatchingEntries } from '../../domain/drafts/draftMatches';
+import { useAppStore } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useOpenPaywall } from '../../hooks/useOpenPaywall';
+import type { ShoppingEntry } from '../../shared/records/shopping';
+import { selectRemainingItemCapacity } from '../../store/drafts/draftSelectors';
+import { saveDrafts, type SaveOptions } from '../../store/drafts/draftThunks';
+import { showSnackbar } from '../../store/snackbar/snackbarSlice';
+import { formatCount } from '../../utils/formatCount';
+
+/** What the user is asked before `drafts` are saved. */
+export interface SaveQuestions {
+  drafts: ItemDraft[];
+  /** The high-risk drafts whose date is implausibly late. */
+  lateDrafts: ItemDraft[];
+  /** The unchecked shopping entries that `drafts` satisfy. */
+  entries: ShoppingEntry[];
+}
+
+export type SaveAnswers = Omit<SaveOptions, 'draftIds'>;
+
+interface DraftSaving {
+  isSaving: boolean;
+  questions: SaveQuestions | undefined;
+  /** Saves `drafts` at once, unless they exceed the free limit or raise `questions`. */
+  requestSave: (drafts: ItemDraft[]) => void;
+  confirmSave: (drafts: ItemDraft[], answers: SaveAnswers) => void;
+  cancelSave: () => void;
+}
+
+export function useDraftSaving(onSaved: () => void): DraftSaving {
+  const store = useAppStore();
+  const openPaywall = useOpenPaywall();
+  const [questions, setQuestions] = useState<SaveQuestions>();
+
+  const [confirmSave, isSaving] = useAsyncAction(
+    async (drafts: ItemDraft[], answers: SaveAnswers) => {
+      setQuestions(undefined);
+      await store.dispatch(
+        saveDrafts({ ...answers, draftIds: drafts.map(draft => draft.id) }),
+      );
+      store.dispatch(
+        showSnackbar({
+          message: `${formatCount(drafts.length, 'item')} added`,
+        }),
+      );
+      onSaved();
+    },
+  );
+
+  function requestSave(drafts: ItemDraft[]): void {
+    const state = store.getState();
+    if (drafts.length > selectRemainingItemCapacity(state)) {
+      openPaywall('items');
+      return;
+    }
+    const lateDrafts = drafts.filter(shouldQueryExpiry);
+    const entries = listMatchingEntries(
+      drafts,
+      Object.values(state.records.shoppingEntries),
+    );
+    if (lateDrafts.length > 0 || entries.length > 0) {
+      setQuestions({ drafts, lateDrafts, entries });
+    } else {
+      confirmSave(drafts, {});
+    }
+  }
+
+  return {
+    isSaving,
+    questions,
+    requestSave,
+    confirmSave,
+    cancelSave: () => setQuestions(undefined),
+  };
+}

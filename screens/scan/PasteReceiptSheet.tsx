@@ -1,0 +1,75 @@
+import { useState, type ReactElement } from 'react';
+import { useForm } from 'react-hook-form';
+import ControlledTextField from '../../components/forms/ControlledTextField';
+import Sheet from '../../components/sheets/Sheet';
+import Banner from '../../components/ui/Banner';
+import Button from '../../components/ui/Button';
+import { useAppDispatch } from '../../hooks/useAppStore';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { addReceiptText } from '../../store/drafts/receiptThunks';
+
+interface PasteReceiptSheetProps {
+  /** Called after `onClose`. */
+  onAdded: () => void;
+  onClose: () => void;
+}
+
+const TOO_LARGE_MESSAGE =
+  'That’s too long for one order. Paste only the products and the total.';
+const NO_PRODUCTS_MESSAGE =
+  'We couldn’t find products with prices. Paste the part of the email that lists them.';
+
+export default function PasteReceiptSheet({
+  onAdded,
+  onClose,
+}: PasteReceiptSheetProps): ReactElement {
+  const dispatch = useAppDispatch();
+  const { control, formState, handleSubmit } = useForm({
+    defaultValues: { text: '' },
+  });
+  const [errorMessage, setErrorMessage] = useState<string>();
+
+  const [addText, isAdding] = useAsyncAction(async (text: string) => {
+    const { status } = await dispatch(addReceiptText(text));
+    if (status === 'added') {
+      onClose();
+      onAdded();
+    } else {
+      setErrorMessage(
+        status === 'too_large' ? TOO_LARGE_MESSAGE : NO_PRODUCTS_MESSAGE,
+      );
+    }
+  });
+
+  return (
+    <Sheet
+      title="Paste an email"
+      hasUnsavedChanges={formState.isDirty}
+      footer={
+        <>
+          {/* Below a long text, the field's own error would be out of view. */}
+          {errorMessage !== undefined && (
+            <Banner tone="danger" message={errorMessage} />
+          )}
+          <Button
+            label="Review items"
+            isLoading={isAdding}
+            onPress={handleSubmit(({ text }) => addText(text))}
+          />
+        </>
+      }
+      onClose={onClose}
+    >
+      <ControlledTextField
+        control={control}
+        name="text"
+        label="Order email or receipt"
+        placeholder="Copy the whole email, then paste it here"
+        hint="We keep only the products, their prices and the date."
+        autoFocus
+        autoCorrect={false}
+        multiline
+      />
+    </Sheet>
+  );
+}

@@ -1,0 +1,60 @@
+import { createSelector } from '@reduxjs/toolkit';
+import type { ItemDraft, ReceiptTotal } from '../../domain/device/drafts';
+import type { ItemEditContext } from '../../domain/expiry/storageEdit';
+import { FREE_LIMITS } from '../../domain/records/freeLimits';
+import { selectCurrentDate } from '../app/appSlice';
+import { selectDrafts, selectIsPro } from '../device/deviceSelectors';
+import { selectActiveItems } from '../items/itemSelectors';
+import { selectPurchaseIndex } from '../items/learningSelectors';
+import type { RootState } from '../types';
+
+/** The drafts that Review shows, edits and saves. */
+export function selectReviewDrafts(state: RootState): ItemDraft[] {
+  return selectDrafts(state);
+}
+
+export function selectNonFoodDrafts(state: RootState): ItemDraft[] {
+  return state.device.drafts.nonFoodDrafts;
+}
+
+export function selectReceiptTotals(state: RootState): ReceiptTotal[] {
+  return state.device.drafts.receiptTotals;
+}
+
+/** False once the receipt's drafts have been saved or discarded. */
+export function selectIsReceiptUnderReview(
+  state: RootState,
+  receiptId: string | undefined,
+): boolean {
+  return (
+    selectHasReviewInput(state) &&
+    selectReceiptTotals(state).some(total => total.receiptId === receiptId)
+  );
+}
+
+/** True while Review holds a draft, or anything that can become one. */
+export function selectHasReviewInput(state: RootState): boolean {
+  const { nonFoodDrafts, unparsedLines, remainingTranscript } =
+    state.device.drafts;
+  return [
+    selectReviewDrafts(state),
+    nonFoodDrafts,
+    unparsedLines,
+    remainingTranscript,
+  ].some(input => input.length > 0);
+}
+
+/** How many more items the plan allows; Infinity with Pro. */
+export function selectRemainingItemCapacity(state: RootState): number {
+  return selectIsPro(state)
+    ? Infinity
+    : Math.max(0, FREE_LIMITS.items - selectActiveItems(state).length);
+}
+
+export const selectDraftEditContext = createSelector(
+  [selectCurrentDate, selectPurchaseIndex],
+  (currentDate, purchaseIndex): ItemEditContext => ({
+    currentDate,
+    purchaseIndex,
+  }),
+);
