@@ -41,7 +41,7 @@ export default function AddMoreButtons({
   ];
 
   return (
-    <View className="flex-row flex-wrap items-center gap-2">
+    <View className="flex-row flex-wrap items-center gap-1.5">
       <Typography
         variant="chip"
         className={clsx(isCompactLayout && 'mt-2 w-full')}
@@ -54,7 +54,7 @@ export default function AddMoreButtons({
           {...action}
           variant="tonal"
           size="compact"
-          className="grow !px-2"
+          className="grow !px-1.5"
         />
       ))}
     </View>

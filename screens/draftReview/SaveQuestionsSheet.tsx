@@ -102,13 +102,13 @@ export default function SaveQuestionsSheet({
               renderOffer(
                 draft.id,
                 draft.name,
-                `Change ${formatShortDate(draft.expiresAt)} to our estimate, ${formatShortDate(estimateExpiryDate(draft, purchaseIndex))}`,
+                `Use ${formatShortDate(estimateExpiryDate(draft, purchaseIndex))} instead of “${formatShortDate(draft.expiresAt)}”`,
               ),
             )}
           {lateDrafts.length > MAX_LATE_ROW_COUNT && (
             <ListRow
               title={`And ${lateDrafts.length - MAX_LATE_ROW_COUNT} more`}
-              subtitle="Change each to our estimate"
+              subtitle="Use our estimate for each"
             />
           )}
         </RowGroup>

@@ -6,7 +6,10 @@ import { useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useOpenPaywall } from '../../hooks/useOpenPaywall';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { selectRemainingItemCapacity } from '../../store/drafts/draftSelectors';
+import {
+  selectNonFoodDrafts,
+  selectRemainingItemCapacity,
+} from '../../store/drafts/draftSelectors';
 import { saveDrafts, type SaveOptions } from '../../store/drafts/draftThunks';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatCount } from '../../utils/formatCount';
@@ -16,7 +19,7 @@ export interface SaveQuestions {
   drafts: ItemDraft[];
   /** The high-risk drafts whose date is implausibly late. */
   lateDrafts: ItemDraft[];
-  /** The unchecked shopping entries that `drafts` satisfy. */
+  /** The unchecked shopping entries that the purchase satisfies, including its non-food. */
   entries: ShoppingEntry[];
 }
 
@@ -59,7 +62,7 @@ export function useDraftSaving(onSaved: () => void): DraftSaving {
     }
     const lateDrafts = drafts.filter(shouldQueryExpiry);
     const entries = listMatchingEntries(
-      drafts,
+      [...drafts, ...selectNonFoodDrafts(state)],
       Object.values(state.records.shoppingEntries),
     );
     if (lateDrafts.length > 0 || entries.length > 0) {

@@ -115,7 +115,7 @@ export default function CameraLayout({
                   <View className="h-0.5 rounded-full bg-primary" />
                 )}
               </View>
-              <View className="mx-5 rounded-card bg-background/80 px-4 py-2">
+              <View className="mx-5 rounded-card bg-background px-4 py-2">
                 <Typography
                   variant="bodyStrong"
                   maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}

@@ -105,7 +105,7 @@ export default function ReceiptScanView({
           cameraRef={cameraRef}
           subject="receipt"
           isPaused={isPasting && !isReading}
-          hint={hint}
+          hint={errorBanner ? undefined : hint}
           footer={cameraControls}
         >
           {errorBanner}
