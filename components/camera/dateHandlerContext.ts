@@ -1,7 +1,7 @@
 import { createContext, type RefObject } from 'react';
 import type { ItemFields } from '../../shared/records/item';
 
-export interface ConfirmedDate {
+interface ConfirmedDate {
   expiresAt: string;
   /** Undefined when the package does not say. */
   expiryKind: ItemFields['expiryKind'];

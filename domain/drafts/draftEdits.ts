@@ -16,7 +16,7 @@ import { getDraftTitle } from './scanDrafts';
 /** An edit of every draft under review. */
 export type BulkEdit = Pick<ItemFields, 'purchasedAt'> | LocationFields;
 
-export interface BulkEditPreview {
+interface BulkEditPreview {
   /** The drafts that the edit leaves unchanged. */
   exemptNames: string[];
   /** The high-risk drafts whose expiry date becomes later. */

@@ -87,7 +87,7 @@ describe('DraftReviewScreen', () => {
     });
     await pressButton(/^Add CHKN/);
 
-    await pressButton('Add');
+    await pressButton('Add this item');
 
     expect(store.getState().device.drafts).toMatchObject({
       itemDrafts: [{ name: 'Chicken breast' }, { name: 'Milk' }],

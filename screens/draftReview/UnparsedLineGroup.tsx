@@ -59,7 +59,7 @@ export default function UnparsedLineGroup(): ReactElement | null {
           label="Name"
           schema={itemNameSchema}
           initialValue={suggestLineName(selectedLine)}
-          submitLabel="Add"
+          submitLabel="Add this item"
           isPending={isAdding}
           onSubmit={name => addDraft(selectedLine, name)}
           onClose={() => setSelectedLine(undefined)}

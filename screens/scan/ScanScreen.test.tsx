@@ -166,7 +166,7 @@ describe('Scan one', () => {
 
 describe('Scan several', () => {
   it('should add 40 known products in 4 taps', async () => {
-    const pressSpy = jest.spyOn(userEvent, 'press');
+    const pressSpy = jest.spyOn(userEvent, 'press').mockClear();
 
     const { store, services } = await openScanSeveral();
     for (const { barcode } of SAMPLE_PRODUCTS.slice(0, 40)) {
@@ -180,7 +180,7 @@ describe('Scan several', () => {
   });
 
   it('should add 35 products with 12 dates in 16 taps', async () => {
-    const pressSpy = jest.spyOn(userEvent, 'press');
+    const pressSpy = jest.spyOn(userEvent, 'press').mockClear();
     const datedProducts = SAMPLE_PRODUCTS.slice(6, 18);
     const otherProducts = SAMPLE_PRODUCTS.slice(18, 41);
 
@@ -316,7 +316,7 @@ describe('Receipt', () => {
   const RECEIPT_TEXT = createReceiptText(SAMPLE_PRODUCTS.slice(0, 3));
 
   it('should add a receipt of 35 lines in 4 taps', async () => {
-    const pressSpy = jest.spyOn(userEvent, 'press');
+    const pressSpy = jest.spyOn(userEvent, 'press').mockClear();
 
     const { store, services } = await openReceiptScan();
     await takePhoto(services, createReceiptText(SAMPLE_PRODUCTS.slice(0, 35)));

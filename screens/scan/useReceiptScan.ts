@@ -60,19 +60,23 @@ export function useReceiptScan(): ReceiptScan {
     photoUrls: string[],
   ): Promise<ParsedReceipt | undefined> {
     let latestReceipt = openReceipt;
-    let rejection: ReceiptRejection | undefined;
-    for (const photoUrl of photoUrls) {
+    let rejectionMessage: string | undefined;
+    for (const [photoIndex, photoUrl] of photoUrls.entries()) {
       const photo = await textRecognizer.recognizeText(photoUrl);
       const result = await dispatch(addReceiptPhoto(photo, latestReceipt));
       if (result.status === 'added') {
         latestReceipt = result.openReceipt;
         setOpenReceipt(latestReceipt);
       } else if (result.status !== 'repeated') {
-        rejection = result.status;
+        const prefix =
+          photoUrls.length > 1
+            ? `Photo ${photoIndex + 1} of ${photoUrls.length} wasn’t added. `
+            : '';
+        rejectionMessage = `${prefix}${REJECTION_MESSAGES[result.status]}`;
       }
     }
-    if (rejection || latestReceipt === openReceipt) {
-      setErrorMessage(REJECTION_MESSAGES[rejection ?? 'repeated']);
+    if (rejectionMessage || latestReceipt === openReceipt) {
+      setErrorMessage(rejectionMessage ?? REJECTION_MESSAGES.repeated);
       return undefined;
     }
     return latestReceipt?.reading.receipt;

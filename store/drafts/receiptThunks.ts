@@ -38,7 +38,7 @@ export interface OpenReceipt {
 export type ReceiptRejection =
   Exclude<ParsedReceipt['status'], 'parsed'> | 'repeated';
 
-export type ReceiptResult =
+type ReceiptResult =
   { status: 'added'; openReceipt: OpenReceipt } | { status: ReceiptRejection };
 
 function commitReading(
