@@ -60,6 +60,7 @@ test('should remove one draft on a double tap', async ({ page }) => {
   await pressButton(page, 'Type a list');
   await enterText(page, 'What did you buy?', 'leeks, tofu, oats');
   await pressButton(page, 'Review items');
+  await pressButton(page, /^Leeks,/);
 
   await doubleTapElement(getButton(page, 'Remove Leeks'), 150);
 

@@ -84,11 +84,15 @@ export default function ItemList({
     return (
       <>
         {renderItemRow(row)}
-        {nextRow && isItemRow(nextRow) && (
-          <View className={gutterClassName}>
-            <Separator />
-          </View>
-        )}
+        {/* Always rendered, because FlashList ignores a height change of one point. */}
+        <View
+          className={clsx(
+            gutterClassName,
+            !(nextRow && isItemRow(nextRow)) && 'opacity-0',
+          )}
+        >
+          <Separator />
+        </View>
       </>
     );
   }

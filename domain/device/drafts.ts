@@ -18,6 +18,8 @@ const itemDraftSchema = itemFieldsSchema.extend({
   uncertainFields: z.array(z.enum(['location', 'expiresAt'])).optional(),
   /** The shopping entry that saving this draft removes. */
   sourceEntryId: z.string().optional(),
+  /** The values of that entry that this draft reflects. */
+  sourceEntrySnapshot: z.string().optional(),
   /** The item at home that saving this draft marks as used. */
   replacedItemId: z.string().optional(),
   /** Why the last lookup left a scanned draft unnamed. */

@@ -19,8 +19,6 @@ export interface EntryDraftContext {
   locale: string;
 }
 
-type EntryDraft = ItemDraft & { sourceEntrySnapshot?: string };
-
 export function isEntryDraft(draft: ItemDraft): boolean {
   return draft.source === 'shoppingList';
 }
@@ -55,7 +53,7 @@ function getSourceItemFields(
 export function createEntryDraft(
   storedEntry: ShoppingEntry,
   context: EntryDraftContext,
-): EntryDraft {
+): ItemDraft {
   const entry = normalizeEntry(storedEntry, context.locale);
   const knownFields = {
     name: entry.text,
@@ -77,10 +75,10 @@ export function createEntryDraft(
 }
 
 function refreshDraft(
-  draft: EntryDraft,
+  draft: ItemDraft,
   entry: ShoppingEntry,
   context: EntryDraftContext,
-): EntryDraft {
+): ItemDraft {
   const snapshot = serializeEntry(entry);
   if (
     draft.sourceEntrySnapshot === undefined ||

@@ -9,11 +9,12 @@ import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { isPermissionDenied } from '../../services/device/permissionService';
 import { selectNotificationPermission } from '../../store/app/appSlice';
-import {
-  selectDrafts,
-  selectReminderSettings,
-} from '../../store/device/deviceSelectors';
+import { selectReminderSettings } from '../../store/device/deviceSelectors';
 import { updatePreferences } from '../../store/device/deviceThunks';
+import {
+  selectHasReviewInput,
+  selectReviewDrafts,
+} from '../../store/drafts/draftSelectors';
 import { enableNotifications } from '../../store/reminders/reminderThunks';
 import { formatCount } from '../../utils/formatCount';
 
@@ -57,15 +58,16 @@ function NotificationBanner(): ReactElement | null {
 
 function DraftsBanner(): ReactElement | null {
   const navigation = useNavigation();
-  const draftCount = useAppSelector(state => selectDrafts(state).length);
+  const draftCount = useAppSelector(state => selectReviewDrafts(state).length);
+  const hasReviewInput = useAppSelector(selectHasReviewInput);
 
-  if (draftCount === 0) {
+  if (!hasReviewInput) {
     return null;
   }
   return (
     <Banner
       icon={ListChecks}
-      message={`You have ${formatCount(draftCount, 'item')} still to save.`}
+      message={`You have ${draftCount > 0 ? formatCount(draftCount, 'item') : 'more food'} still to save.`}
       action={{
         label: 'Finish adding',
         onPress: () => navigation.navigate('DraftReview'),

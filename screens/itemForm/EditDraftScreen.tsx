@@ -3,7 +3,7 @@ import { getChangedFields } from '../../domain/items/items';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
 import type { ItemFields } from '../../shared/records/item';
-import { selectDrafts } from '../../store/device/deviceSelectors';
+import { selectReviewDrafts } from '../../store/drafts/draftSelectors';
 import { addDrafts, updateDraft } from '../../store/drafts/draftThunks';
 import { generateId } from '../../utils/ids';
 import ItemForm from './ItemForm';
@@ -16,7 +16,7 @@ export default function EditDraftScreen({
 }: RootScreenProps<'EditDraft'>): ReactElement {
   const dispatch = useAppDispatch();
   const newItemFields = useNewItemFields();
-  const draft = useAppSelector(selectDrafts).find(
+  const draft = useAppSelector(selectReviewDrafts).find(
     ({ id }) => id === route.params.draftId,
   );
 

@@ -1,16 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import KeyboardIcon from 'lucide-react-native/icons/keyboard';
 import type { ReactElement } from 'react';
+import RemainingTranscriptCard from '../../components/items/RemainingTranscriptCard';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { SPEECH_ERROR_MESSAGES, useRecording } from '../../hooks/useRecording';
-import { selectDrafts } from '../../store/device/deviceSelectors';
+import { selectReviewDrafts } from '../../store/drafts/draftSelectors';
 import { formatCount } from '../../utils/formatCount';
 import DraftPreview from './DraftPreview';
-import RemainingTranscriptCard from './RemainingTranscriptCard';
 import TalkButton from './TalkButton';
 import TranscriptCard from './TranscriptCard';
 import type { TranscriptForm } from './useTranscriptForm';
@@ -25,7 +25,7 @@ export default function DictationView({
   onType,
 }: DictationViewProps): ReactElement {
   const navigation = useNavigation();
-  const draftCount = useAppSelector(state => selectDrafts(state).length);
+  const draftCount = useAppSelector(state => selectReviewDrafts(state).length);
   const recording = useRecording({
     transcript: form.transcript,
     onTranscriptChange: form.changeTranscript,
@@ -70,7 +70,9 @@ export default function DictationView({
         <Button
           label={`Review ${formatCount(draftCount, 'item')}`}
           variant="tonal"
-          onPress={() => navigation.navigate('DraftReview')}
+          onPress={() =>
+            navigation.navigate('DraftReview', undefined, { pop: true })
+          }
         />
       )}
     </StackScreenLayout>

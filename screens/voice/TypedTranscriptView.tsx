@@ -2,6 +2,7 @@ import Mic from 'lucide-react-native/icons/mic';
 import { useDeferredValue, type ReactElement } from 'react';
 import { View } from 'react-native';
 import TextField from '../../components/forms/TextField';
+import RemainingTranscriptCard from '../../components/items/RemainingTranscriptCard';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
@@ -9,7 +10,6 @@ import IconButton from '../../components/ui/IconButton';
 import { MAX_LIST_LINE_COUNT } from '../../domain/parsing/voice/parseTranscript';
 import { splitLines } from '../../domain/parsing/voice/tokenize';
 import DraftPreview from './DraftPreview';
-import RemainingTranscriptCard from './RemainingTranscriptCard';
 import type { TranscriptForm } from './useTranscriptForm';
 
 interface TypedTranscriptViewProps {

@@ -167,7 +167,7 @@ export function useTranscriptForm(maxDraftCount: number): TranscriptForm {
       }
       changeTranscript('');
       if (navigation.isFocused()) {
-        navigation.navigate('DraftReview');
+        navigation.navigate('DraftReview', undefined, { pop: true });
       }
     },
   );

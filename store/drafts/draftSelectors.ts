@@ -2,15 +2,42 @@ import { createSelector } from '@reduxjs/toolkit';
 import type { ItemDraft, ReceiptTotal } from '../../domain/device/drafts';
 import type { ItemEditContext } from '../../domain/expiry/storageEdit';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
+import {
+  isEntryDraft,
+  reconcileEntryDrafts,
+  type EntryDraftContext,
+} from '../../domain/shopping/entryDraft';
 import { selectCurrentDate } from '../app/appSlice';
 import { selectDrafts, selectIsPro } from '../device/deviceSelectors';
-import { selectActiveItems } from '../items/itemSelectors';
+import { selectLocale } from '../device/regionSelectors';
+import { selectActiveItems, selectItemsById } from '../items/itemSelectors';
 import { selectPurchaseIndex } from '../items/learningSelectors';
 import type { RootState } from '../types';
 
+export const selectEntryDraftContext = createSelector(
+  [selectItemsById, selectPurchaseIndex, selectCurrentDate, selectLocale],
+  (itemsById, purchaseIndex, currentDate, locale): EntryDraftContext => ({
+    itemsById,
+    purchaseIndex,
+    currentDate,
+    locale,
+  }),
+);
+
+const selectReconciledDrafts = createSelector(
+  [
+    selectDrafts,
+    (state: RootState) => state.records.shoppingEntries,
+    selectEntryDraftContext,
+  ],
+  reconcileEntryDrafts,
+);
+
 /** The drafts that Review shows, edits and saves. */
 export function selectReviewDrafts(state: RootState): ItemDraft[] {
-  return selectDrafts(state);
+  const drafts = selectDrafts(state);
+  // Without a draft of a shopping entry, the purchase index need not be built.
+  return drafts.some(isEntryDraft) ? selectReconciledDrafts(state) : drafts;
 }
 
 export function selectNonFoodDrafts(state: RootState): ItemDraft[] {

@@ -10,6 +10,10 @@ import {
   createCheckedEntryDrafts,
   discardEntryDrafts,
 } from './entryDraftThunks';
+import {
+  toggleShoppingEntry,
+  updateShoppingEntry,
+} from './shoppingEntryThunks';
 import { selectListEntries } from './shoppingSelectors';
 
 const seed = createShoppingSeed([
@@ -72,6 +76,19 @@ describe('createCheckedEntryDrafts', () => {
     expect(getDraftNames(store)).toEqual(['Yogurt', 'Butter']);
   });
 
+  it('should refresh the draft of an entry that is edited after a restart', async () => {
+    const { store, services } = await createTestStore(seed);
+    await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+    const { store: restartedStore } = await createTestStore({ services });
+    await restartedStore.dispatch(
+      updateShoppingEntry(seed.shoppingEntries[0], { text: 'Ghee' }),
+    );
+
+    await restartedStore.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+
+    expect(getDraftNames(restartedStore)).toEqual(['Ghee']);
+  });
+
   it('should reuse a draft that was edited before a restart', async () => {
     const { store, services } = await createTestStore(seed);
     await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
@@ -96,5 +113,39 @@ describe('discardEntryDrafts', () => {
     await store.dispatch(discardEntryDrafts());
 
     expect(getDraftNames(store)).toEqual(['Yogurt']);
+  });
+});
+
+describe('saveDrafts after a restart during Move checked', () => {
+  async function restartDuringReview() {
+    const { store, services } = await createTestStore(
+      createShoppingSeed([{ text: 'Butter', checked: true }]),
+    );
+    await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+    const { store: restartedStore } = await createTestStore({ services });
+    const [entry] = selectListEntries(restartedStore.getState(), TEST_LIST.id);
+    return { store: restartedStore, entry };
+  }
+
+  it('should save an entry as it has been edited', async () => {
+    const { store, entry } = await restartDuringReview();
+    await store.dispatch(updateShoppingEntry(entry, { text: 'Margarine' }));
+
+    await store.dispatch(saveDrafts());
+
+    expect(selectActiveItems(store.getState())).toMatchObject([
+      { name: 'Margarine' },
+    ]);
+  });
+
+  it('should keep an entry that has been unchecked', async () => {
+    const { store, entry } = await restartDuringReview();
+    await store.dispatch(toggleShoppingEntry(entry));
+
+    await store.dispatch(saveDrafts());
+
+    expect(selectListEntries(store.getState(), TEST_LIST.id)).toMatchObject([
+      { text: 'Butter' },
+    ]);
   });
 });

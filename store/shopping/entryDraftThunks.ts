@@ -1,20 +1,17 @@
-import keyBy from 'lodash/keyBy';
 import partition from 'lodash/partition';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { isHouseholdGood } from '../../domain/shopping/classifyEntry';
 import {
   createEntryDraft,
   isEntryDraft,
-  reconcileEntryDrafts,
-  type EntryDraftContext,
 } from '../../domain/shopping/entryDraft';
 import type { ShoppingEntry } from '../../shared/records/shopping';
-import { selectCurrentDate } from '../app/appSlice';
 import { selectDrafts } from '../device/deviceSelectors';
-import { selectLocale } from '../device/regionSelectors';
+import {
+  selectEntryDraftContext,
+  selectReviewDrafts,
+} from '../drafts/draftSelectors';
 import { commitDrafts } from '../drafts/draftThunks';
-import { selectItemsById } from '../items/itemSelectors';
-import { selectPurchaseIndex } from '../items/learningSelectors';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk, RootState } from '../types';
 import { buildClearChanges } from './shoppingListThunks';
@@ -25,21 +22,11 @@ function buildEntryDrafts(
   state: RootState,
   entries: ShoppingEntry[],
 ): ItemDraft[] {
-  const context: EntryDraftContext = {
-    itemsById: selectItemsById(state),
-    purchaseIndex: selectPurchaseIndex(state),
-    currentDate: selectCurrentDate(state),
-    locale: selectLocale(state),
-  };
-  const storedDrafts = reconcileEntryDrafts(
-    selectDrafts(state),
-    keyBy(entries, 'id'),
-    context,
-  );
+  const storedDrafts = selectReviewDrafts(state);
   return entries.map(
     entry =>
       storedDrafts.find(draft => draft.sourceEntryId === entry.id) ??
-      createEntryDraft(entry, context),
+      createEntryDraft(entry, selectEntryDraftContext(state)),
   );
 }
 
