@@ -10,6 +10,7 @@ import {
   type Item,
   type ItemFields,
 } from '../../shared/records/item';
+import { getEarlierDate, getLocalInstant } from '../../utils/dates';
 import { generateId } from '../../utils/ids';
 
 /** The member and the instant that a history entry records. */
@@ -167,4 +168,14 @@ export function reactivateItem(item: Item, context: EditContext): Item {
     },
     { ...context, action: 'restored' },
   );
+}
+
+/** Sets the day on which `item` was used or discarded. The instant is local noon, or `occurredAt` if that is earlier. */
+export function setStatusDate(
+  item: Item,
+  date: string,
+  { occurredAt }: EditContext,
+): Item {
+  const noonInstant = getLocalInstant(date, '12:00').toISOString();
+  return { ...item, statusChangedAt: getEarlierDate(noonInstant, occurredAt) };
 }

@@ -1,10 +1,15 @@
+import isMatch from 'lodash/isMatch';
 import negate from 'lodash/negate';
 import stubTrue from 'lodash/stubTrue';
+import type { StorageAction } from '../../domain/expiry/storageActions';
+import type { ItemEdit } from '../../domain/expiry/storageEdit';
 import {
-  applyStorageAction,
-  STORAGE_HISTORY_ACTIONS,
-  type StorageAction,
-} from '../../domain/expiry/storageActions';
+  applyItemChanges,
+  HISTORY_ACTIONS,
+  isChangeApplicable,
+  type ItemChange,
+} from '../../domain/items/itemChange';
+import { applyItemEdit } from '../../domain/items/itemEdit';
 import {
   consumeItemQuantity,
   createItem,
@@ -13,6 +18,7 @@ import {
   markItemDiscarded,
   markItemUsed,
   reactivateItem,
+  setStatusDate,
 } from '../../domain/items/items';
 import type { Item, ItemFields } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
@@ -27,7 +33,7 @@ import { selectItemById } from './itemSelectors';
 /** Skips each item that a repeated tap or another device has already changed. */
 function commitItemChanges(
   itemIds: string[],
-  isApplicable: (item: Item) => boolean,
+  isApplicable: (item: Item, currentDate: string) => boolean,
   buildChanges: (
     items: Item[],
     state: RootState,
@@ -36,7 +42,7 @@ function commitItemChanges(
   return commitChanges(state => {
     const items = itemIds
       .flatMap(id => selectItemById(state, id) ?? [])
-      .filter(isApplicable);
+      .filter(item => isApplicable(item, selectCurrentDate(state)));
     if (items.length === 0) {
       return {};
     }
@@ -100,23 +106,64 @@ export function discardItems(itemIds: string[]): AppThunk {
   }));
 }
 
+/** Applies `change` to each item that allows it. The new item of a split is exempt from the free item limit. */
+export function changeItems(itemIds: string[], change: ItemChange): AppThunk {
+  return commitItemChanges(
+    itemIds,
+    (item, currentDate) => isChangeApplicable(item, change, currentDate),
+    (items, state) => ({
+      items: items.flatMap(item =>
+        applyItemChanges(
+          item,
+          [change],
+          selectCurrentDate(state),
+          createEditContext(state),
+        ),
+      ),
+      action: HISTORY_ACTIONS[change.action],
+    }),
+  );
+}
+
 /** Freezes, thaws or opens the items, with the expiry date that the user confirmed. */
 export function confirmStorageAction(
   itemIds: string[],
   action: StorageAction,
   expiresAt: string | null,
 ): AppThunk {
-  return commitItemChanges(itemIds, isActive, (items, state) => ({
-    items: items.map(item =>
-      applyStorageAction(
-        item,
-        { action, expiresAt },
-        selectCurrentDate(state),
-        createEditContext(state),
-      ),
-    ),
-    action: STORAGE_HISTORY_ACTIONS[action],
-  }));
+  return changeItems(itemIds, { action, portion: 'all', expiresAt });
+}
+
+/** Saves an edit of the expiry date or of an event date, with the dates that follow from it. */
+export function correctItemDates(itemId: string, edit: ItemEdit): AppThunk {
+  return commitItemChanges(
+    [itemId],
+    item => isActive(item) && !isMatch(item, edit),
+    ([item], state) => {
+      const editedFields = applyItemEdit(item, edit, {
+        currentDate: selectCurrentDate(state),
+        savedItem: item,
+      });
+      const changedFields = getChangedFields(item, editedFields);
+      return {
+        items: [editItem(item, changedFields, createEditContext(state))],
+        action: 'updated',
+      };
+    },
+  );
+}
+
+/**
+ * Corrects the day on which an item was used or discarded. It offers no Undo,
+ * because the waste report would read the `restored` history entry as reverting the use.
+ */
+export function correctStatusDate(itemId: string, date: string): AppThunk {
+  return commitChanges(state => {
+    const item = selectItemById(state, itemId);
+    return item && !isActive(item)
+      ? { items: [setStatusDate(item, date, createEditContext(state))] }
+      : {};
+  });
 }
 
 export function deleteItems(itemIds: string[]): AppThunk {
