@@ -1,24 +1,38 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { getDaysLeft } from '../../domain/expiry/expiry';
+import type { StorageAction } from '../../domain/expiry/storageActions';
+import { previewItemChange } from '../../domain/items/itemChange';
 import {
-  proposeStorageAction,
-  type StorageAction,
-} from '../../domain/expiry/storageActions';
+  getItemLocation,
+  type LocationFields,
+} from '../../domain/items/locations';
+import {
+  getDefaultPortion,
+  isItemDivisible,
+} from '../../domain/items/portions';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { selectFormatters } from '../../store/device/regionSelectors';
-import { confirmStorageAction } from '../../store/items/itemThunks';
-import { getItemEmoji } from '../../utils/itemEmoji';
-import DateField from '../forms/DateField';
+import { changeItems } from '../../store/items/itemThunks';
+import {
+  selectLocationOptions,
+  selectLocationsById,
+} from '../../store/items/locationSelectors';
+import { getLaterDate } from '../../utils/dates';
 import Sheet from '../sheets/Sheet';
+import Banner from '../ui/Banner';
 import Button from '../ui/Button';
-import EmojiTile from '../ui/EmojiTile';
+import ChipGroup from '../ui/ChipGroup';
 import Typography from '../ui/Typography';
-import DaysLeftBadge from './DaysLeftBadge';
-import ItemSummary from './ItemSummary';
+import ActionDateField from './ActionDateField';
+import ExpiryField from './ExpiryField';
+import { ACTION_VERBS } from './itemChangeLabels';
+import LateDateWarning from './LateDateWarning';
+import PortionField from './PortionField';
+import SplitPreview from './SplitPreview';
+import { usePortionForm } from './usePortionForm';
 
 interface StorageActionSheetProps {
   item: Item;
@@ -26,91 +40,127 @@ interface StorageActionSheetProps {
   onClose: () => void;
 }
 
-const ACTION_TEXTS = {
-  freeze: {
-    title: 'Freeze',
-    advice:
-      'Wrap it well and freeze it today. It tastes best if you use it by the new date.',
-    confirmLabel: 'Move to freezer',
-  },
-  thaw: {
-    title: 'Thaw',
-    advice: 'Thaw it in the fridge, not on the counter.',
-    confirmLabel: 'Move to fridge',
-  },
-  open: {
-    title: 'Mark opened',
-    advice:
-      'Some food doesn’t keep as long once it’s open. If the pack gives a time, go by that.',
-    confirmLabel: 'Opened today',
-  },
-} satisfies Record<StorageAction, object>;
+const ADVICE_TEXTS: Record<StorageAction, string> = {
+  freeze: 'Wrap it well. It tastes best if you use it by this date.',
+  thaw: 'Thaw it in the fridge, not on the counter.',
+  open: 'If the pack says how long it keeps once open, go by that.',
+};
 
-function getExpiryDateError(
-  item: Item,
-  action: StorageAction,
-  expiresAt: string,
-): string | undefined {
-  if (expiresAt < item.purchasedAt) {
-    return 'Choose a date on or after the day you bought it.';
-  }
-  if (
-    action === 'open' &&
-    item.expiresAt !== null &&
-    expiresAt > item.expiresAt
-  ) {
-    return 'Opening doesn’t make it last longer. Choose an earlier date.';
-  }
-  return undefined;
-}
-
-/** Proposes the expiry date after Freeze, Thaw or Mark opened, and commits the date that the user confirms. */
+/** Opens, freezes or thaws all or part of `item`, with the location and the dates that the user confirms. */
 export default function StorageActionSheet({
   item,
   action,
   onClose,
 }: StorageActionSheetProps): ReactElement {
-  const { formatDate } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
   const currentDate = useAppSelector(selectCurrentDate);
-  const proposal = proposeStorageAction(item, action, currentDate);
-  const [expiresAt, setExpiresAt] = useState(proposal.expiresAt ?? currentDate);
-  const [confirmAction, isSaving] = useAsyncAction(async () => {
-    await dispatch(confirmStorageAction([item.id], action, expiresAt));
+  const locationsById = useAppSelector(selectLocationsById);
+  const destinations = useAppSelector(selectLocationOptions).filter(
+    ({ location }) => (location === 'freezer') === (action === 'freeze'),
+  );
+  const form = usePortionForm(item, action, getDefaultPortion(item, action));
+  const [actionDate, setActionDate] = useState(currentDate);
+  const [destination, setDestination] = useState<LocationFields>();
+  const [expiresAt, setExpiresAt] = useState<string | null>();
+  const [areDestinationsShown, setAreDestinationsShown] = useState(false);
+
+  const change = {
+    action,
+    portion: form.portion,
+    actionDate,
+    destination,
+    expiresAt,
+  };
+  const [saveChange, isSaving] = useAsyncAction(async () => {
+    await dispatch(changeItems([item.id], change));
     onClose();
   });
 
-  const { title, advice, confirmLabel } = ACTION_TEXTS[action];
-  const error = getExpiryDateError(item, action, expiresAt);
-  const isDateChanged = expiresAt !== item.expiresAt;
-  const isEstimate = isDateChanged && expiresAt === proposal.expiresAt;
+  const { changedItem, remainder } = previewItemChange(
+    item,
+    change,
+    currentDate,
+  );
+  const { changedItem: proposedItem } = previewItemChange(
+    item,
+    { ...change, expiresAt: undefined },
+    currentDate,
+  );
+  const destinationKey = getItemLocation(changedItem, locationsById).key;
+  const isDivisible = isItemDivisible(item, action);
+  const isExtendedByOpening =
+    action === 'open' &&
+    getDaysLeft(changedItem.expiresAt, currentDate) >
+      getDaysLeft(item.expiresAt, currentDate);
+
+  const footer = (
+    <>
+      {isExtendedByOpening ? (
+        <Banner
+          tone="danger"
+          message="Opening doesn’t make it last longer. Choose an earlier date."
+        />
+      ) : (
+        <LateDateWarning fields={changedItem} />
+      )}
+      <Button
+        label={form.submitLabel}
+        isDisabled={isExtendedByOpening}
+        isLoading={isSaving}
+        onPress={form.handleSubmit(saveChange)}
+      />
+    </>
+  );
 
   return (
-    <Sheet title={title} onClose={onClose}>
-      <View className="flex-row items-center gap-3">
-        <EmojiTile emoji={getItemEmoji(item)} />
-        <ItemSummary item={{ ...item, location: proposal.location }} />
-        <DaysLeftBadge daysLeft={getDaysLeft(expiresAt, currentDate)} />
-      </View>
-      <Typography color="textMuted">{advice}</Typography>
-      <DateField
-        label="New expiry date"
-        value={expiresAt}
-        onChange={setExpiresAt}
-        badgeLabel={isEstimate ? 'Estimate' : undefined}
-        hint={
-          isDateChanged
-            ? `Replaces ${formatDate(item.expiresAt)}.`
-            : 'The date stays the same.'
+    <Sheet
+      title={`${ACTION_VERBS[action]} ${item.name}`}
+      footer={footer}
+      onClose={onClose}
+    >
+      {isDivisible && <PortionField form={form} />}
+      <SplitPreview
+        item={item}
+        action={action}
+        changedItem={changedItem}
+        remainder={remainder}
+        isDivisible={isDivisible}
+        onLocationPress={
+          destinations.length > 1
+            ? () => setAreDestinationsShown(!areDestinationsShown)
+            : undefined
         }
-        error={error}
-        pickerPresentation="inline"
       />
-      <Button
-        label={confirmLabel}
-        onPress={confirmAction}
-        isDisabled={error !== undefined}
-        isLoading={isSaving}
+      {areDestinationsShown && (
+        <ChipGroup
+          label="New location"
+          options={destinations.map(option => ({
+            value: option,
+            label: option.name,
+          }))}
+          value={destinations.find(({ key }) => key === destinationKey) ?? null}
+          onChange={({ location, locationId }) =>
+            setDestination({ location, locationId })
+          }
+        />
+      )}
+      <View className="gap-1.5">
+        <ExpiryField
+          label="New date"
+          value={changedItem}
+          estimatedDate={proposedItem.expiresAt}
+          minimumDate={getLaterDate(actionDate, item.purchasedAt)}
+          pickerPresentation="inline"
+          onChange={expiry => setExpiresAt(expiry.expiresAt)}
+        />
+        <Typography variant="caption" color="textMuted">
+          {ADVICE_TEXTS[action]}
+        </Typography>
+      </View>
+      <ActionDateField
+        action={action}
+        value={actionDate}
+        onChange={setActionDate}
       />
     </Sheet>
   );

@@ -1,26 +1,36 @@
-import Check from 'lucide-react-native/icons/check';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import PortionSheet from '../../components/items/PortionSheet';
 import Button from '../../components/ui/Button';
-import { isCountableUnit } from '../../domain/items/quantityStep';
+import {
+  getPortionQuantity,
+  hasSeveralPieces,
+  type Portion,
+} from '../../domain/items/portions';
 import type { Item } from '../../shared/records/item';
 import { consumeItems } from '../../store/items/itemThunks';
-import PartialUseSheet from './PartialUseSheet';
-import { useItemChange } from './useItemChange';
+import type { ApplyChange } from './useItemChange';
 
 interface ConsumeActionsProps {
   item: Item;
+  onChange: ApplyChange;
 }
 
 export default function ConsumeActions({
   item,
+  onChange,
 }: ConsumeActionsProps): ReactElement {
-  const applyChange = useItemChange(item.id);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
-  const canUseOne = isCountableUnit(item.unit) && item.quantity > 1;
+  const canUseOne = hasSeveralPieces(item);
 
   function closeSheet(): void {
     setIsSheetOpen(false);
+  }
+
+  function consumePortion(portion: Portion): void {
+    const quantity =
+      portion === 'all' ? undefined : getPortionQuantity(item, portion);
+    onChange(consumeItems([item.id], quantity), closeSheet);
   }
 
   return (
@@ -29,7 +39,7 @@ export default function ConsumeActions({
         <Button
           label="Use 1"
           className="grow"
-          onPress={() => applyChange(consumeItems([item.id], 1))}
+          onPress={() => consumePortion('one')}
         />
       )}
       <Button
@@ -40,17 +50,15 @@ export default function ConsumeActions({
       />
       <Button
         label="Mark used"
-        icon={Check}
         variant={canUseOne ? 'outline' : 'primary'}
         className="grow"
-        onPress={() => applyChange(consumeItems([item.id]))}
+        onPress={() => consumePortion('all')}
       />
       {isSheetOpen && (
-        <PartialUseSheet
+        <PortionSheet
           item={item}
-          onSubmit={usedQuantity =>
-            applyChange(consumeItems([item.id], usedQuantity), closeSheet)
-          }
+          action="use"
+          onSubmit={consumePortion}
           onClose={closeSheet}
         />
       )}

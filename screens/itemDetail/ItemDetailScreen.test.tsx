@@ -1,17 +1,124 @@
-import { screen } from '@testing-library/react-native';
-import { selectItemById } from '../../store/items/itemSelectors';
+import { screen, userEvent, within } from '@testing-library/react-native';
+import {
+  selectActiveItems,
+  selectItemById,
+} from '../../store/items/itemSelectors';
 import { createTestItem } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
-import { enterText, pressButton } from '../../test-utils/userActions';
+import {
+  enterText,
+  pickDate,
+  pressButton,
+  pressElement,
+} from '../../test-utils/userActions';
+
+const TINS = {
+  name: 'Chopped tomatoes',
+  categoryId: 'canned',
+  location: 'pantry',
+  quantity: 6,
+  unit: 'pack',
+  displayUnit: 'tin',
+  expiresAt: '2029-03-31',
+};
+const MINCE = {
+  name: 'Chicken mince',
+  categoryId: 'poultry',
+  quantity: 500,
+  unit: 'g',
+  purchasedAt: '2027-01-05',
+  expiresAt: '2027-01-08',
+};
+
+const pressSpy = jest.spyOn(userEvent, 'press');
 
 async function openItem(overrides) {
   const item = createTestItem(overrides);
   const { store, services } = await renderApp({ items: [item] });
   await pressButton(new RegExp(`^${item.name}`));
-  return { services, getItem: () => selectItemById(store.getState(), item.id) };
+  return {
+    services,
+    getActiveItems: () => selectActiveItems(store.getState()),
+    getItem: () => selectItemById(store.getState(), item.id),
+  };
 }
 
+beforeEach(() => {
+  pressSpy.mockClear();
+});
+
 describe('ItemDetailScreen', () => {
+  it('should open one of six tins in 3 taps', async () => {
+    const { getActiveItems } = await openItem(TINS);
+
+    await pressButton('Open');
+    await pressButton('Open 1 tin');
+
+    expect(getActiveItems()).toMatchObject([
+      { quantity: 5, location: 'pantry' },
+      { quantity: 1, location: 'fridge' },
+    ]);
+    expect(pressSpy).toHaveBeenCalledTimes(3);
+  });
+
+  it('should freeze half of the mince in 4 taps', async () => {
+    const { getActiveItems } = await openItem(MINCE);
+
+    await pressButton('Freeze');
+    await pressElement('radio', 'Half, 250 g');
+    await pressButton('Freeze 250 g');
+
+    expect(getActiveItems()).toMatchObject([
+      { quantity: 250, location: 'fridge' },
+      { quantity: 250, location: 'freezer' },
+    ]);
+    expect(pressSpy).toHaveBeenCalledTimes(4);
+  });
+
+  it('should correct the expiry date in 2 taps', async () => {
+    const { getItem } = await openItem(MINCE);
+
+    await pressElement('radio', 'Sunday 10 January');
+
+    expect(getItem().expiresAt).toBe('2027-01-10');
+    expect(pressSpy).toHaveBeenCalledTimes(2);
+  });
+
+  it.each([
+    ['Keep 8 Jan', '2027-01-08'],
+    ['Change to 1 Aug', '2027-08-01'],
+  ])(
+    'should answer an implausible date with "%s" by storing %s',
+    async (answer, expectedDate) => {
+      const { services, getItem } = await openItem(MINCE);
+      await pressButton('Expires, other date');
+      await pickDate(services, 'Calendar', '2027-08-01');
+
+      await pressButton(answer);
+
+      expect(getItem().expiresAt).toBe(expectedDate);
+    },
+  );
+
+  it('should correct the date of opening', async () => {
+    const { getItem } = await openItem({ openedAt: '2027-01-07' });
+    await pressButton(/^Opened, Thu 7 Jan/);
+    const strip = within(screen.getByLabelText('Opened'));
+    await userEvent.press(
+      strip.getByRole('radio', { name: 'Tuesday 5 January' }),
+    );
+
+    await pressButton('Save');
+
+    expect(getItem().openedAt).toBe('2027-01-05');
+  });
+
+  it('should warn that expired poultry is unsafe', async () => {
+    await openItem({ ...MINCE, expiresAt: '2027-01-06' });
+
+    expect(screen.getByText('Not safe to eat')).toBeOnTheScreen();
+  });
+
   it('should subtract one piece on Use 1', async () => {
     const { getItem } = await openItem({ quantity: 3 });
 
@@ -31,7 +138,7 @@ describe('ItemDetailScreen', () => {
   it('should subtract a partial amount', async () => {
     const { getItem } = await openItem({ quantity: 0.9, unit: 'kg' });
     await pressButton('Use some');
-    await enterText('Amount used', '0.3');
+    await enterText('Amount', '0.3');
 
     await pressButton('Use 0.3 kg');
 
@@ -41,7 +148,7 @@ describe('ItemDetailScreen', () => {
   it('should reject an amount above the quantity', async () => {
     await openItem({ quantity: 2 });
     await pressButton('Use some');
-    await enterText('Amount used', '5');
+    await enterText('Amount', '5');
 
     await pressButton('Use');
 
@@ -66,7 +173,7 @@ describe('ItemDetailScreen', () => {
     });
     await pressButton('Thaw');
 
-    await pressButton('Move to fridge');
+    await pressButton('Thaw 1 pc');
 
     expect(getItem()).toMatchObject({
       location: 'fridge',
@@ -81,8 +188,8 @@ describe('ItemDetailScreen', () => {
       location: 'pantry',
       expiresAt: '2027-06-01',
     });
-    await pressButton('Mark opened');
-    await pressButton('Opened today');
+    await pressButton('Open');
+    await pressButton('Open 1 pc');
 
     await pressButton('Undo');
 

@@ -1,65 +1,103 @@
-import type { ReactElement } from 'react';
+import clsx from 'clsx';
+import Pencil from 'lucide-react-native/icons/pencil';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
+import Icon from '../../components/ui/Icon';
+import Pressable from '../../components/ui/Pressable';
+import RowGroup from '../../components/ui/RowGroup';
 import Typography from '../../components/ui/Typography';
+import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';
 import { selectFormatters } from '../../store/device/regionSelectors';
+import { selectLocationsById } from '../../store/items/locationSelectors';
 import { selectMemberName } from '../../store/membership/householdSelectors';
+import ActionDateSheet, { type DatedAction } from './ActionDateSheet';
+import { listItemFields, type ItemField } from './listItemFields';
 
 interface ItemFieldsCardProps {
   item: Item;
 }
 
+interface FieldValueRowProps {
+  field: ItemField;
+  onPress?: () => void;
+}
+
+const ROW_CLASS_NAME = 'flex-row items-center gap-2 py-3';
+
+function FieldValueRow({
+  field: { label, value },
+  onPress,
+}: FieldValueRowProps): ReactElement {
+  const content = (
+    <>
+      <Typography color="textMuted" className="max-w-[50%] self-start pr-2">
+        {label}
+      </Typography>
+      <Typography
+        variant="bodyStrong"
+        color={onPress ? 'primary' : 'text'}
+        className="flex-1 text-right"
+      >
+        {value}
+      </Typography>
+    </>
+  );
+  if (!onPress) {
+    return (
+      <View accessible className={ROW_CLASS_NAME}>
+        {content}
+      </View>
+    );
+  }
+  return (
+    <Pressable
+      role="button"
+      aria-label={`${label}, ${value}, change`}
+      onPress={onPress}
+      className={clsx(ROW_CLASS_NAME, 'active:opacity-60')}
+    >
+      {content}
+      <Icon icon={Pencil} size={14} color="primary" />
+    </Pressable>
+  );
+}
+
 export default function ItemFieldsCard({
   item,
 }: ItemFieldsCardProps): ReactElement {
-  const { formatAmount, formatDate } = useAppSelector(selectFormatters);
+  const formatters = useAppSelector(selectFormatters);
+  const locationsById = useAppSelector(selectLocationsById);
   const creatorName = useAppSelector(state =>
     selectMemberName(state, item.createdBy),
   );
-  // The history has a maximum length, so its "added" entry can be dropped.
-  const isCreatorInHistory = item.history.some(
-    entry => entry.action === 'added',
-  );
-
-  const fields = [
-    { label: 'Quantity', value: formatAmount(item) },
-    {
-      label:
-        item.expirySource === 'suggested' ? 'Expires (estimate)' : 'Expires',
-      value: formatDate(item.expiresAt),
-    },
-    { label: 'Bought', value: formatDate(item.purchasedAt) },
-    {
-      label: 'Opened',
-      value: item.openedAt && formatDate(item.openedAt),
-    },
-    { label: 'Category', value: getCategory(item.categoryId).name },
-    { label: 'Barcode', value: item.barcode },
-    {
-      label: 'Added by',
-      value: isCreatorInHistory ? undefined : (creatorName ?? 'You'),
-    },
-    { label: 'Note', value: item.note },
-  ].filter(field => field.value);
+  const [editedAction, setEditedAction] = useState<DatedAction>();
+  const fields = listItemFields(item, formatters, {
+    locationName: getItemLocation(item, locationsById).name,
+    creatorName: creatorName ?? 'You',
+  });
 
   return (
-    <Card className="px-4">
-      <DividedList>
-        {fields.map(({ label, value }) => (
-          <View key={label} accessible className="flex-row gap-4 py-3">
-            <Typography color="textMuted" className="max-w-[50%]">
-              {label}
-            </Typography>
-            <Typography variant="bodyStrong" className="flex-1 text-right">
-              {value}
-            </Typography>
-          </View>
+    <>
+      <RowGroup title="Details">
+        {fields.map(field => (
+          <FieldValueRow
+            key={field.label}
+            field={field}
+            onPress={
+              field.datedAction && (() => setEditedAction(field.datedAction))
+            }
+          />
         ))}
-      </DividedList>
-    </Card>
+      </RowGroup>
+      {editedAction && (
+        <ActionDateSheet
+          item={item}
+          {...editedAction}
+          onClose={() => setEditedAction(undefined)}
+        />
+      )}
+    </>
   );
 }

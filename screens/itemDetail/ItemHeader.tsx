@@ -5,15 +5,15 @@ import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import Badge from '../../components/ui/Badge';
 import EmojiTile from '../../components/ui/EmojiTile';
 import Typography from '../../components/ui/Typography';
-import { getDaysLeft } from '../../domain/expiry/expiry';
+import { getExpiryState } from '../../domain/expiry/expiryState';
 import { getLastActiveQuantity } from '../../domain/items/items';
+import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { describeDaysLeft } from '../../utils/formatDaysLeft';
+import { selectLocationsById } from '../../store/items/locationSelectors';
 import { getItemEmoji } from '../../utils/itemEmoji';
-import { LOCATION_LABELS } from '../../utils/locationLabels';
 
 interface ItemHeaderProps {
   item: Item;
@@ -21,8 +21,9 @@ interface ItemHeaderProps {
 
 export default function ItemHeader({ item }: ItemHeaderProps): ReactElement {
   const { formatAmount } = useAppSelector(selectFormatters);
-  const daysLeft = getDaysLeft(
-    item.expiresAt,
+  const locationsById = useAppSelector(selectLocationsById);
+  const { daysLeft, isEstimate } = getExpiryState(
+    item,
     useAppSelector(selectCurrentDate),
   );
   const quantityText = formatAmount({
@@ -42,17 +43,14 @@ export default function ItemHeader({ item }: ItemHeaderProps): ReactElement {
         </Typography>
         <View className="mt-2 flex-row flex-wrap gap-1.5">
           {item.status === 'active' && (
-            <DaysLeftBadge
-              daysLeft={daysLeft}
-              label={describeDaysLeft(daysLeft)}
-            />
+            <DaysLeftBadge daysLeft={daysLeft} isEstimate={isEstimate} />
           )}
           {item.status === 'used' && <Badge label="Used" tone="success" />}
           {item.status === 'discarded' && (
             <Badge label="Discarded" tone="danger" />
           )}
           <Badge
-            label={LOCATION_LABELS[item.location]}
+            label={getItemLocation(item, locationsById).name}
             icon={LOCATION_ICONS[item.location]}
           />
         </View>

@@ -1,16 +1,18 @@
+import uniq from 'lodash/uniq';
 import type { Formatters } from '../../domain/region/formatters';
-import type { HistoryEntry } from '../../shared/records/item';
+import type { HistoryEntry, Item } from '../../shared/records/item';
 import { ITEM_FIELD_LABELS } from '../../utils/itemFieldLabels';
 
-const ACTION_VERBS: Record<HistoryEntry['action'], string> = {
-  added: 'added',
-  edited: 'edited',
-  used: 'used',
-  discarded: 'discarded',
-  restored: 'restored',
-  opened: 'opened',
-  frozen: 'froze',
-  thawed: 'thawed',
+const STORAGE_VERBS = { opened: 'opened', frozen: 'froze', thawed: 'thawed' };
+
+const FIELD_LABELS = {
+  ...ITEM_FIELD_LABELS,
+  displayUnit: 'unit',
+  locationId: 'location',
+  expiryKind: 'kind of date',
+  openedAt: 'date opened',
+  frozenAt: 'date frozen',
+  thawedAt: 'date thawed',
 };
 
 // Hermes has no Intl.ListFormat.
@@ -18,17 +20,42 @@ function joinLabels(labels: string[]): string {
   return labels.join(', ').replace(/, ([^,]+)$/, ' and $1');
 }
 
-/** Returns the text that follows the member's name, such as "used 2 pcs" or "changed the note". */
-export function describeHistoryEntry(
-  { action, amount, changedValues = {} }: HistoryEntry,
-  { formatAmount }: Formatters,
-): string {
-  const changedLabels = Object.entries(ITEM_FIELD_LABELS)
+function describeEdit({ changedValues = {} }: HistoryEntry): string {
+  const changedLabels = Object.entries(FIELD_LABELS)
     .filter(([fieldName]) => fieldName in changedValues)
     .map(([, label]) => label);
-  if (action === 'edited' && changedLabels.length > 0) {
-    return `changed the ${joinLabels(changedLabels)}`;
+  if (changedLabels.length > 0) {
+    return `changed the ${joinLabels(uniq(changedLabels))}`;
   }
+  return changedValues.expirySource === 'manual'
+    ? 'confirmed the expiry date'
+    : 'edited it';
+}
+
+/** Returns the text that follows the member's name, such as "used 2 pcs" or "changed the note". */
+export function describeHistoryEntry(
+  { history, splitFromId }: Item,
+  entryIndex: number,
+  { formatAmount }: Formatters,
+): string {
+  const entry = history[entryIndex];
+  const { action, amount } = entry;
   const amountText = amount ? formatAmount(amount) : 'it';
-  return `${ACTION_VERBS[action]} ${amountText}`;
+  switch (action) {
+    case 'added':
+      return `${splitFromId ? 'split off' : 'added'} ${amountText}`;
+    case 'edited':
+      return describeEdit(entry);
+    case 'used':
+    case 'discarded':
+      return `${action} ${amountText}`;
+    case 'restored':
+      // Restore and Undo write the same entry.
+      return ['used', 'discarded'].includes(history[entryIndex - 1]?.action)
+        ? 'restored it'
+        : 'undid a change';
+    default:
+      // A storage entry has an amount only in the item that a part was split from.
+      return `${amount ? 'split off and ' : ''}${STORAGE_VERBS[action]} ${amountText}`;
+  }
 }

@@ -1,0 +1,75 @@
+import { useState, type ReactElement } from 'react';
+import { Switch } from 'react-native';
+import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import FoodRow from '../../components/ui/FoodRow';
+import { getExpiryState } from '../../domain/expiry/expiryState';
+import { getItemLocation } from '../../domain/items/locations';
+import type { MealDraft } from '../../domain/items/mealDraft';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { usePalette } from '../../hooks/useTheme';
+import type { ItemFields } from '../../shared/records/item';
+import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectLocationsById } from '../../store/items/locationSelectors';
+import { formatDaysLeft } from '../../utils/formatDaysLeft';
+import { getItemEmoji } from '../../utils/itemEmoji';
+import LeftoversSheet from './LeftoversSheet';
+
+interface LeftoversRowProps {
+  draft: MealDraft;
+  /** The completed `draft.leftoverFields`. */
+  fields: ItemFields;
+  onChange: (changes: Partial<MealDraft>) => void;
+}
+
+export default function LeftoversRow({
+  draft,
+  fields,
+  onChange,
+}: LeftoversRowProps): ReactElement {
+  const palette = usePalette();
+  const currentDate = useAppSelector(selectCurrentDate);
+  const locationsById = useAppSelector(selectLocationsById);
+  const [isSheetOpen, setIsSheetOpen] = useState(false);
+  const { daysLeft, isEstimate } = getExpiryState(fields, currentDate);
+
+  function submitFields(leftoverFields: Partial<ItemFields>): void {
+    setIsSheetOpen(false);
+    onChange({ leftoverFields, hasLeftovers: true });
+  }
+
+  return (
+    <>
+      <FoodRow
+        emoji={getItemEmoji(fields)}
+        name={fields.name}
+        details={[
+          {
+            text: getItemLocation(fields, locationsById).name,
+            icon: LOCATION_ICONS[fields.location],
+          },
+          { text: `${isEstimate ? '~' : ''}${formatDaysLeft(daysLeft)}` },
+          { text: 'Edit', color: 'primary' },
+        ]}
+        control={
+          <Switch
+            aria-label="Keep leftovers"
+            value={draft.hasLeftovers}
+            trackColor={{ true: palette.primary, false: palette.borderStrong }}
+            thumbColor={palette.onInverse}
+            ios_backgroundColor={palette.borderStrong}
+            onValueChange={hasLeftovers => onChange({ hasLeftovers })}
+          />
+        }
+        className="-mb-1 -mt-2"
+        onPress={() => setIsSheetOpen(true)}
+      />
+      {isSheetOpen && (
+        <LeftoversSheet
+          draft={draft}
+          onSubmit={submitFields}
+          onClose={() => setIsSheetOpen(false)}
+        />
+      )}
+    </>
+  );
+}

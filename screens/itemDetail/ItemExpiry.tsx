@@ -1,0 +1,113 @@
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
+import ExpiryField from '../../components/items/ExpiryField';
+import LateDateWarning from '../../components/items/LateDateWarning';
+import Banner from '../../components/ui/Banner';
+import Button from '../../components/ui/Button';
+import {
+  getExpiryState,
+  isExpiryImplausible,
+  type ExpiryState,
+} from '../../domain/expiry/expiryState';
+import { useAppSelector } from '../../hooks/useAppStore';
+import type { Item, ItemFields } from '../../shared/records/item';
+import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
+import { correctItemDates } from '../../store/items/itemThunks';
+import type { ApplyChange } from './useItemChange';
+
+interface ItemExpiryProps {
+  item: Item;
+  onChange: ApplyChange;
+}
+
+type Expiry = Pick<ItemFields, 'expiresAt' | 'expirySource'>;
+
+function ExpiredBanner({ state }: { state: ExpiryState }): ReactElement {
+  if (state.isUnsafe) {
+    return (
+      <Banner
+        tone="danger"
+        title="Not safe to eat"
+        message={
+          state.isEstimate
+            ? 'It’s past our estimate, and can make you ill even if it seems fine. If the pack has a later date, choose it above.'
+            : 'It’s past its date, and can make you ill even if it looks and smells fine.'
+        }
+      />
+    );
+  }
+  return (
+    <Banner
+      tone="warning"
+      title={state.isEstimate ? 'Past our estimate' : 'Past its best'}
+      message="This date is about quality. Check how it looks and smells before you eat it."
+    />
+  );
+}
+
+/** The day strip, which saves each tap at once, and what a passed date means for `item`. */
+export default function ItemExpiry({
+  item,
+  onChange,
+}: ItemExpiryProps): ReactElement {
+  const currentDate = useAppSelector(selectCurrentDate);
+  const { formatShortDate } = useAppSelector(selectFormatters);
+  const [queriedExpiry, setQueriedExpiry] = useState<Expiry>();
+  const expiryState = getExpiryState(item, currentDate);
+
+  function describeDate({ expiresAt }: Expiry): string {
+    return expiresAt === null ? 'no date' : formatShortDate(expiresAt);
+  }
+
+  function closeQuery(): void {
+    setQueriedExpiry(undefined);
+  }
+
+  function saveExpiry(expiry: Expiry): void {
+    onChange(correctItemDates(item.id, expiry), closeQuery);
+  }
+
+  function selectExpiry(expiry: Expiry): void {
+    if (isExpiryImplausible({ ...item, ...expiry }, item)) {
+      setQueriedExpiry(expiry);
+    } else {
+      saveExpiry(expiry);
+    }
+  }
+
+  // The banner and the query are below the strip, so that no cell moves when they appear.
+  return (
+    <View className="gap-3">
+      <ExpiryField
+        value={item}
+        minimumDate={item.purchasedAt}
+        onChange={selectExpiry}
+      />
+      {/* Not a sheet: the calendar's sheet can still be closing, and iOS presents one modal at a time. */}
+      {queriedExpiry && (
+        <View className="gap-2">
+          <LateDateWarning fields={{ ...item, ...queriedExpiry }} />
+          <View className="flex-row flex-wrap gap-2">
+            <Button
+              label={`Keep ${describeDate(item)}`}
+              size="compact"
+              className="grow"
+              onPress={closeQuery}
+            />
+            <Button
+              label={`Change to ${describeDate(queriedExpiry)}`}
+              variant="outline"
+              size="compact"
+              className="grow"
+              onPress={() => saveExpiry(queriedExpiry)}
+            />
+          </View>
+        </View>
+      )}
+      {expiryState.status === 'expired' && (
+        <ExpiredBanner state={expiryState} />
+      )}
+    </View>
+  );
+}
