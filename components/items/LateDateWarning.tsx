@@ -13,7 +13,7 @@ export default function LateDateWarning({
   fields,
 }: LateDateWarningProps): ReactElement | null {
   const message = isExpiryImplausible(fields)
-    ? 'Is that date right? This doesn’t usually keep so long, and can make you ill once it’s too old.'
+    ? 'Is that date right? This food rarely keeps so long, and it can make you ill once it’s too old.'
     : undefined;
   useAnnouncement(message);
   return message ? <Banner tone="warning" message={message} /> : null;

@@ -74,8 +74,7 @@ export default function PortionField({
       </FormField>
       {(isInputPinned || input.portionName === null) && (
         <QuantityField
-          label="Amount"
-          detail={`In ${formatUnitName(unitName, 2, locale)}`}
+          label={`Amount (${formatUnitName(unitName, 2, locale)})`}
           value={input.quantityText}
           unit={unitName}
           maxQuantity={maxValue}

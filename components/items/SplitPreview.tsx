@@ -60,7 +60,7 @@ export default function SplitPreview({
 
   const destinationDetails: FoodRowDetail[] = [
     {
-      text: `${destination.key === origin.key ? 'Stays in' : 'Moves to'} ${destination.name}`,
+      text: `${destination.key === origin.key ? 'In' : 'To'} ${destination.name}`,
       icon: LOCATION_ICONS[destination.location],
     },
   ];

@@ -10,8 +10,8 @@ describe('groupIngredients', () => {
     ['Chicken', 'poultry', '2027-01-10', ['urgent']],
     ['Chicken', 'poultry', '2027-01-11', ['other']],
     ['Chicken', 'poultry', '2027-01-06', ['unsafe']],
-    ['Carrots', 'vegetables', '2027-01-06', ['urgent']],
-    ['Carrots', 'vegetables', '2026-11-01', ['expired']],
+    ['Carrots', 'root_vegetables', '2027-01-06', ['urgent']],
+    ['Carrots', 'root_vegetables', '2026-11-01', ['expired']],
     ['Bleach', 'non_food', null, []],
   ])(
     'should list %s (%s) dated %s under %j',

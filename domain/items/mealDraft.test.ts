@@ -9,12 +9,12 @@ import {
 
 const ONIONS = createTestItem({
   name: 'Onions',
-  categoryId: 'vegetables',
+  categoryId: 'onions',
   quantity: 4,
 });
 const MINCE = createTestItem({
   name: 'Beef mince',
-  categoryId: 'meat',
+  categoryId: 'ground_meat',
   quantity: 500,
   unit: 'g',
 });

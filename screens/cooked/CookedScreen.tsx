@@ -1,6 +1,6 @@
 import Mic from 'lucide-react-native/icons/mic';
-import { useMemo, useState, type ReactElement } from 'react';
-import { Keyboard, ScrollView, View } from 'react-native';
+import { useMemo, useRef, useState, type ReactElement } from 'react';
+import { Keyboard, ScrollView, View, type TextInput } from 'react-native';
 import MicrophoneButton from '../../components/forms/MicrophoneButton';
 import SearchField from '../../components/forms/SearchField';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
@@ -35,7 +35,7 @@ export default function CookedScreen({
   );
   const { entries, hasLeftovers } = draft;
   const [text, setText] = useState('');
-  const dictation = useSentenceDictation(showSentenceChanges);
+  const inputRef = useRef<TextInput>(null);
 
   const query = text.trim();
   const searchRows = useMemo(
@@ -44,6 +44,12 @@ export default function CookedScreen({
   );
   // Text that matches the name of no food is offered to the sentence parser.
   const isSentenceTyped = searchRows?.length === 0;
+  const dictation = useSentenceDictation(transcript =>
+    showSentenceChanges(
+      isSentenceTyped ? `${query} ${transcript}` : transcript,
+    ),
+  );
+
   const changes = listMealChanges(entries);
   const leftoverFields = completeLeftoverFields(
     draft.leftoverFields,
@@ -67,6 +73,7 @@ export default function CookedScreen({
   function editSentence(sentence: string): void {
     setText(sentence);
     updateDraft({ entries: removeLastSentenceEntries(draft) });
+    inputRef.current?.focus();
   }
 
   function renderFooter(): ReactElement {
@@ -121,6 +128,7 @@ export default function CookedScreen({
     >
       <View className="flex-row items-center gap-2 px-5 pb-2">
         <SearchField
+          ref={inputRef}
           label="What did you use?"
           value={text}
           maxLength={MAX_TRANSCRIPT_LENGTH}

@@ -27,6 +27,26 @@ interface MealListProps {
   onEditSentence: (text: string) => void;
 }
 
+function describeEmptyList(query: string): { title: string; message: string } {
+  if (query === '') {
+    return {
+      title: 'Nothing more to choose',
+      message: 'You can still save leftovers below.',
+    };
+  }
+  return query.includes(' ')
+    ? {
+        title: 'Writing a sentence?',
+        message:
+          'Tap Show changes when you’re done. Nothing is saved until you’ve checked them.',
+      }
+    : {
+        title: 'No food by that name',
+        message:
+          'Try another word, or a sentence like “used two onions, froze half the mince”.',
+      };
+}
+
 export default function MealList({
   rows,
   draft: { entries, lastSentence },
@@ -84,19 +104,6 @@ export default function MealList({
       Or say “all the chicken and one onion”.
     </Typography>
   );
-  const emptyState = isSearching ? (
-    <StatusMessage
-      title="No food by that name"
-      message="Try another word, or write a sentence like “used two onions, froze half the mince” and tap Show changes."
-      className="px-5"
-    />
-  ) : (
-    <StatusMessage
-      title={lastSentence ? 'No other food at home' : 'No food at home yet'}
-      message="You can still save the leftovers below."
-      className="px-5"
-    />
-  );
 
   return (
     <>
@@ -106,7 +113,9 @@ export default function MealList({
         gutterClassName="px-5"
         renderItemRow={renderItemRow}
         ListHeaderComponent={isSearching ? null : header}
-        ListEmptyComponent={emptyState}
+        ListEmptyComponent={
+          <StatusMessage {...describeEmptyList(query)} className="px-5" />
+        }
       />
       {editedEntry && (
         <PortionSheet

@@ -14,8 +14,12 @@ import { previewItemChange } from '../../domain/items/itemChange';
 import { getItemLocation } from '../../domain/items/locations';
 import type { MealEntry } from '../../domain/items/mealDraft';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { convertToDisplayAmount } from '../../shared/amounts/units';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { selectFormatters } from '../../store/device/regionSelectors';
+import {
+  selectFormatters,
+  selectLocale,
+} from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import UnsafeFoodNote from './UnsafeFoodNote';
@@ -32,6 +36,7 @@ function useEntryDetails(entry: MealEntry, quantity: number): FoodRowDetail[] {
   const { formatAmount, formatRelativeDate, formatShortDate } =
     useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
+  const locale = useAppSelector(selectLocale);
   const locationsById = useAppSelector(selectLocationsById);
   const { item, action, actionDate, isIncluded, isQuantityAssumed } = entry;
   if (quantity === 0) {
@@ -42,14 +47,18 @@ function useEntryDetails(entry: MealEntry, quantity: number): FoodRowDetail[] {
 
   const { changedItem } = previewItemChange(item, entry, currentDate);
   const isWholeItem = quantity === item.quantity;
+  const { value } = convertToDisplayAmount({ ...item, quantity }, locale);
+  const amountText = isWholeItem
+    ? formatAmount(item)
+    : `${value} of ${formatAmount(item)}`;
   const isStored = action !== 'use' && action !== 'discard';
   const isPartialUse = action === 'use' && !isWholeItem;
   return compact<FoodRowDetail>([
     {
-      text: `${ACTION_PARTICIPLES[action]}: ${formatAmount({ ...item, quantity })}`,
+      text: `${ACTION_PARTICIPLES[action]}: ${amountText}`,
       color: action === 'discard' ? 'danger' : 'primary',
     },
-    { text: isWholeItem ? 'all of it' : `of ${formatAmount(item)}` },
+    isWholeItem && { text: 'all of it' },
     actionDate && !isPartialUse && { text: formatRelativeDate(actionDate) },
     isStored && {
       text: getItemLocation(changedItem, locationsById).name,

@@ -4,9 +4,7 @@ import { ACTION_PARTICIPLES } from '../../components/items/itemChangeLabels';
 import Sheet from '../../components/sheets/Sheet';
 import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
-import type { EVENT_DATE_NAMES } from '../../domain/expiry/savedItemExpiry';
 import { applyItemEdit } from '../../domain/items/itemEdit';
-import type { UsageAction } from '../../domain/parsing/usage/types';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { Item } from '../../shared/records/item';
@@ -16,13 +14,7 @@ import {
   correctItemDates,
   correctStatusDate,
 } from '../../store/items/itemThunks';
-
-export interface DatedAction {
-  action: UsageAction;
-  date: string;
-  /** The field that holds the date of a storage action. Absent for a use or a discard. */
-  dateName?: (typeof EVENT_DATE_NAMES)[number];
-}
+import type { DatedAction } from './listItemFields';
 
 interface ActionDateSheetProps extends DatedAction {
   item: Item;

@@ -138,7 +138,7 @@ describe('ItemDetailScreen', () => {
   it('should subtract a partial amount', async () => {
     const { getItem } = await openItem({ quantity: 0.9, unit: 'kg' });
     await pressButton('Use some');
-    await enterText('Amount', '0.3');
+    await enterText('Amount (kg)', '0.3');
 
     await pressButton('Use 0.3 kg');
 
@@ -148,7 +148,7 @@ describe('ItemDetailScreen', () => {
   it('should reject an amount above the quantity', async () => {
     await openItem({ quantity: 2 });
     await pressButton('Use some');
-    await enterText('Amount', '5');
+    await enterText('Amount (pcs)', '5');
 
     await pressButton('Use');
 

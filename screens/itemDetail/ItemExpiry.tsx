@@ -21,7 +21,7 @@ interface ItemExpiryProps {
   onChange: ApplyChange;
 }
 
-type Expiry = Pick<ItemFields, 'expiresAt' | 'expirySource'>;
+type Expiry = Pick<ItemFields, 'expiresAt' | 'expirySource' | 'expiryKind'>;
 
 function ExpiredBanner({ state }: { state: ExpiryState }): ReactElement {
   if (state.isUnsafe) {
@@ -41,7 +41,11 @@ function ExpiredBanner({ state }: { state: ExpiryState }): ReactElement {
     <Banner
       tone="warning"
       title={state.isEstimate ? 'Past our estimate' : 'Past its best'}
-      message="This date is about quality. Check how it looks and smells before you eat it."
+      message={
+        state.canBeStillGood
+          ? 'It may still be good. Check how it looks and smells before you use it.'
+          : 'It may have lost quality. Check it carefully, and discard it if in doubt.'
+      }
     />
   );
 }

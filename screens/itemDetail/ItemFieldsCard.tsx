@@ -9,11 +9,16 @@ import Typography from '../../components/ui/Typography';
 import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
+import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { selectMemberName } from '../../store/membership/householdSelectors';
-import ActionDateSheet, { type DatedAction } from './ActionDateSheet';
-import { listItemFields, type ItemField } from './listItemFields';
+import ActionDateSheet from './ActionDateSheet';
+import {
+  listItemFields,
+  type DatedAction,
+  type ItemField,
+} from './listItemFields';
 
 interface ItemFieldsCardProps {
   item: Item;
@@ -68,12 +73,14 @@ export default function ItemFieldsCard({
   item,
 }: ItemFieldsCardProps): ReactElement {
   const formatters = useAppSelector(selectFormatters);
+  const currentDate = useAppSelector(selectCurrentDate);
   const locationsById = useAppSelector(selectLocationsById);
   const creatorName = useAppSelector(state =>
     selectMemberName(state, item.createdBy),
   );
   const [editedAction, setEditedAction] = useState<DatedAction>();
   const fields = listItemFields(item, formatters, {
+    currentDate,
     locationName: getItemLocation(item, locationsById).name,
     creatorName: creatorName ?? 'You',
   });

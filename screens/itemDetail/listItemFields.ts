@@ -1,12 +1,26 @@
 import { ACTION_PARTICIPLES } from '../../components/items/itemChangeLabels';
 import { getExpiryState } from '../../domain/expiry/expiryState';
+import type { EVENT_DATE_NAMES } from '../../domain/expiry/savedItemExpiry';
 import { getLastActiveQuantity } from '../../domain/items/items';
+import type { UsageAction } from '../../domain/parsing/usage/types';
 import type { Formatters } from '../../domain/region/formatters';
 import { convertQuantity } from '../../shared/amounts/quantity';
 import { getCategory } from '../../shared/food/categories';
 import type { Item } from '../../shared/records/item';
 import { getLocalDate } from '../../utils/dates';
-import type { DatedAction } from './ActionDateSheet';
+
+export interface DatedAction {
+  action: UsageAction;
+  date: string;
+  /** The field that holds the date of a storage action. Absent for a use or a discard. */
+  dateName?: (typeof EVENT_DATE_NAMES)[number];
+}
+
+interface ItemFieldContext {
+  currentDate: string;
+  locationName: string;
+  creatorName: string;
+}
 
 export interface ItemField {
   label: string;
@@ -23,8 +37,12 @@ const STORAGE_EVENTS = [
   { action: 'thaw', dateName: 'thawedAt' },
 ] as const;
 
-function getExpiryField(item: Item, { formatDate }: Formatters): ItemField {
-  const { expiryKind, isEstimate } = getExpiryState(item, item.purchasedAt);
+function getExpiryField(
+  item: Item,
+  currentDate: string,
+  { formatDate }: Formatters,
+): ItemField {
+  const { expiryKind, isEstimate } = getExpiryState(item, currentDate);
   return {
     label: expiryKind ? EXPIRY_KIND_LABELS[expiryKind] : 'Expires',
     value: `${formatDate(item.expiresAt)}${isEstimate ? ' (estimate)' : ''}`,
@@ -74,7 +92,7 @@ function describePrice(
 export function listItemFields(
   item: Item,
   formatters: Formatters,
-  { locationName, creatorName }: { locationName: string; creatorName: string },
+  { currentDate, locationName, creatorName }: ItemFieldContext,
 ): ItemField[] {
   const { formatAmount, formatDate } = formatters;
   const quantity = getLastActiveQuantity(item);
@@ -86,7 +104,7 @@ export function listItemFields(
   return [
     { label: 'Quantity', value: formatAmount({ ...item, quantity }) },
     { label: 'Location', value: locationName },
-    getExpiryField(item, formatters),
+    getExpiryField(item, currentDate, formatters),
     { label: 'Bought', value: formatDate(item.purchasedAt) },
     ...listActionDateFields(item, formatters),
     { label: 'Price', value: describePrice(item, formatters) },
