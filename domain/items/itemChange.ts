@@ -120,7 +120,7 @@ export function isChangeApplicable(
 }
 
 /** Applies `change`. Opening, freezing, thawing or discarding a part splits it from `item`. */
-export function applyItemChange(
+function applyItemChange(
   item: Item,
   change: ItemChange,
   currentDate: string,
