@@ -13,6 +13,7 @@ import type { ReactElement } from 'react';
 import AccountScreen from '../screens/account/AccountScreen';
 import HouseholdScreen from '../screens/household/HouseholdScreen';
 import InventoryScreen from '../screens/inventory/InventoryScreen';
+import ItemDetailPane from '../screens/itemDetail/ItemDetailPane';
 import LocationsScreen from '../screens/locations/LocationsScreen';
 import RegionScreen from '../screens/region/RegionScreen';
 import AboutScreen from '../screens/settings/AboutScreen';
@@ -45,10 +46,16 @@ const UseNextStack = createNativeStackNavigator<UseNextStackParamList>();
 
 const InventoryStack = createNativeStackNavigator<InventoryStackParamList>();
 
+function renderItemDetail(itemId: string, onClose: () => void): ReactElement {
+  return <ItemDetailPane itemId={itemId} onClose={onClose} />;
+}
+
 function InventoryStackNavigator(): ReactElement {
   return (
     <InventoryStack.Navigator screenOptions={{ headerShown: false }}>
-      <InventoryStack.Screen name="Inventory" component={InventoryScreen} />
+      <InventoryStack.Screen name="Inventory">
+        {() => <InventoryScreen renderItemDetail={renderItemDetail} />}
+      </InventoryStack.Screen>
     </InventoryStack.Navigator>
   );
 }
@@ -56,7 +63,11 @@ function InventoryStackNavigator(): ReactElement {
 function UseNextStackNavigator(): ReactElement {
   return (
     <UseNextStack.Navigator screenOptions={{ headerShown: false }}>
-      <UseNextStack.Screen name="UseNext" component={UseNextScreen} />
+      <UseNextStack.Screen name="UseNext">
+        {props => (
+          <UseNextScreen {...props} renderItemDetail={renderItemDetail} />
+        )}
+      </UseNextStack.Screen>
       <UseNextStack.Screen name="WasteReport" component={WasteReportScreen} />
     </UseNextStack.Navigator>
   );

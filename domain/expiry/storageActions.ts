@@ -7,6 +7,7 @@ import {
   getChangedFields,
   type EditContext,
 } from '../items/items';
+import type { LocationFields } from '../items/locations';
 import { getDaysLeft } from './expiry';
 import {
   applyStorageEdit,
@@ -22,6 +23,8 @@ interface StorageConfirmation {
   action: StorageAction;
   /** The day on which it happened. Defaults to the current date. */
   actionDate?: string;
+  /** The location that the user selected. Defaults to the proposed location. */
+  destination?: LocationFields;
   /** The date that the user confirmed. Defaults to the proposed date. */
   expiresAt?: string | null;
 }
@@ -74,12 +77,14 @@ export function proposeStorageAction(
   action: StorageAction,
   currentDate: string,
   actionDate = currentDate,
+  destination?: LocationFields,
 ): StorageProposal {
   const dateName = ACTION_DATE_NAMES[action];
   // A repeated action keeps its first date, so it cannot restart the shelf life.
   const edit: ItemEdit = {
     [dateName]: item[dateName] ?? actionDate,
     ...(action === 'thaw' && { location: 'fridge' }),
+    ...destination,
   };
   return pick(
     applyStorageEdit(item, edit, { currentDate, savedItem: item }),
@@ -89,13 +94,13 @@ export function proposeStorageAction(
 
 export function applyStorageAction(
   item: Item,
-  { action, actionDate, expiresAt }: StorageConfirmation,
+  { action, actionDate, destination, expiresAt }: StorageConfirmation,
   currentDate: string,
   context: EditContext,
 ): Item {
   const updatedItem = {
     ...item,
-    ...proposeStorageAction(item, action, currentDate, actionDate),
+    ...proposeStorageAction(item, action, currentDate, actionDate, destination),
   };
   if (expiresAt !== undefined && expiresAt !== updatedItem.expiresAt) {
     updatedItem.expiresAt = expiresAt;

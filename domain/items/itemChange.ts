@@ -1,15 +1,12 @@
-import pick from 'lodash/pick';
 import sortBy from 'lodash/sortBy';
 import { convertQuantity } from '../../shared/amounts/quantity';
 import type { Item, Price } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
-import { EVENT_DATE_NAMES } from '../expiry/savedItemExpiry';
 import {
   applyStorageAction,
   isStorageActionAvailable,
   STORAGE_HISTORY_ACTIONS,
 } from '../expiry/storageActions';
-import { applyStorageEdit, STORAGE_FIELD_NAMES } from '../expiry/storageEdit';
 import type { UsageAction } from '../parsing/usage/types';
 import {
   appendHistoryEntry,
@@ -84,26 +81,7 @@ function changeWholeItem(
       ? finishedItem
       : setStatusDate(finishedItem, actionDate, context);
   }
-  const storedItem = applyStorageAction(
-    item,
-    { ...change, action },
-    currentDate,
-    context,
-  );
-  if (!change.destination) {
-    return storedItem;
-  }
-  // The estimate depends on the location, so the event and the move are one edit.
-  const movedFields = applyStorageEdit(
-    item,
-    {
-      ...pick(storedItem, EVENT_DATE_NAMES),
-      ...change.destination,
-      expiresAt: change.expiresAt,
-    },
-    { currentDate, savedItem: item },
-  );
-  return { ...storedItem, ...pick(movedFields, STORAGE_FIELD_NAMES) };
+  return applyStorageAction(item, { ...change, action }, currentDate, context);
 }
 
 export function isChangeApplicable(

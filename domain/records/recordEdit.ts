@@ -110,10 +110,11 @@ function convertToEditedData(
       { ...usedData, quantity: getRemainingQuantity(usedData) },
       FIELD_GROUPS.item.amount,
     );
+  const currentData = applyUses(previousData);
   const isStatusEdit =
     data.status !== applyUses(usedData).status ||
-    (data.status === previousData.status &&
-      data.statusChangedAt !== previousData.statusChangedAt);
+    (data.status === currentData.status &&
+      data.statusChangedAt !== currentData.statusChangedAt);
   const unchangedFieldNames = [
     ...(isRecount ? [] : FIELD_GROUPS.item.amount),
     ...(isStatusEdit ? [] : FIELD_GROUPS.item.status),

@@ -1,5 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import type { DateHandler } from '../../components/camera/dateHandlerContext';
+import ReadDateButton from '../../components/camera/ReadDateButton';
 import ExpiryField from '../../components/items/ExpiryField';
 import LateDateWarning from '../../components/items/LateDateWarning';
 import Banner from '../../components/ui/Banner';
@@ -9,11 +11,12 @@ import {
   isExpiryImplausible,
   type ExpiryState,
 } from '../../domain/expiry/expiryState';
-import { useAppSelector } from '../../hooks/useAppStore';
+import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { Item, ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { correctItemDates } from '../../store/items/itemThunks';
+import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import type { ApplyChange } from './useItemChange';
 
 interface ItemExpiryProps {
@@ -55,6 +58,7 @@ export default function ItemExpiry({
   item,
   onChange,
 }: ItemExpiryProps): ReactElement {
+  const dispatch = useAppDispatch();
   const currentDate = useAppSelector(selectCurrentDate);
   const { formatShortDate } = useAppSelector(selectFormatters);
   const [queriedExpiry, setQueriedExpiry] = useState<Expiry>();
@@ -72,11 +76,25 @@ export default function ItemExpiry({
     onChange(correctItemDates(item.id, expiry), closeQuery);
   }
 
-  function selectExpiry(expiry: Expiry): void {
+  function chooseExpiry(expiry: Expiry): void {
     if (isExpiryImplausible({ ...item, ...expiry }, item)) {
       setQueriedExpiry(expiry);
     } else {
       saveExpiry(expiry);
+    }
+  }
+
+  function choosePrintedDate(date: Parameters<DateHandler>[0]): void {
+    if (date.expiresAt < item.purchasedAt) {
+      dispatch(
+        showSnackbar({
+          message:
+            'That’s before the day you bought it. Use Edit to change both dates.',
+          tone: 'error',
+        }),
+      );
+    } else {
+      chooseExpiry({ ...date, expirySource: 'manual' });
     }
   }
 
@@ -86,7 +104,10 @@ export default function ItemExpiry({
       <ExpiryField
         value={item}
         minimumDate={item.purchasedAt}
-        onChange={selectExpiry}
+        action={
+          <ReadDateButton name={item.name} onConfirm={choosePrintedDate} />
+        }
+        onChange={chooseExpiry}
       />
       {/* Not a sheet: the calendar's sheet can still be closing, and iOS presents one modal at a time. */}
       {queriedExpiry && (

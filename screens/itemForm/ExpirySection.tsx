@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import ReadDateButton from '../../components/camera/ReadDateButton';
 import ExpiryField from '../../components/items/ExpiryField';
 import Banner from '../../components/ui/Banner';
 import SegmentedControl from '../../components/ui/SegmentedControl';
@@ -73,6 +74,12 @@ export default function ExpirySection({
       <ExpiryField
         value={fields}
         estimatedDate={estimate.expiresAt}
+        action={
+          <ReadDateButton
+            name={fields.name}
+            onConfirm={date => applyEdit({ ...date, expirySource: 'manual' })}
+          />
+        }
         onChange={applyEdit}
       />
       {!isEstimate && (

@@ -37,7 +37,7 @@ describe('UseNextScreen', () => {
     ]);
     await pressButton('Freeze Chicken');
 
-    await pressButton('Move to freezer');
+    await pressButton('Freeze 1 pc');
 
     expect(selectActiveItems(store.getState())).toMatchObject([
       { location: 'freezer', expiresAt: '2027-10-04' },

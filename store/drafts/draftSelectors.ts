@@ -1,4 +1,5 @@
 import { createSelector } from '@reduxjs/toolkit';
+import uniq from 'lodash/uniq';
 import type { ItemDraft, ReceiptTotal } from '../../domain/device/drafts';
 import type { ItemEditContext } from '../../domain/expiry/storageEdit';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
@@ -7,10 +8,15 @@ import {
   reconcileEntryDrafts,
   type EntryDraftContext,
 } from '../../domain/shopping/entryDraft';
+import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../app/appSlice';
 import { selectDrafts, selectIsPro } from '../device/deviceSelectors';
 import { selectLocale } from '../device/regionSelectors';
-import { selectActiveItems, selectItemsById } from '../items/itemSelectors';
+import {
+  selectActiveItems,
+  selectActiveItemsByIds,
+  selectItemsById,
+} from '../items/itemSelectors';
 import { selectPurchaseIndex } from '../items/learningSelectors';
 import type { RootState } from '../types';
 
@@ -71,11 +77,26 @@ export function selectHasReviewInput(state: RootState): boolean {
   ].some(input => input.length > 0);
 }
 
-/** How many more items the plan allows; Infinity with Pro. */
+export function selectReplacedItems(
+  state: RootState,
+  drafts: ItemDraft[],
+): Item[] {
+  return selectActiveItemsByIds(
+    state,
+    uniq(drafts.flatMap(draft => draft.replacedItemId ?? [])),
+  );
+}
+
+/** How many more items the plan allows, counting those that drafts replace; Infinity with Pro. */
 export function selectRemainingItemCapacity(state: RootState): number {
+  const replacedCount = selectReplacedItems(
+    state,
+    selectReviewDrafts(state),
+  ).length;
   return selectIsPro(state)
     ? Infinity
-    : Math.max(0, FREE_LIMITS.items - selectActiveItems(state).length);
+    : replacedCount +
+        Math.max(0, FREE_LIMITS.items - selectActiveItems(state).length);
 }
 
 export const selectDraftEditContext = createSelector(

@@ -1,6 +1,5 @@
 import partition from 'lodash/partition';
 import pick from 'lodash/pick';
-import uniq from 'lodash/uniq';
 import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
 import { EMPTY_PARSED_INPUT, type ItemDraft } from '../../domain/device/drafts';
 import {
@@ -18,12 +17,16 @@ import type { Item, ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
 import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
-import { selectActiveItemsByIds, selectItemById } from '../items/itemSelectors';
+import { selectItemById } from '../items/itemSelectors';
 import { selectPurchaseIndex } from '../items/learningSelectors';
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
 import type { AppThunk, RootState } from '../types';
-import { selectDraftEditContext, selectReviewDrafts } from './draftSelectors';
+import {
+  selectDraftEditContext,
+  selectReplacedItems,
+  selectReviewDrafts,
+} from './draftSelectors';
 import { selectUnparsedLines } from './transcriptThunks';
 
 /** Replaces the stored drafts with the result of `transformDrafts`. */
@@ -176,8 +179,7 @@ function createDraftItems(
 }
 
 function markReplacedItemsUsed(state: RootState, drafts: ItemDraft[]): Item[] {
-  const itemIds = uniq(drafts.flatMap(draft => draft.replacedItemId ?? []));
-  return selectActiveItemsByIds(state, itemIds).map(item =>
+  return selectReplacedItems(state, drafts).map(item =>
     markItemUsed(item, createEditContext(state)),
   );
 }

@@ -266,6 +266,7 @@ describe('correctStatusDate', () => {
   it.each([
     ['discarded', discardItems([YOGURTS.id])],
     ['marked used', consumeItems([YOGURTS.id])],
+    ['reduced to 0', consumeItems([YOGURTS.id], 4)],
   ])(
     'should correct the date of an item that was %s',
     async (_description, finishItem) => {

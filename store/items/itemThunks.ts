@@ -1,7 +1,6 @@
 import isMatch from 'lodash/isMatch';
 import negate from 'lodash/negate';
 import stubTrue from 'lodash/stubTrue';
-import type { StorageAction } from '../../domain/expiry/storageActions';
 import type { ItemEdit } from '../../domain/expiry/storageEdit';
 import {
   applyItemChanges,
@@ -123,15 +122,6 @@ export function changeItems(itemIds: string[], change: ItemChange): AppThunk {
       action: HISTORY_ACTIONS[change.action],
     }),
   );
-}
-
-/** Freezes, thaws or opens the items, with the expiry date that the user confirmed. */
-export function confirmStorageAction(
-  itemIds: string[],
-  action: StorageAction,
-  expiresAt: string | null,
-): AppThunk {
-  return changeItems(itemIds, { action, portion: 'all', expiresAt });
 }
 
 /** Saves an edit of the expiry date or of an event date, with the dates that follow from it. */

@@ -81,6 +81,14 @@ describe('saveMeal', () => {
     expect(describeActiveItems(store)).toEqual(['Leftover curry 1 fridge']);
   });
 
+  it('should add leftovers at the free item limit when the meal finishes an item', async () => {
+    const store = await createKitchenStore(60);
+
+    await store.dispatch(saveMeal(CHANGES, LEFTOVERS));
+
+    expect(describeActiveItems(store)).toContain('Leftover curry 1 fridge');
+  });
+
   it('should save nothing when the leftovers exceed the free item limit', async () => {
     const store = await createKitchenStore(60);
     const changes = [{ itemId: ONIONS.id, action: 'use', portion: 1 }];

@@ -39,10 +39,14 @@ function enforceFreeLimits(
         ? storedItems[item.id].status !== 'active'
         : item.splitFromId === undefined),
   );
+  const finishedItems = items.filter(
+    item =>
+      item.status !== 'active' && storedItems[item.id]?.status === 'active',
+  );
   assertWithinFreeLimit(
     'items',
     Object.values(storedItems).filter(item => item.status === 'active').length,
-    addedItems.length,
+    addedItems.length - finishedItems.length,
   );
 
   const storedLists = state.records.shoppingLists;

@@ -5,7 +5,7 @@ import { createTestItem, createTestItems } from '../../test-utils/factories';
 import { restoreTimeZone, setTimeZone } from '../../test-utils/timeZone';
 import { setIsForeground } from '../app/appSlice';
 import {
-  confirmStorageAction,
+  changeItems,
   consumeItems,
   deleteItems,
   discardItems,
@@ -75,14 +75,20 @@ describe('reminders after an item change', () => {
     ]);
   });
 
-  it('should return when Mark opened is undone', async () => {
+  it('should return when Open is undone', async () => {
     const item = createTestItem({
       categoryId: 'canned',
       location: 'pantry',
       expiresAt: '2027-06-01',
     });
     const store = await launchApp([item]);
-    await store.dispatch(confirmStorageAction([item.id], 'open', '2027-01-10'));
+    await store.dispatch(
+      changeItems([item.id], {
+        action: 'open',
+        portion: 'all',
+        expiresAt: '2027-01-10',
+      }),
+    );
     await waitForListeners();
 
     await store.dispatch(undoLastChange());

@@ -1,16 +1,11 @@
-import lowerFirst from 'lodash/lowerFirst';
 import sumBy from 'lodash/sumBy';
-import truncate from 'lodash/truncate';
 import {
   roundQuantity,
   subtractQuantity,
 } from '../../../shared/amounts/quantity';
-import {
-  MAX_NAME_LENGTH,
-  type Item,
-  type ItemFields,
-} from '../../../shared/records/item';
+import type { Item, ItemFields } from '../../../shared/records/item';
 import { suggestLeftoverFields } from '../../items/itemDraft';
+import { getLeftoverName } from '../../items/leftovers';
 import { findNamedItems, findSuitableItems } from './findUsageItems';
 import type { ParsedUsage, UsageAction, UsageStatement } from './types';
 import { getRequestedQuantity } from './usageQuantity';
@@ -115,12 +110,6 @@ function allocateStatement(
       }
     }
   }
-}
-
-function getLeftoverName(dishName: string | undefined): string {
-  return dishName
-    ? truncate(`Leftover ${lowerFirst(dishName)}`, { length: MAX_NAME_LENGTH })
-    : 'Leftovers';
 }
 
 /** Matches each statement of `usage` to the earliest-expiring suitable active items. It changes no item. */
