@@ -1,6 +1,18 @@
 const IGNORED_PATHS = ['/node_modules/', '<rootDir>/(server|e2e|out)/'];
 
 const commonOptions = {
+  // A global is slow to look up in Jest's sandbox; these become module-level variables.
+  sandboxInjectedGlobals: [
+    'Array',
+    'JSON',
+    'Map',
+    'Math',
+    'Number',
+    'Object',
+    'Reflect',
+    'Set',
+    'String',
+  ],
   modulePathIgnorePatterns: ['<rootDir>/(android|ios|server/dist)/'],
   testPathIgnorePatterns: IGNORED_PATHS,
 };

@@ -28,7 +28,7 @@ async function openHousehold({
     },
   });
   await openTab('Settings');
-  await pressButton(/^Household/);
+  await pressButton(/^Household,/);
   return services;
 }
 
@@ -70,6 +70,7 @@ describe('HouseholdScreen', () => {
     const sharedHousehold = createTestSharedCopy('owner');
     const invite = {
       url: 'https://api.example.com/invites/token-1',
+      id: generateId(),
       token: 'token-1',
       expiresAt: '2027-01-14T11:00:00Z',
     };
