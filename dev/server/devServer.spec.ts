@@ -46,10 +46,4 @@ describe('dev server', () => {
 
     expect(response.body).toMatchObject({ userId, pro: true, plan: 'weekly' });
   });
-
-  it('should allow cross-origin requests from the preview', async () => {
-    const response = await supertest(server.url).options('/sync/push');
-
-    expect(response.get('Access-Control-Allow-Origin')).toBe('*');
-  });
 });

@@ -45,8 +45,6 @@ export async function startDevServer(): Promise<void> {
     pino({ level: config.logLevel }),
   );
   await app.get(ProductsService).saveProducts(SAMPLE_PRODUCTS);
-  // The browser preview calls the API from another origin.
-  app.enableCors();
   app.enableShutdownHooks();
   await app.listen(config.port, config.host);
   console.log(`Dev server listening on ${await app.getUrl()}`);

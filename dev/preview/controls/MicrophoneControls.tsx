@@ -13,7 +13,7 @@ export default function MicrophoneControls({
 
   return (
     <ControlSection title="Microphone" isHighlighted={isListening}>
-      <p>Voice Add hears this while you hold its button.</p>
+      <p>The app hears this whenever it listens.</p>
       <textarea
         aria-label="Dictation text"
         rows={2}
