@@ -1,6 +1,8 @@
 import {
+  StackActions,
   useNavigation,
   usePreventRemove,
+  useRoute,
   type NavigationAction,
 } from '@react-navigation/native';
 import { useRef, useState } from 'react';
@@ -16,6 +18,7 @@ export interface DiscardGuard {
 /** Blocks removal of the screen until the user confirms it in `DiscardChangesSheet`. */
 export function useDiscardGuard(hasUnsavedChanges: boolean): DiscardGuard {
   const navigation = useNavigation();
+  const route = useRoute();
   const [blockedAction, setBlockedAction] = useState<NavigationAction>();
   // A ref, because the caller navigates before the next render.
   const isDisabledRef = useRef(false);
@@ -23,8 +26,12 @@ export function useDiscardGuard(hasUnsavedChanges: boolean): DiscardGuard {
   usePreventRemove(hasUnsavedChanges, ({ data }) => {
     if (isDisabledRef.current) {
       navigation.dispatch(data.action);
-    } else {
-      setBlockedAction(data.action);
+      return;
+    }
+    setBlockedAction(data.action);
+    // A sheet is visible only on the focused screen, and a reminder or an invite can open above this one.
+    if (!navigation.isFocused()) {
+      navigation.dispatch(StackActions.popTo(route.name, route.params));
     }
   });
 

@@ -4,6 +4,7 @@ import { receiveReminderPress } from '../../store/app/appSlice';
 import { createTestItem } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import {
+  enterText,
   pressButton,
   runAndFlush,
   swipeItemRow,
@@ -77,6 +78,30 @@ describe('a press on a reminder', () => {
     await launchFromReminder([PRAWNS.id]);
 
     await pressButton('See what to use next');
+
+    expect(screen.getByRole('tab', { name: 'Use Next' })).toBeSelected();
+  });
+});
+
+describe('a press on a reminder above an unsaved form', () => {
+  beforeEach(async () => {
+    const { store } = await renderApp({ items: [MILK] });
+    await pressButton('Add item');
+    await enterText('Name', 'Leeks');
+    await runAndFlush(() =>
+      store.dispatch(receiveReminderPress(createReminderPayload([MILK.id]))),
+    );
+    await pressButton('See what to use next');
+  });
+
+  it('should show the form after Keep editing', async () => {
+    await pressButton('Keep editing');
+
+    expect(screen.getByLabelText('Name')).toHaveDisplayValue('Leeks');
+  });
+
+  it('should open Use Next after Discard changes', async () => {
+    await pressButton('Discard changes');
 
     expect(screen.getByRole('tab', { name: 'Use Next' })).toBeSelected();
   });
