@@ -11,7 +11,12 @@ import {
   TEST_ACCOUNT,
 } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
-import { enterText, openTab, pressButton } from '../../test-utils/userActions';
+import {
+  enterText,
+  openTab,
+  pressButton,
+  runAndFlush,
+} from '../../test-utils/userActions';
 
 const INVITE_TOKEN = 'abcdefghijklmnopqrstuvwxyz';
 const ACCEPT_ROUTE = `POST /invites/${INVITE_TOKEN}/accept`;
@@ -45,6 +50,33 @@ describe('JoinHouseholdScreen', () => {
     expect(
       await screen.findByRole('heading', { name: 'Our Kitchen' }),
     ).toBeOnTheScreen();
+  });
+
+  it('should not navigate when the join completes after Close', async () => {
+    let sendReply;
+    const fetch = createFetchStub({
+      [ACCEPT_ROUTE]: () =>
+        new Promise(resolve => {
+          sendReply = resolve;
+        }),
+      'GET /sync/pull': () => ({ body: createEmptyPullReply(SHARED_COPY) }),
+    });
+    await renderApp({
+      services: createTestServices({ fetch }),
+      deviceState: {
+        session: { account: TEST_ACCOUNT },
+        membership: { pendingInviteToken: INVITE_TOKEN },
+      },
+    });
+    await enterText('Your name', 'Alex');
+    await pressButton('Join household');
+    await pressButton('Close');
+    await openTab('Shopping');
+
+    await runAndFlush(() => sendReply({ body: SHARED_COPY.household }));
+    await screen.findByText('You’ve joined Our Kitchen');
+
+    expect(screen.getByRole('tab', { name: 'Shopping' })).toBeSelected();
   });
 
   it.each([

@@ -58,7 +58,10 @@ export default function JoinHouseholdScreen({
             message: `You’ve joined ${selectHouseholdName(store.getState())}`,
           }),
         );
-        navigation.popTo('Tabs', { screen: 'InventoryTab' });
+        // The user may have left this screen while the request was pending.
+        if (navigation.isFocused()) {
+          navigation.popTo('Tabs', { screen: 'InventoryTab' });
+        }
       }
     },
   );
