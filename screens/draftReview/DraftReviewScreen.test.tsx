@@ -1,6 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import times from 'lodash/times';
 import { selectDrafts } from '../../store/device/deviceSelectors';
+import { removeDraft } from '../../store/drafts/draftThunks';
 import {
   selectActiveItems,
   selectItemById,
@@ -13,7 +14,12 @@ import {
 } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
-import { pressButton, pressElement } from '../../test-utils/userActions';
+import {
+  enterText,
+  pressButton,
+  pressElement,
+  runAndFlush,
+} from '../../test-utils/userActions';
 
 const LATE_CHICKEN = {
   name: 'Chicken',
@@ -68,6 +74,21 @@ describe('DraftReviewScreen', () => {
     await pressButton(/^Eggs,/);
 
     expect(screen.queryByText('Check location')).not.toBeOnTheScreen();
+  });
+
+  it('should save an edit of a draft that is removed while its form is open', async () => {
+    const store = await openReview([{ name: 'Milk' }]);
+    const [draft] = selectDrafts(store.getState());
+    await pressButton(/^Milk,/);
+    await pressButton('Edit Milk');
+    await enterText('Quantity', '3');
+
+    await runAndFlush(() => store.dispatch(removeDraft(draft.id)));
+    await pressButton('Done');
+
+    expect(selectDrafts(store.getState())).toMatchObject([
+      { name: 'Milk', quantity: 3 },
+    ]);
   });
 
   it('should mark a replaced item used', async () => {

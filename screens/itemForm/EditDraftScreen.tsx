@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { getChangedFields } from '../../domain/items/items';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
@@ -19,6 +19,8 @@ export default function EditDraftScreen({
   const draft = useAppSelector(selectReviewDrafts).find(
     ({ id }) => id === route.params.draftId,
   );
+  // A reply from the AI parser can remove the draft while the form is open. Saving then adds it again.
+  const [initialDraft] = useState(draft);
 
   function saveDraft(fields: ItemFields): Promise<void> {
     return dispatch(
@@ -30,9 +32,9 @@ export default function EditDraftScreen({
 
   return (
     <ItemForm
-      title={draft ? 'Edit item' : 'Add item'}
+      title={initialDraft ? 'Edit item' : 'Add item'}
       submitLabel="Done"
-      baseFields={draft ?? newItemFields}
+      baseFields={draft ?? initialDraft ?? newItemFields}
       onSave={saveDraft}
       onSaved={() => navigation.goBack()}
     />
