@@ -56,6 +56,7 @@ export default function TextPromptSheet({
         />
       }
       hasUnsavedChanges={formState.isDirty}
+      isDismissible={!isPending}
       onClose={onClose}
     >
       <ControlledTextField

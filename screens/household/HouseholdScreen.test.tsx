@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import noop from 'lodash/noop';
 import { createFetchStub } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
 import {
@@ -65,6 +66,23 @@ describe('HouseholdScreen', () => {
       ).toBeOnTheScreen();
     },
   );
+
+  it('should disable Dismiss once sharing has started', async () => {
+    let isServerResponding = true;
+    await openHousehold({
+      routes: {
+        'GET /households': () =>
+          isServerResponding ? { body: [] } : new Promise(noop),
+      },
+    });
+    await pressButton('Sync with my account');
+    await enterText('Your name', 'Alex');
+    isServerResponding = false;
+
+    await pressButton('Agree and continue');
+
+    expect(screen.getByRole('button', { name: 'Dismiss' })).toBeDisabled();
+  });
 
   it('should pass an invite link to the share sheet', async () => {
     const sharedHousehold = createTestSharedCopy('owner');
