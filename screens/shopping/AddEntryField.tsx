@@ -1,7 +1,7 @@
 import { clsx } from 'clsx';
 import Plus from 'lucide-react-native/icons/plus';
 import { useState, type ReactElement } from 'react';
-import { View, type TextInputKeyPressEvent } from 'react-native';
+import { View } from 'react-native';
 import Input from '../../components/forms/Input';
 import Icon from '../../components/ui/Icon';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
@@ -34,11 +34,12 @@ export default function AddEntryField({
     }
   }
 
-  // Where submitBehavior does not intercept Enter, the key would insert a line break.
-  function handleKeyPress(event: TextInputKeyPressEvent): void {
-    if (event.nativeEvent.key === 'Enter') {
-      event.preventDefault();
+  // Some keyboards insert a line break for Enter and send no submit event.
+  function handleChangeText(nextText: string): void {
+    if (nextText === `${text}\n`) {
       handleSubmit();
+    } else {
+      changeText(nextText);
     }
   }
 
@@ -64,9 +65,8 @@ export default function AddEntryField({
         numberOfLines={isExpanded ? EXPANDED_LINE_COUNT : 1}
         returnKeyType="next"
         submitBehavior="submit"
-        onChangeText={changeText}
+        onChangeText={handleChangeText}
         onSubmitEditing={handleSubmit}
-        onKeyPress={handleKeyPress}
         onFocus={() => setIsFocused(true)}
         onBlur={() => setIsFocused(false)}
         className="relative rounded-3xl py-3 pl-[42px] pr-3"

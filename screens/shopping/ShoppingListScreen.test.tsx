@@ -79,6 +79,15 @@ describe('Shopping lists', () => {
     expect(getEntries()).toMatchObject([{ text: 'Lemons', quantity: 3 }]);
   });
 
+  it('should add an entry when Enter arrives as a line break', async () => {
+    const { getEntries } = await openList();
+    await enterText('Add something', 'eggs');
+
+    await enterText('Add something', 'eggs\n');
+
+    expect(getEntries()).toMatchObject([{ text: 'Eggs' }]);
+  });
+
   it('should show the stock of an entry that matches an active item', async () => {
     await openList([{ text: 'Lemon' }], {
       items: [createTestItem({ name: 'Lemons', quantity: 2 })],
