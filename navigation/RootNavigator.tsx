@@ -31,6 +31,9 @@ import type { RootStackParamList } from './types';
 
 const Stack = createNativeStackNavigator<RootStackParamList>();
 
+// From iOS 26, a drag to the right anywhere on a screen goes back, and cancels a row's swipe or a held button.
+const EDGE_GESTURE_OPTIONS = { fullScreenGestureEnabled: false };
+
 // No screen uses modal presentation, so a sheet never opens over another modal on iOS.
 export default function RootNavigator(): ReactElement {
   const isOnboardingComplete = useAppSelector(selectIsOnboardingComplete);
@@ -46,7 +49,11 @@ export default function RootNavigator(): ReactElement {
         <Stack.Screen name="ItemDetail" component={ItemDetailScreen} />
         <Stack.Screen name="DraftReview" component={DraftReviewScreen} />
         <Stack.Screen name="ReadDate" component={ReadDateScreen} />
-        <Stack.Screen name="ReminderItems" component={ReminderItemsScreen} />
+        <Stack.Screen
+          name="ReminderItems"
+          component={ReminderItemsScreen}
+          options={EDGE_GESTURE_OPTIONS}
+        />
         <Stack.Screen name="RecipeIdeas" component={RecipeIdeasScreen} />
         <Stack.Screen name="Recipe" component={RecipeScreen} />
         <Stack.Screen name="TableImport" component={TableImportScreen} />
@@ -60,7 +67,11 @@ export default function RootNavigator(): ReactElement {
           <Stack.Screen name="CheckIn" component={CheckInScreen} />
           <Stack.Screen name="Cooked" component={CookedScreen} />
           <Stack.Screen name="Scan" component={ScanScreen} />
-          <Stack.Screen name="VoiceAdd" component={VoiceAddScreen} />
+          <Stack.Screen
+            name="VoiceAdd"
+            component={VoiceAddScreen}
+            options={EDGE_GESTURE_OPTIONS}
+          />
           <Stack.Screen name="Paywall" component={PaywallScreen} />
           <Stack.Screen
             name="ChooseShoppingList"
