@@ -1,8 +1,8 @@
 import clsx from 'clsx';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import Typography from '../ui/Typography';
+import FieldError from './FieldError';
 
 export interface FormFieldProps {
   label: string;
@@ -23,7 +23,6 @@ export default function FormField({
   className,
   children,
 }: FormFieldProps & { children: ReactNode }): ReactElement {
-  useAnnouncement(error);
   return (
     <View className={clsx('gap-1.5', className)}>
       <View className="flex-row flex-wrap items-center justify-between gap-x-3">
@@ -37,11 +36,7 @@ export default function FormField({
         )}
       </View>
       {children}
-      {error !== undefined && (
-        <Typography role="alert" variant="captionStrong" color="danger">
-          {error}
-        </Typography>
-      )}
+      {error !== undefined && <FieldError message={error} />}
       {error === undefined && hint !== undefined && (
         <Typography variant="caption" color="textMuted">
           {hint}

@@ -1,5 +1,5 @@
 import type { ReactElement, Ref } from 'react';
-import type { TextInput } from 'react-native';
+import { AccessibilityInfo, type TextInput } from 'react-native';
 import { stepQuantity } from '../../domain/items/quantityStep';
 import { parseQuantity } from '../../shared/amounts/quantity';
 import { MAX_QUANTITY } from '../../shared/records/item';
@@ -33,6 +33,13 @@ export default function QuantityField({
     maxQuantity,
   );
 
+  // The focus of a screen reader stays on the button, so it would not read the new value.
+  function applyStep(steppedQuantity: number | null): void {
+    const text = String(steppedQuantity);
+    onChange(text);
+    AccessibilityInfo.announceForAccessibility(text);
+  }
+
   return (
     <FormField {...fieldProps}>
       <Stepper
@@ -40,8 +47,8 @@ export default function QuantityField({
         hasError={fieldProps.error !== undefined}
         canDecrease={lowerQuantity !== null}
         canIncrease={higherQuantity > quantity}
-        onDecrease={() => onChange(String(lowerQuantity))}
-        onIncrease={() => onChange(String(higherQuantity))}
+        onDecrease={() => applyStep(lowerQuantity)}
+        onIncrease={() => applyStep(higherQuantity)}
       >
         <Input
           ref={ref}

@@ -1,9 +1,9 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import FieldError from '../../components/forms/FieldError';
 import Input from '../../components/forms/Input';
 import Typography from '../../components/ui/Typography';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { SIGN_IN_CODE_LENGTH } from '../../shared/api/auth';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 
@@ -18,7 +18,6 @@ export default function CodeField({
   error,
   onChange,
 }: CodeFieldProps): ReactElement {
-  useAnnouncement(error);
   return (
     <View className="gap-2.5">
       {/* No maxLength: it would truncate a pasted "482 916" before the space is removed. */}
@@ -39,14 +38,7 @@ export default function CodeField({
         )}
       />
       {error ? (
-        <Typography
-          role="alert"
-          variant="captionStrong"
-          color="danger"
-          className="text-center"
-        >
-          {error}
-        </Typography>
+        <FieldError message={error} className="text-center" />
       ) : (
         <Typography variant="caption" color="textMuted" className="text-center">
           The code works for 10 minutes.

@@ -1,13 +1,13 @@
 import Mic from 'lucide-react-native/icons/mic';
 import { useMemo, useRef, useState, type ReactElement } from 'react';
 import { Keyboard, ScrollView, View, type TextInput } from 'react-native';
+import FieldError from '../../components/forms/FieldError';
 import MicrophoneButton from '../../components/forms/MicrophoneButton';
 import SearchField from '../../components/forms/SearchField';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
-import Typography from '../../components/ui/Typography';
 import { completeLeftoverFields } from '../../domain/items/leftovers';
 import {
   listMealChanges,
@@ -101,10 +101,7 @@ export default function CookedScreen({
           />
         )}
         {isOverLimit && hasLeftovers && (
-          <Typography role="alert" variant="captionStrong" color="warning">
-            Not saved yet: the free plan had no room for leftovers. Use all of
-            one food, or turn leftovers off.
-          </Typography>
+          <FieldError message="Not saved yet: the free plan had no room for leftovers. Use all of one food, or turn leftovers off." />
         )}
         <Button
           label="Save"

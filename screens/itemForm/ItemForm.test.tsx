@@ -1,4 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
+import { AccessibilityInfo } from 'react-native';
 import { proposeStorageAction } from '../../domain/expiry/storageActions';
 import { suggestItemFields } from '../../domain/items/itemDraft';
 import { getChangedFields } from '../../domain/items/items';
@@ -132,6 +133,16 @@ describe('Add item', () => {
     await pickDate(services, 'Bought, other date', '2026-12-20');
 
     expect(screen.getByText(/^This date has already passed/)).toBeOnTheScreen();
+  });
+
+  it('should announce the quantity after a step', async () => {
+    await openAddItem('Zzyzx');
+
+    await pressButton('Increase quantity');
+
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
+      '2',
+    );
   });
 
   it('should store a quantity with a decimal comma', async () => {

@@ -38,9 +38,7 @@ export default function RecipeIngredients({
             onDecrease={() => onServingCountChange(servingCount - 1)}
             onIncrease={() => onServingCountChange(servingCount + 1)}
           >
-            <Typography aria-live="polite" variant="bodyStrong">
-              Serves {servingCount}
-            </Typography>
+            <Typography variant="bodyStrong">Serves {servingCount}</Typography>
           </Stepper>
         )}
       </View>

@@ -12,6 +12,7 @@ import {
   scaleRecipe,
   type ScaledRecipe,
 } from '../../domain/recipes/scaleRecipe';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useServices } from '../../hooks/useServices';
@@ -70,6 +71,8 @@ export default function RecipeScreen({
   const [shareRecipe] = useAsyncAction((recipe: ScaledRecipe) =>
     shareService.shareText(formatRecipeText(recipe, getLocale(region))),
   );
+
+  useAnnouncement(servingCount ? `Serves ${servingCount}` : undefined);
 
   if (!suggestion) {
     return (

@@ -9,6 +9,7 @@ import {
   parseScannedCode,
   type ParsedCode,
 } from '../../domain/parsing/barcode/parseScannedCode';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ScannedCode } from '../../services/device/nativeViews';
 import { selectCurrentDate } from '../../store/app/appSlice';
@@ -26,6 +27,8 @@ interface BarcodeScanViewProps extends CameraScreenProps {
   isBatchMode: boolean;
 }
 
+const UNSUPPORTED_CODE_HINT = 'That isn’t a product barcode. Try another.';
+
 export default function BarcodeScanView({
   isBatchMode,
   ...screenProps
@@ -41,6 +44,8 @@ export default function BarcodeScanView({
   const isCameraReady = screenProps.camera.status === 'ready';
   const lastDraft = isBatchMode ? batchScan.lastDraft : undefined;
   const failedCode = isBatchMode ? undefined : singleScan.failedCode;
+
+  useAnnouncement(hasUnsupportedCode ? UNSUPPORTED_CODE_HINT : undefined);
 
   function handleCodesScanned(scannedCodes: ScannedCode[]): void {
     const codes = scannedCodes.flatMap(
@@ -74,7 +79,7 @@ export default function BarcodeScanView({
       return 'Looking up the product…';
     }
     if (hasUnsupportedCode) {
-      return 'That isn’t a product barcode. Try another.';
+      return UNSUPPORTED_CODE_HINT;
     }
     return lastDraft
       ? 'Got it. Point at the next barcode.'

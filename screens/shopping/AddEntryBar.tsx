@@ -1,14 +1,13 @@
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import FieldError from '../../components/forms/FieldError';
 import MicrophoneButton from '../../components/forms/MicrophoneButton';
 import DiscardChangesSheet from '../../components/sheets/DiscardChangesSheet';
 import Chip from '../../components/ui/Chip';
 import IconButton from '../../components/ui/IconButton';
-import Typography from '../../components/ui/Typography';
 import { getEntryEmoji } from '../../domain/shopping/classifyEntry';
 import { suggestEntries } from '../../domain/shopping/suggestEntries';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useDictation } from '../../hooks/useDictation';
 import { useDiscardGuard } from '../../hooks/useDiscardGuard';
@@ -55,24 +54,17 @@ export default function AddEntryBar({
     onFinish: input.submitText,
   });
   const hasText = input.text.trim() !== '';
-  const hasError = input.error !== undefined;
   const isTyping = hasText && !dictation.isListening;
   const guard = useDiscardGuard(hasText);
-  useAnnouncement(input.error);
 
   return (
     <View className="gap-1 border-t border-border px-5 pt-1.5">
       {!isTyping && <UsualChips listId={listId} />}
-      {isTyping && !hasError && <SuggestionChips input={input} />}
-      {hasError && (
-        <Typography
-          role="alert"
-          variant="captionStrong"
-          color="danger"
-          className="pt-1.5"
-        >
-          {input.error}
-        </Typography>
+      {isTyping && input.error === undefined && (
+        <SuggestionChips input={input} />
+      )}
+      {input.error !== undefined && (
+        <FieldError message={input.error} className="pt-1.5" />
       )}
       <View className="flex-row items-center gap-2 pt-0.5">
         <AddEntryField input={input} isListening={dictation.isListening} />
