@@ -1,7 +1,7 @@
 import { clsx } from 'clsx';
 import Plus from 'lucide-react-native/icons/plus';
 import { useState, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import Input from '../../components/forms/Input';
 import Icon from '../../components/ui/Icon';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
@@ -23,8 +23,9 @@ export default function AddEntryField({
   const placeholder = useIsCompactLayout()
     ? 'Add items…'
     : 'Add eggs, butter, ham…';
+  const { fontScale } = useWindowDimensions();
   const isExpanded =
-    text.includes('\n') || text.length > MAX_SINGLE_LINE_LENGTH;
+    text.includes('\n') || text.length * fontScale > MAX_SINGLE_LINE_LENGTH;
   const borderClassName =
     isFocused || isListening ? 'border-primary' : 'border-borderStrong';
 

@@ -1,8 +1,9 @@
+import { clsx } from 'clsx';
 import Clock from 'lucide-react-native/icons/clock';
 import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import Plus from 'lucide-react-native/icons/plus';
 import { useMemo, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import CheckInCard from '../../components/items/CheckInCard';
 import ItemListLayout, {
   type ItemDetailPaneProps,
@@ -17,6 +18,7 @@ import type {
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectUseNextItems } from '../../store/items/itemSelectors';
+import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import { buildUseNextRows } from './buildUseNextRows';
 import EatenSharePill from './EatenSharePill';
 import RecipeIdeasButton from './RecipeIdeasButton';
@@ -35,6 +37,7 @@ export default function UseNextScreen({
   const items = useAppSelector(selectUseNextItems);
   const currentDate = useAppSelector(selectCurrentDate);
   const hasItems = items.length > 0;
+  const isStacked = useWindowDimensions().fontScale > MAX_COMPACT_FONT_SCALE;
   const rows = useMemo(
     () => buildUseNextRows(items, currentDate, formatters),
     [items, currentDate, formatters],
@@ -66,8 +69,8 @@ export default function UseNextScreen({
       }
       footer={
         hasItems && (
-          <View className="flex-row gap-2">
-            <View className="flex-1 flex-row">
+          <View className={clsx('gap-2', !isStacked && 'flex-row')}>
+            <View className={clsx('flex-row', !isStacked && 'flex-1')}>
               <Button
                 label="I cooked"
                 icon={CookingPot}
@@ -75,7 +78,7 @@ export default function UseNextScreen({
                 onPress={() => navigation.navigate('Cooked')}
               />
             </View>
-            <View className="flex-1">
+            <View className={clsx(!isStacked && 'flex-1')}>
               <RecipeIdeasButton
                 onOpen={() => navigation.navigate('RecipeIdeas')}
               />
