@@ -83,10 +83,7 @@ export default function RecipeScreen({
           title="This recipe is gone"
           message="Your kitchen has changed since it was suggested."
         >
-          <Button
-            label="Back to Use Next"
-            onPress={() => navigation.popToTop()}
-          />
+          <Button label="See other ideas" onPress={() => navigation.goBack()} />
         </StatusMessage>
       </StackScreenLayout>
     );
