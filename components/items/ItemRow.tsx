@@ -3,7 +3,6 @@ import moment from 'moment';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { getExpiryState } from '../../domain/expiry/expiryState';
-import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
@@ -15,7 +14,7 @@ import { getItemEmoji } from '../../utils/itemEmoji';
 import FoodRow, { type FoodRowProps } from '../ui/FoodRow';
 import SelectionMark from '../ui/SelectionMark';
 import DaysLeftBadge from './DaysLeftBadge';
-import { LOCATION_ICONS } from './locationIcons';
+import { getLocationDetail } from './locationDetail';
 
 interface ItemRowProps extends Pick<
   FoodRowProps,
@@ -72,10 +71,7 @@ export default function ItemRow({
   ]);
   const details = [
     { text: formatAmount(item) },
-    {
-      text: getItemLocation(item, locationsById).name,
-      icon: LOCATION_ICONS[item.location],
-    },
+    getLocationDetail(item, locationsById),
     ...conditionTexts.map(text => ({ text })),
   ];
   const accessibilityLabel = [

@@ -1,6 +1,5 @@
 import { useMemo, useState, type ReactElement } from 'react';
 import { ScrollView } from 'react-native';
-import { getExpiryState } from '../../domain/expiry/expiryState';
 import {
   hasDateChange,
   proposeMoves,
@@ -26,7 +25,7 @@ import Chip from '../ui/Chip';
 import DividedList from '../ui/DividedList';
 import FoodRow, { type FoodRowDetail } from '../ui/FoodRow';
 import Typography from '../ui/Typography';
-import DaysLeftBadge from './DaysLeftBadge';
+import ExpiryBadge from './ExpiryBadge';
 import { LOCATION_ICONS } from './locationIcons';
 
 interface MoveItemsSheetProps {
@@ -91,17 +90,13 @@ function describeMoves(
 
 function MovePreviewRow({ move }: { move: ItemMove }): ReactElement {
   const formatters = useAppSelector(selectFormatters);
-  const currentDate = useAppSelector(selectCurrentDate);
-  const { daysLeft, isEstimate } = getExpiryState(
-    move.movedFields,
-    currentDate,
-  );
+
   return (
     <FoodRow
       emoji={getItemEmoji(move.item)}
       name={move.item.name}
       details={listMoveDetails(move, formatters)}
-      trailing={<DaysLeftBadge daysLeft={daysLeft} isEstimate={isEstimate} />}
+      trailing={<ExpiryBadge item={move.movedFields} />}
     />
   );
 }

@@ -1,19 +1,17 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { getExpiryState } from '../../domain/expiry/expiryState';
 import type { ItemChangeResult } from '../../domain/items/itemChange';
 import { getItemLocation } from '../../domain/items/locations';
 import type { UsageAction } from '../../domain/parsing/usage/types';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import DividedList from '../ui/DividedList';
 import FoodRow, { type FoodRowDetail } from '../ui/FoodRow';
 import Typography from '../ui/Typography';
-import DaysLeftBadge from './DaysLeftBadge';
+import ExpiryBadge from './ExpiryBadge';
 import { ACTION_PARTICIPLES } from './itemChangeLabels';
 import { LOCATION_ICONS } from './locationIcons';
 
@@ -33,14 +31,6 @@ const REMAINDER_STATES: Record<SplitAction, string> = {
   thaw: 'still frozen',
   discard: 'kept',
 };
-
-function ExpiryBadge({ item }: { item: Item }): ReactElement {
-  const { daysLeft, isEstimate } = getExpiryState(
-    item,
-    useAppSelector(selectCurrentDate),
-  );
-  return <DaysLeftBadge daysLeft={daysLeft} isEstimate={isEstimate} />;
-}
 
 /** The part of `item` that `action` changes, above the part that it leaves. */
 export default function SplitPreview({

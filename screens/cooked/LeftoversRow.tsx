@@ -1,9 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { Switch } from 'react-native';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import { getLocationDetail } from '../../components/items/locationDetail';
 import FoodRow from '../../components/ui/FoodRow';
 import { getExpiryState } from '../../domain/expiry/expiryState';
-import { getItemLocation } from '../../domain/items/locations';
 import type { MealDraft } from '../../domain/items/mealDraft';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { usePalette } from '../../hooks/useTheme';
@@ -43,10 +42,7 @@ export default function LeftoversRow({
         emoji={getItemEmoji(fields)}
         name={fields.name}
         details={[
-          {
-            text: getItemLocation(fields, locationsById).name,
-            icon: LOCATION_ICONS[fields.location],
-          },
+          getLocationDetail(fields, locationsById),
           { text: `${isEstimate ? '~' : ''}${formatDaysLeft(daysLeft)}` },
           { text: 'Edit', color: 'primary' },
         ]}

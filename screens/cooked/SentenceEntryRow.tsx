@@ -7,11 +7,10 @@ import {
   ACTION_PARTICIPLES,
   ACTION_VERBS,
 } from '../../components/items/itemChangeLabels';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import { getLocationDetail } from '../../components/items/locationDetail';
 import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
 import IconButton from '../../components/ui/IconButton';
 import { previewItemChange } from '../../domain/items/itemChange';
-import { getItemLocation } from '../../domain/items/locations';
 import type { MealEntry } from '../../domain/items/mealDraft';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { convertToDisplayAmount } from '../../shared/amounts/units';
@@ -60,10 +59,7 @@ function useEntryDetails(entry: MealEntry, quantity: number): FoodRowDetail[] {
     },
     isWholeItem && { text: 'all of it' },
     actionDate && !isPartialUse && { text: formatRelativeDate(actionDate) },
-    isStored && {
-      text: getItemLocation(changedItem, locationsById).name,
-      icon: LOCATION_ICONS[changedItem.location],
-    },
+    isStored && getLocationDetail(changedItem, locationsById),
     isStored &&
       changedItem.expiresAt && {
         text: `until ${formatShortDate(changedItem.expiresAt)}`,

@@ -6,7 +6,7 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import moment from 'moment';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import { getLocationDetail } from '../../components/items/locationDetail';
 import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
 import Icon from '../../components/ui/Icon';
 import Pressable from '../../components/ui/Pressable';
@@ -14,7 +14,6 @@ import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
 import { getExpiryState } from '../../domain/expiry/expiryState';
-import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
@@ -106,10 +105,7 @@ export default function DraftRow(props: DraftRowProps): ReactElement {
   const locationsById = useAppSelector(selectLocationsById);
   const details = compact<FoodRowDetail>([
     { text: formatAmount(draft) },
-    {
-      text: getItemLocation(draft, locationsById).name,
-      icon: LOCATION_ICONS[draft.location],
-    },
+    getLocationDetail(draft, locationsById),
     // The price of another source may be that of an earlier purchase.
     draft.source === 'receipt' &&
       draft.price && { text: formatMoney(draft.price) },

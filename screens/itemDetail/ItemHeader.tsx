@@ -1,16 +1,14 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import DaysLeftBadge from '../../components/items/DaysLeftBadge';
+import ExpiryBadge from '../../components/items/ExpiryBadge';
 import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import Badge from '../../components/ui/Badge';
 import EmojiTile from '../../components/ui/EmojiTile';
 import Typography from '../../components/ui/Typography';
-import { getExpiryState } from '../../domain/expiry/expiryState';
 import { getLastActiveQuantity } from '../../domain/items/items';
 import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
-import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { getItemEmoji } from '../../utils/itemEmoji';
@@ -22,10 +20,6 @@ interface ItemHeaderProps {
 export default function ItemHeader({ item }: ItemHeaderProps): ReactElement {
   const { formatAmount } = useAppSelector(selectFormatters);
   const locationsById = useAppSelector(selectLocationsById);
-  const { daysLeft, isEstimate } = getExpiryState(
-    item,
-    useAppSelector(selectCurrentDate),
-  );
   const quantityText = formatAmount({
     ...item,
     quantity: getLastActiveQuantity(item),
@@ -42,9 +36,7 @@ export default function ItemHeader({ item }: ItemHeaderProps): ReactElement {
           {item.brand ? `${item.brand} · ${quantityText}` : quantityText}
         </Typography>
         <View className="mt-2 flex-row flex-wrap gap-1.5">
-          {item.status === 'active' && (
-            <DaysLeftBadge daysLeft={daysLeft} isEstimate={isEstimate} />
-          )}
+          {item.status === 'active' && <ExpiryBadge item={item} />}
           {item.status === 'used' && <Badge label="Used" tone="success" />}
           {item.status === 'discarded' && (
             <Badge label="Discarded" tone="danger" />

@@ -4,12 +4,11 @@ import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { Keyboard, View } from 'react-native';
 import TextField from '../../components/forms/TextField';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import { getLocationDetail } from '../../components/items/locationDetail';
 import FoodRow from '../../components/ui/FoodRow';
 import Icon from '../../components/ui/Icon';
 import RowGroup from '../../components/ui/RowGroup';
 import { suggestItemFields } from '../../domain/items/itemDraft';
-import { getItemLocation } from '../../domain/items/locations';
 import {
   suggestPurchasedFoods,
   type PurchasedFood,
@@ -66,10 +65,7 @@ function SuggestionRow({
       name={name}
       details={[
         { text: formatAmount(fields) },
-        {
-          text: getItemLocation(fields, locationsById).name,
-          icon: LOCATION_ICONS[fields.location],
-        },
+        getLocationDetail(fields, locationsById),
         ...(isCompactLayout ? [] : [{ text: `Bought ${frequency}` }]),
       ]}
       trailing={<Icon icon={ArrowUpLeft} size={18} color="textMuted" />}

@@ -2,12 +2,11 @@ import compact from 'lodash/compact';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import DaysLeftBadge from '../../components/items/DaysLeftBadge';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import { getLocationDetail } from '../../components/items/locationDetail';
 import DividedList from '../../components/ui/DividedList';
 import FoodRow from '../../components/ui/FoodRow';
 import SectionLabel from '../../components/ui/SectionLabel';
 import { getExpiryState } from '../../domain/expiry/expiryState';
-import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
@@ -37,10 +36,7 @@ function SampleRow({ draft }: { draft: ItemFields }): ReactElement {
       name={draft.name}
       details={compact([
         { text: formatAmount(draft) },
-        {
-          text: getItemLocation(draft, locationsById).name,
-          icon: LOCATION_ICONS[draft.location],
-        },
+        getLocationDetail(draft, locationsById),
         draft.price && { text: formatMoney(draft.price) },
       ])}
       trailing={
