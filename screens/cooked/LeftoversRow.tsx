@@ -1,11 +1,10 @@
 import { useState, type ReactElement } from 'react';
-import { Switch } from 'react-native';
+import SwitchControl from '../../components/forms/SwitchControl';
 import { getLocationDetail } from '../../components/items/locationDetail';
 import FoodRow from '../../components/ui/FoodRow';
 import { getExpiryState } from '../../domain/expiry/expiryState';
 import type { MealDraft } from '../../domain/items/mealDraft';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { usePalette } from '../../hooks/useTheme';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectLocationsById } from '../../store/items/locationSelectors';
@@ -25,7 +24,6 @@ export default function LeftoversRow({
   fields,
   onChange,
 }: LeftoversRowProps): ReactElement {
-  const palette = usePalette();
   const currentDate = useAppSelector(selectCurrentDate);
   const locationsById = useAppSelector(selectLocationsById);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
@@ -47,13 +45,10 @@ export default function LeftoversRow({
           { text: 'Edit', color: 'primary' },
         ]}
         control={
-          <Switch
-            aria-label="Keep leftovers"
-            value={draft.hasLeftovers}
-            trackColor={{ true: palette.primary, false: palette.borderStrong }}
-            thumbColor={palette.onInverse}
-            ios_backgroundColor={palette.borderStrong}
-            onValueChange={hasLeftovers => onChange({ hasLeftovers })}
+          <SwitchControl
+            label="Keep leftovers"
+            isOn={draft.hasLeftovers}
+            onChange={hasLeftovers => onChange({ hasLeftovers })}
           />
         }
         className="-mb-1 -mt-2"
