@@ -78,7 +78,7 @@ export default function SyncStatusCard(): ReactElement {
   );
 
   return (
-    <Card className="px-4">
+    <Card className="px-3.5">
       <ListRow
         leading={<IconCircle {...STATUS_ICONS[kind]} />}
         title={title}

@@ -6,9 +6,8 @@ import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Avatar from '../../components/ui/Avatar';
 import Button from '../../components/ui/Button';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
+import RowGroup from '../../components/ui/RowGroup';
 import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
@@ -58,21 +57,19 @@ export default function AccountScreen({
           We email this address only to sign you in.
         </Typography>
       </View>
-      <Card className="px-4">
-        <DividedList>
-          <ListRow
-            icon={Users}
-            title="Household"
-            value={householdName}
-            onPress={() => navigation.navigate('Household')}
-          />
-          <ListRow
-            icon={ShieldCheck}
-            title="How we use your data"
-            onPress={() => navigation.navigate('Legal', { page: 'privacy' })}
-          />
-        </DividedList>
-      </Card>
+      <RowGroup>
+        <ListRow
+          icon={Users}
+          title="Household"
+          value={householdName}
+          onPress={() => navigation.navigate('Household')}
+        />
+        <ListRow
+          icon={ShieldCheck}
+          title="How we use your data"
+          onPress={() => navigation.navigate('Legal', { page: 'privacy' })}
+        />
+      </RowGroup>
       <AccountActions />
     </StackScreenLayout>
   );

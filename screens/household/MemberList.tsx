@@ -1,12 +1,9 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { View } from 'react-native';
 import ConfirmSheet from '../../components/sheets/ConfirmSheet';
 import Avatar from '../../components/ui/Avatar';
 import Badge from '../../components/ui/Badge';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
-import SectionLabel from '../../components/ui/SectionLabel';
+import RowGroup from '../../components/ui/RowGroup';
 import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -53,27 +50,24 @@ export default function MemberList(): ReactElement {
   }
 
   return (
-    <View className="gap-2">
-      <SectionLabel title="Members" />
-      <Card className="px-4">
-        <DividedList>
+    <>
+      <RowGroup title="Members">
+        <ListRow
+          title="You"
+          subtitle={account?.email}
+          leading={<Avatar />}
+          trailing={isOwner && <Badge label="Owner" />}
+        />
+        {otherMembers.map(member => (
           <ListRow
-            title="You"
-            subtitle={account?.email}
-            leading={<Avatar />}
-            trailing={isOwner && <Badge label="Owner" />}
+            key={member.id}
+            title={member.displayName}
+            subtitle={`Joined ${formatShortDate(member.joinedAt)}`}
+            leading={<Avatar name={member.displayName} />}
+            trailing={renderMemberAction(member)}
           />
-          {otherMembers.map(member => (
-            <ListRow
-              key={member.id}
-              title={member.displayName}
-              subtitle={`Joined ${formatShortDate(member.joinedAt)}`}
-              leading={<Avatar name={member.displayName} />}
-              trailing={renderMemberAction(member)}
-            />
-          ))}
-        </DividedList>
-      </Card>
+        ))}
+      </RowGroup>
       {selectedMember && (
         <ConfirmSheet
           title={`Remove ${selectedMember.displayName}?`}
@@ -85,6 +79,6 @@ export default function MemberList(): ReactElement {
           onClose={() => setSelectedMember(undefined)}
         />
       )}
-    </View>
+    </>
   );
 }

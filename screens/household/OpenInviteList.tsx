@@ -1,12 +1,9 @@
 import Link from 'lucide-react-native/icons/link';
 import moment from 'moment';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import Banner from '../../components/ui/Banner';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
-import SectionLabel from '../../components/ui/SectionLabel';
+import RowGroup from '../../components/ui/RowGroup';
 import TextButton from '../../components/ui/TextButton';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
@@ -49,28 +46,23 @@ export default function OpenInviteList(): ReactElement | null {
     return null;
   }
   return (
-    <View className="gap-2">
-      <SectionLabel title="Open invites" />
-      <Card className="px-4">
-        <DividedList>
-          {invites.map(({ id, createdAt, expiresAt }) => (
-            <ListRow
-              key={id}
-              icon={Link}
-              title={`${formatRelativeDate(createdAt)}, ${formatTime(moment(createdAt).format('HH:mm'))}`}
-              subtitle={`Works until ${formatShortDate(expiresAt)}`}
-              trailing={
-                <TextButton
-                  label="Cancel"
-                  accessibilityLabel="Cancel invite"
-                  color="danger"
-                  onPress={() => cancelOpenInvite(id)}
-                />
-              }
+    <RowGroup title="Open invites">
+      {invites.map(({ id, createdAt, expiresAt }) => (
+        <ListRow
+          key={id}
+          icon={Link}
+          title={`${formatRelativeDate(createdAt)}, ${formatTime(moment(createdAt).format('HH:mm'))}`}
+          subtitle={`Works until ${formatShortDate(expiresAt)}`}
+          trailing={
+            <TextButton
+              label="Cancel"
+              accessibilityLabel="Cancel invite"
+              color="danger"
+              onPress={() => cancelOpenInvite(id)}
             />
-          ))}
-        </DividedList>
-      </Card>
-    </View>
+          }
+        />
+      ))}
+    </RowGroup>
   );
 }

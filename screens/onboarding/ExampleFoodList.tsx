@@ -1,9 +1,7 @@
 import type { ReactElement } from 'react';
 import DaysLeftBadge from '../../components/items/DaysLeftBadge';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
-import EmojiTile from '../../components/ui/EmojiTile';
-import ListRow from '../../components/ui/ListRow';
+import FoodRow from '../../components/ui/FoodRow';
+import RowGroup from '../../components/ui/RowGroup';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 
 interface ExampleFoodListProps {
@@ -16,18 +14,16 @@ export default function ExampleFoodList({
 }: ExampleFoodListProps): ReactElement {
   const visibleFoods = useIsCompactLayout() ? foods.slice(0, 1) : foods;
   return (
-    <Card className="px-4">
-      <DividedList>
-        {visibleFoods.map(({ emoji, name, detail, daysLeft }) => (
-          <ListRow
-            key={name}
-            title={name}
-            subtitle={detail}
-            leading={<EmojiTile emoji={emoji} />}
-            trailing={<DaysLeftBadge daysLeft={daysLeft} />}
-          />
-        ))}
-      </DividedList>
-    </Card>
+    <RowGroup>
+      {visibleFoods.map(({ emoji, name, detail, daysLeft }) => (
+        <FoodRow
+          key={name}
+          emoji={emoji}
+          name={name}
+          details={[{ text: detail }]}
+          trailing={<DaysLeftBadge daysLeft={daysLeft} />}
+        />
+      ))}
+    </RowGroup>
   );
 }

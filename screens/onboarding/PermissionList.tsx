@@ -5,35 +5,32 @@ import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Banner from '../../components/ui/Banner';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
+import RowGroup from '../../components/ui/RowGroup';
 import PermissionRow from './PermissionRow';
 
 export default function PermissionList(): ReactElement {
   return (
     <View className="gap-3">
-      <Card className="px-4">
-        <DividedList>
-          <PermissionRow
-            name="notifications"
-            icon={Bell}
-            title="Notifications"
-            purpose="Get expiry reminders"
-          />
-          <PermissionRow
-            name="camera"
-            icon={ScanBarcode}
-            title="Camera"
-            purpose="Read receipts, barcodes and dates"
-          />
-          <PermissionRow
-            name="microphone"
-            icon={Mic}
-            title="Microphone"
-            purpose="Say what you bought or used"
-          />
-        </DividedList>
-      </Card>
+      <RowGroup>
+        <PermissionRow
+          name="notifications"
+          icon={Bell}
+          title="Notifications"
+          purpose="Get expiry reminders"
+        />
+        <PermissionRow
+          name="camera"
+          icon={ScanBarcode}
+          title="Camera"
+          purpose="Read receipts, barcodes and dates"
+        />
+        <PermissionRow
+          name="microphone"
+          icon={Mic}
+          title="Microphone"
+          purpose="Say what you bought or used"
+        />
+      </RowGroup>
       <Banner
         tone="neutral"
         icon={ShieldCheck}

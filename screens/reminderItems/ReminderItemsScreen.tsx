@@ -1,24 +1,18 @@
-import { FlashList } from '@shopify/flash-list';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import CheckInCard from '../../components/items/CheckInCard';
+import ItemList from '../../components/items/ItemList';
 import SwipeableItemRow from '../../components/items/SwipeableItemRow';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
-import InsetSeparator from '../../components/ui/InsetSeparator';
 import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
 import { sortByRisk } from '../../domain/reminders/itemRisk';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { RootScreenProps } from '../../navigation/types';
-import type { Item } from '../../shared/records/item';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 import { formatCount } from '../../utils/formatCount';
-
-function renderRow({ item }: { item: Item }): ReactElement {
-  return <SwipeableItemRow item={item} />;
-}
 
 export default function ReminderItemsScreen({
   navigation,
@@ -49,12 +43,10 @@ export default function ReminderItemsScreen({
         />
       }
     >
-      <FlashList
-        data={items}
-        renderItem={renderRow}
-        keyExtractor={item => item.id}
-        maintainVisibleContentPosition={{ disabled: true }}
-        ItemSeparatorComponent={InsetSeparator}
+      <ItemList
+        rows={items}
+        gutterClassName="px-6"
+        renderItemRow={item => <SwipeableItemRow item={item} />}
         ListEmptyComponent={
           <StatusMessage
             icon={CircleCheck}

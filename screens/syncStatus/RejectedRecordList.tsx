@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
+import RowGroup from '../../components/ui/RowGroup';
 import SectionLabel from '../../components/ui/SectionLabel';
 import { useAppSelector } from '../../hooks/useAppStore';
 import {
@@ -53,17 +52,15 @@ export default function RejectedRecordList({
             : undefined
         }
       />
-      <Card className="px-4">
-        <DividedList>
-          {records.slice(0, MAX_ROW_COUNT).map(record => (
-            <ListRow
-              key={formatRecordKey(record)}
-              title={getRecordTitle(recordsState, record)}
-              subtitle={RECORD_TYPE_LABELS[record.type]}
-            />
-          ))}
-        </DividedList>
-      </Card>
+      <RowGroup>
+        {records.slice(0, MAX_ROW_COUNT).map(record => (
+          <ListRow
+            key={formatRecordKey(record)}
+            title={getRecordTitle(recordsState, record)}
+            subtitle={RECORD_TYPE_LABELS[record.type]}
+          />
+        ))}
+      </RowGroup>
     </View>
   );
 }

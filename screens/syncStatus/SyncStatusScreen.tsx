@@ -3,13 +3,10 @@ import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import Server from 'lucide-react-native/icons/server';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import SyncStatusCard from '../../components/sync/SyncStatusCard';
-import Card from '../../components/ui/Card';
-import DividedList from '../../components/ui/DividedList';
 import ListRow from '../../components/ui/ListRow';
-import SectionLabel from '../../components/ui/SectionLabel';
+import RowGroup from '../../components/ui/RowGroup';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import RejectedRecordList from './RejectedRecordList';
@@ -35,30 +32,25 @@ export default function SyncStatusScreen(): ReactElement {
     <StackScreenLayout title="Sync" contentClassName="gap-5">
       <SyncStatusCard />
       {transport && (
-        <Card className="px-4">
+        <RowGroup>
           <ListRow
             icon={CloudUpload}
             title="Changes waiting"
             value={queuedCount === 0 ? 'None' : String(queuedCount)}
           />
-        </Card>
+        </RowGroup>
       )}
       {rejectedRecords.length > 0 && (
         <RejectedRecordList records={rejectedRecords} />
       )}
-      <View className="gap-2">
-        <SectionLabel title="Where your data is kept" />
-        <Card className="px-4 py-1">
-          <DividedList>
-            <ListRow
-              icon={Smartphone}
-              title="This device"
-              subtitle="All your items and lists, with or without a signal."
-            />
-            {transport && <ListRow {...TRANSPORT_ROWS[transport]} />}
-          </DividedList>
-        </Card>
-      </View>
+      <RowGroup title="Where your data is kept">
+        <ListRow
+          icon={Smartphone}
+          title="This device"
+          subtitle="All your items and lists, with or without a signal."
+        />
+        {transport && <ListRow {...TRANSPORT_ROWS[transport]} />}
+      </RowGroup>
     </StackScreenLayout>
   );
 }

@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
-import Card from '../../components/ui/Card';
-import EmojiTile from '../../components/ui/EmojiTile';
+import FoodRow from '../../components/ui/FoodRow';
+import RowGroup from '../../components/ui/RowGroup';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
 import type { UsageAction } from '../../domain/parsing/usage/types';
@@ -64,26 +64,20 @@ export default function UsageOfferView({
         </Typography>
         <Typography color="textMuted">“{upperFirst(transcript)}”</Typography>
       </View>
-      <Card className="gap-3 p-4">
+      <RowGroup>
         {changes.map(({ item, action, quantity, isQuantityAssumed }) => (
-          <View
+          <FoodRow
             key={`${item.id}:${action}`}
-            accessible
-            className="flex-row items-center gap-3"
-          >
-            <EmojiTile emoji={getItemEmoji(item)} />
-            <View className="flex-1">
-              <Typography variant="rowTitle">{item.name}</Typography>
-              <Typography variant="caption" color="textMuted">
-                {ACTION_LABELS[action]}{' '}
-                {isQuantityAssumed
-                  ? 'some'
-                  : formatAmount({ ...item, quantity })}
-              </Typography>
-            </View>
-          </View>
+            emoji={getItemEmoji(item)}
+            name={item.name}
+            details={[
+              {
+                text: `${ACTION_LABELS[action]} ${isQuantityAssumed ? 'some' : formatAmount({ ...item, quantity })}`,
+              },
+            ]}
+          />
         ))}
-      </Card>
+      </RowGroup>
       <Typography variant="caption" color="textMuted">
         You can change the amounts before anything is saved.
       </Typography>
