@@ -83,13 +83,13 @@ export default function AmountFields({
   const [isPickerOpen, setIsPickerOpen] = useState(false);
   const quantity = parseQuantity(value.quantityText) ?? 0;
 
-  function selectUnit(unitName: string): void {
+  function chooseUnit(unitName: string): void {
     setIsPickerOpen(false);
     onChange({ ...value, unitName });
   }
 
   const unitPicker = (
-    <UnitPicker value={value.unitName} onSelect={selectUnit} />
+    <UnitPicker value={value.unitName} onSelect={chooseUnit} />
   );
 
   return (

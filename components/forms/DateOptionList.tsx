@@ -140,12 +140,12 @@ export default function DateOptionList({
   }, [isValueTapped, anchorOffset]);
   useEffect(scrollToAnchor, [scrollToAnchor, anchorDate]);
 
-  // The ref keeps selectDate stable, so that a render of the caller renders no unchanged cell.
+  // The ref keeps chooseDate stable, so that a render of the caller renders no unchanged cell.
   const latestRef = useRef({ anchorDate, value, onChange });
   useLayoutEffect(() => {
     latestRef.current = { anchorDate, value, onChange };
   });
-  const selectDate = useCallback((date: string) => {
+  const chooseDate = useCallback((date: string) => {
     const latest = latestRef.current;
     setLastTap({ anchorDate: latest.anchorDate, values: [latest.value, date] });
     latest.onChange(date);
@@ -176,7 +176,7 @@ export default function DateOptionList({
           {...option}
           variant={getVariant(option.date)}
           width={cellWidth}
-          onSelect={selectDate}
+          onSelect={chooseDate}
         />
       ))}
     </ScrollView>

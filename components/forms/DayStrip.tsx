@@ -51,17 +51,17 @@ export default function DayStrip({
     setOpenPanel(openPanel ? undefined : firstPanel);
   }
 
-  function selectDate(date: string): void {
+  function chooseDate(date: string): void {
     setError(undefined);
     onChange(date);
   }
 
   // Closing the calendar on the unchanged value does not confirm an estimate.
-  function selectCalendarDate(date: string): void {
+  function chooseCalendarDate(date: string): void {
     if (minimumDate !== undefined && date < minimumDate) {
       setError(`Choose ${formatShortDate(minimumDate)} or later.`);
     } else if (date !== value) {
-      selectDate(date);
+      chooseDate(date);
     }
   }
 
@@ -100,7 +100,7 @@ export default function DayStrip({
             />
           </>
         ) : (
-          <DateOptionList {...listProps} onChange={selectDate} />
+          <DateOptionList {...listProps} onChange={chooseDate} />
         )}
         <DayStripCell
           aria-label={`${label}, other date`}
@@ -117,7 +117,7 @@ export default function DayStrip({
         <DatePickerSheet
           {...pickerProps}
           title={label}
-          onSelect={selectCalendarDate}
+          onSelect={chooseCalendarDate}
         />
       )}
       {openPanel === 'calendar' && pickerPresentation === 'inline' && (
@@ -125,7 +125,7 @@ export default function DayStrip({
           <DatePicker
             {...pickerProps}
             accessibilityLabel={label}
-            onChange={selectCalendarDate}
+            onChange={chooseCalendarDate}
           />
         </View>
       )}

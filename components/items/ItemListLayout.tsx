@@ -25,12 +25,12 @@ import SelectionActions from './SelectionActions';
 import SwipeableItemRow from './SwipeableItemRow';
 import { useItemSelection } from './useItemSelection';
 
-export interface ItemDetailPaneProps {
+export interface ItemDetailRendererProps {
   /** Renders the detail beside the list in the wide layout. Without it, a row opens the Item Detail screen. */
   renderItemDetail?: (itemId: string, onClose: () => void) => ReactNode;
 }
 
-interface ItemListLayoutProps extends ItemDetailPaneProps {
+interface ItemListLayoutProps extends ItemDetailRendererProps {
   title: string;
   trailing: ReactNode;
   /** Pinned above the list. */

@@ -54,7 +54,7 @@ export default function PortionField({
     }),
   }));
 
-  function selectOption(value: PortionName | 'other'): void {
+  function chooseOption(value: PortionName | 'other'): void {
     changeInput(
       value === 'other'
         ? { ...input, portionName: null }
@@ -69,7 +69,7 @@ export default function PortionField({
           label={label}
           options={isInputPinned ? options : [...options, OTHER_OPTION]}
           value={input.portionName ?? 'other'}
-          onChange={selectOption}
+          onChange={chooseOption}
         />
       </FormField>
       {(isInputPinned || input.portionName === null) && (

@@ -79,7 +79,7 @@ export default function DraftList({
     return () => cancelAnimationFrame(frameId);
   }, [expandedId]);
 
-  // A doubt stays visible while its row is expanded, and clears when the row collapses.
+  // uncertainFields stays set while its row is expanded, and is cleared when the row collapses.
   function toggleRow(draftId: string): void {
     const expandedDraft = drafts.find(({ id }) => id === expandedId);
     if (expandedDraft?.uncertainFields?.length) {

@@ -34,14 +34,14 @@ function listStatusDetails({
   isExpanded,
 }: DraftRowProps): FoodRowDetail[] {
   const { uncertainFields = [] } = draft;
-  const doubts = compact([
+  const uncertainLabels = compact([
     uncertainFields.includes('location') && 'location',
     (uncertainFields.includes('expiresAt') || shouldQueryExpiry(draft)) &&
       'date',
   ]);
   return compact<FoodRowDetail>([
-    doubts.length > 0 && {
-      text: `Check ${doubts.join(' and ')}`,
+    uncertainLabels.length > 0 && {
+      text: `Check ${uncertainLabels.join(' and ')}`,
       icon: TriangleAlert,
       color: 'warning',
     },

@@ -2,7 +2,7 @@ import SearchX from 'lucide-react-native/icons/search-x';
 import { useMemo, type ReactElement } from 'react';
 import CheckInCard from '../../components/items/CheckInCard';
 import ItemListLayout, {
-  type ItemDetailPaneProps,
+  type ItemDetailRendererProps,
 } from '../../components/items/ItemListLayout';
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
@@ -22,7 +22,7 @@ import {
 import InventoryToolbar from './InventoryToolbar';
 import { useInventoryFilter } from './useInventoryFilter';
 
-interface InventoryBrowserProps extends ItemDetailPaneProps {
+interface InventoryBrowserProps extends ItemDetailRendererProps {
   title: string;
 }
 

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import type { ItemDetailPaneProps } from '../../components/items/ItemListLayout';
+import type { ItemDetailRendererProps } from '../../components/items/ItemListLayout';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import { useAppSelector } from '../../hooks/useAppStore';
@@ -12,7 +12,7 @@ import InventoryBrowser from './InventoryBrowser';
 
 export default function InventoryScreen({
   renderItemDetail,
-}: ItemDetailPaneProps): ReactElement {
+}: ItemDetailRendererProps): ReactElement {
   const householdName = useAppSelector(selectHouseholdName);
   const isEmpty = useAppSelector(
     state => selectActiveItems(state).length === 0,

@@ -86,7 +86,7 @@ export default function LocationSection({
 }: LocationSectionProps): ReactElement {
   const [transfer, setTransfer] = useState<Transfer>();
 
-  function selectLocation(destination: LocationFields): void {
+  function chooseLocation(destination: LocationFields): void {
     const question = findTransferQuestion(form.fields, destination, savedItem);
     if (question) {
       Keyboard.dismiss();
@@ -98,7 +98,7 @@ export default function LocationSection({
 
   return (
     <>
-      <LocationField value={form.fields} onChange={selectLocation} />
+      <LocationField value={form.fields} onChange={chooseLocation} />
       {transfer && (
         <TransferSheet
           form={form}

@@ -120,7 +120,7 @@ export default function NameField({
     form.changeText('name', name);
   }
 
-  function selectSuggestion(name: string): void {
+  function chooseSuggestion(name: string): void {
     Keyboard.dismiss();
     setIsTyping(false);
     form.changeText('name', name);
@@ -142,7 +142,7 @@ export default function NameField({
         onSubmitEditing={() => setIsTyping(false)}
       />
       {hasSuggestions && isTyping && query !== '' && (
-        <NameSuggestions query={query} onSelect={selectSuggestion} />
+        <NameSuggestions query={query} onSelect={chooseSuggestion} />
       )}
     </View>
   );

@@ -36,7 +36,7 @@ export default function ShoppingListContent({
     Boolean(selectSnackbar(state) ?? selectUndoableChange(state)),
   );
   const [editedEntry, setEditedEntry] = useState<ShoppingEntry | null>(null);
-  // The snackbar and the basket card wait too: either would appear over the last visible row and take its tap.
+  // The snackbar and the basket card are deferred too: either would appear over the last visible row and take its tap.
   const {
     value: layout,
     freezeValue,

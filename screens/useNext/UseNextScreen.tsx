@@ -6,7 +6,7 @@ import { useMemo, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import CheckInCard from '../../components/items/CheckInCard';
 import ItemListLayout, {
-  type ItemDetailPaneProps,
+  type ItemDetailRendererProps,
 } from '../../components/items/ItemListLayout';
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
@@ -27,7 +27,7 @@ type UseNextScreenProps = TabStackScreenProps<
   UseNextStackParamList,
   'UseNext'
 > &
-  ItemDetailPaneProps;
+  ItemDetailRendererProps;
 
 export default function UseNextScreen({
   navigation,
