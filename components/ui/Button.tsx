@@ -10,7 +10,6 @@ import Typography from './Typography';
 
 const VARIANTS = {
   primary: { className: 'rounded-full bg-primary', color: 'onPrimary' },
-  success: { className: 'rounded-full bg-success', color: 'onSuccess' },
   danger: { className: 'rounded-full bg-danger', color: 'onDanger' },
   tonal: { className: 'rounded-full bg-primaryMuted', color: 'primary' },
   inverse: { className: 'rounded-full bg-onInverse', color: 'surfaceInverse' },

@@ -20,7 +20,7 @@ import Icon from './Icon';
 import { SwipeContext, type SwipeContextValue } from './swipeContext';
 import Typography from './Typography';
 
-export interface SwipeRowAction {
+interface SwipeRowAction {
   /** The name of the accessibility action. */
   name: string;
   label: string;

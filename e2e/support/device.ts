@@ -1,6 +1,5 @@
 import { randomUUID } from 'node:crypto';
 import type { Locator, Page } from '@playwright/test';
-import type { PhotoSelection } from '../../dev/preview/photos/browserPhotoPicker';
 import type { SamplePhotoName } from '../../dev/preview/photos/samplePhotos';
 import type { PreviewOptions } from '../../dev/preview/previewOptions';
 
@@ -17,14 +16,6 @@ export async function openApp(
 ): Promise<void> {
   await page.goto(`/?${new URLSearchParams({ frame: 'off', ...options })}`);
   await getControlsButton(page).waitFor({ timeout: PAGE_LOAD_TIMEOUT_MS });
-}
-
-/** Restarts the app with its clock `dayCount` days ahead of the system clock. */
-export function setDaysAhead(page: Page, dayCount: number): Promise<void> {
-  return openApp(page, {
-    ...Object.fromEntries(new URL(page.url()).searchParams),
-    daysAhead: String(dayCount),
-  });
 }
 
 /** Restarts the app with `link` as its launch URL. */
@@ -70,14 +61,6 @@ export function setCameraSubject(
   photoName: SamplePhotoName,
 ): Promise<void> {
   return chooseControlOption(page, 'In view', photoName);
-}
-
-/** Sets what the photo picker returns. The default, `upload`, emits Playwright's `filechooser` event. */
-export function setPhotoSelection(
-  page: Page,
-  selection: PhotoSelection,
-): Promise<void> {
-  return chooseControlOption(page, 'Picker returns', selection);
 }
 
 export function setDictationText(page: Page, text: string): Promise<void> {
