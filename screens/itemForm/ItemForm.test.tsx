@@ -339,13 +339,21 @@ describe('Add item', () => {
     expect(selectActiveItems(store.getState())).toHaveLength(1);
   });
 
-  it('should report a failed write without clearing the form', async () => {
+  it('should report a failed write', async () => {
     const { services } = await openAddItem('Milk');
     simulateFullDisk(services.database);
 
     await pressButton('Save');
 
     expect(screen.getByText(/^That couldn’t be saved/)).toBeOnTheScreen();
+  });
+
+  it('should keep the values after a failed write', async () => {
+    const { services } = await openAddItem('Milk');
+    simulateFullDisk(services.database);
+
+    await pressButton('Save');
+
     expect(screen.getByLabelText('Name')).toHaveDisplayValue('Milk');
   });
 

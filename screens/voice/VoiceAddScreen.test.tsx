@@ -132,19 +132,26 @@ describe('VoiceAddScreen', () => {
     ).toBeOnTheScreen();
   });
 
-  it('should keep a list that it refuses for its length', async () => {
+  describe('with a list that has too many lines', () => {
     const listText = 'milk\n'.repeat(201);
-    await openVoiceAdd();
-    await pressButton('Type a list');
-    await enterText('What did you buy?', listText);
 
-    await pressButton('Review items');
+    beforeEach(async () => {
+      await openVoiceAdd();
+      await pressButton('Type a list');
+      await enterText('What did you buy?', listText);
+      await pressButton('Review items');
+    });
 
-    expect(screen.getByText(/^This list has 201 lines/)).toBeOnTheScreen();
-    expect(screen.getByLabelText('What did you buy?')).toHaveProp(
-      'value',
-      listText,
-    );
+    it('should state the line count', () => {
+      expect(screen.getByText(/^This list has 201 lines/)).toBeOnTheScreen();
+    });
+
+    it('should keep the text', () => {
+      expect(screen.getByLabelText('What did you buy?')).toHaveProp(
+        'value',
+        listText,
+      );
+    });
   });
 
   it('should parse a typed list when the permission is blocked', async () => {
