@@ -240,6 +240,11 @@ describe.each(SYNC_TRANSPORTS)(
           selectListEntries(state, list.id),
         );
 
+      async function moveCheckedEntries(device) {
+        await dispatchLater(device, createCheckedEntryDrafts(TEST_LIST.id));
+        await dispatchLater(device, saveDrafts());
+      }
+
       it('should keep an entry checked when its quantity changes', async () => {
         const seed = createShoppingSeed([{ text: 'Butter' }]);
         await shareChanges(seed);
@@ -293,6 +298,32 @@ describe.each(SYNC_TRANSPORTS)(
         ]);
       });
 
+      it.each([
+        ['a partial use', item => consumeItems([item.id], 2), { quantity: 4 }],
+        ['Mark used', item => consumeItems([item.id]), { status: 'used' }],
+        [
+          'a move',
+          item => updateItem(item, { ...item, location: 'freezer' }),
+          { location: 'freezer' },
+        ],
+      ])(
+        'should keep %s of an item when another device moves its entry later',
+        async (_description, createThunk, expectedFields) => {
+          await shareChanges(
+            createShoppingSeed([
+              { text: 'Sausages', quantity: 6, checked: true },
+            ]),
+          );
+          await moveCheckedEntries(deviceA);
+          const [item] = selectActiveItems(deviceA.getState());
+          await dispatchLater(deviceA, createThunk(item));
+
+          await moveCheckedEntries(deviceB);
+
+          await expectItem(item, expectedFields);
+        },
+      );
+
       it('should create each item once when two devices move the checked entries', async () => {
         await shareChanges(
           createShoppingSeed([
@@ -301,10 +332,8 @@ describe.each(SYNC_TRANSPORTS)(
           ]),
         );
 
-        for (const device of [deviceA, deviceB]) {
-          await dispatchLater(device, createCheckedEntryDrafts(TEST_LIST.id));
-          await dispatchLater(device, saveDrafts());
-        }
+        await moveCheckedEntries(deviceA);
+        await moveCheckedEntries(deviceB);
 
         await expectOnEveryDevice(state => selectActiveItems(state).length, 2);
       });

@@ -37,6 +37,8 @@ export interface EditOrigin {
 
 // Bounds the size of an item that is used one piece at a time.
 const MAX_USE_COUNT = 200;
+// Two devices can create one item from a shopping entry. The later creation must not supersede an edit of the earlier one.
+const NEW_ITEM_BACKDATE_MS = 365 * 24 * 60 * 60 * 1000;
 
 export function createRecordStamp(
   previousRecord: SyncRecord | undefined,
@@ -219,9 +221,13 @@ export function createRecordVersion(
       stamp,
     );
   }
+  const baseVersion =
+    type === 'item' && !previousRecord
+      ? new Date(origin.editedAtMs - NEW_ITEM_BACKDATE_MS).toISOString()
+      : editedAt;
   // A deletion cleared every group, so a value from before it cannot return in a merge.
   const groupVersions = mapValues(
-    getBaseGroupVersions(type, values, editedAt),
+    getBaseGroupVersions(type, values, baseVersion),
     version => version || (previousRecord?.deletedAt ?? ''),
   );
   return buildLiveRecord(
@@ -229,7 +235,7 @@ export function createRecordVersion(
     {
       values: { ...values, uses: undefined },
       groupVersions,
-      baseVersion: editedAt,
+      baseVersion,
       editedAt,
     },
     stamp,
