@@ -324,6 +324,32 @@ describe.each(SYNC_TRANSPORTS)(
         },
       );
 
+      it('should create a second item from a food that is listed again and edited offline', async () => {
+        await shareChanges(createShoppingSeed());
+        await deviceA.dispatch(
+          addShoppingEntries(TEST_LIST.id, [{ text: 'Milk' }]),
+        );
+        await reconnectDevices(deviceA, deviceB);
+        deviceB.setIsOnline(false);
+        const [entry] = selectEntries(deviceB.getState());
+        await dispatchLater(deviceA, toggleShoppingEntry(entry));
+        await moveCheckedEntries(deviceA);
+        await dispatchLater(
+          deviceA,
+          addShoppingEntries(TEST_LIST.id, [{ text: 'Milk' }]),
+        );
+        await dispatchLater(
+          deviceB,
+          updateShoppingEntry(entry, { quantity: 2 }),
+        );
+        await reconnectDevices(deviceA, deviceB);
+
+        await dispatchLater(deviceA, toggleShoppingEntry(entry));
+        await moveCheckedEntries(deviceA);
+
+        expect(deviceA.getItemNames()).toEqual(['Milk', 'Milk']);
+      });
+
       it('should create each item once when two devices move the checked entries', async () => {
         await shareChanges(
           createShoppingSeed([

@@ -39,15 +39,22 @@ function mergeHistories(
   ).slice(-MAX_HISTORY_LENGTH);
 }
 
-/** Takes the later value of each field group. A field outside every group takes the value of `newerState`. */
+/**
+ * Takes the later value of each field group. A derived id is reused, so a field outside
+ * every group takes the value of the state that was created later, or else of `newerState`.
+ */
 export function mergeEditStates(
   type: RecordType,
   newerState: EditState,
   olderState: EditState,
 ): EditState {
+  const [firstCreatedState, lastCreatedState] = sortBy(
+    [olderState, newerState],
+    'baseVersion',
+  );
   let values: EditState['values'] = {
-    ...olderState.values,
-    ...newerState.values,
+    ...firstCreatedState.values,
+    ...lastCreatedState.values,
   };
   for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
     // The greater JSON value breaks a tie, so that every device takes the same one.
@@ -73,7 +80,7 @@ export function mergeEditStates(
       (version, groupName) =>
         getLaterDate(version, olderState.groupVersions[groupName] ?? ''),
     ),
-    baseVersion: newerState.baseVersion,
+    baseVersion: lastCreatedState.baseVersion,
     editedAt: getLaterDate(newerState.editedAt, olderState.editedAt),
   });
 }
