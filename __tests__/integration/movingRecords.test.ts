@@ -23,6 +23,12 @@ import {
 } from '../../store/membership/householdThunks';
 import { inviteMember } from '../../store/membership/inviteThunks';
 import { stopSharing } from '../../store/membership/stopSharing';
+import { commitChanges } from '../../store/records/commitChanges';
+import {
+  addShoppingEntries,
+  deleteShoppingEntry,
+} from '../../store/shopping/shoppingEntryThunks';
+import { selectListEntries } from '../../store/shopping/shoppingSelectors';
 import {
   createFamily,
   createOwnerDevice,
@@ -31,6 +37,7 @@ import {
   removeFromHousehold,
   signInDevice,
 } from '../../test-utils/householdSetup';
+import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import {
   fetchWithoutReply,
   syncDevices,
@@ -68,6 +75,20 @@ describe('Signing out of account sync', () => {
     await signInDevice(tablet, email);
 
     expect(tablet.getItemNames()).toEqual(['Eggs', 'Rice']);
+  });
+
+  it('should keep a food that is listed again before the next sign-in', async () => {
+    const getEntries = () => selectListEntries(phone.getState(), TEST_LIST.id);
+    await signInDevice(phone, email);
+    await phone.dispatch(commitChanges(() => createShoppingSeed()));
+    await phone.dispatch(addShoppingEntries(TEST_LIST.id, [{ text: 'Milk' }]));
+    await phone.dispatch(deleteShoppingEntry(getEntries()[0]));
+    await phone.dispatch(signOut());
+    await phone.dispatch(addShoppingEntries(TEST_LIST.id, [{ text: 'Milk' }]));
+
+    await signInDevice(phone, email);
+
+    expect(getEntries()).toMatchObject([{ text: 'Milk' }]);
   });
 
   it('should offer to copy the items of another device that signs in', async () => {

@@ -7,7 +7,7 @@ import { createRecordStamp, type EditOrigin } from './recordEdit';
 
 /**
  * How a record from another household or an export meets a deletion:
- * - `share`: a tombstone on either side stops the copy, and the stored `editedAt` is kept.
+ * - `share`: a tombstone on either side stops the copy, unless the record was created after it. The stored `editedAt` is kept.
  * - `import`: a record that is absent or deleted is added as a new edit.
  * - `keep`: a live record survives every deletion before `origin.editedAtMs`.
  * - `merge`: the later of the edit and the deletion wins.
@@ -32,8 +32,14 @@ function mergeIntoSharedRecord(
   record: SyncRecord,
   installationId: string,
 ): SyncRecord {
-  if (!storedRecord.data || !record.data) {
+  if (!record.data) {
     return storedRecord;
+  }
+  if (storedRecord.deletedAt) {
+    // A food that is listed again reuses the id of its deleted entry.
+    return readEditState(record).baseVersion > storedRecord.deletedAt
+      ? mergeRecords(record, storedRecord, installationId)
+      : storedRecord;
   }
   const storedState = readEditState(storedRecord);
   const state = {
