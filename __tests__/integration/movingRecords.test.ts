@@ -53,13 +53,14 @@ async function startAccountSync(device) {
 describe('Signing out of account sync', () => {
   let phone;
   let email;
+  let rice;
 
   beforeEach(async () => {
     phone = await TestDevice.start();
     const milk = await phone.addItem('Milk');
     email = await startAccountSync(phone);
     await phone.dispatch(consumeItems([milk.id]));
-    await phone.addItem('Rice');
+    rice = await phone.addItem('Rice');
     await phone.dispatch(signOut());
   });
 
@@ -89,6 +90,14 @@ describe('Signing out of account sync', () => {
     await signInDevice(phone, email);
 
     expect(getEntries()).toMatchObject([{ text: 'Milk' }]);
+  });
+
+  it('should not revive an item that is deleted before the next sign-in', async () => {
+    await phone.dispatch(deleteItems([rice.id]));
+
+    await signInDevice(phone, email);
+
+    expect(phone.getItemNames()).toEqual([]);
   });
 
   it('should offer to copy the items of another device that signs in', async () => {
@@ -229,6 +238,18 @@ describe('An owner with an iCloud tablet that is not signed in', () => {
     expect(
       [phone, tablet].map(device => device.getItem(eggs.id).quantity),
     ).toEqual([5, 5]);
+  });
+
+  it('should keep the shared items when the tablet deletes all data during a sign-out', async () => {
+    const email = getAccountEmail(phone);
+    await phone.dispatch(signOut());
+    await syncDevices(phone, tablet);
+    await tablet.dispatch(deleteAllData());
+    await syncDevices(tablet, phone);
+
+    await signInDevice(phone, email);
+
+    expect(phone.getItemNames()).toEqual(['Eggs']);
   });
 
   it('should keep the name of the household on Stop sharing', async () => {

@@ -35,3 +35,13 @@ export function listRetainedRecords(
 export function isTransferableRecord({ type }: RecordKey): boolean {
   return type !== 'household';
 }
+
+/** True for a record that a user deleted individually. Version 1 did not distinguish the causes of a tombstone. */
+export function isTransferableTombstone(record: SyncRecord): boolean {
+  return (
+    record.deletedAt !== undefined &&
+    record.schemaVersion !== undefined &&
+    !record.isPurged &&
+    !record.isPrivateOnly
+  );
+}

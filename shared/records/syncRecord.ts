@@ -51,6 +51,8 @@ const supportedEnvelopeSchema = recordEnvelopeSchema.extend({
   versions: versionsSchema.optional(),
   /** Marks a tombstone that the retention period caused, not a user. */
   isPurged: z.literal(true).optional(),
+  /** Marks a tombstone that must not delete the record in a shared household. */
+  isPrivateOnly: z.literal(true).optional(),
 });
 
 /** One version of a record that this release can read. A tombstone has no `data`. */

@@ -29,7 +29,10 @@ function resetDatabase(): AppThunk {
       transaction,
       PRIVATE_HOUSEHOLD_ID,
       records,
-      record => createTombstone(record, createRecordStamp(record, origin)),
+      record => ({
+        ...createTombstone(record, createRecordStamp(record, origin)),
+        isPrivateOnly: true,
+      }),
     );
     await deleteOtherHouseholdRows(transaction, [PRIVATE_HOUSEHOLD_ID]);
     await deleteDeviceRows(transaction);

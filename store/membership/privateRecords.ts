@@ -13,6 +13,7 @@ import type { SharedHouseholdCopy } from '../../domain/device/membership';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import {
   isTransferableRecord,
+  isTransferableTombstone,
   listRetainedRecords,
 } from '../../domain/membership/retainedRecords';
 import { attributePrivateRecord } from '../../domain/records/attribution';
@@ -77,6 +78,22 @@ export async function copyPrivateRecords(
     householdId,
     records.map(record => attributePrivateRecord(record, userId)),
     'share',
+    createEditOrigin(state),
+  );
+}
+
+/** Deletes the records of the user's own household that they deleted while signed out, unless edited since. */
+export async function copyPrivateDeletions(
+  transaction: SqlTransaction,
+  state: RootState,
+  householdId: string,
+): Promise<void> {
+  const records = await loadRecords(transaction, PRIVATE_HOUSEHOLD_ID);
+  await copyRecordsToHousehold(
+    transaction,
+    householdId,
+    records.filter(isTransferableTombstone),
+    'merge',
     createEditOrigin(state),
   );
 }

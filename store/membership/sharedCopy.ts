@@ -28,6 +28,7 @@ import { runStoreTransaction } from '../runStoreTransaction';
 import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk, RootState } from '../types';
 import {
+  copyPrivateDeletions,
   copyPrivateRecords,
   loadUnsharedRecords,
   retainMemberRecords,
@@ -74,6 +75,7 @@ export function openSharedCopy(
     const details = await syncEngine.server.syncReplica(lock, household.id);
     await dispatch(
       runStoreTransaction(async (transaction, state) => {
+        const account = requireAccount(state.device);
         const offeredRecords =
           shouldCopyPrivateRecords === undefined
             ? await loadUnsharedRecords(transaction, household.id)
@@ -85,11 +87,14 @@ export function openSharedCopy(
             household.id,
             offeredRecords,
           );
+          if (household.ownerId === account.userId) {
+            await copyPrivateDeletions(transaction, state, household.id);
+          }
         }
         return switchActiveHousehold(transaction, state, {
           session: { serverSyncedAt: new Date().toISOString() },
           membership: {
-            sharedHousehold: { ...requireAccount(state.device), ...details },
+            sharedHousehold: { ...account, ...details },
             linkedHouseholdId: null,
             isCopyOfferOpen: hasAnyRecords(countRecords(offeredRecords)),
           },
