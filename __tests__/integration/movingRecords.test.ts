@@ -29,6 +29,7 @@ import {
   deleteShoppingEntry,
 } from '../../store/shopping/shoppingEntryThunks';
 import { selectListEntries } from '../../store/shopping/shoppingSelectors';
+import { setTestDate } from '../../test-utils/clock';
 import {
   createFamily,
   createOwnerDevice,
@@ -44,11 +45,15 @@ import {
   TestDevice,
 } from '../../test-utils/testDevice';
 
+const DAY_MS = 86_400_000;
+
 async function startAccountSync(device) {
   await signInDevice(device);
   await device.dispatch(shareHousehold('Olive'));
   return getAccountEmail(device);
 }
+
+afterEach(() => jest.useRealTimers());
 
 describe('Signing out of account sync', () => {
   let phone;
@@ -96,6 +101,34 @@ describe('Signing out of account sync', () => {
     await phone.dispatch(deleteItems([rice.id]));
 
     await signInDevice(phone, email);
+
+    expect(phone.getItemNames()).toEqual([]);
+  });
+
+  it('should not revive an item that another device deleted before an offline sign-out', async () => {
+    const tablet = await TestDevice.start();
+    await signInDevice(phone, email);
+    await signInDevice(tablet, email);
+    phone.setIsOnline(false);
+    await tablet.dispatch(deleteItems([rice.id]));
+    await tablet.runSync();
+    await phone.dispatch(signOut());
+    phone.setIsOnline(true);
+    await signInDevice(phone, email);
+
+    await phone.dispatch(signOut());
+
+    expect(phone.getItemNames()).toEqual([]);
+  });
+
+  it('should not revive a deleted item when the clock is ahead', async () => {
+    setTestDate(Date.now() + DAY_MS);
+    await signInDevice(phone, email);
+    await phone.dispatch(signOut());
+    await signInDevice(phone, email);
+    await phone.dispatch(deleteItems([rice.id]));
+
+    await phone.dispatch(signOut());
 
     expect(phone.getItemNames()).toEqual([]);
   });

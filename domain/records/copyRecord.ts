@@ -1,7 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import { addMillisecond, getLaterDate } from '../../utils/dates';
-import { buildLiveRecord, readEditState } from './editState';
+import { buildLiveRecord, getEditedAt, readEditState } from './editState';
 import { mergeEditStates, mergeRecords } from './mergeRecords';
 import { createRecordStamp, type EditOrigin } from './recordEdit';
 
@@ -9,7 +9,7 @@ import { createRecordStamp, type EditOrigin } from './recordEdit';
  * How a record from another household or an export meets a deletion:
  * - `share`: a tombstone on either side stops the copy, unless the record was created after it. The stored `editedAt` is kept.
  * - `import`: a record that is absent or deleted is added as a new edit.
- * - `keep`: a live record survives every deletion before `origin.editedAtMs`.
+ * - `keep`: a live record survives every deletion before `origin.editedAtMs`, and a tombstone every copy before it.
  * - `merge`: the later of the edit and the deletion wins.
  */
 export type CopyMode = 'share' | 'import' | 'keep' | 'merge';
@@ -25,6 +25,27 @@ function raiseEditedAt(record: SyncRecord, origin: EditOrigin): SyncRecord {
     { ...state, editedAt },
     createRecordStamp(record, origin),
   );
+}
+
+/** An earlier copy may have raised the `editedAt` of `storedRecord`. That alone must not let it survive `tombstone`. */
+function raiseDeletedAt(
+  tombstone: SyncRecord,
+  storedRecord: SyncRecord,
+  origin: EditOrigin,
+): SyncRecord {
+  const { values, groupVersions, editedAt } = readEditState(storedRecord);
+  const deletedAt = getEditedAt(tombstone);
+  const hasLaterChange = [
+    ...Object.values(groupVersions),
+    ...(values.uses ?? []).map(use => use.occurredAt),
+  ].some(instant => instant > deletedAt);
+  const isRaisedByCopy =
+    !hasLaterChange &&
+    editedAt > deletedAt &&
+    Date.parse(editedAt) <= origin.editedAtMs;
+  return isRaisedByCopy
+    ? { ...tombstone, deletedAt: editedAt, isPrivateOnly: true }
+    : tombstone;
 }
 
 function mergeIntoSharedRecord(
@@ -76,6 +97,8 @@ export function copyRecord(
   let copiedRecord = record;
   if (mode === 'keep' && record.data) {
     copiedRecord = raiseEditedAt(record, origin);
+  } else if (mode === 'keep' && storedRecord?.data) {
+    copiedRecord = raiseDeletedAt(record, storedRecord, origin);
   } else if (mode === 'import' && !storedRecord?.data) {
     const editedAtMs = Date.parse(
       createRecordStamp(storedRecord, origin).updatedAt,
