@@ -285,6 +285,17 @@ describe('An owner with an iCloud tablet that is not signed in', () => {
     expect(phone.getItemNames()).toEqual(['Eggs']);
   });
 
+  it('should keep the items on Stop sharing after a tablet whose clock is ahead deletes all data', async () => {
+    setTestDate(Date.now() + DAY_MS);
+    await tablet.dispatch(deleteAllData());
+    jest.useRealTimers();
+    await syncDevices(tablet, phone);
+
+    await phone.dispatch(stopSharing());
+
+    expect(phone.getItemNames()).toEqual(['Eggs']);
+  });
+
   it('should keep the name of the household on Stop sharing', async () => {
     await phone.dispatch(renameHousehold('The Flat'));
 

@@ -1,4 +1,7 @@
+import { loadLiveRecords } from '../../database/recordRepository';
+import { copyRecordsToHousehold } from '../../database/recordWriter';
 import { loadSyncPosition } from '../../database/syncCursorRepository';
+import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
 import type { ServerLock } from '../../sync/syncLoop';
@@ -38,10 +41,15 @@ export function deleteOwnedHousehold(
     );
     await dispatch(
       runStoreTransaction(async (transaction, state) => {
-        await retainOwnerRecords(
+        const origin = createEditOrigin(state);
+        await retainOwnerRecords(transaction, household, origin);
+        // Restores the records whose private tombstone is later than origin, because of clock skew.
+        await copyRecordsToHousehold(
           transaction,
-          household,
-          createEditOrigin(state),
+          PRIVATE_HOUSEHOLD_ID,
+          await loadLiveRecords(transaction, householdId),
+          'import',
+          origin,
         );
         return switchActiveHousehold(transaction, state, {});
       }),
