@@ -10,6 +10,8 @@ import {
   deleteItems,
   updateItem,
 } from '../../store/items/itemThunks';
+import { selectNamedLocations } from '../../store/items/locationSelectors';
+import { addLocation } from '../../store/items/locationThunks';
 import { deleteAccount, signOut } from '../../store/membership/accountThunks';
 import {
   joinHousehold,
@@ -28,7 +30,11 @@ import {
   addShoppingEntries,
   deleteShoppingEntry,
 } from '../../store/shopping/shoppingEntryThunks';
-import { selectListEntries } from '../../store/shopping/shoppingSelectors';
+import { createShoppingList } from '../../store/shopping/shoppingListThunks';
+import {
+  selectListEntries,
+  selectShoppingLists,
+} from '../../store/shopping/shoppingSelectors';
 import { setTestDate } from '../../test-utils/clock';
 import {
   createFamily,
@@ -181,6 +187,26 @@ describe('A member', () => {
       await member.runSync();
 
       expect(member.getItemNames()).toEqual(['Steak', 'Tofu']);
+    },
+  );
+
+  it.each([
+    ['list', createShoppingList('Garage'), selectShoppingLists],
+    ['location', addLocation('Garage', 'freezer'), selectNamedLocations],
+  ])(
+    'should keep a %s that they added offline before their removal',
+    async (_description, thunk, selectRecords) => {
+      await joinOwner(member, owner, false);
+      member.setIsOnline(false);
+      await member.dispatch(thunk);
+
+      await removeFromHousehold(owner, member);
+      member.setIsOnline(true);
+      await member.runSync();
+
+      expect(selectRecords(member.getState())).toMatchObject([
+        { name: 'Garage' },
+      ]);
     },
   );
 

@@ -13,6 +13,13 @@ interface MemberRecords {
   privateRecords: SyncRecord[];
 }
 
+/** A list or a location has no `createdBy`, so every queued one counts. */
+function isOwnQueuedRecord(record: SyncRecord, memberId: string): boolean {
+  return record.type === 'item' || record.type === 'shoppingEntry'
+    ? record.data?.createdBy === memberId
+    : record.data !== undefined;
+}
+
 /** Returns what a member keeps of a shared household: what they brought, and what they created but did not push. */
 export function listRetainedRecords(
   { sharedRecords, queuedKeys, privateRecords }: MemberRecords,
@@ -22,9 +29,7 @@ export function listRetainedRecords(
     sharedRecords,
     queuedKeys,
     formatRecordKey,
-  ).filter(
-    ({ data }) => data && 'createdBy' in data && data.createdBy === memberId,
-  );
+  ).filter(record => isOwnQueuedRecord(record, memberId));
   return union(
     intersectionBy(sharedRecords, privateRecords, formatRecordKey),
     createdRecords,
