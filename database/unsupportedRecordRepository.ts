@@ -3,6 +3,7 @@ import {
   syncRecordSchema,
   type RecordEnvelope,
 } from '../shared/records/syncRecord';
+import { queryRecords } from './recordRepository';
 import { writeRemoteRecords } from './recordWriter';
 
 /** Stores the latest version of each record that this release cannot read. */
@@ -18,6 +19,19 @@ export async function saveUnsupportedRecords(
      WHERE excluded.updated_at >= updated_at`,
     [householdId, JSON.stringify(records)],
   );
+}
+
+export async function copyUnsupportedRecords(
+  transaction: SqlTransaction,
+  sourceHouseholdId: string,
+  targetHouseholdId: string,
+): Promise<void> {
+  const records = await queryRecords(
+    transaction,
+    'SELECT record FROM unsupported_records WHERE household_id = ?',
+    [sourceHouseholdId],
+  );
+  await saveUnsupportedRecords(transaction, targetHouseholdId, records);
 }
 
 /** Merges the records that an earlier release stored unread and this one can read. */

@@ -4,6 +4,7 @@ import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
 import { ApiError } from '../../services/api/apiError';
 import { selectActiveHouseholdId } from '../../store/device/deviceSelectors';
 import { countUnsharedRecords } from '../../store/membership/privateRecords';
+import { stopSharing } from '../../store/membership/stopSharing';
 import { commitChanges } from '../../store/records/commitChanges';
 import { runBackgroundRefresh } from '../../store/runBackgroundRefresh';
 import {
@@ -38,6 +39,15 @@ function getEntries(device) {
 
 function createStaticFetch(status, body) {
   return async () => new Response(body, { status });
+}
+
+/** Restarts the app with every unsupported record readable. */
+async function simulateAppUpdate(device) {
+  await queryRows(
+    device.services.database,
+    `UPDATE unsupported_records SET record = json_set(record, '$.type', 'item', '$.schemaVersion', 1)`,
+  );
+  await device.restartApp();
 }
 
 describe('Sync through the server', () => {
@@ -288,14 +298,17 @@ describe('Sync through the server', () => {
       });
 
       it('should show the record once a release can read it', async () => {
-        await queryRows(
-          member.services.database,
-          `UPDATE unsupported_records SET record = json_set(record, '$.type', 'item', '$.schemaVersion', 1)`,
-        );
-
-        await member.restartApp();
+        await simulateAppUpdate(member);
 
         expect(member.getItemNames()).toEqual(['Milk', 'Unreadable']);
+      });
+
+      it('should keep the record on Stop sharing', async () => {
+        await owner.dispatch(stopSharing());
+
+        await simulateAppUpdate(owner);
+
+        expect(owner.getItemNames()).toEqual(['Milk', 'Unreadable']);
       });
     },
   );

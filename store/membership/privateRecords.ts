@@ -9,6 +9,7 @@ import {
   clearRejections,
   loadQueuedRecords,
 } from '../../database/syncQueueRepository';
+import { copyUnsupportedRecords } from '../../database/unsupportedRecordRepository';
 import type { SharedHouseholdCopy } from '../../domain/device/membership';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import {
@@ -117,6 +118,7 @@ export async function retainOwnerRecords(
     'keep',
     origin,
   );
+  await copyUnsupportedRecords(transaction, household.id, PRIVATE_HOUSEHOLD_ID);
 }
 
 export async function retainMemberRecords(
