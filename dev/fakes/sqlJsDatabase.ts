@@ -34,6 +34,10 @@ export class SqlJsDatabase implements SqlDatabase {
         const sqlJs = await initSqlJs(this.options.sqlJsConfig);
         const bytes = await this.options.file?.readBytes();
         this.connection = new sqlJs.Database(bytes);
+        // Avoids calls to sql.js's slow emulated file system in every transaction.
+        this.connection.run(
+          'PRAGMA journal_mode = MEMORY; PRAGMA locking_mode = EXCLUSIVE',
+        );
       }
     });
   }

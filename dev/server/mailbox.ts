@@ -26,6 +26,7 @@ export async function startMailbox(): Promise<Mailbox> {
   const smtpServer = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
+    greetingDelay: 0,
     onRcptTo(_address, _session, callback): void {
       callback(isRefusing ? new Error('Recipient refused') : null);
     },
