@@ -11,7 +11,7 @@ const DEVICE_TABLES = [
   'device_state',
   'icloud_keys',
   'product_cache',
-  'reminder_announcements',
+  'reminder_deliveries',
 ];
 
 /** Removes this device's copy of every household except `retainedIds`. It writes no tombstones, so nothing syncs. */

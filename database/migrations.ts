@@ -110,16 +110,15 @@ export const MIGRATIONS: string[][] = [
     `ALTER TABLE product_cache ADD COLUMN amount TEXT`,
     `ALTER TABLE sync_cursors ADD COLUMN epoch TEXT`,
     // One row per notification, because a weekly check-in has no item.
-    `ALTER TABLE reminder_announcements RENAME TO item_announcements`,
-    `CREATE TABLE reminder_announcements (
+    `CREATE TABLE reminder_deliveries (
       delivery_date TEXT NOT NULL PRIMARY KEY,
       scheduled_at TEXT NOT NULL,
       items TEXT NOT NULL
     )`,
-    `INSERT INTO reminder_announcements
+    `INSERT INTO reminder_deliveries
      SELECT date(scheduled_at, 'localtime') AS delivery_date, min(scheduled_at),
        json_group_array(json_object('id', item_id, 'expiresAt', expires_at))
-     FROM item_announcements GROUP BY delivery_date`,
-    `DROP TABLE item_announcements`,
+     FROM reminder_announcements GROUP BY delivery_date`,
+    `DROP TABLE reminder_announcements`,
   ],
 ];

@@ -13,6 +13,11 @@ import { cacheItemProducts } from './productCacheRepository';
 import { findRecords, upsertRecords } from './recordRepository';
 import { dequeueRecords, enqueueRecords } from './syncQueueRepository';
 
+type RecordUpdater<Input> = (
+  input: Input,
+  storedRecord: SyncRecord | undefined,
+) => SyncRecord | undefined;
+
 /**
  * Stores the version that `getNextRecord` returns for each of `inputs`, unless that is the stored one.
  * An input sees the result of an earlier input with the same key.
@@ -21,10 +26,7 @@ async function updateRecords<Input extends RecordKey>(
   transaction: SqlTransaction,
   householdId: string,
   inputs: Input[],
-  getNextRecord: (
-    input: Input,
-    storedRecord: SyncRecord | undefined,
-  ) => SyncRecord | undefined,
+  getNextRecord: RecordUpdater<Input>,
 ): Promise<RecordChange[]> {
   if (inputs.length === 0) {
     return [];
@@ -54,10 +56,7 @@ export async function writeLocalRecords<Input extends RecordKey>(
   transaction: SqlTransaction,
   householdId: string,
   inputs: Input[],
-  getNextRecord: (
-    input: Input,
-    storedRecord: SyncRecord | undefined,
-  ) => SyncRecord | undefined,
+  getNextRecord: RecordUpdater<Input>,
 ): Promise<RecordChange[]> {
   const changes = await updateRecords(
     transaction,

@@ -10,7 +10,7 @@ export async function loadDeliveries(
 ): Promise<ReminderDelivery[]> {
   const rows = await transaction.execute<DeliveryTime & { items: string }>(
     `SELECT delivery_date AS deliveryDate, scheduled_at AS scheduledAt, items
-     FROM reminder_announcements ORDER BY delivery_date`,
+     FROM reminder_deliveries ORDER BY delivery_date`,
   );
   return rows.map(row => ({
     ...row,
@@ -25,7 +25,7 @@ export async function replaceFutureDeliveries(
   now: Date,
 ): Promise<void> {
   await transaction.execute(
-    `DELETE FROM reminder_announcements
+    `DELETE FROM reminder_deliveries
      WHERE scheduled_at > ? AND delivery_date NOT IN (SELECT value FROM json_each(?))`,
     [
       now.toISOString(),
@@ -38,9 +38,9 @@ export async function replaceFutureDeliveries(
     items: items.map(({ id, expiresAt }) => ({ id, expiresAt })),
   }));
   await transaction.execute(
-    `INSERT OR REPLACE INTO reminder_announcements (delivery_date, scheduled_at, items)
+    `INSERT OR REPLACE INTO reminder_deliveries (delivery_date, scheduled_at, items)
      SELECT value ->> 'deliveryDate', value ->> 'scheduledAt', value ->> 'items' FROM json_each(?)
-     EXCEPT SELECT delivery_date, scheduled_at, items FROM reminder_announcements`,
+     EXCEPT SELECT delivery_date, scheduled_at, items FROM reminder_deliveries`,
     [JSON.stringify(rows)],
   );
 }
@@ -50,7 +50,7 @@ export async function deleteDeliveriesBefore(
   date: string,
 ): Promise<void> {
   await transaction.execute(
-    'DELETE FROM reminder_announcements WHERE delivery_date < ?',
+    'DELETE FROM reminder_deliveries WHERE delivery_date < ?',
     [date],
   );
 }

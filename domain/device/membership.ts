@@ -26,7 +26,7 @@ export const membershipSchema = z.object({
 });
 
 export type SharedHouseholdCopy = z.infer<typeof sharedHouseholdCopySchema>;
-export type Membership = z.infer<typeof membershipSchema>;
+type Membership = z.infer<typeof membershipSchema>;
 
 /** The active household is the one that the app shows: the shared one when there is one. */
 export function getActiveHouseholdId({ sharedHousehold }: Membership): string {

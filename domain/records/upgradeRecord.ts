@@ -9,8 +9,7 @@ import {
 import { DATE_FORMAT } from '../../utils/dates';
 import type { RecordValues } from './editState';
 
-export type VersionedRecord = SyncRecord &
-  Required<Pick<SyncRecord, 'versions'>>;
+type VersionedRecord = SyncRecord & Required<Pick<SyncRecord, 'versions'>>;
 
 /** The fields that version 2 added to groups that version 1 already had. */
 const VERSION_2_FIELD_NAMES = [

@@ -5,21 +5,16 @@ export type ClientErrorCode =
   'network_error' | 'timeout' | 'cancelled' | 'invalid_response';
 
 export class ApiError extends Error {
-  /** An `ApiErrorCode`, a `ClientErrorCode`, or a code from a later server release. */
-  readonly code: string;
-  /** Null unless the reply had the API's error format, so a proxy's status is never trusted. */
-  readonly statusCode: number | null;
-
   constructor(
-    code: string,
+    /** An `ApiErrorCode`, a `ClientErrorCode`, or a code from a later server release. */
+    readonly code: string,
     message: string,
-    statusCode: number | null = null,
+    /** Null unless the reply had the API's error format, so a proxy's status is never trusted. */
+    readonly statusCode: number | null = null,
     readonly reason?: string,
   ) {
     super(message);
     this.name = 'ApiError';
-    this.code = code;
-    this.statusCode = statusCode;
   }
 }
 

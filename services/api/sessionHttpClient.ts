@@ -6,14 +6,12 @@ export type UnauthorizedHandler = (error: ApiError) => Promise<void>;
 
 /** Sends requests with the stored session token. */
 export class SessionHttpClient {
-  private readonly httpClient: HttpClient;
-  private readonly secureStorage: SecureStorage;
   private unauthorizedHandler: UnauthorizedHandler | null = null;
 
-  constructor(httpClient: HttpClient, secureStorage: SecureStorage) {
-    this.httpClient = httpClient;
-    this.secureStorage = secureStorage;
-  }
+  constructor(
+    private readonly httpClient: HttpClient,
+    private readonly secureStorage: SecureStorage,
+  ) {}
 
   /** `handler` runs when the server refuses the current token, before the request rejects. */
   setUnauthorizedHandler(handler: UnauthorizedHandler): void {

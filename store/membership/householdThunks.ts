@@ -5,6 +5,7 @@ import {
   requireSharedHouseholdId,
 } from '../../sync/server/accountGuards';
 import { selectSharedHousehold } from '../device/deviceSelectors';
+import { updateDeviceState } from '../device/deviceThunks';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk } from '../types';
 import { attemptServerSync, runWithServerLock } from './serverLock';
@@ -13,19 +14,14 @@ import { closeMembership, closeSharedCopy } from './sharedCopy';
 function updateSharedCopy(
   buildChanges: (copy: SharedHouseholdCopy) => Partial<SharedHouseholdCopy>,
 ): AppThunk {
-  return commitChanges(
-    ({
-      device: {
-        membership: { sharedHousehold: copy },
+  return updateDeviceState(state => {
+    const copy = selectSharedHousehold(state);
+    return {
+      membership: {
+        sharedHousehold: copy && { ...copy, ...buildChanges(copy) },
       },
-    }) => ({
-      deviceState: {
-        membership: {
-          sharedHousehold: copy && { ...copy, ...buildChanges(copy) },
-        },
-      },
-    }),
-  );
+    };
+  });
 }
 
 export function renameHousehold(name: string): AppThunk {

@@ -46,7 +46,7 @@ export class ReminderReconciler {
         settings,
         now,
       );
-      // An inexact Android alarm can still be pending after its time; cancelling it would lose it.
+      // On Android, WorkManager can deliver a reminder after its time; cancelling it would lose it.
       const dueId = findDueReminderId(activeItems, deliveries, settings, now);
 
       await this.cancelRemindersExcept(
