@@ -124,6 +124,20 @@ describe('Stop sharing', () => {
     expect(owner.getItemNames()).toEqual(['Bread']);
   });
 
+  it('should succeed when another request deletes the household first', async () => {
+    const owner = await createOwnerDevice();
+    owner.fetch = async (url, init) => {
+      if (init.method === 'DELETE') {
+        await fetch(url, init);
+      }
+      return fetch(url, init);
+    };
+
+    await owner.dispatch(stopSharing());
+
+    expect(selectSharedHousehold(owner.getState())).toBeNull();
+  });
+
   it('should not restore a private item that was deleted while shared', async () => {
     const owner = await TestDevice.start();
     const item = await owner.addItem('Milk');

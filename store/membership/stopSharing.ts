@@ -14,11 +14,7 @@ import { runStoreTransaction } from '../runStoreTransaction';
 import type { AppThunk } from '../types';
 import { retainOwnerRecords } from './privateRecords';
 import { runWithServerLock } from './serverLock';
-import {
-  closeMembership,
-  closeRevokedCopy,
-  switchActiveHousehold,
-} from './sharedCopy';
+import { closeMembership, switchActiveHousehold } from './sharedCopy';
 
 const MAX_ATTEMPT_COUNT = 5;
 
@@ -77,11 +73,19 @@ export function deleteOwnedHousehold(
 
 export function stopSharing(): AppThunk {
   return runWithServerLock(lock => async (dispatch, getState) => {
-    await dispatch(closeRevokedCopy(lock));
-    if (selectSharedHousehold(getState())) {
+    if (!selectSharedHousehold(getState())) {
+      return;
+    }
+    try {
       await dispatch(
         deleteOwnedHousehold(lock, requireSharedHouseholdId(getState().device)),
       );
+    } catch (error) {
+      if (!hasApiErrorCode(error, 'membership_revoked')) {
+        throw error;
+      }
+      // An interrupted attempt or another device has deleted the household.
+      await dispatch(closeMembership(lock));
     }
   });
 }
