@@ -75,6 +75,21 @@ describe('matchUsage', () => {
     ).toEqual(expectedChanges);
   });
 
+  it.each([
+    ['used 8 ounces of whole milk', 0.227],
+    ['used 100 ml of mince', 100],
+  ])('should estimate %p at the density of water', (text, expectedQuantity) => {
+    expect(matchText(text).changes).toMatchObject([
+      { quantity: expectedQuantity, isQuantityAssumed: true },
+    ]);
+  });
+
+  it('should assume half when the estimate exceeds the item', () => {
+    expect(matchText('used 3 cups of mince').changes).toMatchObject([
+      { quantity: 250, isQuantityAssumed: true },
+    ]);
+  });
+
   it('should not use up a bag for two of its pieces', () => {
     expect(matchText('used two carrots').changes).toMatchObject([
       { quantity: 0.5, isQuantityAssumed: true },

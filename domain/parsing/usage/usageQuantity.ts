@@ -1,6 +1,6 @@
 import { convertQuantity } from '../../../shared/amounts/quantity';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
-import type { Amount, Item } from '../../../shared/records/item';
+import type { Amount, Item, Unit } from '../../../shared/records/item';
 import { isCountableUnit } from '../../items/quantityStep';
 import { isPluralName } from '../voice/phrases';
 import type { UsageAction, UsageStatement } from './types';
@@ -15,6 +15,14 @@ interface RequestedQuantity {
 const SINGLE_PIECE_PACKAGES = ['pot', 'can', 'bottle', 'pouch', 'sachet'];
 /** Pieces that are bought whole, as a package is. */
 const WHOLE_PIECE_UNITS = ['loaf', 'head', 'bunch', 'bulb', 'block', 'bar'];
+
+/** Converts between mass and volume at the density of water. */
+const WATER_EQUIVALENT_UNITS: Partial<Record<Unit, Unit>> = {
+  g: 'ml',
+  kg: 'l',
+  ml: 'g',
+  l: 'kg',
+};
 
 function isPackageAmount({ unit, displayUnit = '' }: Amount): boolean {
   return unit === 'pack' || WHOLE_PIECE_UNITS.includes(displayUnit);
@@ -56,6 +64,17 @@ function assumePartialQuantity({ quantity, unit }: Item): RequestedQuantity {
   };
 }
 
+/** Estimates a mass of an item measured by volume, or the reverse, if the item holds that much. */
+function estimateQuantity(amount: Amount, item: Item): RequestedQuantity {
+  const unit = WATER_EQUIVALENT_UNITS[amount.unit];
+  const quantity = unit
+    ? convertQuantity({ ...amount, unit }, item.unit)
+    : null;
+  return quantity !== null && quantity <= item.quantity
+    ? { quantity, isAssumed: true }
+    : assumePartialQuantity(item);
+}
+
 function convertSpokenAmount(
   amount: Amount,
   hasUnit: boolean,
@@ -71,7 +90,7 @@ function convertSpokenAmount(
   // An item that is not counted in packages is taken to be one package.
   return isPackageAmount(amount)
     ? { quantity: amount.quantity * item.quantity, isAssumed: true }
-    : assumePartialQuantity(item);
+    : estimateQuantity(amount, item);
 }
 
 function assumeQuantity(action: UsageAction, item: Item): RequestedQuantity {
