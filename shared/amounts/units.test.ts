@@ -51,3 +51,22 @@ describe('convertToDisplayAmount', () => {
     },
   );
 });
+
+describe('a small amount stored in kilograms or litres', () => {
+  it.each([
+    [0.113, 'kg', 0.25, 'lb'],
+    [0.227, 'kg', 0.5, 'lb'],
+    [0.118, 'l', 0.5, 'cup'],
+    [0.473, 'l', 0.125, 'gallon'],
+  ])(
+    'should show %d %s as %d %s',
+    (quantity, unit, expectedValue, displayUnit) => {
+      const { value } = convertToDisplayAmount(
+        { quantity, unit, displayUnit },
+        'en-US',
+      );
+
+      expect(value).toBe(expectedValue);
+    },
+  );
+});

@@ -93,6 +93,14 @@ export function convertToStoredAmount(
     : { quantity: roundQuantity(quantity), unit, displayUnit };
 }
 
+/** Hides the rounding of `storedQuantity`, from which `value` is converted: 0.113 kg is 0.25 lb, not 0.249 lb. */
+function roundConvertedValue(value: number, storedQuantity: number): number {
+  const shortValue = Number(value.toFixed(2));
+  const isEquivalent =
+    roundQuantity((storedQuantity * shortValue) / value) === storedQuantity;
+  return Number((isEquivalent ? shortValue : value).toPrecision(3));
+}
+
 /** Falls back to the stored unit when `displayUnit` is absent, unknown or of another dimension. */
 export function convertToDisplayAmount(
   amount: Amount,
@@ -105,9 +113,10 @@ export function convertToDisplayAmount(
     return { value: amount.quantity, unitName: amount.unit };
   }
   const value = quantity / getUnitSize(definition, locale);
-  // Three significant digits hide the rounding of the stored metric quantity.
   return {
-    value: definition.size ? Number(value.toPrecision(3)) : value,
+    value: definition.size
+      ? roundConvertedValue(value, amount.quantity)
+      : value,
     unitName: displayUnit,
   };
 }
