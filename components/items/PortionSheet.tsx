@@ -24,6 +24,9 @@ interface PortionSheetProps {
   onClose: () => void;
 }
 
+/** A part of one of these display units is measured in cups. */
+const LARGE_VOLUME_UNITS = ['gallon', 'quart'];
+
 /** Asks how much of `item` the `action` applies to. It saves nothing. */
 export default function PortionSheet({
   item,
@@ -33,14 +36,17 @@ export default function PortionSheet({
   onClose,
 }: PortionSheetProps): ReactElement {
   const { formatAmount } = useAppSelector(selectFormatters);
-  const form = usePortionForm(item, action, initialPortion);
+  const amount = LARGE_VOLUME_UNITS.includes(item.displayUnit ?? '')
+    ? { ...item, displayUnit: 'cup' }
+    : item;
+  const form = usePortionForm(amount, action, initialPortion);
   const remainingQuantity = subtractQuantity(
     item.quantity,
     getPortionQuantity(item, form.portion),
   );
   const remainderText =
     remainingQuantity > 0
-      ? formatAmount({ ...item, quantity: remainingQuantity })
+      ? formatAmount({ ...amount, quantity: remainingQuantity })
       : 'none';
 
   return (

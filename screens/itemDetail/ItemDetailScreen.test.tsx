@@ -145,6 +145,20 @@ describe('ItemDetailScreen', () => {
     expect(getItem().quantity).toBe(0.6);
   });
 
+  it('should take a part of a gallon in cups', async () => {
+    const { getItem } = await openItem({
+      quantity: 4.546,
+      unit: 'l',
+      displayUnit: 'gallon',
+    });
+    await pressButton('Use some');
+    await enterText('Amount (cups)', '2');
+
+    await pressButton('Use 2 cups');
+
+    expect(getItem()).toMatchObject({ quantity: 4.046, displayUnit: 'gallon' });
+  });
+
   it('should reject an amount above the quantity', async () => {
     await openItem({ quantity: 2 });
     await pressButton('Use some');
