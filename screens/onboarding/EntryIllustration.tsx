@@ -3,29 +3,36 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import IconCircle from '../../components/ui/IconCircle';
 import Typography from '../../components/ui/Typography';
-import ExampleFoodList from './ExampleFoodList';
-
-const EXAMPLE_FOODS = [
-  { emoji: '🥛', name: 'Milk', detail: '2 litres · Fridge', daysLeft: 7 },
-  { emoji: '🥚', name: 'Eggs', detail: '6 pcs · Fridge', daysLeft: 21 },
-  {
-    emoji: '🌽',
-    name: 'Frozen corn',
-    detail: '1 pack · Freezer',
-    daysLeft: 90,
-  },
-];
+import { getExampleAmounts } from '../../domain/region/exampleAmounts';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectRegion } from '../../store/device/regionSelectors';
+import ExampleFoodList, { type ExampleFood } from './ExampleFoodList';
 
 export default function EntryIllustration(): ReactElement {
+  const { volume, spokenVolume } = getExampleAmounts(
+    useAppSelector(selectRegion),
+  );
+  const foods: ExampleFood[] = [
+    { emoji: '🥛', name: 'Milk', amountText: volume, daysLeft: 7 },
+    { emoji: '🥚', name: 'Eggs', amountText: '6 pcs', daysLeft: 21 },
+    {
+      emoji: '🌽',
+      name: 'Frozen corn',
+      amountText: '1 bag',
+      location: 'freezer',
+      daysLeft: 90,
+    },
+  ];
+
   return (
     <View className="gap-3">
       <View className="flex-row items-center gap-3 rounded-card bg-primaryMuted p-4">
         <IconCircle icon={Mic} tone="primarySolid" size={46} />
         <Typography variant="subheading" color="primary" className="flex-1">
-          “Two litres of milk, six eggs and a bag of frozen corn”
+          “{spokenVolume} of milk, six eggs and a bag of frozen corn”
         </Typography>
       </View>
-      <ExampleFoodList foods={EXAMPLE_FOODS} />
+      <ExampleFoodList foods={foods} />
     </View>
   );
 }

@@ -1,11 +1,23 @@
 import type { ReactElement } from 'react';
 import DaysLeftBadge from '../../components/items/DaysLeftBadge';
+import { LOCATION_ICONS } from '../../components/items/locationIcons';
 import FoodRow from '../../components/ui/FoodRow';
 import RowGroup from '../../components/ui/RowGroup';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import type { StorageLocation } from '../../shared/records/item';
+import { LOCATION_LABELS } from '../../utils/locationLabels';
+
+export interface ExampleFood {
+  emoji: string;
+  name: string;
+  amountText: string;
+  /** Defaults to the fridge. */
+  location?: StorageLocation;
+  daysLeft: number;
+}
 
 interface ExampleFoodListProps {
-  foods: { emoji: string; name: string; detail: string; daysLeft: number }[];
+  foods: ExampleFood[];
 }
 
 /** Shows only the first of `foods` in the compact layout, so that the step's text stays in view. */
@@ -15,15 +27,23 @@ export default function ExampleFoodList({
   const visibleFoods = useIsCompactLayout() ? foods.slice(0, 1) : foods;
   return (
     <RowGroup>
-      {visibleFoods.map(({ emoji, name, detail, daysLeft }) => (
-        <FoodRow
-          key={name}
-          emoji={emoji}
-          name={name}
-          details={[{ text: detail }]}
-          trailing={<DaysLeftBadge daysLeft={daysLeft} />}
-        />
-      ))}
+      {visibleFoods.map(
+        ({ emoji, name, amountText, location = 'fridge', daysLeft }) => (
+          <FoodRow
+            key={name}
+            emoji={emoji}
+            name={name}
+            details={[
+              { text: amountText },
+              {
+                text: LOCATION_LABELS[location],
+                icon: LOCATION_ICONS[location],
+              },
+            ]}
+            trailing={<DaysLeftBadge daysLeft={daysLeft} />}
+          />
+        ),
+      )}
     </RowGroup>
   );
 }

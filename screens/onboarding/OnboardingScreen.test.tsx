@@ -1,6 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { PERMISSION_NAMES } from '../../dev/fakes/fakePermissionService';
 import { createTestServices } from '../../test-utils/createTestServices';
+import { US_REGION } from '../../test-utils/factories';
 import { renderApp, type RenderedApp } from '../../test-utils/renderApp';
 import { simulateFullDisk } from '../../test-utils/sqlite';
 import { pressButton } from '../../test-utils/userActions';
@@ -34,6 +35,19 @@ describe('OnboardingScreen', () => {
     await pressButton('Skip');
 
     expect(await screen.findByText('My Kitchen')).toBeOnTheScreen();
+  });
+
+  it('should give examples in the units of the region', async () => {
+    await renderApp({
+      isOnboarded: false,
+      deviceState: { preferences: { regionOverrides: US_REGION } },
+    });
+
+    await pressButton('Get started');
+
+    expect(
+      screen.getByText(/A gallon of milk/, { includeHiddenElements: true }),
+    ).toBeOnTheScreen();
   });
 
   it('should return to the previous step when Back is pressed', async () => {

@@ -1,4 +1,5 @@
 import clsx from 'clsx';
+import moment from 'moment';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Banner from '../../components/ui/Banner';
@@ -6,6 +7,13 @@ import Card from '../../components/ui/Card';
 import DividedList from '../../components/ui/DividedList';
 import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
+import { getExampleAmounts } from '../../domain/region/exampleAmounts';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectCurrentDate } from '../../store/app/appSlice';
+import {
+  selectFormatters,
+  selectRegion,
+} from '../../store/device/regionSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import { TABLE_FAILURE_MESSAGES, type TableFailure } from './tableMessages';
 
@@ -14,18 +22,21 @@ interface TableIntroductionProps {
   failure?: TableFailure;
 }
 
-const EXAMPLE_ROWS = [
-  ['Item', 'Amount', 'Use by'],
-  ['Milk', '2 litres', '16 Jan'],
-  ['Eggs', '12', '29 Jan'],
-  ['Peas', '400 g', '30 Sep'],
-];
-
 function ExampleTable(): ReactElement {
+  const { formatShortDate } = useAppSelector(selectFormatters);
+  const { volume, weight } = getExampleAmounts(useAppSelector(selectRegion));
+  const year = moment(useAppSelector(selectCurrentDate)).year();
+  const rows = [
+    ['Item', 'Amount', 'Use by'],
+    ['Milk', volume, formatShortDate(`${year}-01-16`)],
+    ['Eggs', '12', formatShortDate(`${year}-01-29`)],
+    ['Peas', weight, formatShortDate(`${year}-09-30`)],
+  ];
+
   return (
     <Card aria-hidden className="w-full max-w-[270px] overflow-hidden">
       <DividedList>
-        {EXAMPLE_ROWS.map((cells, rowIndex) => (
+        {rows.map((cells, rowIndex) => (
           <View
             key={rowIndex}
             className={clsx('flex-row', rowIndex === 0 && 'bg-primaryMuted')}

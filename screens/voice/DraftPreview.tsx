@@ -1,11 +1,15 @@
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import EmojiTile from '../../components/ui/EmojiTile';
+import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import DividedList from '../../components/ui/DividedList';
+import FoodRow from '../../components/ui/FoodRow';
 import SectionLabel from '../../components/ui/SectionLabel';
-import Typography from '../../components/ui/Typography';
+import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectTranscriptParser } from '../../store/drafts/transcriptThunks';
+import { selectLocationsById } from '../../store/items/locationSelectors';
 import { formatCount } from '../../utils/formatCount';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { MAX_LIST_LENGTH } from './useTranscriptForm';
@@ -14,11 +18,12 @@ interface DraftPreviewProps {
   transcript: string;
 }
 
-const MAX_TILE_COUNT = 3;
-
 /** Shows the latest items that the on-device parser finds in `transcript`. */
 function DraftPreview({ transcript }: DraftPreviewProps): ReactElement | null {
   const { formatAmount } = useAppSelector(selectFormatters);
+  const locationsById = useAppSelector(selectLocationsById);
+  // The user cannot scroll while holding the talk button.
+  const maxRowCount = useIsCompactLayout() ? 2 : 3;
   const parseText = useAppSelector(selectTranscriptParser);
   const { drafts } = parseText(transcript.slice(0, MAX_LIST_LENGTH), Infinity);
 
@@ -26,29 +31,24 @@ function DraftPreview({ transcript }: DraftPreviewProps): ReactElement | null {
     return null;
   }
   return (
-    <View className="gap-2.5">
+    <View>
       <SectionLabel title={`${formatCount(drafts.length, 'item')} so far`} />
-      <View className="flex-row gap-2">
-        {drafts.slice(-MAX_TILE_COUNT).map((draft, tileIndex) => (
-          <View
-            key={tileIndex}
-            accessible
-            className="max-w-[33%] flex-1 items-center rounded-card bg-surfaceMuted px-2 pb-3.5 pt-1.5"
-          >
-            <EmojiTile emoji={getItemEmoji(draft)} size={56} />
-            <Typography
-              variant="rowTitle"
-              numberOfLines={2}
-              className="w-full text-center"
-            >
-              {draft.name}
-            </Typography>
-            <Typography variant="caption" color="textMuted">
-              {formatAmount(draft)}
-            </Typography>
-          </View>
+      <DividedList>
+        {drafts.slice(-maxRowCount).map((draft, rowIndex) => (
+          <FoodRow
+            key={rowIndex}
+            emoji={getItemEmoji(draft)}
+            name={draft.name}
+            details={[
+              { text: formatAmount(draft) },
+              {
+                text: getItemLocation(draft, locationsById).name,
+                icon: LOCATION_ICONS[draft.location],
+              },
+            ]}
+          />
         ))}
-      </View>
+      </DividedList>
     </View>
   );
 }

@@ -3,19 +3,20 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Card from '../../components/ui/Card';
 import Typography from '../../components/ui/Typography';
+import { getExampleAmounts } from '../../domain/region/exampleAmounts';
+import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import {
   MAX_RECORDING_SECONDS,
   type Recording,
 } from '../../hooks/useRecording';
+import { selectRegion } from '../../store/device/regionSelectors';
 
 interface TranscriptCardProps {
   transcript: string;
   recording: Recording;
 }
 
-const EXAMPLE_TRANSCRIPT =
-  '“Two litres of milk, six eggs, and chicken that expires on Friday”';
 const MAX_VISIBLE_WORD_COUNT = 16;
 
 function formatSeconds(seconds: number): string {
@@ -35,6 +36,8 @@ export default function TranscriptCard({
   recording: { status, elapsedSeconds },
 }: TranscriptCardProps): ReactElement {
   const textVariant = useIsCompactLayout() ? 'heading' : 'titleSmall';
+  const { spokenVolume } = getExampleAmounts(useAppSelector(selectRegion));
+  const exampleTranscript = `“${spokenVolume} of milk, six eggs, and chicken that expires on Friday”`;
   const isRecording = status !== 'idle';
   const hasTranscript = transcript !== '';
   const idleLabel = hasTranscript ? 'We heard' : 'Try saying';
@@ -61,7 +64,7 @@ export default function TranscriptCard({
         variant={textVariant}
         color={hasTranscript ? 'text' : 'textMuted'}
       >
-        {hasTranscript ? getLatestWords(transcript) : EXAMPLE_TRANSCRIPT}
+        {hasTranscript ? getLatestWords(transcript) : exampleTranscript}
       </Typography>
     </Card>
   );

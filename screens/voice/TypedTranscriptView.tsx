@@ -9,6 +9,9 @@ import Button from '../../components/ui/Button';
 import IconButton from '../../components/ui/IconButton';
 import { MAX_LIST_LINE_COUNT } from '../../domain/parsing/voice/parseTranscript';
 import { splitLines } from '../../domain/parsing/voice/tokenize';
+import { getExampleAmounts } from '../../domain/region/exampleAmounts';
+import { useAppSelector } from '../../hooks/useAppStore';
+import { selectRegion } from '../../store/device/regionSelectors';
 import DraftPreview from './DraftPreview';
 import type { TranscriptForm } from './useTranscriptForm';
 
@@ -23,6 +26,7 @@ export default function TypedTranscriptView({
   form,
   onSpeak,
 }: TypedTranscriptViewProps): ReactElement {
+  const { volume } = getExampleAmounts(useAppSelector(selectRegion));
   const lineCount = splitLines(form.transcript).length;
   const previewText = useDeferredValue(form.transcript);
 
@@ -60,7 +64,7 @@ export default function TypedTranscriptView({
             : undefined
         }
         label="What did you buy?"
-        placeholder="2 litres of milk, eggs, frozen peas"
+        placeholder={`${volume} of milk, eggs, frozen peas`}
         hint={`Type or paste a sentence, or up to ${MAX_LIST_LINE_COUNT} lines.`}
         value={form.transcript}
         autoFocus

@@ -60,7 +60,7 @@ export interface TranscriptForm {
 export const MAX_LIST_LENGTH = 20_000;
 
 const NO_FOOD_MESSAGE =
-  'We didn’t catch any food. Try something like “six eggs and a litre of milk”.';
+  'We didn’t catch any food. Try something like “six eggs and a loaf of bread”.';
 const NOT_AT_HOME_MESSAGE =
   'That sounds like food you used, but we couldn’t find it in your kitchen.';
 const AI_FAILURE_MESSAGE =
