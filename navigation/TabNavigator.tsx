@@ -9,7 +9,7 @@ import Clock from 'lucide-react-native/icons/clock';
 import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import Settings from 'lucide-react-native/icons/settings';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
-import type { ReactElement } from 'react';
+import type { ComponentType, ReactElement } from 'react';
 import AccountScreen from '../screens/account/AccountScreen';
 import HouseholdScreen from '../screens/household/HouseholdScreen';
 import InventoryScreen from '../screens/inventory/InventoryScreen';
@@ -28,6 +28,7 @@ import WasteReportScreen from '../screens/waste/WasteReportScreen';
 import TabBar from './TabBar';
 import type {
   InventoryStackParamList,
+  SettingsDetailName,
   SettingsStackParamList,
   ShoppingStackParamList,
   TabParamList,
@@ -45,6 +46,22 @@ const ShoppingStack = createNativeStackNavigator<ShoppingStackParamList>();
 const UseNextStack = createNativeStackNavigator<UseNextStackParamList>();
 
 const InventoryStack = createNativeStackNavigator<InventoryStackParamList>();
+
+const SETTINGS_DETAIL_SCREENS: Record<SettingsDetailName, ComponentType> = {
+  Account: AccountScreen,
+  Household: HouseholdScreen,
+  SyncStatus: SyncStatusScreen,
+  Locations: LocationsScreen,
+  Region: RegionScreen,
+  Reminders: RemindersScreen,
+  Data: DataScreen,
+  About: AboutScreen,
+};
+
+function renderSettingsDetail(detailName: SettingsDetailName): ReactElement {
+  const DetailScreen = SETTINGS_DETAIL_SCREENS[detailName];
+  return <DetailScreen />;
+}
 
 function renderItemDetail(itemId: string, onClose: () => void): ReactElement {
   return <ItemDetailPane itemId={itemId} onClose={onClose} />;
@@ -91,15 +108,18 @@ function ShoppingStackNavigator(): ReactElement {
 function SettingsStackNavigator(): ReactElement {
   return (
     <SettingsStack.Navigator screenOptions={{ headerShown: false }}>
-      <SettingsStack.Screen name="Settings" component={SettingsScreen} />
-      <SettingsStack.Screen name="Account" component={AccountScreen} />
-      <SettingsStack.Screen name="Household" component={HouseholdScreen} />
-      <SettingsStack.Screen name="SyncStatus" component={SyncStatusScreen} />
-      <SettingsStack.Screen name="Locations" component={LocationsScreen} />
-      <SettingsStack.Screen name="Region" component={RegionScreen} />
-      <SettingsStack.Screen name="Reminders" component={RemindersScreen} />
-      <SettingsStack.Screen name="Data" component={DataScreen} />
-      <SettingsStack.Screen name="About" component={AboutScreen} />
+      <SettingsStack.Screen name="Settings">
+        {props => (
+          <SettingsScreen {...props} renderDetail={renderSettingsDetail} />
+        )}
+      </SettingsStack.Screen>
+      {Object.entries(SETTINGS_DETAIL_SCREENS).map(([name, component]) => (
+        <SettingsStack.Screen
+          key={name}
+          name={name as SettingsDetailName}
+          component={component}
+        />
+      ))}
     </SettingsStack.Navigator>
   );
 }

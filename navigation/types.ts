@@ -35,6 +35,12 @@ export type SettingsStackParamList = {
   About: undefined;
 };
 
+/** The screens that the wide layout shows beside Settings. */
+export type SettingsDetailName = Exclude<
+  keyof SettingsStackParamList,
+  'Settings'
+>;
+
 export type TabParamList = {
   InventoryTab: NavigatorScreenParams<InventoryStackParamList> | undefined;
   UseNextTab: NavigatorScreenParams<UseNextStackParamList> | undefined;

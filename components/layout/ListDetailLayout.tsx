@@ -7,11 +7,12 @@ import {
 import { useIsWideLayout } from '../../hooks/useIsWideLayout';
 import { LIST_COLUMN_WIDTH } from '../../theme/layout';
 import Logo from '../ui/Logo';
+import { IsDetailPaneContext } from './detailPaneContext';
 
 interface ListDetailLayoutProps {
   /** The list screen. */
   children: ReactNode;
-  /** A screen, such as a `StackScreenLayout` with `leadingButton="none"`. The logo replaces an absent one. */
+  /** A screen, such as a `StackScreenLayout`. The logo replaces an absent one. */
   detail?: ReactNode;
 }
 
@@ -35,7 +36,9 @@ export default function ListDetailLayout({
       {isWideLayout && (
         <SafeAreaInsetsContext value={{ ...insets, left: 0 }}>
           <View className="flex-1 border-l border-border">
-            {detail || (
+            {detail ? (
+              <IsDetailPaneContext value>{detail}</IsDetailPaneContext>
+            ) : (
               <View className="flex-1 items-center justify-center opacity-20">
                 <Logo size={96} />
               </View>

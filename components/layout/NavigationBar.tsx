@@ -1,11 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import X from 'lucide-react-native/icons/x';
-import type { ReactElement, ReactNode } from 'react';
+import { useContext, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import IconButton from '../ui/IconButton';
 import Typography from '../ui/Typography';
+import { IsDetailPaneContext } from './detailPaneContext';
 
 const LEADING_BUTTONS = {
   back: { icon: ChevronLeft, label: 'Back' },
@@ -15,6 +16,7 @@ const LEADING_BUTTONS = {
 export interface NavigationBarProps {
   title?: string;
   subtitle?: string;
+  /** Defaults to `back`, or to `none` in a detail pane. */
   leadingButton?: keyof typeof LEADING_BUTTONS | 'none';
   /** Defaults to `navigation.goBack`. */
   onLeadingPress?: () => void;
@@ -24,17 +26,19 @@ export interface NavigationBarProps {
 export default function NavigationBar({
   title,
   subtitle,
-  leadingButton = 'back',
+  leadingButton,
   onLeadingPress,
   trailing,
 }: NavigationBarProps): ReactElement {
   const navigation = useNavigation();
+  const isDetailPane = useContext(IsDetailPaneContext);
+  const buttonName = leadingButton ?? (isDetailPane ? 'none' : 'back');
   return (
     <View className="min-h-14 flex-row items-center px-2">
       <View className="min-w-16 items-start">
-        {leadingButton !== 'none' && (
+        {buttonName !== 'none' && (
           <IconButton
-            {...LEADING_BUTTONS[leadingButton]}
+            {...LEADING_BUTTONS[buttonName]}
             onPress={onLeadingPress ?? (() => navigation.goBack())}
           />
         )}

@@ -16,6 +16,8 @@ interface ListRowProps {
   /** Defaults to a chevron when `onPress` is set; null removes it. */
   trailing?: ReactNode;
   isDestructive?: boolean;
+  /** Highlights a pressable row. */
+  isSelected?: boolean;
   onPress?: () => void;
 }
 
@@ -28,6 +30,7 @@ export default function ListRow({
   icon,
   leading,
   isDestructive = false,
+  isSelected = false,
   onPress,
   trailing = onPress && (
     <Icon icon={ChevronRight} size={18} color="textMuted" />
@@ -72,8 +75,13 @@ export default function ListRow({
     <Pressable
       role="button"
       aria-label={[title, subtitle, value].filter(Boolean).join(', ')}
+      accessibilityState={{ selected: isSelected }}
       onPress={() => onPress()}
-      className={clsx(ROW_CLASS_NAME, 'active:opacity-60')}
+      className={clsx(
+        ROW_CLASS_NAME,
+        'active:opacity-60',
+        isSelected && '-mx-3.5 bg-primaryMuted px-3.5',
+      )}
     >
       {content}
     </Pressable>

@@ -21,7 +21,7 @@ export default function RowGroup({
   return (
     <View className={clsx('gap-1.5', className)}>
       {title !== undefined && <SectionLabel title={title} />}
-      <Card className="px-3.5">
+      <Card className="overflow-hidden px-3.5">
         <DividedList>{children}</DividedList>
       </Card>
     </View>

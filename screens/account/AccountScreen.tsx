@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import UserRound from 'lucide-react-native/icons/user-round';
 import Users from 'lucide-react-native/icons/users';
@@ -21,9 +22,13 @@ import {
 } from '../../store/device/deviceSelectors';
 import AccountActions from './AccountActions';
 
-export default function AccountScreen({
-  navigation,
-}: TabStackScreenProps<SettingsStackParamList, 'Account'>): ReactElement {
+type AccountNavigation = TabStackScreenProps<
+  SettingsStackParamList,
+  'Account'
+>['navigation'];
+
+export default function AccountScreen(): ReactElement {
+  const navigation = useNavigation<AccountNavigation>();
   const account = useAppSelector(selectAccount);
   const householdName = useAppSelector(selectHouseholdName);
 

@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import Link from 'lucide-react-native/icons/link';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
@@ -9,10 +10,6 @@ import SyncStatusCard from '../../components/sync/SyncStatusCard';
 import Button from '../../components/ui/Button';
 import SectionLabel from '../../components/ui/SectionLabel';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
-import type {
-  SettingsStackParamList,
-  TabStackScreenProps,
-} from '../../navigation/types';
 import {
   selectHouseholdName,
   selectIsOwner,
@@ -54,9 +51,8 @@ function EndMembershipButton(): ReactElement {
   );
 }
 
-export default function HouseholdScreen({
-  navigation,
-}: TabStackScreenProps<SettingsStackParamList, 'Household'>): ReactElement {
+export default function HouseholdScreen(): ReactElement {
+  const navigation = useNavigation();
   const isShared = useAppSelector(selectSharedHousehold) !== null;
   const otherMemberCount = useAppSelector(selectOtherMembers).length;
   const [sentInviteCount, setSentInviteCount] = useState(0);

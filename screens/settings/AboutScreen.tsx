@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import FileText from 'lucide-react-native/icons/file-text';
 import Heart from 'lucide-react-native/icons/heart';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
@@ -7,10 +8,6 @@ import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import ListRow from '../../components/ui/ListRow';
 import RowGroup from '../../components/ui/RowGroup';
 import Typography from '../../components/ui/Typography';
-import type {
-  SettingsStackParamList,
-  TabStackScreenProps,
-} from '../../navigation/types';
 
 const LEGAL_LINKS = [
   { page: 'privacy', title: 'Privacy', icon: ShieldCheck },
@@ -46,9 +43,8 @@ const HELP_TOPICS = [
   },
 ];
 
-export default function AboutScreen({
-  navigation,
-}: TabStackScreenProps<SettingsStackParamList, 'About'>): ReactElement {
+export default function AboutScreen(): ReactElement {
+  const navigation = useNavigation();
   return (
     <StackScreenLayout title="Help and privacy" contentClassName="gap-5">
       <RowGroup>

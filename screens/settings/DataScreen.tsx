@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import Download from 'lucide-react-native/icons/download';
 import FileSpreadsheet from 'lucide-react-native/icons/file-spreadsheet';
 import FileUp from 'lucide-react-native/icons/file-up';
@@ -9,10 +10,6 @@ import ListRow from '../../components/ui/ListRow';
 import RowGroup from '../../components/ui/RowGroup';
 import { useAppDispatch } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
-import type {
-  SettingsStackParamList,
-  TabStackScreenProps,
-} from '../../navigation/types';
 import { exportCsv } from '../../store/data/exportCsv';
 import { exportData } from '../../store/data/exportData';
 import DeleteAllDataButton from './DeleteAllDataButton';
@@ -21,9 +18,8 @@ import ImportRow from './ImportRow';
 const EXPORT_ERROR_MESSAGE =
   'Your data couldn’t be exported. Check that your phone has free space, then try again.';
 
-export default function DataScreen({
-  navigation,
-}: TabStackScreenProps<SettingsStackParamList, 'Data'>): ReactElement {
+export default function DataScreen(): ReactElement {
+  const navigation = useNavigation();
   const dispatch = useAppDispatch();
   const [shareExportFile] = useAsyncAction(
     () => dispatch(exportData()),

@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import Bell from 'lucide-react-native/icons/bell';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import Download from 'lucide-react-native/icons/download';
@@ -8,7 +9,7 @@ import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import Sparkles from 'lucide-react-native/icons/sparkles';
 import UserRound from 'lucide-react-native/icons/user-round';
 import Users from 'lucide-react-native/icons/users';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import SwitchRow from '../../components/forms/SwitchRow';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
 import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
@@ -18,7 +19,9 @@ import RowGroup from '../../components/ui/RowGroup';
 import { getCountryShortName } from '../../domain/region/countries';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useIsWideLayout } from '../../hooks/useIsWideLayout';
 import type {
+  SettingsDetailName,
   SettingsStackParamList,
   TabStackScreenProps,
 } from '../../navigation/types';
@@ -45,10 +48,19 @@ import WeeklyCheckInRow from './WeeklyCheckInRow';
 type SettingsScreenProps = TabStackScreenProps<
   SettingsStackParamList,
   'Settings'
->;
-type GroupProps = Pick<SettingsScreenProps, 'navigation'>;
+> & { renderDetail: (detailName: SettingsDetailName) => ReactElement };
 
-function KitchenGroup({ navigation }: GroupProps): ReactElement {
+interface LinkProps {
+  isSelected?: boolean;
+  onPress: () => void;
+}
+
+interface GroupProps {
+  /** Returns the props of the row that opens `detailName`. */
+  getLinkProps: (detailName: SettingsDetailName) => LinkProps;
+}
+
+function KitchenGroup({ getLinkProps }: GroupProps): ReactElement {
   const locationCount = useAppSelector(selectLocationOptions).length;
   const { countryCode, unitSystem } = useAppSelector(selectRegion);
   return (
@@ -57,20 +69,20 @@ function KitchenGroup({ navigation }: GroupProps): ReactElement {
         icon={Refrigerator}
         title="Locations"
         value={String(locationCount)}
-        onPress={() => navigation.navigate('Locations')}
+        {...getLinkProps('Locations')}
       />
       <ListRow
         icon={Globe}
         title="Region and units"
         value={`${getCountryShortName(countryCode)}, ${unitSystem}`}
-        onPress={() => navigation.navigate('Region')}
+        {...getLinkProps('Region')}
       />
       <ThemeRow />
     </RowGroup>
   );
 }
 
-function RemindersGroup({ navigation }: GroupProps): ReactElement {
+function RemindersGroup({ getLinkProps }: GroupProps): ReactElement {
   const { enabled, time } = useAppSelector(selectReminderSettings);
   const { formatTime } = useAppSelector(selectFormatters);
   return (
@@ -79,7 +91,7 @@ function RemindersGroup({ navigation }: GroupProps): ReactElement {
         icon={Bell}
         title="Daily reminder"
         value={enabled ? formatTime(time) : 'Off'}
-        onPress={() => navigation.navigate('Reminders')}
+        {...getLinkProps('Reminders')}
       />
       <WeeklyCheckInRow />
     </RowGroup>
@@ -95,7 +107,8 @@ function describeMembers(otherMembers: Member[]): string {
     : `${otherMembers.length + 1} people`;
 }
 
-function FamilyGroup({ navigation }: GroupProps): ReactElement {
+function FamilyGroup({ getLinkProps }: GroupProps): ReactElement {
+  const navigation = useNavigation();
   const account = useAppSelector(selectAccount);
   const otherMembers = useAppSelector(selectOtherMembers);
   const syncLabel = useAppSelector(
@@ -107,25 +120,33 @@ function FamilyGroup({ navigation }: GroupProps): ReactElement {
         icon={Users}
         title="Household"
         value={describeMembers(otherMembers)}
-        onPress={() => navigation.navigate('Household')}
+        {...getLinkProps('Household')}
       />
       <ListRow
         icon={RefreshCw}
         title="Sync"
         value={syncLabel}
-        onPress={() => navigation.navigate('SyncStatus')}
+        {...getLinkProps('SyncStatus')}
       />
-      <ListRow
-        icon={UserRound}
-        title={account ? 'Account' : 'Sign in'}
-        subtitle={account?.email}
-        onPress={() => navigation.navigate(account ? 'Account' : 'SignIn')}
-      />
+      {account ? (
+        <ListRow
+          icon={UserRound}
+          title="Account"
+          subtitle={account.email}
+          {...getLinkProps('Account')}
+        />
+      ) : (
+        <ListRow
+          icon={UserRound}
+          title="Sign in"
+          onPress={() => navigation.navigate('SignIn')}
+        />
+      )}
     </RowGroup>
   );
 }
 
-function DataGroup({ navigation }: GroupProps): ReactElement {
+function DataGroup({ getLinkProps }: GroupProps): ReactElement {
   const dispatch = useAppDispatch();
   const isPro = useAppSelector(selectIsPro);
   const hasConsent = useAppSelector(selectHasAiConsent);
@@ -146,7 +167,7 @@ function DataGroup({ navigation }: GroupProps): ReactElement {
       <ListRow
         icon={Download}
         title="Export, import or delete"
-        onPress={() => navigation.navigate('Data')}
+        {...getLinkProps('Data')}
       />
     </RowGroup>
   );
@@ -154,8 +175,23 @@ function DataGroup({ navigation }: GroupProps): ReactElement {
 
 export default function SettingsScreen({
   navigation,
+  renderDetail,
 }: SettingsScreenProps): ReactElement {
   const isPro = useAppSelector(selectIsPro);
+  const account = useAppSelector(selectAccount);
+  const isWideLayout = useIsWideLayout();
+  const [selectedName, setSelectedName] =
+    useState<SettingsDetailName>('Locations');
+  const hasDetail = selectedName !== 'Account' || account !== null;
+
+  function getLinkProps(detailName: SettingsDetailName): LinkProps {
+    return isWideLayout
+      ? {
+          isSelected: detailName === selectedName,
+          onPress: () => setSelectedName(detailName),
+        }
+      : { onPress: () => navigation.navigate(detailName) };
+  }
 
   function openPaywall(): void {
     navigation.navigate('Paywall');
@@ -176,19 +212,20 @@ export default function SettingsScreen({
           />
         )
       }
+      detail={hasDetail && renderDetail(selectedName)}
       contentClassName="gap-4 pt-1"
     >
       {!isPro && <FreePlanCard onOpenPaywall={openPaywall} />}
-      <KitchenGroup navigation={navigation} />
-      <RemindersGroup navigation={navigation} />
+      <KitchenGroup getLinkProps={getLinkProps} />
+      <RemindersGroup getLinkProps={getLinkProps} />
       <NotificationPermissionBanner />
-      <FamilyGroup navigation={navigation} />
-      <DataGroup navigation={navigation} />
+      <FamilyGroup getLinkProps={getLinkProps} />
+      <DataGroup getLinkProps={getLinkProps} />
       <RowGroup title="About">
         <ListRow
           icon={Info}
           title="Help and privacy"
-          onPress={() => navigation.navigate('About')}
+          {...getLinkProps('About')}
         />
       </RowGroup>
     </TabScreenLayout>
