@@ -24,6 +24,8 @@ interface OptionSheetProps<Value> {
   value?: Value;
   /** Adds a search field with this label, for a long list. */
   searchLabel?: string;
+  /** Returns an option that `query` finds although its label does not match. */
+  findRelatedValue?: (query: string) => Value | undefined;
   /** Called after `onClose`. */
   onSelect: (value: Value) => void;
   onClose: () => void;
@@ -34,13 +36,16 @@ export default function OptionSheet<Value extends string | number>({
   options,
   value,
   searchLabel,
+  findRelatedValue,
   onSelect,
   onClose,
 }: OptionSheetProps<Value>): ReactElement {
   const [query, setQuery] = useState('');
   const matchesQuery = createSearchPredicate(query);
-  const visibleOptions = options.filter(({ label }) =>
-    matchesQuery({ name: label }),
+  const relatedValue = findRelatedValue?.(query);
+  const visibleOptions = options.filter(
+    option =>
+      option.value === relatedValue || matchesQuery({ name: option.label }),
   );
 
   function chooseOption(option: SheetOption<Value>): void {

@@ -241,6 +241,15 @@ describe('Add item', () => {
     });
   });
 
+  it('should find a category by the name of one of its foods', async () => {
+    await openAddItem('Milk');
+    await pressButton(/^Category/);
+
+    await enterText('Search categories', 'chicken');
+
+    expect(screen.getByRole('radio', { name: 'Poultry' })).toBeOnTheScreen();
+  });
+
   it('should use the units and currency of the region', async () => {
     const { store } = await openAddItem('Milk', {
       deviceState: { preferences: { regionOverrides: US_REGION } },
