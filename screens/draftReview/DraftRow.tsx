@@ -15,6 +15,7 @@ import type { ItemDraft } from '../../domain/device/drafts';
 import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
 import { getExpiryState } from '../../domain/expiry/expiryState';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
@@ -59,11 +60,16 @@ function ExpiryButton({
   onToggle,
 }: DraftRowProps): ReactElement {
   const { formatShortDate } = useAppSelector(selectFormatters);
-  const { daysLeft, isEstimate } = getExpiryState(
+  const { hasDate, daysLeft, isEstimate } = getExpiryState(
     draft,
     useAppSelector(selectCurrentDate),
   );
-  const isMonthShown = isEstimate && daysLeft > MAX_DAY_PRECISION_DAYS;
+  // In the compact layout, a full date with its year would break the words of the name.
+  const isCompactLayout = useIsCompactLayout();
+  const isMonthShown =
+    (isEstimate || isCompactLayout) &&
+    hasDate &&
+    daysLeft > MAX_DAY_PRECISION_DAYS;
   const dateText = isMonthShown
     ? moment(draft.expiresAt).format('MMM YYYY')
     : formatShortDate(draft.expiresAt);

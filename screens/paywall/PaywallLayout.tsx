@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import clsx from 'clsx';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
@@ -48,7 +49,10 @@ export default function PaywallLayout({
     <StackScreenLayout
       title={isCompactLayout ? TITLE : undefined}
       leadingButton="close"
-      contentClassName="justify-center gap-4"
+      contentClassName={clsx(
+        'justify-center',
+        isCompactLayout ? 'gap-2' : 'gap-4',
+      )}
       footer={
         <>
           {footer}

@@ -1,5 +1,5 @@
 import { FlashList, type ListRenderItemInfo } from '@shopify/flash-list';
-import { clsx } from 'clsx';
+import clsx from 'clsx';
 import keyBy from 'lodash/keyBy';
 import partition from 'lodash/partition';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';

@@ -1,4 +1,4 @@
-import { clsx } from 'clsx';
+import clsx from 'clsx';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import ScreenBody from '../../components/layout/ScreenBody';

@@ -1,4 +1,4 @@
-import { clsx } from 'clsx';
+import clsx from 'clsx';
 import Clock from 'lucide-react-native/icons/clock';
 import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import Plus from 'lucide-react-native/icons/plus';
@@ -11,6 +11,7 @@ import ItemListLayout, {
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type {
   TabStackScreenProps,
   UseNextStackParamList,
@@ -36,6 +37,7 @@ export default function UseNextScreen({
   const formatters = useAppSelector(selectFormatters);
   const items = useAppSelector(selectUseNextItems);
   const currentDate = useAppSelector(selectCurrentDate);
+  const isCompactLayout = useIsCompactLayout();
   const hasItems = items.length > 0;
   const isStacked = useWindowDimensions().fontScale > MAX_COMPACT_FONT_SCALE;
   const rows = useMemo(
@@ -70,11 +72,12 @@ export default function UseNextScreen({
       footer={
         hasItems && (
           <View className={clsx('gap-2', !isStacked && 'flex-row')}>
-            <View className={clsx('flex-row', !isStacked && 'flex-1')}>
+            <View
+              className={clsx('justify-center', !isCompactLayout && 'flex-1')}
+            >
               <Button
                 label="I cooked"
-                icon={CookingPot}
-                className="flex-1"
+                icon={isCompactLayout ? undefined : CookingPot}
                 onPress={() => navigation.navigate('Cooked')}
               />
             </View>

@@ -1,4 +1,4 @@
-import { clsx } from 'clsx';
+import clsx from 'clsx';
 import Mic from 'lucide-react-native/icons/mic';
 import { useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
