@@ -56,6 +56,19 @@ beforeEach(() => {
 });
 
 describe('CookedScreen', () => {
+  it('should mark an estimated date', async () => {
+    const item = createTestItem({
+      expiresAt: '2027-01-09',
+      expirySource: 'suggested',
+    });
+
+    await openCookedScreen([item]);
+
+    expect(
+      screen.getByRole('button', { name: /, ~2 days$/ }),
+    ).toBeOnTheScreen();
+  });
+
   it('should record six foods with leftovers in 9 presses and one switch', async () => {
     const { describeItems } = await openCookedScreen();
 

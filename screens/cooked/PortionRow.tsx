@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { PORTION_LABELS } from '../../components/items/itemChangeLabels';
 import ChoiceControl from '../../components/ui/ChoiceControl';
 import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
-import { getDaysLeft } from '../../domain/expiry/expiry';
+import { getExpiryState } from '../../domain/expiry/expiryState';
 import { LAST_WEEK_DAY_OFFSET } from '../../domain/inventory/urgencyGroups';
 import {
   hasSeveralPieces,
@@ -37,7 +37,7 @@ function describeCondition(
   item: Item,
   currentDate: string,
 ): string | undefined {
-  const daysLeft = getDaysLeft(item.expiresAt, currentDate);
+  const { daysLeft, isEstimate } = getExpiryState(item, currentDate);
   if (item.location === 'freezer') {
     return 'Frozen';
   }
@@ -45,7 +45,7 @@ function describeCondition(
     return 'Opened';
   }
   return daysLeft <= LAST_WEEK_DAY_OFFSET
-    ? formatDaysLeft(daysLeft)
+    ? `${isEstimate ? '~' : ''}${formatDaysLeft(daysLeft)}`
     : undefined;
 }
 
