@@ -4,6 +4,9 @@ describe('getItemEmoji', () => {
   it.each([
     ['Cherry tomatoes', 'tender_vegetables', '🍅'],
     ['Tinned pineapple', 'canned', '🍍'],
+    ['Ground turkey', 'ground_meat', '🦃'],
+    ['Olive oil', 'condiments', '🥄'],
+    ['Honey', 'condiments', '🍯'],
     ['Mango bar', 'snacks', '🍪'],
     ['Zzyzx', 'fish', '🐟'],
     ['Lemon', 'non_food', '🧻'],

@@ -100,7 +100,7 @@ const CATEGORY_DEFINITIONS = {
   canned: { name: 'Cans & jars', icon: '🥫', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
     defaultShelfDays: { fridge: 365, freezer: 60, pantry: 365, opened: 3, thawed: 3 }, isFreezable: false,
     isChilledAfterOpening: true, openedRiskLevel: 'high' },
-  condiments: { name: 'Oils, sauces & spreads', icon: '🍯', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
+  condiments: { name: 'Oils, sauces & spreads', icon: '🥄', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
     defaultShelfDays: { fridge: 180, freezer: 180, pantry: 180, opened: 30, thawed: 4 }, isFreezable: false,
     isChilledAfterOpening: true },
   snacks: { name: 'Snacks, nuts & sweets', icon: '🍪', aisleId: 'snacks', defaultLocation: 'pantry', riskLevel: 'low',

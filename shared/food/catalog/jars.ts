@@ -105,7 +105,7 @@ export const JAR_GROUPS: FoodGroup[] = [
 
   // Spreads and syrups
   { categoryId: 'condiments', kind: 'staple', days: UNLIMITED_DAYS, isChilledAfterOpening: false,
-    foods: 'honey|blossom honey|orange blossom honey' },
+    foods: '🍯 honey|blossom honey|orange blossom honey' },
   { categoryId: 'condiments', kind: 'plantProduct', days: { fridge: 365, pantry: 365, opened: 180 },
     isChilledAfterOpening: false,
     foods: 'syrup, molasses|treacle, yeast extract|marmite|vegemite, bovril' },

@@ -40,7 +40,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
   { parentId: 'mince',
     foods: `beef mince|minced beef|ground beef|steak mince|ground chuck|ground round|ground sirloin|
     hamburger meat, pork mince|minced pork|ground pork, lamb mince|minced lamb|ground lamb,
-    turkey mince|minced turkey|ground turkey, chicken mince|minced chicken|ground chicken` },
+    🦃 turkey mince|minced turkey|ground turkey, 🍗 chicken mince|minced chicken|ground chicken` },
   { parentId: 'sausage',
     foods: `chipolata, bratwurst|brat, chorizo, merguez, boerewors, breakfast link, weisswurst,
     longaniza` },
