@@ -27,6 +27,7 @@ const SCREEN_PATHS = {
     'Recipe ideas',
     'Terms',
   ],
+  'upkeep screens': ['Use Next', /Check in/, 'Close', 'I cooked'],
   'shopping screens': ['Shopping', /^Groceries/, 'Move checked to inventory'],
   'settings screens': [
     'Settings',
