@@ -154,23 +154,61 @@ function isMeatFlavor(
   );
 }
 
-/** True for "pesto pasta", "bagel with cream cheese" and "cheese and onion roll", but not for "asiago bagel". */
-function isFillingOrSauce(
-  { food, startIndex, endIndex }: FoodMatch,
+function isAccompaniment(
+  { startIndex }: FoodMatch,
   product: FoodMatch,
   tokens: string[],
 ): boolean {
-  if (product.food.kind === 'bread') {
-    return (
-      food.kind === 'cheese' &&
-      (tokens[endIndex] === 'and' ||
-        tokens.slice(product.endIndex, startIndex).includes('with'))
-    );
+  return tokens.slice(product.endIndex, startIndex).includes('with');
+}
+
+/** True for "hummus wrap", "bagel with cheddar" and "egg and cress roll", but not for "asiago bagel". */
+function isFilling(
+  match: FoodMatch,
+  bread: FoodMatch,
+  tokens: string[],
+): boolean {
+  const { food, endIndex } = match;
+  if (['dips', 'soft_cheese'].includes(food.categoryId)) {
+    return true;
   }
   return (
-    product.food.kind === 'pasta' &&
-    (['cheese', 'sauce'].includes(food.kind) || isVarietyOf(food, 'sauce'))
+    (food.kind === 'cheese' || food.categoryId === 'eggs') &&
+    (['and', 'wrap'].includes(tokens[endIndex]) ||
+      isAccompaniment(match, bread, tokens))
   );
+}
+
+/** True for a filling, and for "pesto pasta", "couscous with feta" and "penne arrabbiata". */
+function isDishIngredient(
+  match: FoodMatch,
+  product: FoodMatch,
+  tokens: string[],
+): boolean {
+  const { food } = match;
+  const isServedWithProduct =
+    ['vegetable', 'cheese'].includes(food.kind) &&
+    isAccompaniment(match, product, tokens);
+  switch (product.food.kind) {
+    case 'bread':
+      return isFilling(match, product, tokens);
+    case 'pasta':
+      return (
+        isServedWithProduct ||
+        ['cheese', 'sauce'].includes(food.kind) ||
+        isVarietyOf(food, 'sauce')
+      );
+    case 'dessert':
+      return product.food.id === 'tart' && food.kind === 'cheese';
+    case 'grain':
+      return isServedWithProduct;
+    default:
+      return (
+        food.kind === 'pasta' &&
+        match.endIndex === product.startIndex &&
+        isVarietyOf(product.food, 'pasta sauce')
+      );
+  }
 }
 
 /** Returns whether the ingredients show that the product is cooked or filled: "ham baguette", "pesto pasta". */
@@ -190,7 +228,7 @@ function isMixedDish(
   return [...matches, ...secondaryMatches].some(match =>
     isMeat(match)
       ? !isMeatFlavor(match, product, tokens)
-      : isFillingOrSauce(match, product, tokens),
+      : isDishIngredient(match, product, tokens),
   );
 }
 

@@ -33,6 +33,16 @@ const CATEGORY_IDS_BY_RULE = {
     'Bagel with cream cheese': 'leftovers', 'Cheese and onion roll': 'leftovers', 'Tzatziki sauce': 'dips',
     'Avocado sauce': 'dips',
   },
+  'recognize a dish by its ingredients or style': {
+    'Hummus and carrot wrap': 'leftovers', 'Halloumi wrap': 'leftovers', 'Egg and cress roll': 'leftovers',
+    'Couscous with feta': 'leftovers',
+    'Penne arrabbiata': 'leftovers', 'Pasta primavera': 'leftovers', 'Dal makhani': 'leftovers', 'Brie tart': 'leftovers',
+    'Asiago bagel': 'bakery', 'Spinach fettuccine': 'dry_goods', 'Madras curry powder': 'spices',
+  },
+  'recognize chilled food that is named only by its flavor': {
+    'Lowfat Greek Strained With Honey': 'dairy', 'Ultra-Filtered Chocolate': 'dairy', 'Greek honey': 'condiments',
+    'Honey Smoked Ultra Thin': 'deli_meat', 'Honey smoked almonds': 'snacks',
+  },
   'read the form': {
     'Canned salmon': 'canned', 'Chunk Light Tuna In Water': 'canned', 'Peaches in light syrup': 'canned',
     'Dried apricots': 'dry_goods', 'Ground ginger': 'spices', 'Cooked rice': 'leftovers', 'Roast carrots': 'leftovers',

@@ -24,13 +24,15 @@ export const DAIRY_GROUPS: FoodGroup[] = [
   { categoryId: 'dairy', kind: 'dairyDessert', emoji: '🥣', days: { freezer: 60 },
     foods: `yogurt, quark, fromage frais|fromage blanc|petits filous, labneh, curd` },
   { parentId: 'yogurt',
-    foods: `plain yogurt|natural yogurt|dahi, skyr, soy yogurt, coconut yogurt, activia, chobani,
+    foods: `plain yogurt|natural yogurt|dahi, skyr, soy yogurt|soygurt, coconut yogurt, activia, chobani,
     fage, yoplait, oikos, danone|dannon, muller corner|mullerlight, gogurt|go gurt, frube, siggis,
-    noosa, liberte, danimals, onken` },
+    noosa, liberte, danimals, onken, yobaby|yotoddler|yokids, yocrunch, muller rice, cashewgurt,
+    oatgurt` },
   { parentId: 'plain yogurt', foods: 'greek yogurt|greek style yogurt|strained yogurt' },
   { categoryId: 'dairy', kind: 'dairyDessert', days: { freezer: 60, opened: 2 },
     foods: `kefir, lassi, ayran, milkshake|milk shake, protein shake|nutrition shake|nutritional shake,
-    yogurt drink|drinking yogurt|drinkable yogurt, probiotic drink|yakult|actimel` },
+    yogurt drink|drinking yogurt|drinkable yogurt|yop, filmjolk, frijj, yazoo,
+    probiotic drink|yakult|actimel|danactive|benecol` },
 
   // Cream and chilled desserts
   { categoryId: 'cream', kind: 'dairy', emoji: '🥛',
