@@ -30,12 +30,12 @@ describe('compound rules', () => {
     ['overlapping names', ['red wine vinegar'], ['oat milk chocolate']],
     [
       'a variety',
-      ['gouda cheese', 'ricotta cheese', 'brioche buns'],
+      ['gouda cheese', 'ricotta cheese', 'brioche buns', 'spaghetti noodles'],
       ['ham cheese'],
     ],
     [
       'a dependent head',
-      ['taco seasoning', 'pancake mix', 'mango chutney'],
+      ['taco seasoning', 'pancake mix', 'mango chutney', 'corn muffin mix'],
       ['milk soy sauce'],
     ],
     [
@@ -62,7 +62,13 @@ describe('compound rules', () => {
     [
       'an unlikely list',
       ['buckwheat honey', 'cucumber dish soap'],
-      ['milk honey', 'turnip parsnip'],
+      ['milk honey', 'turnip parsnip', 'dry vermouth water chestnuts'],
+    ],
+    ['a named spirit', ['apple brandy', 'rye whiskey'], ['apples brandy']],
+    [
+      'a milk product',
+      ['goat milk yogurt', 'buttermilk biscuits'],
+      ['milk yogurt'],
     ],
   ])('%s', (_ruleName, compounds, lists) => {
     it.each(compounds)('should join %p', text => {

@@ -17,6 +17,7 @@ import {
   FLAVORED_PRODUCT_KINDS,
   FLAVORING_IDS,
   INGREDIENT_KINDS,
+  NAMED_SPIRIT_IDS,
   PLANT_DRINK_IDS,
   PLANT_KINDS,
   PRODUCT_KINDS,
@@ -24,6 +25,7 @@ import {
   SAVORY_PRODUCT_IDS,
   SEEDLING_IDS,
   SIDE_DISH_IDS,
+  SOURCE_MILK_IDS,
   SWEET_KINDS,
   SWEET_VEGETABLE_IDS,
 } from './vocabulary/foodGroups';
@@ -39,6 +41,8 @@ interface FoodPair {
   isAdjacent: boolean;
   /** Whether no third food adjoins them. */
   isIsolated: boolean;
+  /** Whether other words of the name precede `modifier`: "crystallized ginger". */
+  isModifierQualified: boolean;
   /** Whether a count above one precedes them. */
   hasPluralCount: boolean;
   /** Whether they are on one line of a list with several lines. */
@@ -84,6 +88,9 @@ function isVarietyOfHead({ modifier, head }: FoodPair): boolean {
   return (
     isVarietyOf(modifier.food, head.food.id) ||
     (hasKind(modifier, 'cheese') && head.food.id === 'cheese') ||
+    (hasKind(modifier, 'pasta') &&
+      modifier.food.id !== 'pasta' &&
+      head.food.id === 'noodle') ||
     (isAnyOf(modifier, ['loaf', 'sandwich']) &&
       isAnyOf(head, ['roll', 'baguette']) &&
       head.words.length === 1)
@@ -139,6 +146,24 @@ function isPlantProduct({ modifier, head }: FoodPair): boolean {
   );
 }
 
+/** "Sheep's milk feta", "whole milk yogurt" and "buttermilk biscuits", when no third food suggests a list. */
+function isMilkProduct({ modifier, head, isIsolated }: FoodPair): boolean {
+  const isProduct =
+    modifier.food.id === 'buttermilk'
+      ? hasKind(head, 'bread', 'dessert', 'snack')
+      : isAnyOf(modifier, SOURCE_MILK_IDS) &&
+        hasKind(head, 'cheese', 'dairyDessert');
+  return isIsolated && isProduct;
+}
+
+/** "Apple brandy", "orange bitters", "rye whiskey". */
+function isNamedSpirit({ modifier, head }: FoodPair): boolean {
+  return (
+    hasKind(modifier, 'fruit', 'grain') &&
+    NAMED_SPIRIT_IDS.includes(head.food.id)
+  );
+}
+
 /** "Honey ham", "garlic prawns", when no third food suggests a list; also "lemon butter sauce". */
 function isSeasonedFood({
   modifier,
@@ -175,9 +200,21 @@ function isIngredientOfProduct({
   );
 }
 
+/** "Dry vermouth water chestnuts": each has several words, and so is specific enough to be an item. */
+function areBothSpecific({
+  modifier,
+  head,
+  isModifierQualified,
+}: FoodPair): boolean {
+  return (
+    (isModifierQualified || modifier.words.length > 1) && head.words.length > 1
+  );
+}
+
 /** "Buckwheat honey", "lemon dish soap", but not "milk honey" or "turnip parsnip". */
-function isUnlikelyList({ modifier, head, isIsolated }: FoodPair): boolean {
-  if (!isIsolated) {
+function isUnlikelyList(pair: FoodPair): boolean {
+  const { modifier, head, isIsolated } = pair;
+  if (!isIsolated || areBothSpecific(pair)) {
     return false;
   }
   if (!hasKind(modifier, ...PRODUCE_KINDS, 'herb')) {
@@ -208,6 +245,8 @@ const INGREDIENT_RULES = [
   isSavoryDish,
   isFlavoredSweet,
   isPlantProduct,
+  isNamedSpirit,
+  isMilkProduct,
   isSeasonedFood,
   isIngredientOfProduct,
 ];

@@ -1,4 +1,5 @@
 import { isCompound } from './compoundRules';
+import { isDependentNoun } from './spokenFood';
 import type { Term, Words } from './types';
 
 export type NameTerm = Term & {
@@ -47,13 +48,16 @@ function modifiesNextFood(
       ? nameTerms.at(-2)?.role === 'food'
       : context.followsName;
   const nextFood = nextTerms.slice(1, 2).find(isFoodTerm);
+  // A vague noun belongs to the head, and is no third food: "corn muffin mix".
+  const precedesFood = nextFood !== undefined && !isDependentNoun(nextFood);
   return isCompound({
     ...context,
     modifier,
     head,
     nextFood,
     isAdjacent: head === nextTerms[0],
-    isIsolated: modifier === lastTerm && !followsFood && !nextFood,
+    isModifierQualified: modifier !== nameTerms[0],
+    isIsolated: modifier === lastTerm && !followsFood && !precedesFood,
   });
 }
 

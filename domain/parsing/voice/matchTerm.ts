@@ -51,7 +51,10 @@ function matchSpecification(words: Words, index: number): number | undefined {
     return matchInteger(words, index + 1)?.endIndex;
   }
   const number = matchNumber(words, index);
-  return number && SPECIFICATION_SUFFIXES.matchPhrase(words, number.endIndex);
+  // The number in "two bean burgers" is a count.
+  return number && !matchFood(words, number.endIndex)?.isPlural
+    ? SPECIFICATION_SUFFIXES.matchPhrase(words, number.endIndex)
+    : undefined;
 }
 
 /** Matches the longest term at `index`. An unlisted word is a term with the role `unknown`. */

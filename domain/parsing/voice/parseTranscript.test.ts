@@ -70,6 +70,7 @@ describe('parseTranscript', () => {
     it.each([
       ['to eggs', 2, 'pcs', undefined],
       ['two dozen eggs', 24, 'pcs', undefined],
+      ['two bean burgers', 2, 'pcs', undefined],
       ['2l milk', 2, 'l', undefined],
       ['two hundred and fifty grams of butter', 250, 'g', undefined],
       ['1 1/2 kg flour', 1.5, 'kg', undefined],

@@ -5,7 +5,7 @@ import type { FoodGroup } from './types';
 export const DRINK_GROUPS: FoodGroup[] = [
   // Chilled drinks
   { categoryId: 'juice', kind: 'drink', isAmbiguous: true,
-    foods: 'juice, apple cider, fruit punch, nectar' },
+    foods: 'juice|juice cocktail, apple cider, fruit punch, nectar' },
   { parentId: 'juice', foods: 'orange juice|oj|tropicana' },
   { categoryId: 'juice', kind: 'drink',
     foods: 'smoothie, ☕ iced coffee|cold brew|cold brew coffee|latte|frappuccino|macchiato' },
@@ -32,7 +32,7 @@ export const DRINK_GROUPS: FoodGroup[] = [
   { categoryId: 'drinks', kind: 'drink', days: { fridge: 365, pantry: 365 }, foods: '💧 water' },
   { parentId: 'water',
     foods: `sparkling water|seltzer|seltzer water|soda water|club soda|fizzy water|perrier|
-    pellegrino|la croix|lacroix, evian, volvic` },
+    pellegrino|la croix|lacroix, evian, volvic, ice water|iced water` },
 
   // Hot drinks
   { categoryId: 'dry_goods', kind: 'drink', days: { opened: 30, thawed: 30 }, foods: '☕ coffee' },
@@ -68,20 +68,22 @@ export const DRINK_GROUPS: FoodGroup[] = [
     cotes du rhone, grenache, barolo, montepulciano` },
   { parentId: 'white wine',
     foods: `sauvignon blanc|sancerre, chardonnay|chablis, riesling, pinot grigio|pinot gris,
-    chenin blanc, moscato, viognier, albarino, soave, gewurztraminer, vinho verde` },
+    chenin blanc, moscato, viognier, albarino, soave, gewurztraminer, vinho verde, sauternes` },
   { parentId: 'sparkling wine', foods: 'champagne, prosecco, cava, cremant' },
   { categoryId: 'drinks', kind: 'drink', emoji: '🍷', days: { opened: 60 },
-    foods: `port|port wine, sherry, marsala|marsala wine, madeira, vermouth, mead, cooking wine,
+    foods: `port|port wine, sherry, marsala|marsala wine, madeira|madeira wine,
+    vermouth, lillet|lillet blanc, dubonnet, mead, cooking wine,
     🍶 mirin, 🥃 irish cream|baileys|cream liqueur|cream liquor|advocaat` },
   { categoryId: 'drinks', kind: 'drink', days: UNLIMITED_DAYS, isChilledAfterOpening: false,
     foods: '🥃 liquor|spirits' },
   { parentId: 'liquor',
     foods: `whisky, vodka|smirnoff|grey goose, gin, rum|bacardi, tequila, mezcal, brandy, liqueur,
-    bitters, grappa, ouzo, soju, absinthe, cachaca, pisco` },
+    bitters, grappa, ouzo, soju, absinthe, cachaca, pisco, aquavit` },
   { parentId: 'whisky',
     foods: `bourbon|wild turkey bourbon, scotch|single malt|famous grouse, jack daniels, jameson` },
-  { parentId: 'brandy', foods: 'cognac, armagnac, calvados, kirsch' },
+  { parentId: 'brandy', foods: 'cognac, armagnac, calvados, kirsch, applejack, eau de vie' },
   { parentId: 'liqueur',
     foods: `amaretto, triple sec|cointreau|grand marnier|curacao, campari, aperol, pernod|pastis,
-    pimms, kahlua|tia maria, limoncello, schnapps, sambuca, creme de cassis, jagermeister` },
+    pimms, kahlua|tia maria, limoncello, schnapps, sambuca, creme de cassis, jagermeister, chartreuse,
+    benedictine, amaro, fernet, drambuie, frangelico, anisette, creme de menthe, creme de cacao` },
 ];

@@ -95,7 +95,7 @@ export const PREPARED_GROUPS: FoodGroup[] = [
     foods: `sourdough|sour dough, brioche, challah, pumpernickel, bloomer, toast, soda bread,
     rye bread, wholemeal bread|whole wheat bread|wholewheat bread|brown bread, granary,
     boule|batard, focaccia, sandwich thin, 🥖 baguette|french stick|french bread, 🥖 ciabatta, hovis,
-    warburtons, kingsmill` },
+    warburtons, kingsmill, cinnamon raisin bread` },
   { parentId: 'roll',
     foods: `bun, bap|barm, burger bun|hamburger bun|burger roll|hamburger roll, hoagie,
     hot dog bun|hot dog roll|hotdog bun|hotdog roll|finger roll` },

@@ -59,6 +59,15 @@ export const PLANT_DRINK_IDS = [
   'cordial',
   'tea',
 ];
+/** Milks after which a cheese or a yogurt is named. */
+export const SOURCE_MILK_IDS = [
+  'whole milk',
+  'goat milk',
+  'sheep milk',
+  'buffalo milk',
+];
+/** Spirits that are named after a fruit or a grain. */
+export const NAMED_SPIRIT_IDS = ['brandy', 'schnapps', 'bitters', 'whisky'];
 
 /** Foods outside `dish` that are often savory. */
 export const SAVORY_PRODUCT_IDS = ['stock', 'stuffing', 'tart'];

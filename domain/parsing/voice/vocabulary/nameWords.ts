@@ -47,6 +47,8 @@ export const PARTS = new PhraseSet(`leaf, leaves, stem, stems, stalk, stalks,
   topping, wrapper, wrappers, kit, kits, brine, liquid, pack, packs, packet,
   packets, sachets, pouches, bag, bags, box, boxes, carton, cartons, bottle,
   bottles, cans, tins, jar, jars, pot, pots, tub, tubs, cups, cones, capsules,
+  confit, ink, pollen, melts, rods, weights, groats, nibs, niblets, shreds,
+  slivers, hulls, pits,
   blade, whites, zero, max, on the vine, on the bone, in the shell`);
 
 /** Words that join the foods on both sides into one name: "tuna in oil", "sugar free jam". */
@@ -90,4 +92,5 @@ export const DEPENDENT_NOUNS = new PhraseSet(`sauce, dressing, dip, mix, paste,
   powder, extract, essence, flavoring, flavouring, seasoning, spice, rub,
   marinade, glaze, spread, puree, compote, chutney, relish, zest, frosting,
   icing, sprinkles, gravy, syrup, roe, dough, batter, crumbs, slaw, meat, liqueur, drink, seed, seeds, starch,
+  dripping, drippings, lecithin,
   cleaner, remover, spray, gel, wash, brush, tablets, refill, liners, filters`);
