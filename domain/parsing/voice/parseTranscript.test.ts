@@ -165,6 +165,8 @@ describe('parseTranscript', () => {
       ],
       ['bread in the fridge no the freezer', 'freezer'],
       ['the cod is frozen', 'freezer'],
+      ['mince in the freezer and the sausages too', 'freezer freezer'],
+      ['mince in the freezer and I got the milk too', 'freezer fridge'],
       ['Freezer:\npeas\nchicken\nDairy:\nmilk', 'freezer freezer fridge'],
       ['Freezer: peas, chicken\nmilk', 'freezer freezer fridge'],
     ])('should bind the locations in %p', (transcript, expectedLocations) => {
@@ -232,6 +234,7 @@ describe('parseTranscript', () => {
         'manual suggested',
       ],
       ['6 sun-dried peppers', 'suggested'],
+      ['ham use by Friday and the chicken as well', 'manual manual'],
     ])('should bind the dates in %p', (transcript, expectedSources) => {
       expect(parseField(transcript, 'expirySource').join(' ')).toBe(
         expectedSources,

@@ -21,6 +21,7 @@ import { createLocationMatcher, matchHeading } from './matchLocation';
 import { mergeMentions } from './mergeMentions';
 import { isItem, type ItemPhrase } from './phrases';
 import { readPhrases } from './readPhrases';
+import { repeatDetails } from './repeatDetails';
 import { nameShares, splitShares } from './splitShares';
 import { tokenizeTranscript, type Token } from './tokenize';
 import type { Phrase } from './types';
@@ -58,6 +59,7 @@ function parsePhrases(
   ]);
   phrases = applyCorrections(phrases);
   phrases = nameShares(phrases);
+  phrases = repeatDetails(phrases, tokens);
   phrases = resolveElidedCues(phrases);
   phrases = bindDates(phrases);
   phrases = bindLocations(phrases);
