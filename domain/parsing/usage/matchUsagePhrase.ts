@@ -90,6 +90,7 @@ const POSTFIX_TABLE = createPhraseTable<VerbClass>([
     `in the bin, into the bin, in the trash, in the garbage, in the rubbish,
     in the compost, down the sink, down the drain`,
   ],
+  ['thaw', 'out to thaw, out to defrost'],
 ]);
 
 const USAGE_KEYWORD_TABLE = createPhraseTable<PhraseContent>([

@@ -7,6 +7,16 @@ function parseText(text) {
 }
 
 describe('parseUsage', () => {
+  it('should thaw food that is taken out to defrost', () => {
+    const { statements } = parseUsage(
+      'took the steak out to defrost',
+      '2027-01-07',
+      'en-GB',
+    );
+
+    expect(statements).toMatchObject([{ action: 'thaw', name: 'Steak' }]);
+  });
+
   it.each([
     [
       'used two onions finished the milk threw out the lettuce opened the pesto froze half the mince',

@@ -217,11 +217,14 @@ export function matchAmount(
   if (!match) {
     return undefined;
   }
-  const { value, hasUnit } = match.value;
+  const { value, unitName, hasUnit } = match.value;
   const endIndex = match.endIndex + (words[match.endIndex] === 'of' ? 1 : 0);
   const amountWords = words.slice(startIndex, endIndex);
+  const isPartOfPackage = value < 1 && isPackageUnit(unitName);
   const isOpened =
-    amountWords.includes('open') || amountWords.includes('opened');
+    isPartOfPackage ||
+    amountWords.includes('open') ||
+    amountWords.includes('opened');
   return {
     value: {
       kind: 'amount',

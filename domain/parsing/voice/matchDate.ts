@@ -144,6 +144,10 @@ const DATE_RULES = [
     `(in |last |next |(the )?end (of )?)?${MONTH_NAME}${YEAR}`,
     resolveMonth,
   ),
+  createRule(
+    String.raw`(the )?end (of )?20[2-9]\d`,
+    text => `${text.slice(-4)}-12-31`,
+  ),
   createRule('(the )?end of (the|this) week', (_text, options) =>
     resolveWeekday('sunday', options),
   ),

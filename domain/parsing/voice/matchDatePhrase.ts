@@ -25,7 +25,10 @@ const NO_DATE_PHRASES = new PhraseSet(`no date, with no date, has no date,
   never expires, doesnt go off, doesnt have a date, keeps forever, undated`);
 
 const EXPIRY_CUE_TABLE = createPhraseTable<SpokenDates['expiryKind']>([
-  ['useBy', 'use by, used by, use buy, use before, eat by, consume by'],
+  [
+    'useBy',
+    'use by, used by, use buy, use before, eat by, consume by, use or freeze by',
+  ],
   [
     'bestBefore',
     'best before, best by, best buy, best until, best if used by, bb, bbe',
@@ -59,7 +62,7 @@ const VERB_PARTICLES = new PhraseSet('it, them, up');
 
 const EVENT_CUE_TABLE = createPhraseTable<StorageEventName | 'purchasedAt'>([
   ['openedAt', 'open, opened, been open, been opened, half used, half eaten'],
-  ['frozenAt', 'frozen, froze, been frozen, in the freezer since'],
+  ['frozenAt', 'frozen, froze, freezing, been frozen, in the freezer since'],
   [
     'thawedAt',
     'thawed, defrosted, thawing, defrosting, been thawed, been defrosted',

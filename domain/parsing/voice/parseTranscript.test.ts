@@ -254,6 +254,10 @@ describe('parseTranscript', () => {
       ['defrosted prawns', { thawedAt: CURRENT_DATE, location: 'fridge' }],
       ['yesterday I bought ham', { purchasedAt: '2027-01-06' }],
       ['rice no date', { expiresAt: null }],
+      ['half a tin of beans', { openedAt: CURRENT_DATE, location: 'fridge' }],
+      ['I’m freezing the mince', { name: 'Mince', location: 'freezer' }],
+      ['chicken use or freeze by Friday', { expiresAt: '2027-01-08' }],
+      ['beans best before end 2028', { expiresAt: '2028-12-31' }],
     ])('should read the state in %p', (transcript, expectedFields) => {
       expect(parseText(transcript).drafts).toMatchObject([expectedFields]);
     });
