@@ -2,6 +2,7 @@ import { isVarietyOf } from '../../../shared/food/foods';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
 import {
   isCue,
+  isDetail,
   isItem,
   isPluralName,
   prependToItem,
@@ -59,6 +60,14 @@ function inferPosition(
   return agreesWithNext ? 'leading' : 'trailing';
 }
 
+function isBareCount(phrase: Phrase | undefined): boolean {
+  return (
+    phrase?.kind === 'amount' &&
+    !phrase.amount.hasUnit &&
+    !phrase.amount.position
+  );
+}
+
 /** Returns the position of each amount by index. An undecided amount trails when the next item has a trailing amount. */
 function inferPositions(phrases: Phrase[]): AmountPosition[] {
   const positions = Array<AmountPosition>(phrases.length).fill(undefined);
@@ -69,9 +78,21 @@ function inferPositions(phrases: Phrase[]): AmountPosition[] {
       const previousPhrase = phrases
         .slice(Math.max(0, index - 3), index)
         .findLast(candidate => !isCue(candidate));
+      const position = inferPosition(
+        phrase.amount,
+        previousPhrase,
+        phrases[index + 1],
+      );
+      // An item cannot have two counts: "milk 2 eggs 12".
+      const isUndecided =
+        position === undefined ||
+        ([previousPhrase, phrases[index + 1]].every(isItem) &&
+          [phrase, phrases[index + 2]].every(isBareCount) &&
+          !isDetail(phrases[index + 3]));
       positions[index] =
-        inferPosition(phrase.amount, previousPhrase, phrases[index + 1]) ??
-        (positions[index + 2] === 'trailing' ? 'trailing' : undefined);
+        isUndecided && positions[index + 2] === 'trailing'
+          ? 'trailing'
+          : position;
     }
   }
   return positions;

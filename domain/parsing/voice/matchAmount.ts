@@ -183,13 +183,27 @@ function matchUnitAfterCount(
   );
 }
 
+/** Matches the count after a weight or a volume: "x2" in "250 g x2". */
+function matchCountAfterSize(
+  words: Words,
+  { value: size, endIndex }: Match<SpokenAmount>,
+): Match<SpokenAmount> | undefined {
+  const count =
+    isMeasureUnit(size.unitName) && words[endIndex] === 'x'
+      ? matchInteger(words, endIndex + 1)
+      : undefined;
+  return count && { ...count, value: { ...createAmount(count.value), size } };
+}
+
 function matchCountAndUnit(
   words: Words,
   index: number,
 ): Match<SpokenAmount> | undefined {
   const count = matchCount(words, index);
   if (count) {
-    return matchSizedUnit(words, count) ?? matchUnitAfterCount(words, count);
+    const amount =
+      matchSizedUnit(words, count) ?? matchUnitAfterCount(words, count);
+    return matchCountAfterSize(words, amount) ?? amount;
   }
   // A unit without a number needs "of": "bag of".
   const unit = matchUnit(words, index);

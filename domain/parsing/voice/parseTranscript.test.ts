@@ -98,6 +98,17 @@ describe('parseTranscript', () => {
       ]);
     });
 
+    it.each([
+      ['milk 2 eggs 12', ['2 pcs Milk', '12 pcs Eggs']],
+      [
+        'milk 4 steaks 2 in the freezer',
+        ['1 pcs Milk', '2 pcs Steaks', '2 pcs Steaks'],
+      ],
+      ['butter 250g x2', ['2 pcs Butter']],
+    ])('should bind the counts in %p', (transcript, expectedDrafts) => {
+      expect(summarizeDrafts(transcript)).toEqual(expectedDrafts);
+    });
+
     it('should take an unspoken amount from the last purchase', () => {
       const purchaseIndex = buildPurchaseIndex([
         createTestItem({ quantity: 2, unit: 'l' }),
