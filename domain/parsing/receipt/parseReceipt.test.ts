@@ -37,6 +37,26 @@ function printSample({
   return [shopName, ...headerLines, ...rowTexts].join('\n');
 }
 
+describe('fee lines', () => {
+  it.each([
+    'Delivery charge',
+    'SERVICE CHARGES',
+    'Pick, pack and deliver',
+    'Handling',
+    'Click & Collect',
+    'ROUND UP',
+    'CASHBACK',
+  ])('should not read %p as a product', label => {
+    const { items } = parseReceiptText(
+      `MILK 1.45\n${label} 3.50`,
+      '2027-01-07',
+      'en-GB',
+    );
+
+    expect(items.map(({ name }) => name)).toEqual(['Milk']);
+  });
+});
+
 describe('till layouts', () => {
   // prettier-ignore
   it.each([

@@ -96,7 +96,7 @@ export const NON_FOOD_GROUPS: FoodGroup[] = [
     birthday card|greeting card|gift card, balloon, 📰 newspaper|magazine,
     💐 flower bouquet|tulips|daffodils, compost|potting soil|plant food|fertilizer, weed killer,
     repellent|insecticide|fly spray|bug spray|ant bait|mouse trap, cigarette|tobacco|vape,
-    socks|tights, earbuds|headphones, backpack, shirt, legging, jeans, underwear, slippers,
+    socks|tights, earbuds|headphones, charger, backpack, shirt, legging, jeans, underwear, slippers,
     toy, notebook, bag for life|reusable bag|shopping bag, lottery ticket` },
 
   // These words mean household goods only in a name without any food: "sponge", but not "ginger sponge".

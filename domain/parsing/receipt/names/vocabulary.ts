@@ -62,4 +62,4 @@ export const DESCRIPTIVE_WORDS =
   australian, atlantic, white, yellow, purple, assorted, variety, vegan, gluten, spreadable, farm,
   farms, house, home, land, valley, country, market, brand, best, good, simply, pure, real, taste,
   choice, nature, harvest, pack, size, skin, less, more, new, big, top, pan, per, for, from, to, or, prebiotic,
-  probiotic, can, jar`);
+  probiotic, can, jar, charge`);

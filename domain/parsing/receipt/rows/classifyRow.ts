@@ -47,14 +47,14 @@ const KEYWORD_RULES: KeywordRule[] = [
   { kind: 'product', pattern: /\bbags? (charge|fee|levy)|^grocery (non.?)?taxable/ },
   { kind: 'tax', pattern: /\b(tax(es|able)?\d?|vat|[ghpq]st|tps|tvq)\b/ },
   { kind: 'fee',
-    pattern: /\b(deposit|crv|drs|(btl|bottle) dep|fees?|surcharge|levy|gratuity|ecology|enviro|redemp\w*)\b/ },
+    pattern: /\b(deposit|crv|drs|(btl|bottle) dep|fees?|surcharge|levy|gratuity|pack (and|&) deliver|click (and|&) collect|ecology|enviro|redemp\w*)\b/ },
   { kind: 'note', pattern: /\b(points|earn(ed)?|spend|spent|win)\b/, isAmbiguous: true },
   { kind: 'total', isAmbiguous: true,
     pattern: /\b([t1il][o0] ?ta ?[l1i]?|to pay|(amount|balance) due)\b|^[\W\dx]*(\w\w? )?bal(ance)?\b/ },
   { kind: 'fee', isAmbiguous: true,
-    pattern: /\b(delivery|shipping|service|(driver|shopper|courier) tip|donation|charge|recycling)\b|^tips?\b/ },
+    pattern: /\b(delivery|shipping|service|(driver|shopper|courier) tip|donation|charges?|recycling|handling|packing|postage|round ?up)\b|^tips?\b/ },
   { kind: 'payment', isAmbiguous: true,
-    pattern: /\b(visa|master ?card|amex|american express|discover|debit|credit|cash|change|tend(er|ered)?$|eft(pos)?|ebt|interac|contactless|paypal|(apple|google) pay|payment|paid|purchase|amount|card (ending|balance))\b|^\W*(card|master)\b/ },
+    pattern: /\b(visa|master ?card|amex|american express|discover|debit|credit|cash(back)?|change|tend(er|ered)?$|eft(pos)?|ebt|interac|contactless|paypal|(apple|google) pay|payment|paid|purchase|amount|card (ending|balance))\b|^\W*(card|master)\b/ },
   { kind: 'personal',
     pattern: /\w@\w+\.|www\.|https?:|[*x#]{4} ?\d|^(hi|hello|dear|mrs?|ms) \S+( \S+)?,$|\b(cashier|served by|operator|manager|address|(deliver|ship|bill) to|your shopper)\b/ },
   { kind: 'personal', isAmbiguous: true,
@@ -96,7 +96,7 @@ function findKeywordKind(description: string): RowKind | undefined {
       !(
         isAmbiguous &&
         (extractPackageSize(label).size ||
-          hasCatalogName(label.replace(pattern, '')))
+          hasCatalogName(label.replace(new RegExp(pattern, 'g'), '')))
       ),
   )?.kind;
 }
