@@ -6,6 +6,7 @@ import { CHICKEN_RECIPES } from './chicken';
 import { EGG_RECIPES } from './eggs';
 import { cookbookEntrySchema, type CookbookEntry } from './entrySchema';
 import { FISH_RECIPES } from './fish';
+import { FLEXIBLE_RECIPES } from './flexible';
 import { FLEXIBLE_INGREDIENTS } from './flexibleIngredients';
 import { LIGHT_MEAL_RECIPES } from './lightMeals';
 import { MEAT_RECIPES } from './meat';
@@ -58,6 +59,7 @@ export const loadCookbook = once((): Recipe[] =>
     soup: SOUP_RECIPES,
     lightMeal: LIGHT_MEAL_RECIPES,
     sweet: SWEET_RECIPES,
+    flexible: FLEXIBLE_RECIPES,
   }).flatMap(([dishType, entries]) =>
     entries.map(entry => parseEntry(entry, dishType)),
   ),

@@ -4,6 +4,7 @@
  */
 // prettier-ignore
 export const FLEXIBLE_INGREDIENTS: Partial<Record<string, string>> = {
+  'Any vegetables': 'Carrots, Root vegetables, Leeks, Celery, Cauliflower, Brussels sprouts, Sweetcorn, Spring onions, Aubergines',
   'Apples or pears': 'Apples, Pears',
   'Baking fruit': 'Apples, Pears, Stone fruit, Rhubarb, Berries',
   'Bread rolls': 'Burger buns, Rolls',
@@ -16,6 +17,7 @@ export const FLEXIBLE_INGREDIENTS: Partial<Record<string, string>> = {
   'Cooked meat': 'Ham, Deli meat, Deli turkey, Deli chicken, Salami, Prosciutto',
   Cream: 'Cream, Crème fraîche',
   'Cream cheese': 'Cream cheese, Ricotta, Mascarpone',
+  'Creamy topping': 'Sour cream, Plain yogurt, Cream cheese, Cottage cheese, Crème fraîche, Ricotta, Hummus',
   'Curry powder': 'Curry powder, Curry paste, Garam masala',
   Feta: 'Feta, Goat cheese',
   'Fish fillets': 'Cod, White fish, Salmon, Fish pie mix',
@@ -26,6 +28,7 @@ export const FLEXIBLE_INGREDIENTS: Partial<Record<string, string>> = {
   'Juicy fruit': 'Grapes, Melon, Pineapple, Mango, Kiwi',
   'Lamb or beef': 'Stewing beef, Lamb',
   'Leafy greens': 'Spinach, Kale, Chard, Spring greens, Collard greens, Pak choi',
+  'Leafy herbs': 'Parsley, Basil, Coriander, Dill, Chives, Mint',
   Lemons: 'Lemons, Limes, Lemon juice',
   Limes: 'Limes, Lemons, Lime juice',
   Milk: 'Milk, Plant milk',
@@ -35,6 +38,8 @@ export const FLEXIBLE_INGREDIENTS: Partial<Record<string, string>> = {
   Onions: 'Onions, Shallots',
   Oranges: 'Oranges, Mandarins',
   Parmesan: 'Parmesan, Hard cheese',
+  'Pork or lamb chops': 'Pork chops, Lamb chops',
+  'Ripe fruit': 'Strawberries, Berries, Bananas, Stone fruit, Mango, Melon, Pineapple, Kiwi, Grapes, Oranges',
   'Roasting vegetables': 'Peppers, Courgettes, Aubergines, Fennel',
   'Root vegetables': 'Carrots, Parsnips, Swede, Turnips, Celeriac',
   'Salad leaves': 'Lettuce, Salad leaves, Green salad',
