@@ -2,6 +2,7 @@ import memoize from 'lodash/memoize';
 import moment from 'moment';
 
 export const DATE_FORMAT = 'YYYY-MM-DD';
+export const DAYS_PER_WEEK = 7;
 
 /** Returns the device's local calendar date at `instant`. */
 export function getLocalDate(instant: Date | string): string {

@@ -4,8 +4,7 @@ import partition from 'lodash/partition';
 import sumBy from 'lodash/sumBy';
 import { convertQuantity } from '../../shared/amounts/quantity';
 import type { Item, Price } from '../../shared/records/item';
-import { addDays, getStartOfDay } from '../../utils/dates';
-import { RETENTION_DAYS } from '../items/retention';
+import { getRetentionStartInstant } from '../items/retention';
 import { getFoodMatchKey } from './foodMatchKey';
 
 const MAX_RANKED_FOOD_COUNT = 3;
@@ -70,7 +69,7 @@ export function summarizeDiscards(
   items: Item[],
   currentDate: string,
 ): DiscardSummary {
-  const startInstant = getStartOfDay(addDays(currentDate, -RETENTION_DAYS));
+  const startInstant = getRetentionStartInstant(currentDate);
   const discardedItems = items.filter(
     item =>
       item.status === 'discarded' &&

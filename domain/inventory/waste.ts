@@ -8,13 +8,12 @@ import type { Item } from '../../shared/records/item';
 import {
   addDays,
   countDaysBetween,
+  DAYS_PER_WEEK,
   getLocalDate,
   getStartOfDay,
 } from '../../utils/dates';
 import { RETENTION_DAYS } from '../items/retention';
 import { listPurchaseOutcomes, type OutcomeCounts } from './purchaseOutcomes';
-
-const DAYS_PER_WEEK = 7;
 
 export interface WeeklyCounts extends OutcomeCounts {
   startDate: string;

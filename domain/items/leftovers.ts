@@ -3,7 +3,7 @@ import truncate from 'lodash/truncate';
 import { MAX_NAME_LENGTH, type ItemFields } from '../../shared/records/item';
 import { suggestLeftoverFields } from './itemDraft';
 
-export function getLeftoverName(dishName: string | undefined): string {
+function getLeftoverName(dishName: string | undefined): string {
   return dishName
     ? truncate(`Leftover ${lowerFirst(dishName)}`, { length: MAX_NAME_LENGTH })
     : 'Leftovers';

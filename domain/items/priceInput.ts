@@ -4,7 +4,7 @@ import { parsePrice } from '../parsing/amounts/parsePrice';
 import {
   convertToMajorUnits,
   convertToMinorUnits,
-  getCurrencyFormat,
+  getFractionDigitCount,
 } from '../region/money';
 
 const EXAMPLE_MINOR_UNITS = 250;
@@ -14,12 +14,8 @@ export function formatPriceText({
   minorUnits,
   currency,
 }: Pick<Price, 'minorUnits' | 'currency'>): string {
-  const { maximumFractionDigits } = getCurrencyFormat(
-    currency,
-    'en',
-  ).resolvedOptions();
   return convertToMajorUnits(minorUnits, currency).toFixed(
-    maximumFractionDigits ?? 2,
+    getFractionDigitCount(currency),
   );
 }
 

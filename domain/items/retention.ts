@@ -4,11 +4,15 @@ import { addDays, getStartOfDay } from '../../utils/dates';
 /** The number of days that a used or discarded item stays available for counts. */
 export const RETENTION_DAYS = 90;
 
+export function getRetentionStartInstant(currentDate: string): string {
+  return getStartOfDay(addDays(currentDate, -RETENTION_DAYS));
+}
+
 export function findPurgeableItems(
   inactiveItems: Item[],
   currentDate: string,
 ): Item[] {
-  const cutoffInstant = getStartOfDay(addDays(currentDate, -RETENTION_DAYS));
+  const cutoffInstant = getRetentionStartInstant(currentDate);
   // History instants never precede an earlier edit, even when the writer's clock is behind.
   return inactiveItems.filter(
     item =>

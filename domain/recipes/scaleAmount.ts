@@ -1,6 +1,7 @@
 import { roundQuantity } from '../../shared/amounts/quantity';
 import {
   convertToDisplayAmount,
+  OUNCES_PER_POUND,
   type DisplayAmount,
 } from '../../shared/amounts/units';
 import { classifyFoodName } from '../../shared/food/classifyFoodName';
@@ -12,7 +13,6 @@ export const SPOON_SIZES_ML = { tsp: 5, tbsp: 15 };
 
 /** Smaller volumes are given in spoons. */
 const MIN_POURED_VOLUME_ML = 50;
-const OUNCES_PER_POUND = 16;
 
 export function isSpoonUnit(
   unitName: string,

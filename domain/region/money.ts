@@ -7,12 +7,15 @@ export const getCurrencyFormat = memoize(
   (currency, locale) => `${currency} ${locale}`,
 );
 
-function getMinorUnitFactor(currency: string): number {
+export function getFractionDigitCount(currency: string): number {
   return (
-    10 **
-    (getCurrencyFormat(currency, 'en').resolvedOptions()
-      .maximumFractionDigits ?? 2)
+    getCurrencyFormat(currency, 'en').resolvedOptions().maximumFractionDigits ??
+    2
   );
+}
+
+function getMinorUnitFactor(currency: string): number {
+  return 10 ** getFractionDigitCount(currency);
 }
 
 export function convertToMinorUnits(

@@ -3,14 +3,13 @@ import min from 'lodash/min';
 import times from 'lodash/times';
 import moment from 'moment';
 import type { Item } from '../../shared/records/item';
-import { addDays } from '../../utils/dates';
+import { addDays, DAYS_PER_WEEK } from '../../utils/dates';
 import { getDaysLeft } from '../expiry/expiry';
 import type { ReminderDelivery } from './deliveries';
 import { isHighRisk } from './itemRisk';
 import type { ReminderSettings } from './reminders';
 
 const MIN_LONG_LIFE_DAYS = 60;
-const DAYS_PER_WEEK = 7;
 const SCHEDULED_CHECK_IN_COUNT = 4;
 
 /** Measures from the last storage change, so that an opened can or thawed meat is not long-life. */

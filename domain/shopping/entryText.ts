@@ -3,12 +3,12 @@ import { z } from 'zod';
 import {
   convertToDisplayAmount,
   convertToStoredAmount,
+  isStorableAmount,
 } from '../../shared/amounts/units';
 import { itemNameSchema } from '../../shared/records/item';
 import { getCurrentDate } from '../../utils/dates';
 import { parseAmount } from '../parsing/amounts/parseAmount';
 import { parseShoppingText } from '../parsing/shopping/parseShoppingText';
-import { isStorableAmount } from '../parsing/voice/matchAmount';
 import { splitLines } from '../parsing/voice/tokenize';
 import { getEntryAmount, isPieceCount } from './entryAmount';
 import type { EntryFields } from './mergeEntries';

@@ -20,6 +20,8 @@ const MEASURE_UNITS: Record<string, UnitDefinition> = {
   gallon: { unit: 'ml', size: 4546.09, usSize: 3785.411784 },
 };
 
+export const OUNCES_PER_POUND = 16;
+
 export const PACKAGE_UNIT_NAMES = [
   'tin',
   'can',
@@ -99,6 +101,15 @@ function roundConvertedValue(value: number, storedQuantity: number): number {
   const isEquivalent =
     roundQuantity((storedQuantity * shortValue) / value) === storedQuantity;
   return Number((isEquivalent ? shortValue : value).toPrecision(3));
+}
+
+/** Returns whether the stored quantity of `amount` is in (0, MAX_QUANTITY]. */
+export function isStorableAmount(
+  amount: DisplayAmount,
+  locale: string,
+): boolean {
+  const { quantity } = convertToStoredAmount(amount, locale);
+  return quantity > 0 && quantity <= MAX_QUANTITY;
 }
 
 /** Falls back to the stored unit when `displayUnit` is absent, unknown or of another dimension. */

@@ -1,5 +1,8 @@
 import { roundQuantity } from '../../../shared/amounts/quantity';
-import type { DisplayAmount } from '../../../shared/amounts/units';
+import {
+  OUNCES_PER_POUND,
+  type DisplayAmount,
+} from '../../../shared/amounts/units';
 import { foldText } from '../../../shared/text';
 import { CARDINALS } from '../voice/vocabulary/numbers';
 import { listNumberValues, type DecimalSeparator } from './numbers';
@@ -7,7 +10,6 @@ import { findUnit, isMeasureUnit } from './unitSpellings';
 
 /** Bounds the backtracking of the patterns below. */
 const MAX_AMOUNT_LENGTH = 60;
-const OUNCES_PER_POUND = 16;
 
 const NUMBER_AND_UNIT_PATTERN =
   /^([\d.,/⁄¼-¾⅐-⅞ ]+(?:e[+-]\d+)?)(?:[ -]?([a-z]\D*))?$/;

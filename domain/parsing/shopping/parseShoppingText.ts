@@ -1,10 +1,10 @@
 import upperFirst from 'lodash/upperFirst';
 import {
   convertToStoredAmount,
+  isStorableAmount,
   type DisplayAmount,
 } from '../../../shared/amounts/units';
 import type { Amount } from '../../../shared/records/item';
-import { isStorableAmount } from '../table/amountCells';
 import { applyCorrections } from '../voice/applyCorrections';
 import { mergeMentions } from '../voice/mergeMentions';
 import {

@@ -1,10 +1,9 @@
 import compact from 'lodash/compact';
 import pluralize from 'pluralize';
 import {
-  convertToStoredAmount,
+  isStorableAmount,
   type DisplayAmount,
 } from '../../../shared/amounts/units';
-import { quantitySchema } from '../../../shared/records/item';
 import { foldText } from '../../../shared/text';
 import {
   inferDecimalSeparator,
@@ -143,15 +142,6 @@ function readAmountCell(
     );
   }
   return amount ?? undefined;
-}
-
-export function isStorableAmount(
-  amount: DisplayAmount,
-  locale: string,
-): boolean {
-  return quantitySchema.safeParse(
-    convertToStoredAmount(amount, locale).quantity,
-  ).success;
 }
 
 /** True for quantity 2, size 400 and unit g, which are two packages of 400 g. */

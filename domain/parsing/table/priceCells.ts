@@ -1,5 +1,6 @@
 import {
   convertToStoredAmount,
+  isStorableAmount,
   type DisplayAmount,
 } from '../../../shared/amounts/units';
 import {
@@ -9,7 +10,6 @@ import {
 import { convertToMinorUnits } from '../../region/money';
 import { parseAmount } from '../amounts/parseAmount';
 import { findCurrency, parsePrice } from '../amounts/parsePrice';
-import { isStorableAmount } from './amountCells';
 import { getHeaderQualifier } from './headers';
 import type { RowContext } from './rowContext';
 

@@ -3,9 +3,7 @@ import {
   roundQuantity,
   subtractQuantity,
 } from '../../../shared/amounts/quantity';
-import type { Item, ItemFields } from '../../../shared/records/item';
-import { suggestLeftoverFields } from '../../items/itemDraft';
-import { getLeftoverName } from '../../items/leftovers';
+import type { Item } from '../../../shared/records/item';
 import { findNamedItems, findSuitableItems } from './findUsageItems';
 import type { ParsedUsage, UsageAction, UsageStatement } from './types';
 import { getRequestedQuantity } from './usageQuantity';
@@ -31,12 +29,11 @@ export interface UnmatchedStatement extends Pick<
 
 export interface UsageMatch extends Pick<
   ParsedUsage,
-  'dishName' | 'unparsedText'
+  'leftovers' | 'unparsedText'
 > {
   /** In spoken order, with at most one change per item and action. */
   changes: UsageChange[];
   unmatchedStatements: UnmatchedStatement[];
-  leftovers?: ItemFields;
 }
 
 /** Opened or thawed food is still there to be used, discarded or frozen. */
@@ -114,7 +111,7 @@ function allocateStatement(
 
 /** Matches each statement of `usage` to the earliest-expiring suitable active items. It changes no item. */
 export function matchUsage(
-  { statements, dishName, leftovers, unparsedText }: ParsedUsage,
+  { statements, leftovers, unparsedText }: ParsedUsage,
   items: Item[],
   currentDate: string,
 ): UsageMatch {
@@ -137,13 +134,7 @@ export function matchUsage(
   return {
     changes: changes.filter(({ quantity }) => quantity > 0),
     unmatchedStatements,
-    dishName,
-    leftovers:
-      leftovers &&
-      suggestLeftoverFields(
-        { name: getLeftoverName(dishName), ...leftovers },
-        currentDate,
-      ),
+    leftovers,
     unparsedText,
   };
 }

@@ -1,9 +1,11 @@
-import { convertToStoredAmount } from '../../../shared/amounts/units';
+import {
+  convertToStoredAmount,
+  isStorableAmount,
+} from '../../../shared/amounts/units';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
 import type { ItemFields } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
 import { getDateOrder } from '../../../shared/region';
-import { isStorableAmount } from '../table/amountCells';
 import { applyCorrections } from '../voice/applyCorrections';
 import { matchDatePhrase } from '../voice/matchDatePhrase';
 import { findLongestMatch } from '../voice/matches';

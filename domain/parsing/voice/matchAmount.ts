@@ -1,10 +1,9 @@
 import { roundQuantity } from '../../../shared/amounts/quantity';
 import {
-  convertToStoredAmount,
+  OUNCES_PER_POUND,
   type DisplayAmount,
 } from '../../../shared/amounts/units';
 import { findFoods } from '../../../shared/food/foodIndex';
-import { MAX_QUANTITY } from '../../../shared/records/item';
 import { isMeasureUnit } from '../amounts/unitSpellings';
 import { matchKeyword } from './matchKeyword';
 import {
@@ -23,7 +22,6 @@ import { NUMBER_HOMOPHONES } from './vocabulary/numbers';
 const PARTITIVES = new PhraseSet('of, a, an');
 const MULTIPLIERS = new PhraseSet('x, times');
 const MIN_MULTIPACK_SIZE = 4;
-const OUNCES_PER_POUND = 16;
 
 /** Matches "to" in "to eggs" or "for" in "for tins of beans", but not in "beef for tacos". */
 function matchHomophone(
@@ -252,13 +250,4 @@ export function matchAmount(
     },
     endIndex,
   };
-}
-
-/** Returns whether the stored quantity of `amount` is in (0, MAX_QUANTITY]. */
-export function isStorableAmount(
-  amount: DisplayAmount,
-  locale: string,
-): boolean {
-  const { quantity } = convertToStoredAmount(amount, locale);
-  return quantity > 0 && quantity <= MAX_QUANTITY;
 }

@@ -1,4 +1,5 @@
 import compact from 'lodash/compact';
+import { isStorableAmount } from '../../../shared/amounts/units';
 import { MAX_DRAFT_COUNT } from '../../../shared/api/ai';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
 import { MAX_NAME_LENGTH } from '../../../shared/records/item';
@@ -15,7 +16,6 @@ import { bindLocations } from './bindLocations';
 import { createSpokenDraft, type SpokenDraft } from './createSpokenDraft';
 import { findUnparsedLines } from './findUnparsedLines';
 import { formatSpokenItem } from './formatSpokenItem';
-import { isStorableAmount } from './matchAmount';
 import { matchDatePhrase } from './matchDatePhrase';
 import { createLocationMatcher, matchHeading } from './matchLocation';
 import { mergeMentions } from './mergeMentions';
