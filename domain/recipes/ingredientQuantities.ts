@@ -10,7 +10,7 @@ import type { EntryFields } from '../shopping/mergeEntries';
 import { isSpoonUnit, SPOON_SIZES_ML } from './scaleAmount';
 import type { ScaledIngredient } from './scaleRecipe';
 
-/** The item units that count the same thing as a recipe unit. A clove is not one garlic, and a pack is not one egg. */
+/** The item units that are equivalent to a recipe unit. A clove is not one garlic, and a pack is not one egg. */
 const ITEM_UNITS_BY_COUNT_UNIT: Partial<Record<string, string[]>> = {
   pcs: ['pcs'],
   fillet: ['fillet', 'pcs'],

@@ -66,7 +66,7 @@ const UNIT_SCALES: Record<Unit, { dimension: string; factor: number }> = {
   l: { dimension: 'volume', factor: 1000 },
 };
 
-/** Returns the quantity of `amount` in `targetUnit`, or null when the units measure different things. */
+/** Returns the quantity of `amount` in `targetUnit`, or null when the units have different dimensions. */
 export function convertQuantity(
   { quantity, unit }: Amount,
   targetUnit: Unit,

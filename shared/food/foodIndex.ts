@@ -2,8 +2,6 @@ import once from 'lodash/once';
 import { Food, listFoods } from './foods';
 import { listSingularCandidates, listSpellings } from './spellings';
 
-export { listFoods, type Food } from './foods';
-
 /** A catalog name found in the words at [startIndex, endIndex). */
 export interface FoodMatch {
   food: Food;

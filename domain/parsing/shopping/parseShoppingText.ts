@@ -56,7 +56,7 @@ function readRequest(tokens: Token[]): Phrase[] {
 }
 
 /** An entry has no note for a size, so "a 2 kg bag" is 2 kg and "2 x 500 g" is 1,000 g. "Two 400 g tins" is 2 tins. */
-function getEntryAmount(amount: SpokenAmount): DisplayAmount {
+function getTotalAmount(amount: SpokenAmount): DisplayAmount {
   const { value, hasUnit, size } = amount;
   return size && (value === 1 || !hasUnit)
     ? { ...size, value: value * size.value }
@@ -86,7 +86,7 @@ function parseLine(line: string, locale: string): ParsedShoppingEntry[] {
     if (!item.amount) {
       return { name: item.name };
     }
-    const amount = getEntryAmount(item.amount);
+    const amount = getTotalAmount(item.amount);
     return isStorableAmount(amount, locale)
       ? { name: item.name, ...convertToStoredAmount(amount, locale) }
       : createLiteralEntry(item);

@@ -105,7 +105,7 @@ function matchSpelling(key: string): HeaderMatch | undefined {
     .find(Boolean);
 }
 
-function matchKeyword(header: string): HeaderMeaning | undefined {
+function matchHeaderKeyword(header: string): HeaderMeaning | undefined {
   const key = getHeaderKey(header);
   if (DERIVED_VALUE_PATTERN.test(key)) {
     return undefined;
@@ -122,7 +122,7 @@ export function matchHeader(header: string): HeaderMatch | undefined {
   if (DURATION_OR_RATE_PATTERN.test(header.toLowerCase())) {
     return undefined;
   }
-  const keywordMeaning = matchKeyword(header);
+  const keywordMeaning = matchHeaderKeyword(header);
   return (
     matchSpelling(getHeaderKey(header)) ??
     (keywordMeaning && { meaning: keywordMeaning, rank: Infinity })

@@ -29,7 +29,7 @@ function isPackageAmount({ unit, displayUnit = '' }: Amount): boolean {
 }
 
 /** Returns whether one of `amount` is one of `item`: two onions are not two bags, and two slices not two loaves. */
-function countsSameThing(
+function hasSameCountUnit(
   amount: Amount,
   hasUnit: boolean,
   item: Item,
@@ -83,7 +83,7 @@ function convertSpokenAmount(
   const quantity = convertQuantity(amount, item.unit);
   if (
     quantity !== null &&
-    (!isCountableUnit(item.unit) || countsSameThing(amount, hasUnit, item))
+    (!isCountableUnit(item.unit) || hasSameCountUnit(amount, hasUnit, item))
   ) {
     return { quantity, isAssumed: false };
   }

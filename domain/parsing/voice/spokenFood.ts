@@ -1,6 +1,6 @@
-import { matchFood, type Food } from '../../../shared/food/foodIndex';
+import { matchFood } from '../../../shared/food/foodIndex';
 import type { FoodKind } from '../../../shared/food/foodKinds';
-import { isVarietyOf } from '../../../shared/food/foods';
+import { isVarietyOf, type Food } from '../../../shared/food/foods';
 import { isPluralName } from './phrases';
 import type { Words } from './types';
 import { COMMON_SINGULAR_NOUNS } from './vocabulary/commonFoods';

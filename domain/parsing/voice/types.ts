@@ -1,5 +1,5 @@
 import type { DisplayAmount } from '../../../shared/amounts/units';
-import type { Food } from '../../../shared/food/foodIndex';
+import type { Food } from '../../../shared/food/foods';
 import type { ItemFields } from '../../../shared/records/item';
 import type { ItemDraft } from '../../device/drafts';
 import type { LocationFields } from '../../items/locations';
