@@ -39,12 +39,21 @@ describe('listMatchingEntries', () => {
     { text: 'Eggs' },
   ].map(fields => createTestShoppingEntry(fields));
 
-  it('should return each satisfied unchecked entry once', () => {
+  it('should return each satisfied entry once', () => {
     const drafts = ['Whole milk', 'Skimmed milk'].map(name =>
       createTestDraft({ name }),
     );
 
-    expect(listMatchingEntries(drafts, entries)).toEqual([entries[0]]);
+    expect(listMatchingEntries(drafts, entries)).toEqual(entries.slice(0, 2));
+  });
+
+  it('should ignore an entry whose own draft is being saved', () => {
+    const drafts = [
+      createTestDraft({ name: 'Eggs' }),
+      createTestDraft({ source: 'shoppingList', sourceEntryId: entries[2].id }),
+    ];
+
+    expect(listMatchingEntries(drafts, entries)).toEqual([]);
   });
 
   it('should ignore a draft that came from a list', () => {

@@ -29,18 +29,19 @@ export function findReplaceableItem(
   return minBy(candidates, 'purchasedAt');
 }
 
-/** Returns the unchecked entries that one of `drafts` satisfies. A draft from a list satisfies only its own entry. */
+/** Returns the entries, checked or not, that one of `drafts` satisfies. It omits a draft from a list, and that draft's entry. */
 export function listMatchingEntries(
   drafts: ItemDraft[],
   entries: ShoppingEntry[],
 ): ShoppingEntry[] {
-  const uncheckedEntries = entries.filter(entry => !entry.checked);
+  const sourceEntryIds = new Set(drafts.map(draft => draft.sourceEntryId));
+  const otherEntries = entries.filter(({ id }) => !sourceEntryIds.has(id));
   const names = uniq(
     drafts.filter(draft => !isEntryDraft(draft)).map(draft => draft.name),
   );
   return uniq(
     names.flatMap(name =>
-      uncheckedEntries.filter(entry => isFoodMatch(entry.text, name)),
+      otherEntries.filter(entry => isFoodMatch(entry.text, name)),
     ),
   );
 }

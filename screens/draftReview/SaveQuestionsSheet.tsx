@@ -33,12 +33,13 @@ const LATE_DATE_TEXTS = {
 
 const ENTRY_TEXTS = {
   title: 'Tick these off your list?',
-  message: 'It looks like you’ve just bought them.',
+  message:
+    'It looks like you’ve just bought them. They’ll leave the list, so nothing is added twice.',
   confirmLabel: 'Save and tick off',
   cancelLabel: 'Save without ticking',
 };
 
-/** Offers the estimate for each implausible date, and to check each matching shopping entry. */
+/** Offers the estimate for each implausible date, and to remove each matching shopping entry. */
 export default function SaveQuestionsSheet({
   questions: { drafts, lateDrafts, entries },
   onSave,
@@ -52,7 +53,7 @@ export default function SaveQuestionsSheet({
     lateDrafts.map(draft => draft.id),
     declinedIds,
   );
-  const checkedEntryIds = difference(
+  const purchasedEntryIds = difference(
     entries.map(entry => entry.id),
     declinedIds,
   );
@@ -85,10 +86,10 @@ export default function SaveQuestionsSheet({
         <ConfirmButtons
           {...buttonLabels}
           onConfirm={() =>
-            onSave(drafts, { estimatedDraftIds, checkedEntryIds })
+            onSave(drafts, { estimatedDraftIds, purchasedEntryIds })
           }
           onCancel={() =>
-            onSave(drafts, hasLateDrafts ? { checkedEntryIds } : {})
+            onSave(drafts, hasLateDrafts ? { purchasedEntryIds } : {})
           }
         />
       }

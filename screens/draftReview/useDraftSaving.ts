@@ -19,7 +19,7 @@ export interface SaveQuestions {
   drafts: ItemDraft[];
   /** The high-risk drafts whose date is implausibly late. */
   lateDrafts: ItemDraft[];
-  /** The unchecked shopping entries that the purchase satisfies, including its non-food. */
+  /** The shopping entries that the purchase satisfies, including its non-food. */
   entries: ShoppingEntry[];
 }
 

@@ -1,5 +1,5 @@
 import partition from 'lodash/partition';
-import pick from 'lodash/pick';
+import union from 'lodash/union';
 import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
 import { EMPTY_PARSED_INPUT, type ItemDraft } from '../../domain/device/drafts';
 import {
@@ -151,8 +151,8 @@ export interface SaveOptions {
   draftIds?: string[];
   /** The drafts that are saved with the estimate in place of their expiry date. */
   estimatedDraftIds?: string[];
-  /** The shopping entries to check. */
-  checkedEntryIds?: string[];
+  /** The shopping entries to delete. A checked entry would be moved to the inventory a second time. */
+  purchasedEntryIds?: string[];
 }
 
 function createDraftItems(
@@ -188,7 +188,7 @@ function markReplacedItemsUsed(state: RootState, drafts: ItemDraft[]): Item[] {
 export function saveDrafts({
   draftIds,
   estimatedDraftIds,
-  checkedEntryIds = [],
+  purchasedEntryIds = [],
 }: SaveOptions = {}): AppThunk {
   return commitChanges(state => {
     const selectedIds = draftIds && new Set(draftIds);
@@ -196,19 +196,19 @@ export function saveDrafts({
       selectReviewDrafts(state),
       draft => !isDraftUnnamed(draft) && (selectedIds?.has(draft.id) ?? true),
     );
+    const entryIds = union(
+      purchasedEntryIds,
+      drafts.flatMap(draft => draft.sourceEntryId ?? []),
+    );
     return {
       items: [
         ...createDraftItems(state, drafts, new Set(estimatedDraftIds)),
         ...markReplacedItemsUsed(state, drafts),
       ],
-      shoppingEntries: Object.values(
-        pick(state.records.shoppingEntries, checkedEntryIds),
-      ).map(entry => ({ ...entry, checked: true })),
-      deletedRecords: drafts.flatMap(({ sourceEntryId }): RecordKey[] =>
-        sourceEntryId === undefined
-          ? []
-          : [{ type: 'shoppingEntry', id: sourceEntryId }],
-      ),
+      deletedRecords: entryIds.map((id): RecordKey => ({
+        type: 'shoppingEntry',
+        id,
+      })),
       deviceState: {
         drafts:
           remainingDrafts.length > 0
