@@ -141,6 +141,28 @@ describe('DraftReviewScreen', () => {
     ]);
   });
 
+  it.each([
+    ['Save one of each', ['Whole milk']],
+    ['Save and keep both', ['Milk', 'Whole milk']],
+  ])(
+    'should resolve a duplicate purchase with "%s"',
+    async (buttonLabel, expectedNames) => {
+      const store = await openReview(
+        [{ name: 'Whole milk', source: 'receipt' }],
+        {
+          items: [createTestItem({ purchasedAt: '2027-01-07' })],
+        },
+      );
+      await pressButton('Save all');
+
+      await pressButton(buttonLabel);
+
+      expect(
+        selectActiveItems(store.getState()).map(item => item.name),
+      ).toEqual(expectedNames);
+    },
+  );
+
   it('should keep the longest-lasting drafts that exceed the free limit', async () => {
     const store = await openReview(
       [{ name: 'Salt', categoryId: 'spices', expiresAt: null }, {}],

@@ -31,6 +31,14 @@ const LATE_DATE_TEXTS = {
   cancelLabel: 'Save with my dates',
 };
 
+const DUPLICATE_TEXTS = {
+  title: 'Already in your kitchen?',
+  message:
+    'These look like the same shop. We’ll keep one of each, with the receipt’s amount and price.',
+  confirmLabel: 'Save one of each',
+  cancelLabel: 'Save and keep both',
+};
+
 const ENTRY_TEXTS = {
   title: 'Tick these off your list?',
   message:
@@ -39,13 +47,13 @@ const ENTRY_TEXTS = {
   cancelLabel: 'Save without ticking',
 };
 
-/** Offers the estimate for each implausible date, and to remove each matching shopping entry. */
+/** Offers the estimate for each implausible date, to merge each duplicate, and to remove each matching shopping entry. */
 export default function SaveQuestionsSheet({
-  questions: { drafts, lateDrafts, entries },
+  questions: { drafts, lateDrafts, duplicates, entries },
   onSave,
   onClose,
 }: SaveQuestionsSheetProps): ReactElement {
-  const { formatShortDate } = useAppSelector(selectFormatters);
+  const { formatAmount, formatShortDate } = useAppSelector(selectFormatters);
   const purchaseIndex = useAppSelector(selectPurchaseIndex);
   const lists = useAppSelector(selectShoppingLists);
   const [declinedIds, setDeclinedIds] = useState<string[]>([]);
@@ -53,14 +61,28 @@ export default function SaveQuestionsSheet({
     lateDrafts.map(draft => draft.id),
     declinedIds,
   );
+  const duplicateItemIds = difference(
+    duplicates.map(({ item }) => item.id),
+    declinedIds,
+  );
   const purchasedEntryIds = difference(
     entries.map(entry => entry.id),
     declinedIds,
   );
   const hasLateDrafts = lateDrafts.length > 0;
+  const hasDuplicates = duplicates.length > 0;
+  const purchaseTexts = hasDuplicates ? DUPLICATE_TEXTS : ENTRY_TEXTS;
   const { title, message, ...buttonLabels } = hasLateDrafts
     ? LATE_DATE_TEXTS
-    : ENTRY_TEXTS;
+    : purchaseTexts;
+
+  function declineTitleQuestion(): void {
+    if (hasLateDrafts) {
+      onSave(drafts, { duplicateItemIds, purchasedEntryIds });
+    } else {
+      onSave(drafts, hasDuplicates ? { purchasedEntryIds } : {});
+    }
+  }
 
   function renderOffer(
     id: string,
@@ -86,11 +108,13 @@ export default function SaveQuestionsSheet({
         <ConfirmButtons
           {...buttonLabels}
           onConfirm={() =>
-            onSave(drafts, { estimatedDraftIds, purchasedEntryIds })
+            onSave(drafts, {
+              estimatedDraftIds,
+              duplicateItemIds,
+              purchasedEntryIds,
+            })
           }
-          onCancel={() =>
-            onSave(drafts, hasLateDrafts ? { purchasedEntryIds } : {})
-          }
+          onCancel={declineTitleQuestion}
         />
       }
       onClose={onClose}
@@ -114,8 +138,23 @@ export default function SaveQuestionsSheet({
           )}
         </RowGroup>
       )}
+      {hasDuplicates && (
+        <RowGroup title={hasLateDrafts ? 'Keep one of each' : undefined}>
+          {duplicates.map(({ draft, item }) =>
+            renderOffer(
+              item.id,
+              draft.name,
+              `In place of ${item.name}, ${formatAmount(item)}`,
+            ),
+          )}
+        </RowGroup>
+      )}
       {entries.length > 0 && (
-        <RowGroup title={hasLateDrafts ? 'Tick off your list' : undefined}>
+        <RowGroup
+          title={
+            hasLateDrafts || hasDuplicates ? 'Tick off your list' : undefined
+          }
+        >
           {entries.map(({ id, text, listId }) =>
             renderOffer(
               id,

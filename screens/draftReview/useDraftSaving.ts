@@ -1,7 +1,11 @@
 import { useState } from 'react';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
-import { listMatchingEntries } from '../../domain/drafts/draftMatches';
+import {
+  listDuplicatePurchases,
+  listMatchingEntries,
+  type DuplicatePurchase,
+} from '../../domain/drafts/draftMatches';
 import { useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useOpenPaywall } from '../../hooks/useOpenPaywall';
@@ -11,6 +15,7 @@ import {
   selectRemainingItemCapacity,
 } from '../../store/drafts/draftSelectors';
 import { saveDrafts, type SaveOptions } from '../../store/drafts/draftThunks';
+import { selectActiveItems } from '../../store/items/itemSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatCount } from '../../utils/formatCount';
 
@@ -19,6 +24,7 @@ export interface SaveQuestions {
   drafts: ItemDraft[];
   /** The high-risk drafts whose date is implausibly late. */
   lateDrafts: ItemDraft[];
+  duplicates: DuplicatePurchase[];
   /** The shopping entries that the purchase satisfies, including its non-food. */
   entries: ShoppingEntry[];
 }
@@ -61,12 +67,13 @@ export function useDraftSaving(onSaved: () => void): DraftSaving {
       return;
     }
     const lateDrafts = drafts.filter(shouldQueryExpiry);
+    const duplicates = listDuplicatePurchases(drafts, selectActiveItems(state));
     const entries = listMatchingEntries(
       [...drafts, ...selectNonFoodDrafts(state)],
       Object.values(state.records.shoppingEntries),
     );
-    if (lateDrafts.length > 0 || entries.length > 0) {
-      setQuestions({ drafts, lateDrafts, entries });
+    if (lateDrafts.length > 0 || duplicates.length > 0 || entries.length > 0) {
+      setQuestions({ drafts, lateDrafts, duplicates, entries });
     } else {
       confirmSave(drafts, {});
     }

@@ -1,5 +1,6 @@
 import partition from 'lodash/partition';
 import union from 'lodash/union';
+import unionBy from 'lodash/unionBy';
 import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
 import { EMPTY_PARSED_INPUT, type ItemDraft } from '../../domain/device/drafts';
 import {
@@ -7,6 +8,10 @@ import {
   applyDraftEdit,
   type BulkEdit,
 } from '../../domain/drafts/draftEdits';
+import {
+  listDuplicatePurchases,
+  mergeDuplicatePurchase,
+} from '../../domain/drafts/draftMatches';
 import type { ItemEdit } from '../../domain/expiry/storageEdit';
 import {
   isDraftUnnamed,
@@ -17,7 +22,7 @@ import type { Item, ItemFields } from '../../shared/records/item';
 import type { RecordKey } from '../../shared/records/syncRecord';
 import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
-import { selectItemById } from '../items/itemSelectors';
+import { selectActiveItems, selectItemById } from '../items/itemSelectors';
 import { selectPurchaseIndex } from '../items/learningSelectors';
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
@@ -151,6 +156,8 @@ export interface SaveOptions {
   draftIds?: string[];
   /** The drafts that are saved with the estimate in place of their expiry date. */
   estimatedDraftIds?: string[];
+  /** The items of `listDuplicatePurchases` that are merged into their drafts and deleted. */
+  duplicateItemIds?: string[];
   /** The shopping entries to delete. A checked entry would be moved to the inventory a second time. */
   purchasedEntryIds?: string[];
 }
@@ -188,6 +195,7 @@ function markReplacedItemsUsed(state: RootState, drafts: ItemDraft[]): Item[] {
 export function saveDrafts({
   draftIds,
   estimatedDraftIds,
+  duplicateItemIds = [],
   purchasedEntryIds = [],
 }: SaveOptions = {}): AppThunk {
   return commitChanges(state => {
@@ -196,19 +204,31 @@ export function saveDrafts({
       selectReviewDrafts(state),
       draft => !isDraftUnnamed(draft) && (selectedIds?.has(draft.id) ?? true),
     );
+    const duplicates = listDuplicatePurchases(
+      drafts,
+      selectActiveItems(state),
+    ).filter(({ item }) => duplicateItemIds.includes(item.id));
+    const mergedDrafts = unionBy(
+      duplicates.map(mergeDuplicatePurchase),
+      drafts,
+      'id',
+    );
     const entryIds = union(
       purchasedEntryIds,
       drafts.flatMap(draft => draft.sourceEntryId ?? []),
     );
     return {
       items: [
-        ...createDraftItems(state, drafts, new Set(estimatedDraftIds)),
+        ...createDraftItems(state, mergedDrafts, new Set(estimatedDraftIds)),
         ...markReplacedItemsUsed(state, drafts),
       ],
-      deletedRecords: entryIds.map((id): RecordKey => ({
-        type: 'shoppingEntry',
-        id,
-      })),
+      deletedRecords: [
+        ...duplicates.map(({ item }): RecordKey => ({
+          type: 'item',
+          id: item.id,
+        })),
+        ...entryIds.map((id): RecordKey => ({ type: 'shoppingEntry', id })),
+      ],
       deviceState: {
         drafts:
           remainingDrafts.length > 0
