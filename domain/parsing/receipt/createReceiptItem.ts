@@ -42,10 +42,12 @@ export function createReceiptItem(
   locale: string,
 ): ReceiptItem {
   const name = expandName(purchase.description);
+  const { multipackCount = 1 } = extractPackageSize(purchase.description);
   return {
     name,
     isFood: isFood(name, purchase),
     ...getPurchasedAmount(purchase, locale),
+    packageCount: multipackCount * (purchase.count ?? 1),
     printedPrice: purchase.price,
     paidPrice,
   };

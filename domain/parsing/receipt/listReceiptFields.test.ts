@@ -32,6 +32,26 @@ describe('listReceiptFields', () => {
     ]);
   });
 
+  it.each([
+    [6, ['6 x Baked Beans 415g £8.40']],
+    [4, ['BAKED BEANS 4X415G 3.75']],
+    [8, ['2 x Baked Beans 415g x 4 £7.50']],
+    [2, ['CHOPPED TOMS 400G 1.30', '2 @ 0.65']],
+    [2, ['GREEN PESTO 190G 1.20', 'GREEN PESTO 190G 1.20']],
+  ])('should count %i cans or jars in %j', (quantity, lines) => {
+    const expectedAmount = { quantity, unit: 'pcs' };
+
+    expect(listFields(...lines).foodFields).toMatchObject([
+      { ...expectedAmount, price: expectedAmount },
+    ]);
+  });
+
+  it('should keep the size of a single jar', () => {
+    expect(listFields('GREEN PESTO 190G 1.20').foodFields).toMatchObject([
+      { quantity: 190, unit: 'g' },
+    ]);
+  });
+
   it('should separate non-food', () => {
     expect(listFields('HAM 1.10', 'BLEACH 0.80')).toMatchObject({
       foodFields: [{ name: 'Ham' }],

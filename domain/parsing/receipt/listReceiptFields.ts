@@ -1,10 +1,12 @@
 import partition from 'lodash/partition';
 import { roundQuantity } from '../../../shared/amounts/quantity';
+import { classifyFoodName } from '../../../shared/food/classifyFoodName';
 import {
   MAX_PRICE_MINOR_UNITS,
   MAX_QUANTITY,
   type ItemFields,
 } from '../../../shared/records/item';
+import { isCountableUnit } from '../../items/quantityStep';
 import { convertToMinorUnits } from '../../region/money';
 import type { ParsedReceipt, ReceiptItem } from './types';
 
@@ -23,6 +25,7 @@ function mergeRepeatedItems(items: ReceiptItem[]): ReceiptItem[] {
       earlierItem.quantity = roundQuantity(
         earlierItem.quantity + item.quantity,
       );
+      earlierItem.packageCount += item.packageCount;
       earlierItem.paidPrice += item.paidPrice;
     } else {
       const mergedItem = { ...item };
@@ -31,6 +34,21 @@ function mergeRepeatedItems(items: ReceiptItem[]): ReceiptItem[] {
     }
   }
   return mergedItems;
+}
+
+/** Counts several cans or jars instead of adding their sizes, so that opening one leaves the others sealed. */
+function countCannedPackages(item: ReceiptItem): ReceiptItem {
+  const { name, unit, packageCount } = item;
+  return packageCount > 1 &&
+    !isCountableUnit(unit) &&
+    classifyFoodName(name).categoryId === 'canned'
+    ? {
+        ...item,
+        quantity: Math.min(packageCount, MAX_QUANTITY),
+        unit: 'pcs',
+        displayUnit: undefined,
+      }
+    : item;
 }
 
 /** Returns the fields of one draft for each product. `regionCurrency` applies when the receipt prints no currency. */
@@ -56,7 +74,8 @@ export function listReceiptFields(
   }
 
   const [foodFields, nonFoodFields] = partition(receipt.items, 'isFood').map(
-    items => mergeRepeatedItems(items).map(convertItem),
+    items =>
+      mergeRepeatedItems(items).map(countCannedPackages).map(convertItem),
   );
   return { foodFields, nonFoodFields };
 }

@@ -7,6 +7,8 @@ export interface ReceiptItem {
   quantity: number;
   unit: Unit;
   displayUnit?: string;
+  /** How many packages `quantity` covers. */
+  packageCount: number;
   /** The line's total before a separate discount. */
   printedPrice: number;
   /** The line's total after its discounts and its share of the order's. */

@@ -4,6 +4,8 @@ import { parseAmount } from '../../amounts/parseAmount';
 
 interface SizedText {
   size?: DisplayAmount;
+  /** The 4 of "4 x 125g", whose `size` is 500 g. */
+  multipackCount?: number;
   remainingText: string;
 }
 
@@ -28,6 +30,8 @@ const SIZE_REWRITES: [pattern: RegExp, replacement: string][] = [
   [/(?<!\d ?)\b(?=(?:gal|gallon|quart|pint|dozen)\b)/gi, '1 '],
 ];
 
+const MULTIPACK_COUNT_PATTERN = /^\d+(?= ?x)|(?<=x ?)\d+$/i;
+
 /** "6 large eggs", but not "5 spice". */
 const PIECE_COUNT_PATTERN = /^(\d\d?) ([a-z][a-z ]+s)$/i;
 
@@ -42,6 +46,7 @@ export const extractPackageSize = memoizeByText((description): SizedText => {
   if (sizeText) {
     return {
       size: parseAmount(sizeText, '.') ?? undefined,
+      multipackCount: Number(MULTIPACK_COUNT_PATTERN.exec(sizeText)?.[0] ?? 1),
       remainingText: text.replace(SIZE_PATTERN, ' '),
     };
   }
