@@ -9,6 +9,8 @@ export interface Entry extends ReceiptRow {
   rowIndex: number;
   /** The kind of the last heading above it. */
   sectionKind?: RowKind;
+  /** The text of the last department heading above it. */
+  sectionName?: string;
 }
 
 export interface CollectedEntries {
@@ -22,6 +24,7 @@ interface Collector extends CollectedEntries {
   /** A count or weight that is printed above its product. */
   pendingDetail?: ReceiptRow;
   sectionKind?: RowKind;
+  sectionName?: string;
 }
 
 /** How many entries above a void or a discount are searched for its product. */
@@ -172,7 +175,8 @@ function addUnavailableRow(collector: Collector, row: Entry): void {
 export function collectEntries(rows: ReceiptRow[]): CollectedEntries {
   const collector: Collector = { entries: [], discounts: [] };
   rows.forEach((receiptRow, rowIndex) => {
-    const row = { ...receiptRow, rowIndex, sectionKind: collector.sectionKind };
+    const { sectionKind, sectionName } = collector;
+    const row = { ...receiptRow, rowIndex, sectionKind, sectionName };
     switch (row.kind) {
       case 'product':
         if (!isCaption(collector, row, rows[rowIndex + 1])) {
@@ -212,6 +216,7 @@ export function collectEntries(rows: ReceiptRow[]): CollectedEntries {
       case 'heading':
       case 'nonFoodHeading':
         collector.sectionKind = row.kind;
+        collector.sectionName = row.description;
         collector.currentEntry = undefined;
         break;
       case 'note':

@@ -1,5 +1,8 @@
 import { convertToStoredAmount } from '../../../shared/amounts/units';
-import { classifyFoodName } from '../../../shared/food/classifyFoodName';
+import {
+  classifyFoodName,
+  getUsualLocation,
+} from '../../../shared/food/classifyFoodName';
 import { quantitySchema, type Amount } from '../../../shared/records/item';
 import { expandName, hasCatalogName } from './names/expandName';
 import { extractPackageSize } from './names/extractPackageSize';
@@ -9,6 +12,8 @@ import type { ReceiptItem } from './types';
 /** Goods that are sold at the till, when the name has no food. */
 const CHECKOUT_GOODS_PATTERN =
   /\b(bags?|card|lottery|lotto|fuel|unleaded|diesel)\b/i;
+
+const FROZEN_SECTION_PATTERN = /^\W*(frozen|freezer)( foods?)?\W*$/i;
 
 function getPurchasedAmount(
   { description, weight, count }: Purchase,
@@ -36,12 +41,26 @@ function isFood(name: string, { sectionKind }: Purchase): boolean {
   );
 }
 
+/** An unrecognized heading extends the section above it, so only chilled food that is not high risk follows a heading. */
+function isSoldFrozen(name: string, { sectionName = '' }: Purchase): boolean {
+  const { categoryId, storage } = classifyFoodName(name);
+  return (
+    FROZEN_SECTION_PATTERN.test(sectionName) &&
+    getUsualLocation(name, categoryId) === 'fridge' &&
+    storage.isFreezable &&
+    storage.riskLevel !== 'high'
+  );
+}
+
 export function createReceiptItem(
   purchase: Purchase,
   paidPrice: number,
   locale: string,
 ): ReceiptItem {
-  const name = expandName(purchase.description);
+  const printedName = expandName(purchase.description);
+  const name = isSoldFrozen(printedName, purchase)
+    ? expandName(`Frozen ${printedName}`)
+    : printedName;
   const { multipackCount = 1 } = extractPackageSize(purchase.description);
   return {
     name,

@@ -52,6 +52,19 @@ describe('listReceiptFields', () => {
     ]);
   });
 
+  it.each([
+    ['Frozen garden peas', ['Frozen', 'Garden Peas 800g £2.75']],
+    ['Frozen raspberries', ['FREEZER', 'Raspberries 350g £3.00']],
+    ['Frozen spinach', ['Frozen', 'Frozen Spinach 900g £1.50']],
+    ['Raspberries', ['Frozen', 'Fridge', 'Raspberries 150g £2.00']],
+    ['Raspberries', ['Chilled and frozen', 'Raspberries 150g £2.00']],
+    ['Chicken thighs', ['Frozen', 'Chicken Thighs 1kg £4.00']],
+  ])('should return the name %s for %j', (expectedName, lines) => {
+    expect(listFields(...lines).foodFields).toMatchObject([
+      { name: expectedName },
+    ]);
+  });
+
   it('should separate non-food', () => {
     expect(listFields('HAM 1.10', 'BLEACH 0.80')).toMatchObject({
       foodFields: [{ name: 'Ham' }],
