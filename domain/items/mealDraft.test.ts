@@ -61,6 +61,34 @@ describe('createMealDraft', () => {
 });
 
 describe('addSentence', () => {
+  it.each([
+    'froze the mince in the garage freezer',
+    'put the mince in the garage freezer',
+    'used half the mince and froze the rest in the garage freezer',
+  ])('should keep the named destination of "%s"', transcript => {
+    const namedLocations = [
+      { id: 'garage', name: 'Garage freezer', kind: 'freezer' },
+    ];
+
+    const { entries } = createMealDraft(
+      { transcript },
+      { ...CONTEXT, namedLocations },
+    );
+
+    expect(listMealChanges(entries).at(-1)).toMatchObject({
+      action: 'freeze',
+      destination: { location: 'freezer', locationId: 'garage' },
+    });
+  });
+
+  it('should not take a fridge as the destination of freezing', () => {
+    const { entries } = createSentenceDraft('froze the mince in the fridge');
+
+    expect(listMealChanges(entries)).toMatchObject([
+      { action: 'freeze', destination: undefined },
+    ]);
+  });
+
   it('should keep two changes of one item', () => {
     const { entries } = createSentenceDraft(
       'used half the mince and froze the rest',

@@ -178,9 +178,11 @@ export function getEntryQuantity(
 /** Each part is the quantity that the user saw, even if another device has changed the item since. */
 export function listMealChanges(entries: MealEntry[]): MealChange[] {
   return entries.flatMap<MealChange>(entry => {
-    const { item, action, actionDate } = entry;
+    const { item, action, actionDate, destination } = entry;
     const quantity = getEntryQuantity(entry, entries);
     const portion = quantity === item.quantity ? 'all' : quantity;
-    return quantity > 0 ? { itemId: item.id, action, actionDate, portion } : [];
+    return quantity > 0
+      ? { itemId: item.id, action, actionDate, destination, portion }
+      : [];
   });
 }

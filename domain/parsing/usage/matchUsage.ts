@@ -4,6 +4,7 @@ import {
   subtractQuantity,
 } from '../../../shared/amounts/quantity';
 import type { Item } from '../../../shared/records/item';
+import type { LocationFields } from '../../items/locations';
 import { findNamedItems, findSuitableItems } from './findUsageItems';
 import type { ParsedUsage, UsageAction, UsageStatement } from './types';
 import { getRequestedQuantity } from './usageQuantity';
@@ -15,6 +16,8 @@ export interface UsageChange {
   quantity: number;
   /** True when the sentence gave no amount, or one that does not convert to the item's unit. */
   isQuantityAssumed: boolean;
+  /** Where frozen or thawed food goes, if the sentence says so. */
+  destination?: LocationFields;
   /** The day of the action, if the sentence says so. */
   actionDate?: string;
 }
@@ -83,7 +86,7 @@ function allocateStatement(
   items: Item[],
   changes: UsageChange[],
 ): void {
-  const { action, extent, actionDate } = statement;
+  const { action, extent, destination, actionDate } = statement;
   let unallocatedShare = 1;
   for (const item of items) {
     const request = getRequestedQuantity(statement, item);
@@ -98,6 +101,7 @@ function allocateStatement(
         action,
         quantity,
         isQuantityAssumed: request.isAssumed,
+        destination,
         actionDate,
       });
       if (extent.kind === 'amount' && quantity < neededQuantity) {

@@ -3,7 +3,7 @@ import {
   isStorableAmount,
 } from '../../../shared/amounts/units';
 import { parseFoodName } from '../../../shared/food/parseFoodName';
-import type { ItemFields } from '../../../shared/records/item';
+import type { ItemFields, StorageLocation } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
 import { getDateOrder } from '../../../shared/region';
 import { applyCorrections } from '../voice/applyCorrections';
@@ -22,9 +22,18 @@ import {
   createUsageLocationMatcher,
   matchUsagePhrase,
 } from './matchUsagePhrase';
-import type { ParsedUsage, UsageExtent, UsageStatement } from './types';
+import type {
+  ParsedUsage,
+  UsageAction,
+  UsageExtent,
+  UsageStatement,
+} from './types';
 
 const WHOLE_ITEM: UsageExtent = { kind: 'fraction', fraction: 1 };
+const DESTINATION_KINDS: Partial<Record<UsageAction, StorageLocation>> = {
+  freeze: 'freezer',
+  thaw: 'fridge',
+};
 const LEFTOVER_NAME_PATTERN = /^left ?overs?\b/i;
 
 function readClauses(
@@ -135,15 +144,20 @@ function createStatement(
   if (!action) {
     return undefined;
   }
-  const { source, destination, actionDate } = clause;
+  const { source, actionDate } = clause;
+  const destination =
+    clause.destination?.location === DESTINATION_KINDS[action]
+      ? clause.destination
+      : undefined;
   if (isItem(object)) {
     const isMove = action === 'freeze' || action === 'thaw';
-    const sourceLocation = isMove ? source : (source ?? destination);
+    const sourceLocation = isMove ? source : (source ?? clause.destination);
     return {
       action,
       name: object.name,
       extent: getExtent(object, clause, locale),
       sourceLocation,
+      destination,
       actionDate,
     };
   }
@@ -155,7 +169,7 @@ function createStatement(
     object && getExtent(object, clause, locale),
     previous,
   );
-  return { action, name: previous.name, extent, actionDate };
+  return { action, name: previous.name, extent, destination, actionDate };
 }
 
 /** Returns whether `object` is what remains of the meal in `usage`, and not food from the inventory. */

@@ -36,6 +36,8 @@ export interface UsageStatement {
   extent: UsageExtent;
   /** Where the food was, if the sentence says so. */
   sourceLocation?: LocationFields;
+  /** Where frozen or thawed food goes, if the sentence says so. */
+  destination?: LocationFields;
   /** The day of the action, if the sentence says so. */
   actionDate?: string;
 }
