@@ -1,10 +1,12 @@
 import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
+import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
 import { deleteAllData } from '../../store/data/deleteAllData';
 import { importData } from '../../store/data/importData';
 import {
   selectHouseholdName,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
+import { selectActiveItems } from '../../store/items/itemSelectors';
 import {
   consumeItems,
   deleteItems,
@@ -77,6 +79,18 @@ describe('Signing out of account sync', () => {
 
   it('should keep the current kitchen', () => {
     expect(phone.getItemNames()).toEqual(['Rice']);
+  });
+
+  it('should still attribute the history to the user', async () => {
+    await signInDevice(phone, email);
+    const [rice] = selectActiveItems(phone.getState());
+    await phone.dispatch(consumeItems([rice.id]));
+
+    await phone.dispatch(signOut());
+
+    expect(phone.getItem(rice.id).history.at(-1).memberId).toBe(
+      PRIVATE_MEMBER_ID,
+    );
   });
 
   it('should sync the edits made meanwhile after the next sign-in', async () => {

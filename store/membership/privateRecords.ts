@@ -17,7 +17,10 @@ import {
   isTransferableTombstone,
   listRetainedRecords,
 } from '../../domain/membership/retainedRecords';
-import { attributePrivateRecord } from '../../domain/records/attribution';
+import {
+  attributePrivateRecord,
+  attributeRetainedRecord,
+} from '../../domain/records/attribution';
 import {
   countRecords,
   type RecordCounts,
@@ -114,7 +117,12 @@ export async function retainOwnerRecords(
   await copyRecordsToHousehold(
     transaction,
     PRIVATE_HOUSEHOLD_ID,
-    [...records, nameRecord],
+    [
+      ...records.map(record =>
+        attributeRetainedRecord(record, household.ownerId),
+      ),
+      nameRecord,
+    ],
     'keep',
     origin,
   );
@@ -138,7 +146,7 @@ export async function retainMemberRecords(
   await copyRecordsToHousehold(
     transaction,
     PRIVATE_HOUSEHOLD_ID,
-    records,
+    records.map(record => attributeRetainedRecord(record, userId)),
     'merge',
     origin,
   );
