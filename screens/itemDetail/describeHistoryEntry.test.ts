@@ -10,7 +10,7 @@ describe('describeHistoryEntry', () => {
     ['added 1 can', [{ action: 'added', amount }]],
     ['opened it', [{ action: 'opened' }]],
     ['split off and froze 1 can', [{ action: 'frozen', amount }]],
-    ['restored it', [{ action: 'used' }, { action: 'restored' }]],
+    ['put back 1 can', [{ action: 'used', amount }, { action: 'restored' }]],
     ['undid a change', [{ action: 'opened' }, { action: 'restored' }]],
     [
       'confirmed the expiry date',

@@ -49,11 +49,14 @@ export function describeHistoryEntry(
     case 'used':
     case 'discarded':
       return `${action} ${amountText}`;
-    case 'restored':
+    case 'restored': {
       // Restore and Undo write the same entry.
-      return ['used', 'discarded'].includes(history[entryIndex - 1]?.action)
-        ? 'restored it'
+      const previousEntry = history[entryIndex - 1];
+      return ['used', 'discarded'].includes(previousEntry?.action) &&
+        previousEntry.amount
+        ? `put back ${formatAmount(previousEntry.amount)}`
         : 'undid a change';
+    }
     default:
       // A storage entry has an amount only in the item that a part was split from.
       return `${amount ? 'split off and ' : ''}${STORAGE_VERBS[action]} ${amountText}`;
