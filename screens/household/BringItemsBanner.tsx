@@ -44,7 +44,7 @@ export default function BringItemsBanner(): ReactElement | null {
     <View>
       <Banner
         icon={PackagePlus}
-        message={`Your own kitchen has ${describeRecordCounts(counts)}, kept private and out of sight while you’re in ${householdName}.`}
+        message={`Your own kitchen has ${describeRecordCounts(counts)}, kept private and out of sight while you’re in this household.`}
         action={{
           label: 'Bring my items',
           onPress: () => setIsConfirming(true),
