@@ -134,7 +134,7 @@ describe('DraftReviewScreen', () => {
     );
     await pressButton('Save all');
 
-    await pressButton('Save and tick off');
+    await pressButton('Save and check off');
 
     expect(selectListEntries(store.getState(), TEST_LIST.id)).toMatchObject([
       { text: 'Eggs' },

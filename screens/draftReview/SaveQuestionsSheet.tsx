@@ -34,17 +34,17 @@ const LATE_DATE_TEXTS = {
 const DUPLICATE_TEXTS = {
   title: 'Already in your kitchen?',
   message:
-    'These look like the same shop. We’ll keep one of each, with the receipt’s amount and price.',
+    'These look like the same purchase. We’ll keep one of each, with the receipt’s amount and price.',
   confirmLabel: 'Save one of each',
   cancelLabel: 'Save and keep both',
 };
 
 const ENTRY_TEXTS = {
-  title: 'Tick these off your list?',
+  title: 'Check these off your list?',
   message:
     'It looks like you’ve just bought them. They’ll leave the list, so nothing is added twice.',
-  confirmLabel: 'Save and tick off',
-  cancelLabel: 'Save without ticking',
+  confirmLabel: 'Save and check off',
+  cancelLabel: 'Save without checking off',
 };
 
 /** Offers the estimate for each implausible date, to merge each duplicate, and to remove each matching shopping entry. */
@@ -152,7 +152,7 @@ export default function SaveQuestionsSheet({
       {entries.length > 0 && (
         <RowGroup
           title={
-            hasLateDrafts || hasDuplicates ? 'Tick off your list' : undefined
+            hasLateDrafts || hasDuplicates ? 'Check off your list' : undefined
           }
         >
           {entries.map(({ id, text, listId }) =>

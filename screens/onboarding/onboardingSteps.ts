@@ -18,7 +18,7 @@ export const ONBOARDING_STEPS: OnboardingStep[] = [
   {
     title: 'Eat it while it’s still good',
     message:
-      'Know what’s in your kitchen and get a reminder before anything goes off.',
+      'Know what’s in your kitchen and get a reminder before anything expires.',
     buttonLabel: 'Get started',
     Illustration: WelcomeIllustration,
   },

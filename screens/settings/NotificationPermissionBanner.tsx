@@ -26,7 +26,7 @@ export default function NotificationPermissionBanner(): ReactElement | null {
       tone="warning"
       icon={BellOff}
       message="Reminders can’t reach you while notifications are off."
-      action={{ label: 'Allow notifications', onPress: allowNotifications }}
+      action={{ label: 'Turn on notifications', onPress: allowNotifications }}
     />
   );
 }

@@ -57,7 +57,7 @@ describe('SettingsScreen', () => {
     await openSettings({ services });
 
     expect(
-      screen.getByRole('button', { name: 'Allow notifications' }),
+      screen.getByRole('button', { name: 'Turn on notifications' }),
     ).toBeOnTheScreen();
   });
 

@@ -28,7 +28,7 @@ export default function NewListSheet({
     <TextPromptSheet
       title="New list"
       label="List name"
-      placeholder="Weekly shop"
+      placeholder="Weekly groceries"
       initialValue={initialName}
       schema={listNameSchema}
       submitLabel="Create list"

@@ -73,7 +73,7 @@ export default function ShoppingListsScreen({
         <StatusMessage
           icon={ShoppingBasket}
           title="Create your first list"
-          message="Plan your next shop. We’ll point out what you already have at home."
+          message="Plan your shopping. We’ll point out what you already have at home."
         >
           {newListButton}
         </StatusMessage>
