@@ -46,6 +46,7 @@ export function createFinishedItem(
   const item = createSampleItem(
     {
       name,
+      expirySource: 'suggested',
       price: {
         minorUnits: name.length * 25,
         currency: 'GBP',
