@@ -79,6 +79,23 @@ describe('mergeRecords', () => {
     );
   });
 
+  it('should take the earlier of two recomputed estimates', () => {
+    const unknownFood = createItemRecord({ expirySource: 'suggested' });
+    const renameFood = (minute, name, expiresAt) =>
+      editRecord(unknownFood, minute, item => ({ ...item, name, expiresAt }));
+
+    const mergedRecord = mergeRecords(
+      renameFood(1, 'Cheddar', '2027-02-07'),
+      renameFood(2, 'Chicken', '2027-01-08'),
+      'merger',
+    );
+
+    expect(mergedRecord.data).toMatchObject({
+      name: 'Chicken',
+      expiresAt: '2027-01-08',
+    });
+  });
+
   it('should convert a use to the unit of an earlier recount', () => {
     const mince = createItemRecord({ quantity: 500, unit: 'g' });
 

@@ -39,6 +39,10 @@ function mergeHistories(
   ).slice(-MAX_HISTORY_LENGTH);
 }
 
+function serializeGroup({ values }: EditState, fieldNames: string[]): string {
+  return JSON.stringify(fieldNames.map(fieldName => values[fieldName]));
+}
+
 /**
  * Takes the later value of each field group. A derived id is reused, so a field outside
  * every group takes the value of the state that was created later, or else of `newerState`.
@@ -57,14 +61,16 @@ export function mergeEditStates(
     ...lastCreatedState.values,
   };
   for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
-    // The greater JSON value breaks a tie, so that every device takes the same one.
-    const formatSortKey = (state: EditState): string =>
-      `${state.groupVersions[groupName]} ${JSON.stringify(fieldNames.map(fieldName => state.values[fieldName]))}`;
-    const laterState =
-      formatSortKey(olderState) > formatSortKey(newerState)
-        ? olderState
-        : newerState;
-    values = replaceGroupValues(values, laterState.values, fieldNames);
+    const olderVersion = olderState.groupVersions[groupName];
+    const newerVersion = newerState.groupVersions[groupName];
+    // On a tie, every device takes the lesser JSON value, which has the earlier of two recomputed estimates.
+    const isOlderStateTaken =
+      olderVersion === newerVersion
+        ? serializeGroup(olderState, fieldNames) <
+          serializeGroup(newerState, fieldNames)
+        : olderVersion > newerVersion;
+    const takenState = isOlderStateTaken ? olderState : newerState;
+    values = replaceGroupValues(values, takenState.values, fieldNames);
   }
   if (newerState.values.history) {
     values.history = mergeHistories(
