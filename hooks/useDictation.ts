@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import { showSnackbar } from '../store/snackbar/snackbarSlice';
@@ -28,6 +29,7 @@ export function useDictation({
   onFinish,
 }: DictationOptions): Dictation {
   const dispatch = useAppDispatch();
+  const navigation = useNavigation();
   const { requestPermission, openSystemSettings } = usePermission('microphone');
   const [isSettingsPromptOpen, setIsSettingsPromptOpen] = useState(false);
 
@@ -47,7 +49,12 @@ export function useDictation({
 
   const [startDictation] = useAsyncAction(async () => {
     Keyboard.dismiss();
-    switch (await requestPermission()) {
+    const permissionStatus = await requestPermission();
+    // The user may have left the screen during the request.
+    if (!navigation.isFocused()) {
+      return;
+    }
+    switch (permissionStatus) {
       case 'granted':
         return recording.startRecording();
       case 'blocked':

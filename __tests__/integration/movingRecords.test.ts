@@ -6,7 +6,6 @@ import {
   selectHouseholdName,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import { selectActiveItems } from '../../store/items/itemSelectors';
 import {
   consumeItems,
   deleteItems,
@@ -83,7 +82,6 @@ describe('Signing out of account sync', () => {
 
   it('should still attribute the history to the user', async () => {
     await signInDevice(phone, email);
-    const [rice] = selectActiveItems(phone.getState());
     await phone.dispatch(consumeItems([rice.id]));
 
     await phone.dispatch(signOut());

@@ -1,7 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { getDaysLeft } from '../../domain/expiry/expiry';
-import type { StorageAction } from '../../domain/expiry/storageActions';
+import {
+  isExpiryExtended,
+  type StorageAction,
+} from '../../domain/expiry/storageActions';
 import { previewItemChange } from '../../domain/items/itemChange';
 import {
   getItemLocation,
@@ -89,9 +91,7 @@ export default function StorageActionSheet({
   const destinationKey = getItemLocation(changedItem, locationsById).key;
   const isDivisible = isItemDivisible(item, action);
   const isExtendedByOpening =
-    action === 'open' &&
-    getDaysLeft(changedItem.expiresAt, currentDate) >
-      getDaysLeft(item.expiresAt, currentDate);
+    action === 'open' && isExpiryExtended(item, changedItem, currentDate);
 
   const footer = (
     <>

@@ -9,6 +9,7 @@ import {
 } from '../items/items';
 import type { LocationFields } from '../items/locations';
 import { getDaysLeft } from './expiry';
+import { getRiskLevel } from './shelfLife';
 import {
   applyStorageEdit,
   STORAGE_FIELD_NAMES,
@@ -112,4 +113,24 @@ export function applyStorageAction(
     action: STORAGE_HISTORY_ACTIONS[action],
     changedValues: convertToChangedValues(getChangedFields(item, updatedItem)),
   });
+}
+
+export function isExpiryExtended(
+  previousFields: ItemFields,
+  fields: ItemFields,
+  currentDate: string,
+): boolean {
+  return (
+    getDaysLeft(fields.expiresAt, currentDate) >
+    getDaysLeft(previousFields.expiresAt, currentDate)
+  );
+}
+
+/** True for high-risk food in a freezer, unless it is sold frozen. */
+export function needsThawing(fields: ItemFields): boolean {
+  return (
+    fields.location === 'freezer' &&
+    fields.categoryId !== 'frozen' &&
+    getRiskLevel(fields) === 'high'
+  );
 }

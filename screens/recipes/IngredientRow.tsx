@@ -8,7 +8,7 @@ import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
 import IconCircle from '../../components/ui/IconCircle';
 import Typography from '../../components/ui/Typography';
 import { getDaysLeft, MAX_EXPIRING_DAYS } from '../../domain/expiry/expiry';
-import { getRiskLevel } from '../../domain/expiry/shelfLife';
+import { needsThawing } from '../../domain/expiry/storageActions';
 import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
 import { hasShortage } from '../../domain/recipes/ingredientQuantities';
 import type { ScaledIngredient } from '../../domain/recipes/scaleRecipe';
@@ -50,15 +50,15 @@ function describeItem(
   ingredientName: string,
   currentDate: string,
 ): FoodRowDetail[] {
-  const needsThawing =
-    item.location === 'freezer' &&
-    item.categoryId !== 'frozen' &&
-    getRiskLevel(item) === 'high';
   return compact([
     getFoodMatchKey(item.name) !== getFoodMatchKey(ingredientName) && {
       text: item.name,
     },
-    needsThawing && { text: 'Thaw first', icon: Snowflake, color: 'primary' },
+    needsThawing(item) && {
+      text: 'Thaw first',
+      icon: Snowflake,
+      color: 'primary',
+    },
     describeUrgency(item, currentDate),
   ]);
 }

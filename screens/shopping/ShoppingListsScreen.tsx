@@ -55,7 +55,11 @@ export default function ShoppingListsScreen({
   return (
     <TabScreenLayout
       title="Shopping"
-      detail={detailList && <ShoppingListContent list={detailList} />}
+      detail={
+        detailList && (
+          <ShoppingListContent key={detailList.id} list={detailList} />
+        )
+      }
       contentClassName="gap-3 pt-1"
       refreshControl={<SyncRefreshControl />}
     >
