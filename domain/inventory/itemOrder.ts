@@ -1,3 +1,4 @@
+import groupBy from 'lodash/groupBy';
 import sortBy from 'lodash/sortBy';
 import type { Item, StorageLocation } from '../../shared/records/item';
 import { getDaysLeft } from '../expiry/expiry';
@@ -23,15 +24,25 @@ export function getUseNextDays(item: Item, currentDate: string): number {
   return Math.ceil(getUseNextScore(item, currentDate) / SCORE_PER_DAY);
 }
 
+/** Sorts groups of equal values, which needs far fewer comparator calls than sorting the items. */
+function sortByRankAndName(
+  items: Item[],
+  getRank: (item: Item) => number | string | null,
+): Item[] {
+  const itemsByName = groupBy(items, getSearchText);
+  const itemsInNameOrder = Object.keys(itemsByName)
+    .sort()
+    .flatMap(name => itemsByName[name]);
+  const rankGroups = Object.values(groupBy(itemsInNameOrder, getRank));
+  return sortBy(rankGroups, ([item]) => getRank(item)).flat();
+}
+
 /** Returns `items` ordered by expiry date, then name. */
 export function sortByExpiry(items: Item[]): Item[] {
-  return sortBy(items, [item => item.expiresAt, getSearchText]);
+  return sortByRankAndName(items, item => item.expiresAt);
 }
 
 /** Returns `items` ordered by use-next score, then name. */
 export function sortByUseNextScore(items: Item[], currentDate: string): Item[] {
-  return sortBy(items, [
-    item => getUseNextScore(item, currentDate),
-    getSearchText,
-  ]);
+  return sortByRankAndName(items, item => getUseNextScore(item, currentDate));
 }
