@@ -28,8 +28,8 @@ export const dateSchema = z.iso.date().refine(hasStorableYear);
 
 /** An instant, normalized to UTC and millisecond precision so that string order is time order. */
 export const instantSchema = z.iso
-  .datetime({ offset: true })
-  .transform(instant => new Date(instant).toISOString())
+  .datetime({ offset: true, abort: true })
+  .overwrite(instant => new Date(instant).toISOString())
   .refine(hasStorableYear);
 
 /** Returns an object schema that preserves the fields of a later release, without adding them to its type. */

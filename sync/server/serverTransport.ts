@@ -1,5 +1,6 @@
 import differenceBy from 'lodash/differenceBy';
 import isEqual from 'lodash/isEqual';
+import noop from 'lodash/noop';
 import partition from 'lodash/partition';
 import type { SharedHouseholdCopy } from '../../domain/device/membership';
 import type { Account } from '../../domain/device/session';
@@ -110,26 +111,42 @@ export class ServerTransport {
     return details;
   }
 
-  private async pullRecords(
+  private requestPage(
     { signal }: ServerLock,
+    { householdId }: Replica,
+    cursor: number,
+  ): Promise<PullReply> {
+    const query = {
+      householdId,
+      since: String(cursor),
+      limit: String(this.pullSize.recordCount),
+    };
+    return this.pullSize.observeRequest(
+      this.host.apiClient.pullRecords(query, signal),
+    );
+  }
+
+  private async pullRecords(
+    lock: ServerLock,
     replica: Replica,
   ): Promise<HouseholdDetails> {
+    let prefetchedPage: Promise<PullReply> | undefined;
     while (true) {
       const { cursor, epoch } = await replica.getPosition();
-      const query = {
-        householdId: replica.householdId,
-        since: String(cursor),
-        limit: String(this.pullSize.recordCount),
-      };
-      const page = await this.pullSize.observeRequest(
-        this.host.apiClient.pullRecords(query, signal),
-      );
+      const page: PullReply = await (prefetchedPage ??
+        this.requestPage(lock, replica, cursor));
+      prefetchedPage = undefined;
       // After the first pull, either means that the server's database was restored from a backup.
       if (page.epoch !== epoch || page.cursor < cursor) {
         await replica.startEpoch(page.epoch);
         if (cursor > 0) {
           continue;
         }
+      }
+      if (page.hasMore) {
+        prefetchedPage = this.requestPage(lock, replica, page.cursor);
+        // The next iteration throws a rejection, after `page` has been stored.
+        prefetchedPage.catch(noop);
       }
       await replica.receiveRecords(
         parseRemoteRecords(page.records),
