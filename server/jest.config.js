@@ -4,5 +4,6 @@ module.exports = {
   transform: { '\\.ts$': 'ts-jest' },
   globalSetup: '<rootDir>/test/create-template-database.ts',
   globalTeardown: '<rootDir>/test/drop-template-database.ts',
+  maxWorkers: '100%',
   testTimeout: 60_000,
 };

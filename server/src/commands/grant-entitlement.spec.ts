@@ -1,4 +1,5 @@
 import { execFile } from 'node:child_process';
+import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { createProUser, createUser } from '../../test/factories';
 import { setUpTestServer } from '../../test/test-server';
@@ -11,7 +12,7 @@ describe('npm run entitlement:grant', () => {
       'npm',
       ['run', 'entitlement:grant', '--', email, plan],
       {
-        cwd: SERVER_DIRECTORY,
+        cwd: join(__dirname, '../..'),
         env: { ...process.env, DATABASE_URL: server.database.url },
       },
     );
