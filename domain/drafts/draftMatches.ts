@@ -67,9 +67,13 @@ export function listDuplicatePurchases(
   drafts: ItemDraft[],
   activeItems: Item[],
 ): DuplicatePurchase[] {
-  const unpairedItems = activeItems.filter(isUnchangedPurchase);
+  const receiptDrafts = drafts.filter(({ source }) => source === 'receipt');
+  const purchaseDates = new Set(receiptDrafts.map(draft => draft.purchasedAt));
+  const unpairedItems = activeItems.filter(
+    item => purchaseDates.has(item.purchasedAt) && isUnchangedPurchase(item),
+  );
   const duplicates: DuplicatePurchase[] = [];
-  for (const draft of drafts.filter(({ source }) => source === 'receipt')) {
+  for (const draft of receiptDrafts) {
     const itemIndex = unpairedItems.findIndex(
       ({ name, purchasedAt, location }) =>
         purchasedAt === draft.purchasedAt &&

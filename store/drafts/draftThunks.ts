@@ -206,7 +206,7 @@ export function saveDrafts({
     );
     const duplicates = listDuplicatePurchases(
       drafts,
-      selectActiveItems(state),
+      duplicateItemIds.length > 0 ? selectActiveItems(state) : [],
     ).filter(({ item }) => duplicateItemIds.includes(item.id));
     const mergedDrafts = unionBy(
       duplicates.map(mergeDuplicatePurchase),
