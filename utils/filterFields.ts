@@ -9,3 +9,15 @@ export function filterFields<Fields extends object>(
     ),
   ) as Partial<Fields>;
 }
+
+/** Like lodash's `pick`, without parsing each key as a path. */
+export function pickFields<Fields extends object, Name extends keyof Fields>(
+  fields: Fields,
+  fieldNames: Name[],
+): Pick<Fields, Name> {
+  return Object.fromEntries(
+    fieldNames
+      .filter(fieldName => fieldName in fields)
+      .map(fieldName => [fieldName, fields[fieldName]]),
+  ) as Pick<Fields, Name>;
+}

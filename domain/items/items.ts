@@ -1,6 +1,5 @@
 import isObject from 'lodash/isObject';
 import mapValues from 'lodash/mapValues';
-import pick from 'lodash/pick';
 import { subtractQuantity } from '../../shared/amounts/quantity';
 import {
   itemFieldsSchema,
@@ -11,6 +10,7 @@ import {
   type ItemFields,
 } from '../../shared/records/item';
 import { getEarlierDate, getLocalInstant } from '../../utils/dates';
+import { pickFields } from '../../utils/filterFields';
 import { generateId } from '../../utils/ids';
 
 /** The member and the instant that a history entry records. */
@@ -19,7 +19,7 @@ export type EditContext = Pick<HistoryEntry, 'memberId' | 'occurredAt'>;
 const ITEM_FIELD_NAMES = itemFieldsSchema.keyof().options;
 
 export function getAmount(fields: Amount): Amount {
-  return pick(fields, 'quantity', 'unit', 'displayUnit');
+  return pickFields(fields, ['quantity', 'unit', 'displayUnit']);
 }
 
 export function appendHistoryEntry(item: Item, entry: HistoryEntry): Item {
@@ -35,7 +35,7 @@ export function createItem(
   context: EditContext,
 ): Item {
   return {
-    ...pick(fields, ITEM_FIELD_NAMES),
+    ...pickFields(fields, ITEM_FIELD_NAMES),
     id,
     status: 'active',
     statusChangedAt: context.occurredAt,
