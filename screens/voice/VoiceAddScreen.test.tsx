@@ -178,18 +178,29 @@ describe('VoiceAddScreen', () => {
       ).toBeOnTheScreen();
     });
 
-    it('should show "Needs a connection" with on-device drafts when the AI parser fails', async () => {
-      const { services } = await openVoiceAdd({
-        deviceState: AI_DEVICE_STATE,
-        routes: { 'POST /ai/parse': createErrorResponse('ai_timeout') },
+    describe('when the AI parser fails', () => {
+      beforeEach(async () => {
+        const { services } = await openVoiceAdd({
+          deviceState: AI_DEVICE_STATE,
+          routes: { 'POST /ai/parse': createErrorResponse('ai_timeout') },
+        });
+
+        await dictateTranscript(services, 'six eggs');
       });
 
-      await dictateTranscript(services, 'six eggs');
+      it('should show "Needs a connection"', async () => {
+        expect(
+          await screen.findByText(/^Needs a connection/),
+        ).toBeOnTheScreen();
+      });
 
-      expect(await screen.findByText(/^Needs a connection/)).toBeOnTheScreen();
-      expect(
-        screen.getByRole('button', { name: /^Eggs, 6 pcs/ }),
-      ).toBeOnTheScreen();
+      it('should keep the on-device drafts', async () => {
+        await screen.findByText(/^Needs a connection/);
+
+        expect(
+          screen.getByRole('button', { name: /^Eggs, 6 pcs/ }),
+        ).toBeOnTheScreen();
+      });
     });
 
     it('should parse on the device when consent is declined', async () => {
