@@ -6,6 +6,7 @@ export async function expectAccessibleScreen(page: Page): Promise<void> {
   // The default mode opens a second page for each scan, which only cross-origin frames need.
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
+    .options({ resultTypes: ['violations'] })
     .analyze();
 
   const findings = violations
