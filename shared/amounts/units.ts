@@ -76,6 +76,11 @@ function getUnitSize(
   return usSize !== size && hasUsVolumes(locale) ? usSize : size;
 }
 
+/** Returns the grams or millilitres in one of `IMPERIAL_UNIT_NAMES`. */
+export function getImperialUnitSize(unitName: string, locale: string): number {
+  return getUnitSize(MEASURE_UNITS[unitName], locale);
+}
+
 /** Returns the metric amount to store, which remembers `unitName`. It does not check the quantity's range. */
 export function convertToStoredAmount(
   { value, unitName }: DisplayAmount,

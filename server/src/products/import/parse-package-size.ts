@@ -1,4 +1,8 @@
 import round from 'lodash/round';
+import {
+  getImperialUnitSize,
+  OUNCES_PER_POUND,
+} from '../../../../shared/amounts/units';
 import { quantitySchema, type Amount } from '../../../../shared/records/item';
 
 interface PrintedUnit {
@@ -19,15 +23,13 @@ const PRINTED_UNITS: PrintedUnit[] = [
   { spellings: 'ml', unit: 'ml', size: 1 },
   { spellings: 'cl', unit: 'ml', size: 10 },
   { spellings: 'l|litre|liter', unit: 'l', size: 1 },
-  { spellings: 'oz|ounce', unit: 'g', size: 28.349523, displayUnit: 'oz' },
-  { spellings: 'lb|pound', unit: 'g', size: 453.59237, displayUnit: 'lb' },
-  { spellings: 'fl[. ]*oz|fluid ounce', unit: 'ml', size: 29.57353, displayUnit: 'fl oz' },
+  { spellings: 'oz|ounce', unit: 'g', size: getImperialUnitSize('oz', 'en-US'), displayUnit: 'oz' },
+  { spellings: 'lb|pound', unit: 'g', size: getImperialUnitSize('lb', 'en-US'), displayUnit: 'lb' },
+  { spellings: 'fl[. ]*oz|fluid ounce', unit: 'ml', size: getImperialUnitSize('fl oz', 'en-US'), displayUnit: 'fl oz' },
   { spellings: 'pt|pint', unit: 'ml', displayUnit: 'pint' },
-  { spellings: 'qt|quart', unit: 'ml', size: 946.352946, displayUnit: 'quart' },
-  { spellings: 'gal|gallon', unit: 'ml', size: 3785.411784, displayUnit: 'gallon' },
+  { spellings: 'qt|quart', unit: 'ml', size: getImperialUnitSize('quart', 'en-US'), displayUnit: 'quart' },
+  { spellings: 'gal|gallon', unit: 'ml', size: getImperialUnitSize('gallon', 'en-US'), displayUnit: 'gallon' },
 ];
-
-const OUNCES_PER_POUND = 16;
 
 // Captures an optional package count, a number that is not part of a fraction, and one group for each unit.
 const AMOUNT_PATTERN = new RegExp(
