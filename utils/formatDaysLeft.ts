@@ -23,3 +23,8 @@ export function describeDaysLeft(daysLeft: number): string {
   const duration = formatDaysLeft(daysLeft);
   return daysLeft < 0 ? `Expired ${duration}` : `${duration} left`;
 }
+
+/** Prefixes the text of an estimated date or day count with "~". */
+export function markEstimate(text: string, isEstimate: boolean): string {
+  return isEstimate ? `~${text}` : text;
+}

@@ -1,11 +1,12 @@
 import moment from 'moment';
 import type { ReactElement } from 'react';
+import { MAX_DAY_PRECISION_DAYS } from '../../domain/expiry/dateOptions';
 import { MAX_EXPIRING_DAYS } from '../../domain/expiry/expiry';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import type { Tone } from '../../theme/tones';
 import { addDays } from '../../utils/dates';
-import { formatDaysLeft } from '../../utils/formatDaysLeft';
+import { formatDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
 import Badge from '../ui/Badge';
 
 interface DaysLeftBadgeProps {
@@ -16,8 +17,6 @@ interface DaysLeftBadgeProps {
   label?: string;
 }
 
-const MAX_COUNTED_DAYS = 60;
-
 function getDaysLeftTone(daysLeft: number): Tone {
   if (daysLeft <= 0) {
     return 'dangerSolid';
@@ -26,7 +25,7 @@ function getDaysLeftTone(daysLeft: number): Tone {
 }
 
 function formatDefaultLabel(daysLeft: number, currentDate: string): string {
-  return daysLeft > MAX_COUNTED_DAYS && daysLeft !== Infinity
+  return daysLeft > MAX_DAY_PRECISION_DAYS && daysLeft !== Infinity
     ? moment(addDays(currentDate, daysLeft)).format('MMM YYYY')
     : formatDaysLeft(daysLeft);
 }
@@ -37,10 +36,12 @@ export default function DaysLeftBadge({
   label,
 }: DaysLeftBadgeProps): ReactElement {
   const currentDate = useAppSelector(selectCurrentDate);
-  const prefix = isEstimate ? '~' : '';
   return (
     <Badge
-      label={label ?? `${prefix}${formatDefaultLabel(daysLeft, currentDate)}`}
+      label={
+        label ??
+        markEstimate(formatDefaultLabel(daysLeft, currentDate), isEstimate)
+      }
       tone={getDaysLeftTone(daysLeft)}
       className="min-w-[70px]"
     />

@@ -26,7 +26,7 @@ interface DateOptionInputs extends DateLimits {
   estimatedDate: string | null;
 }
 
-const MAX_DAY_PRECISION_DAYS = 60;
+export const MAX_DAY_PRECISION_DAYS = 60;
 const OPTION_COUNT_PER_SIDE = 28;
 
 function getPrecision(

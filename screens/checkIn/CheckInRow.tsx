@@ -25,7 +25,7 @@ import type {
   CheckInAnswers,
 } from '../../store/items/checkInThunks';
 import { selectItemById } from '../../store/items/itemSelectors';
-import { formatDaysLeft } from '../../utils/formatDaysLeft';
+import { formatDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface CheckInRowProps {
@@ -59,7 +59,7 @@ function describeExpiry(
     currentDate,
   );
   if (isEstimate) {
-    return `~${formatDaysLeft(daysLeft)}`;
+    return markEstimate(formatDaysLeft(daysLeft), isEstimate);
   }
   return expiryKind === 'useBy'
     ? `Use by ${formatShortDate(item.expiresAt)}`

@@ -8,7 +8,7 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import type { ItemFields } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectLocationsById } from '../../store/items/locationSelectors';
-import { formatDaysLeft } from '../../utils/formatDaysLeft';
+import { formatDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import LeftoversSheet from './LeftoversSheet';
 
@@ -41,7 +41,7 @@ export default function LeftoversRow({
         name={fields.name}
         details={[
           getLocationDetail(fields, locationsById),
-          { text: `${isEstimate ? '~' : ''}${formatDaysLeft(daysLeft)}` },
+          { text: markEstimate(formatDaysLeft(daysLeft), isEstimate) },
           { text: 'Edit', color: 'primary' },
         ]}
         control={

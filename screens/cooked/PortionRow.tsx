@@ -16,7 +16,7 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
-import { formatDaysLeft } from '../../utils/formatDaysLeft';
+import { formatDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import UnsafeFoodNote from './UnsafeFoodNote';
 
@@ -45,7 +45,7 @@ function describeCondition(
     return 'Opened';
   }
   return daysLeft <= LAST_WEEK_DAY_OFFSET
-    ? `${isEstimate ? '~' : ''}${formatDaysLeft(daysLeft)}`
+    ? markEstimate(formatDaysLeft(daysLeft), isEstimate)
     : undefined;
 }
 

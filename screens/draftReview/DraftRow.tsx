@@ -13,6 +13,7 @@ import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import type { ItemDraft } from '../../domain/device/drafts';
 import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
+import { MAX_DAY_PRECISION_DAYS } from '../../domain/expiry/dateOptions';
 import { getExpiryState } from '../../domain/expiry/expiryState';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
@@ -20,6 +21,7 @@ import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import { markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface DraftRowProps {
@@ -27,8 +29,6 @@ interface DraftRowProps {
   isExpanded: boolean;
   onToggle: () => void;
 }
-
-const MAX_DAY_PRECISION_DAYS = 60;
 
 function listStatusDetails({
   draft,
@@ -92,7 +92,7 @@ function ExpiryButton({
           color={daysLeft <= 0 ? 'danger' : 'text'}
           maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
         >
-          {isEstimate ? `~${dateText}` : dateText}
+          {markEstimate(dateText, isEstimate)}
         </Typography>
         <Icon
           icon={isExpanded ? ChevronUp : ChevronDown}

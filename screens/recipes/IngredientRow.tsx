@@ -18,7 +18,7 @@ import type { Item } from '../../shared/records/item';
 import { selectIngredientIndex } from '../../store/ai/recipeSelectors';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectLocale } from '../../store/device/regionSelectors';
-import { describeDaysLeft } from '../../utils/formatDaysLeft';
+import { describeDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import { formatIngredientAmount } from './recipeText';
 
@@ -39,9 +39,12 @@ function describeUrgency(
       color: 'danger',
     };
   }
-  const estimateMark = item.expirySource === 'suggested' ? '~' : '';
+  const isEstimate = item.expirySource === 'suggested';
   return daysLeft <= MAX_EXPIRING_DAYS
-    ? { text: estimateMark + describeDaysLeft(daysLeft), color: 'warning' }
+    ? {
+        text: markEstimate(describeDaysLeft(daysLeft), isEstimate),
+        color: 'warning',
+      }
     : undefined;
 }
 

@@ -13,6 +13,7 @@ import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { formatCount } from '../../utils/formatCount';
+import { markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import RowIssueList from './RowIssueList';
 import TableFormatSection from './TableFormatSection';
@@ -42,7 +43,7 @@ function SampleRow({ draft }: { draft: ItemFields }): ReactElement {
       trailing={
         <DaysLeftBadge
           daysLeft={daysLeft}
-          label={`${isEstimate ? '~' : ''}${formatShortDate(draft.expiresAt)}`}
+          label={markEstimate(formatShortDate(draft.expiresAt), isEstimate)}
         />
       }
     />
