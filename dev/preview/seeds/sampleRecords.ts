@@ -11,6 +11,8 @@ import type { ShoppingEntry } from '../../../shared/records/shopping';
 import type { SeedData } from '../../../test-utils/createTestStore';
 import { addDays, getCurrentDate, getLocalInstant } from '../../../utils/dates';
 import { generateId } from '../../../utils/ids';
+import { PREVIEW_REGIONS } from '../device/previewRegions';
+import { previewOptions } from '../previewOptions';
 
 const DAYS_SINCE_PURCHASE = 3;
 
@@ -49,7 +51,7 @@ export function createFinishedItem(
       expirySource: 'suggested',
       price: {
         minorUnits: name.length * 25,
-        currency: 'GBP',
+        currency: PREVIEW_REGIONS[previewOptions.region].region.currency,
         quantity: 1,
         unit: 'pcs',
       },
