@@ -1,13 +1,22 @@
-import AxeBuilder from '@axe-core/playwright';
 import { expect, type Page } from '@playwright/test';
+import axeCore from 'axe-core';
+
+declare global {
+  interface Window {
+    axe: typeof axeCore;
+  }
+}
 
 /** Fails on each serious or critical axe violation on the current screen. */
 export async function expectAccessibleScreen(page: Page): Promise<void> {
-  // The default mode opens a second page for each scan, which only cross-origin frames need.
-  const { violations } = await new AxeBuilder({ page })
-    .setLegacyMode()
-    .options({ resultTypes: ['violations'] })
-    .analyze();
+  // Compiling axe takes longer than a scan, so each page loads it once.
+  if (!(await page.evaluate(() => 'axe' in window))) {
+    await page.addScriptTag({ content: axeCore.source });
+  }
+  const violations = await page.evaluate(async () => {
+    const results = await window.axe.run({ resultTypes: ['violations'] });
+    return results.violations;
+  });
 
   const findings = violations
     .filter(({ impact }) => impact === 'serious' || impact === 'critical')
