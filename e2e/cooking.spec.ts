@@ -1,5 +1,11 @@
 import { expect, test } from '@playwright/test';
-import { enterText, getItemRow, openTab, pressButton } from './support/app';
+import {
+  enterText,
+  getButton,
+  getItemRow,
+  openTab,
+  pressButton,
+} from './support/app';
 import { openApp } from './support/device';
 import { clickElement, doubleTapElement } from './support/gestures';
 
@@ -16,10 +22,7 @@ test('should save the changes of a typed sentence once on a double tap', async (
   );
   await page.keyboard.press('Enter');
 
-  await doubleTapElement(
-    page.getByRole('button', { name: 'Save', exact: true }),
-    120,
-  );
+  await doubleTapElement(getButton(page, 'Save'), 120);
 
   await expect(getItemRow(page, 'Chicken thighs, 300 g')).toBeVisible();
   await expect(getItemRow(page, 'Baby spinach')).toBeHidden();

@@ -6,15 +6,20 @@ import { swipeElement } from './support/gestures';
 
 const LONG_PRESS_DURATION_MS = 1000;
 
+async function swipeMilkToUsed(page) {
+  await swipeElement(getItemRow(page, 'Milk'), 'right');
+  await page.getByText('Milk used').waitFor();
+}
+
 test.beforeEach(async ({ page }) => {
   await openApp(page, { seed: 'empty' });
   await addItem(page, 'Milk');
   await addItem(page, 'Chicken thighs');
-  await swipeElement(getItemRow(page, 'Milk'), 'right');
-  await page.getByText('Milk used').waitFor();
 });
 
 test('should show only the unused item after a reload', async ({ page }) => {
+  await swipeMilkToUsed(page);
+
   await page.reload();
 
   await expect(getItemRow(page, 'Chicken thighs')).toContainText('2 days');
@@ -22,6 +27,8 @@ test('should show only the unused item after a reload', async ({ page }) => {
 });
 
 test('should restore a swiped item on Undo', async ({ page }) => {
+  await swipeMilkToUsed(page);
+
   await pressButton(page, 'Undo');
 
   await expect(getItemRow(page, 'Milk')).toBeInViewport({ ratio: 1 });

@@ -24,7 +24,7 @@ test('should reach the empty inventory through accessible onboarding steps', asy
 
 test('should not repeat onboarding after a restart', async ({ page }) => {
   await openApp(page);
-  await page.getByRole('button', { name: 'Skip' }).click();
+  await pressButton(page, 'Skip');
   await page.getByText('No items yet').waitFor();
 
   await page.reload();

@@ -1,5 +1,11 @@
 import { expect, test, type Page } from '@playwright/test';
-import { enterText, getItemRow, openTab, pressButton } from './support/app';
+import {
+  enterText,
+  getButton,
+  getItemRow,
+  openTab,
+  pressButton,
+} from './support/app';
 import { openApp } from './support/device';
 import {
   clickElement,
@@ -42,7 +48,7 @@ test('should check every entry in a series of quick taps', async ({ page }) => {
 test('should delete an entry on a swipe to the left', async ({ page }) => {
   await createList(page, 'leeks');
 
-  await swipeElement(page.getByRole('button', { name: 'Edit Leeks' }), 'left');
+  await swipeElement(getButton(page, 'Edit Leeks'), 'left');
 
   await expect(
     page.getByRole('heading', { name: 'Nothing to buy' }),

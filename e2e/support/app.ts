@@ -2,8 +2,12 @@ import type { Locator, Page } from '@playwright/test';
 import { createUniqueEmail, openApp, readSignInCode } from './device';
 import { clickElement } from './gestures';
 
+export function getButton(page: Page, name: string | RegExp): Locator {
+  return page.getByRole('button', { name, exact: true });
+}
+
 export function pressButton(page: Page, name: string | RegExp): Promise<void> {
-  return clickElement(page.getByRole('button', { name, exact: true }));
+  return clickElement(getButton(page, name));
 }
 
 export function openTab(page: Page, name: string): Promise<void> {
