@@ -2,8 +2,8 @@ import type { ZodType } from 'zod';
 import type { StorageLocation } from '../../shared/records/item';
 import { locationDataSchema } from '../../shared/records/location';
 import { foldText } from '../../shared/text';
-import { findMentionedLocation } from '../parsing/table/locationWords';
 import type { LocationOption } from './locations';
+import { findMentionedLocation } from './locationWords';
 
 /** Removes differences of case, accents, apostrophes, hyphens and spacing. */
 export function normalizeLocationName(name: string): string {

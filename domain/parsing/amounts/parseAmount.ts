@@ -4,8 +4,8 @@ import {
   type DisplayAmount,
 } from '../../../shared/amounts/units';
 import { foldText } from '../../../shared/text';
-import { CARDINALS } from '../voice/vocabulary/numbers';
 import { listNumberValues, type DecimalSeparator } from './numbers';
+import { CARDINALS } from './numberWords';
 import { findUnit, isMeasureUnit } from './unitSpellings';
 
 /** Bounds the backtracking of the patterns below. */

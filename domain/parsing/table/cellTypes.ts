@@ -1,8 +1,8 @@
 import { classifyFoodName } from '../../../shared/food/classifyFoodName';
+import { findExactLocation } from '../../items/locationWords';
 import { parseAmount } from '../amounts/parseAmount';
 import { findUnit } from '../amounts/unitSpellings';
 import { listDateReadings } from '../dates/dateReadings';
-import { findExactLocation } from './locationWords';
 
 export type CellType =
   'date' | 'amount' | 'location' | 'unit' | 'food' | 'text';

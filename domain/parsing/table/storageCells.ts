@@ -4,8 +4,8 @@ import { classifyFoodName } from '../../../shared/food/classifyFoodName';
 import type { ItemFields, StorageLocation } from '../../../shared/records/item';
 import type { NamedLocation } from '../../../shared/records/location';
 import { foldText } from '../../../shared/text';
+import { findMentionedLocation } from '../../items/locationWords';
 import { isKnownFood, parseBoolean } from './cellTypes';
-import { findMentionedLocation } from './locationWords';
 import type { FieldTexts, RowContext } from './rowContext';
 
 const CANNED_PATTERN = /\b(canned|tinned|cans?|tins?)\b/i;

@@ -3,11 +3,11 @@ import isEqual from 'lodash/isEqual';
 import maxBy from 'lodash/maxBy';
 import uniq from 'lodash/uniq';
 import type { StorageLocation } from '../../../shared/records/item';
+import { findExactLocation } from '../../items/locationWords';
 import { parseAmount } from '../amounts/parseAmount';
 import { parsePrice } from '../amounts/parsePrice';
 import { getCellType, isKnownFood } from './cellTypes';
 import { matchHeader } from './headers';
-import { findExactLocation } from './locationWords';
 import { LEADING_ROW_COUNT, type TextRow } from './splitRows';
 
 export interface DataRow extends TextRow {

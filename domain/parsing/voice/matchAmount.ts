@@ -17,11 +17,18 @@ import { startsFixedExpression } from './matchTerm';
 import { isPackageUnit, matchUnit } from './matchUnit';
 import { PhraseSet } from './phraseSet';
 import type { Match, PhraseContent, SpokenAmount, Words } from './types';
-import { NUMBER_HOMOPHONES } from './vocabulary/numbers';
 
 const PARTITIVES = new PhraseSet('of, a, an');
 const MULTIPLIERS = new PhraseSet('x, times');
 const MIN_MULTIPACK_SIZE = 4;
+
+/** Words that speech recognizers write in place of a number. */
+const NUMBER_HOMOPHONES = new Map([
+  ['won', 1],
+  ['to', 2],
+  ['too', 2],
+  ['for', 4],
+]);
 
 /** Matches "to" in "to eggs" or "for" in "for tins of beans", but not in "beef for tacos". */
 function matchHomophone(

@@ -1,5 +1,6 @@
 import moment from 'moment';
 import { addDays, DATE_FORMAT } from '../../../utils/dates';
+import { ORDINALS } from '../amounts/numberWords';
 import { MONTH_NAME } from '../dates/dateLayouts';
 import {
   parseWrittenDate,
@@ -7,7 +8,6 @@ import {
 } from '../dates/writtenDates';
 import { matchImpliedCount, matchInteger } from './matchNumber';
 import type { Match, Words } from './types';
-import { ORDINALS } from './vocabulary/numbers';
 
 interface DateRule {
   pattern: RegExp;

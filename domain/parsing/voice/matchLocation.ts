@@ -6,7 +6,7 @@ import type { LocationFields } from '../../items/locations';
 import {
   findExactLocation,
   findMentionedLocation,
-} from '../table/locationWords';
+} from '../../items/locationWords';
 import { createMatch, findLongestMatch, matchPhraseTable } from './matches';
 import { matchKeyword } from './matchKeyword';
 import { createPhraseTable, PhraseSet } from './phraseSet';

@@ -1,10 +1,10 @@
 import { parseQuantity } from '../../../shared/amounts/quantity';
-import type { Match, Words } from './types';
 import {
   APPROXIMATE_COUNTS,
   CARDINALS,
   DENOMINATORS,
-} from './vocabulary/numbers';
+} from '../amounts/numberWords';
+import type { Match, Words } from './types';
 
 const INTEGER_PATTERN = /^(\d+|[1-9]\d{0,2},\d{3})$/;
 const DECIMAL_PATTERN = /^\d*[.,]\d+$/;

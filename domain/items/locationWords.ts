@@ -1,5 +1,5 @@
-import { splitList, splitWords } from '../../../shared/food/words';
-import type { StorageLocation } from '../../../shared/records/item';
+import { splitList, splitWords } from '../../shared/food/words';
+import type { StorageLocation } from '../../shared/records/item';
 
 // The first match applies, so "Garage freezer" and "Fridge, top shelf" are the appliances.
 const LOCATION_SPELLINGS: [StorageLocation, string[]][] = [

@@ -1,4 +1,4 @@
-import { splitList } from '../../../../shared/food/words';
+import { splitList } from '../../../shared/food/words';
 
 function assignValues(
   list: string,
@@ -54,12 +54,4 @@ export const APPROXIMATE_COUNTS = new Map([
   ['pair', 2],
   ['few', 3],
   ['several', 3],
-]);
-
-/** Words that speech recognizers write in place of a number. */
-export const NUMBER_HOMOPHONES = new Map([
-  ['won', 1],
-  ['to', 2],
-  ['too', 2],
-  ['for', 4],
 ]);
