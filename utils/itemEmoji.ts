@@ -2,7 +2,7 @@ import { getCategory } from '../shared/food/categories';
 import { classifyFoodName } from '../shared/food/classifyFoodName';
 import type { ItemFields } from '../shared/records/item';
 
-/** Returns the emoji of the food in `name`, or the icon of `categoryId` when that food has none. */
+/** Returns the emoji of the food in `name`, or the fallback emoji of `categoryId` when that food has none. */
 export function getItemEmoji({
   name,
   categoryId,
@@ -13,5 +13,5 @@ export function getItemEmoji({
     (food.categoryId === 'non_food') === (categoryId === 'non_food');
   return hasOwnEmoji || categoryId === 'other'
     ? emoji
-    : getCategory(categoryId).icon;
+    : getCategory(categoryId).fallbackEmoji;
 }

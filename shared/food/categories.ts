@@ -6,8 +6,10 @@ interface CategoryDefinition extends Omit<
   'isChilledAfterOpening' | 'isFreezable'
 > {
   name: string;
-  /** An emoji. */
+  /** The emoji of a typical member, for lists of categories. */
   icon: string;
+  /** The emoji of a food that has none. Defaults to `icon`, and replaces an icon that shows one particular food. */
+  fallbackEmoji?: string;
   aisleId: AisleId;
   /** Defaults to whether `defaultLocation` is the fridge. */
   isChilledAfterOpening?: boolean;
@@ -16,7 +18,7 @@ interface CategoryDefinition extends Omit<
 }
 
 export type Category = CategoryDefinition &
-  StorageProfile & { id: CategoryId; builtIn: boolean };
+  StorageProfile & { id: CategoryId; builtIn: boolean; fallbackEmoji: string };
 
 // Figures are based on USDA FSIS FoodKeeper; docs/shelf-life.md explains how they are selected.
 // Ids are stored in synced records, so they must never be renamed.
@@ -24,8 +26,8 @@ export type Category = CategoryDefinition &
 const CATEGORY_DEFINITIONS = {
   dairy: { name: 'Dairy', icon: '🥛', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
     defaultShelfDays: { fridge: 7, freezer: 90, pantry: 0, opened: 5, thawed: 3 } },
-  cream: { name: 'Cream & chilled desserts', icon: '🍮', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
-    defaultShelfDays: { fridge: 4, freezer: 60, pantry: 0, opened: 3, thawed: 2 }, isFreezable: false },
+  cream: { name: 'Cream & chilled desserts', icon: '🍮', fallbackEmoji: '🥣', aisleId: 'dairy', defaultLocation: 'fridge',
+    riskLevel: 'high', defaultShelfDays: { fridge: 4, freezer: 60, pantry: 0, opened: 3, thawed: 2 }, isFreezable: false },
   butter: { name: 'Butter & fats', icon: '🧈', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'low',
     defaultShelfDays: { fridge: 30, freezer: 180, pantry: 2, opened: 30, thawed: 30 } },
   eggs: { name: 'Eggs', icon: '🥚', aisleId: 'dairy', defaultLocation: 'fridge', riskLevel: 'high',
@@ -42,14 +44,14 @@ const CATEGORY_DEFINITIONS = {
     defaultShelfDays: { fridge: 3, freezer: 120, pantry: 0, opened: 3, thawed: 3 } },
   ground_meat: { name: 'Ground meat & sausages', icon: '🥩', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
     defaultShelfDays: { fridge: 2, freezer: 60, pantry: 0, opened: 2, thawed: 2 } },
-  cured_meat: { name: 'Cured meat & smoked fish', icon: '🥓', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
-    defaultShelfDays: { fridge: 7, freezer: 30, pantry: 0, opened: 5, thawed: 4 } },
+  cured_meat: { name: 'Cured meat & smoked fish', icon: '🥓', fallbackEmoji: '🍖', aisleId: 'meat', defaultLocation: 'fridge',
+    riskLevel: 'high', defaultShelfDays: { fridge: 7, freezer: 30, pantry: 0, opened: 5, thawed: 4 } },
   deli_meat: { name: 'Ham & deli meat', icon: '🍖', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
     defaultShelfDays: { fridge: 4, freezer: 30, pantry: 0, opened: 3, thawed: 3 } },
   fish: { name: 'Fish', icon: '🐟', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
     defaultShelfDays: { fridge: 2, freezer: 90, pantry: 0, opened: 2, thawed: 2 } },
-  shellfish: { name: 'Shellfish', icon: '🦐', aisleId: 'meat', defaultLocation: 'fridge', riskLevel: 'high',
-    defaultShelfDays: { fridge: 1, freezer: 90, pantry: 0, opened: 1, thawed: 1 } },
+  shellfish: { name: 'Shellfish', icon: '🦐', fallbackEmoji: '🐚', aisleId: 'meat', defaultLocation: 'fridge',
+    riskLevel: 'high', defaultShelfDays: { fridge: 1, freezer: 90, pantry: 0, opened: 1, thawed: 1 } },
   meat_free: { name: 'Tofu & meat-free', icon: '🌱', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
     defaultShelfDays: { fridge: 7, freezer: 150, pantry: 0, opened: 3, thawed: 3 } },
   leftovers: { name: 'Leftovers & ready meals', icon: '🍲', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
@@ -58,34 +60,34 @@ const CATEGORY_DEFINITIONS = {
     defaultShelfDays: { fridge: 7, freezer: 30, pantry: 0, opened: 5, thawed: 3 }, isFreezable: false },
   fresh_pasta: { name: 'Fresh pasta & dough', icon: '🍝', aisleId: 'chilled', defaultLocation: 'fridge', riskLevel: 'high',
     defaultShelfDays: { fridge: 2, freezer: 60, pantry: 0, opened: 2, thawed: 2 } },
-  berries: { name: 'Berries', icon: '🍓', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 3, freezer: 240, pantry: 1, opened: Infinity, thawed: 2 } },
+  berries: { name: 'Berries', icon: '🍓', fallbackEmoji: '🧺', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 3, freezer: 240, pantry: 1, opened: Infinity, thawed: 2 } },
   bananas: { name: 'Bananas', icon: '🍌', aisleId: 'produce', defaultLocation: 'pantry', riskLevel: 'low',
     defaultShelfDays: { fridge: 3, freezer: 60, pantry: 5, opened: Infinity, thawed: 1 } },
-  soft_fruit: { name: 'Soft fruit', icon: '🍑', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 4, freezer: 60, pantry: 3, opened: 2, thawed: 2 } },
-  fruit: { name: 'Fruit', icon: '🍇', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 7, freezer: 180, pantry: 3, opened: 3, thawed: 2 } },
-  citrus: { name: 'Citrus', icon: '🍊', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 14, freezer: 90, pantry: 10, opened: 3, thawed: 2 }, isFreezable: false },
-  apples: { name: 'Apples & firm fruit', icon: '🍎', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 30, freezer: 240, pantry: 14, opened: 3, thawed: 2 } },
-  cut_produce: { name: 'Cut produce & fresh juice', icon: '🍉', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'medium',
-    defaultShelfDays: { fridge: 3, freezer: 30, pantry: 0, opened: 2, thawed: 2 } },
+  soft_fruit: { name: 'Soft fruit', icon: '🍑', fallbackEmoji: '🧺', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 4, freezer: 60, pantry: 3, opened: 2, thawed: 2 } },
+  fruit: { name: 'Fruit', icon: '🍇', fallbackEmoji: '🧺', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 7, freezer: 180, pantry: 3, opened: 3, thawed: 2 } },
+  citrus: { name: 'Citrus', icon: '🍊', fallbackEmoji: '🧺', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 14, freezer: 90, pantry: 10, opened: 3, thawed: 2 }, isFreezable: false },
+  apples: { name: 'Apples & firm fruit', icon: '🍎', fallbackEmoji: '🧺', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 30, freezer: 240, pantry: 14, opened: 3, thawed: 2 } },
+  cut_produce: { name: 'Cut produce & fresh juice', icon: '🍉', fallbackEmoji: '🥣', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'medium', defaultShelfDays: { fridge: 3, freezer: 30, pantry: 0, opened: 2, thawed: 2 } },
   leafy_greens: { name: 'Leafy greens', icon: '🥬', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
     defaultShelfDays: { fridge: 3, freezer: 240, pantry: 1, opened: 2, thawed: 2 }, isFreezable: false },
-  delicate_vegetables: { name: 'Delicate vegetables', icon: '🌽', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 2, freezer: 240, pantry: 1, opened: Infinity, thawed: 2 } },
-  tender_vegetables: { name: 'Tender vegetables', icon: '🥦', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 4, freezer: 240, pantry: 2, opened: 3, thawed: 3 } },
-  crisp_vegetables: { name: 'Crisp vegetables', icon: '🥬', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 7, freezer: 240, pantry: 2, opened: 4, thawed: 3 } },
-  root_vegetables: { name: 'Root vegetables', icon: '🥕', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
-    defaultShelfDays: { fridge: 14, freezer: 240, pantry: 4, opened: 4, thawed: 3 } },
+  delicate_vegetables: { name: 'Delicate vegetables', icon: '🌽', fallbackEmoji: '🌱', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 2, freezer: 240, pantry: 1, opened: Infinity, thawed: 2 } },
+  tender_vegetables: { name: 'Tender vegetables', icon: '🥦', fallbackEmoji: '🌱', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 4, freezer: 240, pantry: 2, opened: 3, thawed: 3 } },
+  crisp_vegetables: { name: 'Crisp vegetables', icon: '🥬', fallbackEmoji: '🌱', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 7, freezer: 240, pantry: 2, opened: 4, thawed: 3 } },
+  root_vegetables: { name: 'Root vegetables', icon: '🥕', fallbackEmoji: '🌱', aisleId: 'produce', defaultLocation: 'fridge',
+    riskLevel: 'low', defaultShelfDays: { fridge: 14, freezer: 240, pantry: 4, opened: 4, thawed: 3 } },
   potatoes: { name: 'Potatoes & garlic', icon: '🥔', aisleId: 'produce', defaultLocation: 'pantry', riskLevel: 'low',
     defaultShelfDays: { fridge: 14, freezer: 30, pantry: 21, opened: Infinity, thawed: 3 }, isFreezable: false },
-  onions: { name: 'Onions & winter squash', icon: '🧅', aisleId: 'produce', defaultLocation: 'pantry', riskLevel: 'low',
-    defaultShelfDays: { fridge: 45, freezer: 300, pantry: 30, opened: 4, thawed: 3 },
+  onions: { name: 'Onions & winter squash', icon: '🧅', fallbackEmoji: '🌱', aisleId: 'produce', defaultLocation: 'pantry',
+    riskLevel: 'low', defaultShelfDays: { fridge: 45, freezer: 300, pantry: 30, opened: 4, thawed: 3 },
     isChilledAfterOpening: true },
   herbs: { name: 'Fresh herbs', icon: '🌿', aisleId: 'produce', defaultLocation: 'fridge', riskLevel: 'low',
     defaultShelfDays: { fridge: 7, freezer: 60, pantry: 3, opened: Infinity, thawed: 2 } },
@@ -103,8 +105,8 @@ const CATEGORY_DEFINITIONS = {
   condiments: { name: 'Oils, sauces & spreads', icon: '🥄', aisleId: 'pantry', defaultLocation: 'pantry', riskLevel: 'low',
     defaultShelfDays: { fridge: 180, freezer: 180, pantry: 180, opened: 30, thawed: 4 }, isFreezable: false,
     isChilledAfterOpening: true },
-  snacks: { name: 'Snacks, nuts & sweets', icon: '🍪', aisleId: 'snacks', defaultLocation: 'pantry', riskLevel: 'low',
-    defaultShelfDays: { fridge: 180, freezer: 240, pantry: 60, opened: 14, thawed: 4 }, isFreezable: false },
+  snacks: { name: 'Snacks, nuts & sweets', icon: '🍪', fallbackEmoji: '🍽️', aisleId: 'snacks', defaultLocation: 'pantry',
+    riskLevel: 'low', defaultShelfDays: { fridge: 180, freezer: 240, pantry: 60, opened: 14, thawed: 4 }, isFreezable: false },
   juice: { name: 'Chilled juice', icon: '🧃', aisleId: 'drinks', defaultLocation: 'fridge', riskLevel: 'medium',
     defaultShelfDays: { fridge: 7, freezer: 240, pantry: 0, opened: 7, thawed: 4 } },
   drinks: { name: 'Drinks', icon: '🥤', aisleId: 'drinks', defaultLocation: 'pantry', riskLevel: 'low',
@@ -112,8 +114,8 @@ const CATEGORY_DEFINITIONS = {
     isChilledAfterOpening: true },
   frozen: { name: 'Frozen food', icon: '🧊', aisleId: 'frozen', defaultLocation: 'freezer', riskLevel: 'high',
     defaultShelfDays: { fridge: 2, freezer: 180, pantry: 0, opened: Infinity, thawed: 2 } },
-  non_food: { name: 'Not food', icon: '🧻', aisleId: 'household', defaultLocation: 'other', riskLevel: 'low',
-    defaultShelfDays: UNLIMITED_DAYS, isFreezable: false },
+  non_food: { name: 'Not food', icon: '🧻', fallbackEmoji: '🏠', aisleId: 'household', defaultLocation: 'other',
+    riskLevel: 'low', defaultShelfDays: UNLIMITED_DAYS, isFreezable: false },
   other: { name: 'Other', icon: '🍽️', aisleId: 'other', defaultLocation: 'fridge', riskLevel: 'medium',
     defaultShelfDays: { fridge: 7, freezer: 90, pantry: 180, opened: 4, thawed: 2 } },
 } satisfies Record<string, CategoryDefinition>;
@@ -125,6 +127,7 @@ function createCategory(id: CategoryId): Category {
   return {
     id,
     builtIn: true,
+    fallbackEmoji: definition.icon,
     isChilledAfterOpening: definition.defaultLocation === 'fridge',
     isFreezable: true,
     ...definition,

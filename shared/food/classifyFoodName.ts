@@ -78,7 +78,10 @@ function classifyInContext(
     food,
     form,
     categoryId: category.id,
-    emoji: form === 'flavored' ? category.icon : (food.emoji ?? category.icon),
+    emoji:
+      form === 'flavored'
+        ? category.fallbackEmoji
+        : (food.emoji ?? category.fallbackEmoji),
     storage,
   };
 }

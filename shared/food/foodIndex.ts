@@ -1,5 +1,5 @@
 import once from 'lodash/once';
-import { Food, listFoods } from './foods';
+import { listFoods, type Food } from './foods';
 import { listSingularCandidates, listSpellings } from './spellings';
 
 /** A catalog name found in the words at [startIndex, endIndex). */

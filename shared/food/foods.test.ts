@@ -25,7 +25,7 @@ describe('the catalog', () => {
   it('should use no emoji from after Unicode 12', () => {
     const emojis = [
       ...listFoods().map(food => food.emoji),
-      ...CATEGORIES.map(category => category.icon),
+      ...CATEGORIES.flatMap(({ icon, fallbackEmoji }) => [icon, fallbackEmoji]),
     ];
 
     expect(emojis.join('')).not.toMatch(LATER_EMOJI_PATTERN);

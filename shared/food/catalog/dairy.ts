@@ -3,7 +3,7 @@ import type { FoodGroup } from './types';
 // prettier-ignore
 export const DAIRY_GROUPS: FoodGroup[] = [
   // Milk and yogurt
-  { categoryId: 'dairy', kind: 'dairy',
+  { categoryId: 'dairy', kind: 'dairy', emoji: '🥛',
     foods: `milk, buttermilk|butter milk, goat milk|goats milk, sheep milk|sheeps milk|ewes milk,
     buffalo milk, chocolate milk, flavored milk, horchata` },
   { parentId: 'milk',
@@ -13,7 +13,7 @@ export const DAIRY_GROUPS: FoodGroup[] = [
     lactose free milk|lactaid, cravendale` },
   { categoryId: 'cream', kind: 'dairy', emoji: '🍼', days: { freezer: 180, thawed: 1 },
     isFreezable: true, foods: 'breast milk|breastmilk|expressed milk' },
-  { categoryId: 'dairy', kind: 'dairy', days: { opened: 7 }, isAmbiguous: true,
+  { categoryId: 'dairy', kind: 'dairy', emoji: '🥛', days: { opened: 7 }, isAmbiguous: true,
     foods: `plant milk|non dairy milk|dairy free milk|milk alternative|non dairy beverage` },
   { parentId: 'plant milk',
     foods: `oat milk|oatmilk|oat drink|oat beverage|oatly, soy milk|soymilk|soy drink|soy beverage,
@@ -51,10 +51,10 @@ export const DAIRY_GROUPS: FoodGroup[] = [
   { categoryId: 'cream', kind: 'dairyDessert', emoji: '🥛', days: { fridge: 21, opened: 10 },
     foods: 'creamer|coffee creamer|coffee mate|coffeemate|international delight' },
   { categoryId: 'cream', kind: 'dessert', days: { opened: 2 }, isAmbiguous: true,
-    foods: 'custard, rice pudding' },
+    foods: '🍮 custard, rice pudding' },
   { categoryId: 'cream', kind: 'dessert', days: { opened: 2 },
-    foods: `pudding, egg custard, mousse, trifle, tiramisu, bread pudding|bread and butter pudding,
-    flan|creme caramel, panna cotta, creme brulee, parfait, compote, syllabub, posset, blancmange,
+    foods: `🍮 pudding, 🍮 egg custard, mousse, trifle, 🍰 tiramisu, bread pudding|bread and butter pudding,
+    🍮 flan|creme caramel, 🍮 panna cotta, 🍮 creme brulee, parfait, compote, syllabub, posset, blancmange,
     eton mess, overnight oats|bircher muesli, chia pudding, sticky toffee pudding` },
   { categoryId: 'cream', kind: 'dessert', emoji: '🍰', days: { fridge: 3 }, isFreezable: true,
     foods: `cheesecake|cheese cake, eclair, profiterole|cream puff|choux bun,

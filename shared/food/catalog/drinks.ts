@@ -4,20 +4,20 @@ import type { FoodGroup } from './types';
 // prettier-ignore
 export const DRINK_GROUPS: FoodGroup[] = [
   // Chilled drinks
-  { categoryId: 'juice', kind: 'drink', isAmbiguous: true,
+  { categoryId: 'juice', kind: 'drink', emoji: '🧃', isAmbiguous: true,
     foods: 'juice|juice cocktail, apple cider, fruit punch, nectar' },
   { parentId: 'juice', foods: 'orange juice|oj|tropicana' },
   { categoryId: 'juice', kind: 'drink',
-    foods: 'smoothie, ☕ iced coffee|cold brew|cold brew coffee|latte|frappuccino|macchiato' },
-  { categoryId: 'condiments', kind: 'condiment', emoji: '🍋', days: { opened: 60 },
-    foods: 'lemon juice, lime juice' },
+    foods: '🥤 smoothie, ☕ iced coffee|cold brew|cold brew coffee|latte|frappuccino|macchiato' },
+  { categoryId: 'condiments', kind: 'condiment', days: { opened: 60 },
+    foods: '🍋 lemon juice, lime juice' },
   { categoryId: 'drinks', kind: 'drink', defaultLocation: 'fridge', days: { fridge: 60, pantry: 2 },
     foods: 'kombucha' },
 
   // Soft drinks
   { categoryId: 'drinks', kind: 'generic', foods: 'drink|beverage' },
   { categoryId: 'drinks', kind: 'drink',
-    foods: `soda|soft drink|fizzy drink|pop|soda pop, lemonade, limeade, mixer,
+    foods: `soda|soft drink|fizzy drink|pop|soda pop, 🥤 lemonade, limeade, mixer,
     iced tea|ice tea|sweet tea|snapple, 🧃 juice box|juice drink|juice pouch|capri sun|fruit shoot,
     🥥 coconut water, energy drink|red bull|monster energy|energy shot,
     sports drink|gatorade|powerade|lucozade|electrolyte drink|thirst quencher,

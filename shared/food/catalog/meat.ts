@@ -4,7 +4,7 @@ import type { FoodGroup } from './types';
 export const MEAT_GROUPS: FoodGroup[] = [
   // Animals
   { categoryId: 'ground_meat', kind: 'cut', foods: 'meat' },
-  { parentId: 'meat', categoryId: 'poultry', kind: 'meat', foods: 'poultry, rabbit|hare' },
+  { parentId: 'meat', categoryId: 'poultry', kind: 'meat', foods: 'poultry, 🥩 rabbit|hare' },
   { parentId: 'poultry', foods: 'chicken, 🦃 turkey, turducken' },
   { parentId: 'chicken', foods: 'hen, cornish hen|game hen|poussin, capon, pollo' },
   { parentId: 'poultry', days: { freezer: 180 },
@@ -55,7 +55,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
   { parentId: 'meat', categoryId: 'cured_meat', kind: 'curedMeat',
     foods: `cured meat, pork roll, scrapple, black pudding|blood sausage|morcilla, white pudding` },
   { parentId: 'cured meat', isAmbiguous: true, foods: 'corned beef' },
-  { parentId: 'cured meat', days: { freezer: 28 }, foods: 'bacon' },
+  { parentId: 'cured meat', days: { freezer: 28 }, foods: '🥓 bacon' },
   { parentId: 'bacon',
     foods: 'rasher, turkey bacon, canadian bacon, slab bacon, pancetta, lardon, guanciale, fatback' },
   { parentId: 'cured meat', days: { fridge: 14 },
@@ -103,8 +103,8 @@ export const MEAT_GROUPS: FoodGroup[] = [
   { parentId: 'seafood',
     foods: 'shellfish, 🦑 squid|calamari, 🐙 octopus, 🦑 cuttlefish, sea urchin' },
   { parentId: 'shellfish',
-    foods: `shrimp|prawn, crayfish|crawfish, langoustine, scampi, 🦀 crab|crabmeat|crab meat,
-    🦪 oyster, 🦪 mussel|moules, 🦪 clam|razor clam, 🦪 cockle, 🦪 scallop, whelk, winkle, abalone, conch` },
+    foods: `🦐 shrimp|prawn, 🦞 crayfish|crawfish, 🦐 langoustine, 🦐 scampi, 🦀 crab|crabmeat|crab meat,
+    🦪 oyster, mussel|moules, clam|razor clam, cockle, scallop, whelk, winkle, abalone, conch` },
   { parentId: 'clam', foods: 'littleneck, quahog, cherrystone' },
   { parentId: 'shellfish', days: { freezer: 28 }, foods: '🦞 lobster' },
   { categoryId: 'fish', kind: 'meatProduct',
@@ -116,7 +116,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
   { categoryId: 'deli_meat', kind: 'meatProduct',
     foods: '🦀 surimi|crab stick|crabstick|imitation crab|seafood stick' },
   { categoryId: 'shellfish', kind: 'dish', emoji: '🍣', isFreezable: false,
-    foods: `sushi|sushi roll|california roll|maki|nigiri, sashimi, ceviche, poke, onigiri,
+    foods: `sushi|sushi roll|california roll|maki|nigiri, sashimi, 🐟 ceviche, 🐟 poke, 🍙 onigiri,
     avocado roll, cucumber roll, dragon roll, rainbow roll` },
 
   // Meat substitutes

@@ -4,9 +4,9 @@ import type { FoodGroup } from './types';
 export const NON_FOOD_GROUPS: FoodGroup[] = [
   // Paper, wrap and tableware
   { categoryId: 'non_food', kind: 'nonFood',
-    foods: `napkin|serviette, tissue|facial tissue|kleenex, toilet paper|toilet roll|loo roll|
+    foods: `napkin|serviette, tissue|facial tissue|kleenex, 🧻 toilet paper|toilet roll|loo roll|
     loo paper|bog roll|toilet tissue|bath tissue|bathroom tissue|andrex|charmin,
-    paper towel|kitchen roll|kitchen towel|kitchen paper,
+    🧻 paper towel|kitchen roll|kitchen towel|kitchen paper,
     foil|tin foil|tinfoil|aluminum foil|kitchen foil|reynolds wrap,
     cling film|clingfilm|plastic wrap|cling wrap|saran wrap|food wrap|press and seal,
     wax paper|waxed paper|freezer paper, baking paper|parchment|parchment paper|greaseproof paper,
@@ -36,7 +36,7 @@ export const NON_FOOD_GROUPS: FoodGroup[] = [
     wipe|wet wipe|towelette, air freshener|freshener|room spray|febreze|air wick|glade,
     deodorizer|odor eliminator|odor absorber, diffuser, toilet duck|toilet block,
     vacuum bag|hoover bag, soda crystal` },
-  { categoryId: 'non_food', kind: 'nonFood', emoji: '🧺',
+  { categoryId: 'non_food', kind: 'nonFood', emoji: '🧼',
     foods: `detergent, fabric softener|fabric conditioner|softener|lenor|downy,
     laundry detergent|washing powder|washing liquid|washing pod|laundry|persil|ariel,
     dryer sheet|dryer ball, scent booster, stain remover|oxiclean|vanish, spray starch, lint roller,
@@ -89,7 +89,7 @@ export const NON_FOOD_GROUPS: FoodGroup[] = [
     foods: `cat food|kitten food|whiskas|friskies|fancy feast|sheba, dog food|puppy food|purina,
     cat treat|dreamies|catnip, dog treat|dog biscuit|dog chew|milk bone|rawhide,
     bird seed|birdseed|bird food, fish food, rabbit food|hamster food` },
-  { categoryId: 'non_food', kind: 'nonFood', emoji: '🏠',
+  { categoryId: 'non_food', kind: 'nonFood',
     foods: `🔋 battery, 💡 light bulb|lightbulb, 🕯️ candle|tea light|tealight, matches,
     firelighter|lighter fluid, charcoal briquette|briquette|firewood|kindling, tape|sellotape, glue,
     envelopes, stamps, pens|pencil, printer paper, wrapping paper|gift wrap|bubble wrap,

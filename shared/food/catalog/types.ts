@@ -11,7 +11,7 @@ export interface FoodGroup extends StorageOverrides {
   parentId?: string;
   categoryId?: CategoryId;
   kind?: FoodKind;
-  /** From Unicode 12 or earlier. */
+  /** Shows these foods, their type or their main ingredient. From Unicode 12 or earlier. */
   emoji?: string;
   /** Whether the bare name can mean either a perishable or a long-life product, as "tuna" and "stock" can. */
   isAmbiguous?: boolean;
