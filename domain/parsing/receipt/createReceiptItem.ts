@@ -1,11 +1,14 @@
+import upperFirst from 'lodash/upperFirst';
 import { convertToStoredAmount } from '../../../shared/amounts/units';
 import {
   classifyFoodName,
   getUsualLocation,
 } from '../../../shared/food/classifyFoodName';
+import { splitWords } from '../../../shared/food/words';
 import { quantitySchema, type Amount } from '../../../shared/records/item';
 import { expandName, hasCatalogName } from './names/expandName';
 import { extractPackageSize } from './names/extractPackageSize';
+import { isKnownWord } from './names/listExpansions';
 import type { Purchase } from './selectPurchases';
 import type { ReceiptItem } from './types';
 
@@ -52,12 +55,28 @@ function isSoldFrozen(name: string, { sectionName = '' }: Purchase): boolean {
   );
 }
 
+/** Removes a word of `shopName` from the start of a product's name, unless food names use that word. */
+function removeShopName(name: string, shopName: string): string {
+  const [firstWord, ...otherWords] = name.split(' ');
+  const brandWord = splitWords(firstWord).join('');
+  const unbrandedName = upperFirst(otherWords.join(' '));
+  const isShopBrand =
+    splitWords(shopName).includes(brandWord) &&
+    !isKnownWord(brandWord) &&
+    hasCatalogName(unbrandedName);
+  return isShopBrand ? unbrandedName : name;
+}
+
 export function createReceiptItem(
   purchase: Purchase,
   paidPrice: number,
+  shopName: string,
   locale: string,
 ): ReceiptItem {
-  const printedName = expandName(purchase.description);
+  const printedName = removeShopName(
+    expandName(purchase.description),
+    shopName,
+  );
   const name = isSoldFrozen(printedName, purchase)
     ? expandName(`Frozen ${printedName}`)
     : printedName;

@@ -9,7 +9,7 @@ export interface ReceiptSections {
   /** The subtotal, order discounts, tax, fees and total. */
   summaryRows: ReceiptRow[];
   /** Priced foods elsewhere, such as on a second receipt. */
-  strayRows: ReceiptRow[];
+  otherFoodRows: ReceiptRow[];
 }
 
 function isPricedProduct(
@@ -97,6 +97,6 @@ export function findSections(rows: ReceiptRow[]): ReceiptSections {
     itemRows: rows.slice(startIndex, endIndex),
     summaryRows:
       summaryRows?.slice(0, summaryRows.findIndex(isTotal) + 1) ?? laterRows,
-    strayRows: [...earlierRows, ...laterRows].filter(isPricedFood),
+    otherFoodRows: [...earlierRows, ...laterRows].filter(isPricedFood),
   };
 }

@@ -15,7 +15,7 @@ const DAMAGED_PRICE_PATTERN =
 export function listUnparsedLines(
   otherEntries: Entry[],
   purchases: Entry[],
-  { itemRows, strayRows }: ReceiptSections,
+  { itemRows, otherFoodRows }: ReceiptSections,
 ): string[] {
   const firstIndex = purchases[0].rowIndex;
   const lastIndex = purchases[purchases.length - 1].rowIndex;
@@ -38,7 +38,7 @@ export function listUnparsedLines(
         (!isNearPersonalRow && (isAmongPurchases || isLastProduct)))
     );
   });
-  return [...unparsedEntries, ...strayRows].map(({ text }) =>
+  return [...unparsedEntries, ...otherFoodRows].map(({ text }) =>
     text.replace(LONG_NUMBER_PATTERN, '').replace(/ +/g, ' ').trim(),
   );
 }

@@ -47,11 +47,7 @@ describe('fee lines', () => {
     'ROUND UP',
     'CASHBACK',
   ])('should not read %p as a product', label => {
-    const { items } = parseReceiptText(
-      `MILK 1.45\n${label} 3.50`,
-      '2027-01-07',
-      'en-GB',
-    );
+    const { items } = parseLines(`MILK 1.45; ${label} 3.50`);
 
     expect(items.map(({ name }) => name)).toEqual(['Milk']);
   });
@@ -146,6 +142,18 @@ describe('till layouts', () => {
     expect(describeItems(`HAM 2.00; MILK 1.20; ${voidText}`)).toEqual([
       'Milk 1pcs 1.2',
     ]);
+  });
+});
+
+describe('the shop name', () => {
+  it.each([
+    ['Welcome to Zorbex; ZORBEX MILK 1.20', ['Milk']],
+    ['Organic Market; ORGANIC MILK 1.20', ['Organic milk']],
+    ['ZORBEX ULTRA 1.00; ZORBEX MILK 1.20', ['Zorbex ultra', 'Zorbex milk']],
+  ])('should be removed only as a brand in "%s"', (text, expectedNames) => {
+    expect(parseLines(text).items.map(({ name }) => name)).toEqual(
+      expectedNames,
+    );
   });
 });
 

@@ -17,7 +17,7 @@ import { hasCatalogName } from './names/expandName';
 import { reconcilePrices } from './reconcilePrices';
 import { isSamePrice } from './rows/readFigures';
 import { hasPrice, readRows, type ReceiptRow } from './rows/readRows';
-import { selectPurchases } from './selectPurchases';
+import { selectPurchases, type Purchase } from './selectPurchases';
 import type { ParsedReceipt } from './types';
 
 export const MAX_RECEIPT_PHOTO_COUNT = 10;
@@ -72,6 +72,13 @@ function findReceiptCurrency(
   return count > 1 ? findCurrency(symbol, regionCurrency) : undefined;
 }
 
+/** Returns the text of the first row, or "" when that row is a product, as in a photo that omits the header. */
+function getShopName([firstRow]: ReceiptRow[], purchases: Purchase[]): string {
+  const isProduct =
+    firstRow.text === purchases[0].text || hasCatalogName(firstRow.description);
+  return isProduct ? '' : firstRow.description;
+}
+
 function parseRows(rows: ReceiptRow[], locale: string): ParsedReceipt {
   const sections = findSections(rows);
   const { entries, discounts } = collectEntries(sections.itemRows);
@@ -93,10 +100,11 @@ function parseRows(rows: ReceiptRow[], locale: string): ParsedReceipt {
       isUnreadable(rows) ? 'unreadable' : 'not_receipt',
     );
   }
+  const shopName = getShopName(rows, purchases);
   return {
     status: 'parsed',
     items: purchases.map((purchase, index) =>
-      createReceiptItem(purchase, paidPrices[index], locale),
+      createReceiptItem(purchase, paidPrices[index], shopName, locale),
     ),
     unparsedLines: listUnparsedLines(otherEntries, purchases, sections),
     itemTotal: round(sum(paidPrices), 2),

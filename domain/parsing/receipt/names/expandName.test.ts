@@ -23,6 +23,35 @@ describe('expandName', () => {
     expect(expandName(description)).toBe(expectedName);
   });
 
+  it.each([
+    ['TESCO FINEST PORK SAUSAGES', 'Pork sausages'],
+    ['JS TTD CHEDDAR', 'Cheddar'],
+    ['GV 2% MILK', '2% milk'],
+    ['40213 KRO SOUR CRM', 'Sour cream'],
+    ['M&S HOUMOUS', 'Houmous'],
+    ['Essential Waitrose Carrots 1kg', 'Carrots'],
+    ['Sainsbury’s Brie, Taste the Difference', 'Brie'],
+    ['Kirkland Signature Organic Eggs', 'Organic eggs'],
+  ])('should remove the own brand from "%s"', (description, expectedName) => {
+    expect(expandName(description)).toBe(expectedName);
+  });
+
+  it.each([
+    ['BANANAS LSE', 'Bananas'],
+    ['LIMES EA', 'Limes'],
+    ['GARLIC BULK', 'Garlic'],
+    ['CHKN FAMILY PK THIGHS', 'Chicken thighs'],
+  ])('should remove the sale words from "%s"', (description, expectedName) => {
+    expect(expandName(description)).toBe(expectedName);
+  });
+
+  it.each(['Loose leaf tea', 'Essential oil', 'Coleslaw', 'Tesco finest'])(
+    'should keep every word of "%s"',
+    name => {
+      expect(expandName(name.toUpperCase())).toBe(name);
+    },
+  );
+
   it.each(['Silver hill honey', 'Peace valley tea', 'Better oats'])(
     'should keep the brand in "%s"',
     name => {

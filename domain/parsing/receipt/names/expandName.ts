@@ -49,7 +49,7 @@ function readWords(text: string): NameWord[] {
 }
 
 /** A brand's initials, a tax flag or a recognition artifact. */
-function isStrayWord(word: string): boolean {
+function isNoiseWord(word: string): boolean {
   return (
     /^([a-z&]|[a-z]{2}|[\db-df-hj-np-tv-xz]{3,4})$/.test(word) &&
     (word.length === 1 ||
@@ -72,11 +72,11 @@ function isSameFood(words: string[], otherWords: string[]): boolean {
   );
 }
 
-/** Removes stray words from both ends, unless they are part of the food: "Special K". */
-function trimStrayWords(words: string[]): string[] {
+/** Removes noise words from both ends, unless they are part of the food: "Special K". */
+function trimNoiseWords(words: string[]): string[] {
   const trimmedWords = dropRightWhile(
-    dropWhile(words, isStrayWord),
-    isStrayWord,
+    dropWhile(words, isNoiseWord),
+    isNoiseWord,
   );
   return trimmedWords.length > 0 && isSameFood(trimmedWords, words)
     ? trimmedWords
@@ -100,8 +100,8 @@ export const expandName = memoizeByText((description): string => {
   const nameWords = readWords(extractPackageSize(description).remainingText);
   const words = resolveGuesses(nameWords);
   return shortenName(
-    trimStrayWords(addImpliedMilk(words)).map(word =>
-      isStrayWord(word) ? word.toUpperCase() : word,
+    trimNoiseWords(addImpliedMilk(words)).map(word =>
+      isNoiseWord(word) ? word.toUpperCase() : word,
     ),
   );
 });

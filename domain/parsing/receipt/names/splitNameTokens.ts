@@ -1,5 +1,6 @@
 import { MAX_NAME_LENGTH } from '../../../../shared/records/item';
 import { isKnownWord } from './listExpansions';
+import { removeRetailerWords } from './retailerWords';
 import { EXPANSIONS_BY_ABBREVIATION } from './vocabulary';
 
 const MAX_WORD_COUNT = 24;
@@ -8,13 +9,10 @@ const MAX_WORD_COUNT = 24;
 const TOKEN_PATTERN =
   /[\d.]+%|\b\d\d\/\d\d?\b|&|[\p{L}\d]+(?:['’&/][\p{L}\d]+)*,?/gu;
 const CODE_PATTERN = /^[\d/]+x?\d*,?$|\d{3}(?!%)/i;
-const OFFER_LABEL_PATTERN =
-  /\((sale|special)\)|\b(sale|qty|each|ea|now|net wt|shopped|weight-adjusted)\b/gi;
 
 function listTokens(text: string): string[] {
   const tokens =
-    text
-      .replace(OFFER_LABEL_PATTERN, ' ')
+    removeRetailerWords(text)
       .replace(/\bw\/(?!meal|o\b)/gi, 'with ')
       .replace(/\d{4,}(\w{1,2}\b)?/g, ' ')
       .match(TOKEN_PATTERN) ?? [];
@@ -56,7 +54,7 @@ function joinSplitWords(tokens: string[]): string[] {
   return joinedTokens;
 }
 
-/** Returns the printed words of a name, without codes and offer labels. */
+/** Returns the printed words of a name, without codes, own brands and sale words. */
 export function splitNameTokens(text: string): string[] {
   return joinSplitWords(
     listTokens(text).flatMap(splitCamelCase).slice(0, MAX_WORD_COUNT),

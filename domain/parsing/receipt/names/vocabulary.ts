@@ -13,7 +13,7 @@ const ABBREVIATION_LIST = `org|orgnc|og=organic, bnls|bnlss|bless=boneless, sknl
   smk|smkd=smoked, ckd=cooked, rst=roast, rstd=roasted, grd|grnd|gr=ground|green,
   shrd|shred|shr=shredded, slc|slcd|sli=sliced, chpd=chopped, swt=sweet,
   unswt|unswtnd=unsweetened, unsltd|uns=unsalted, sltd=salted, sdls|sdlss=seedless, nat|ntrl=natural,
-  orig=original, asst|asstd=assorted, ls|lse=loose, lt=light, hvy=heavy, dbl=double, sgl=single,
+  orig=original, asst|asstd=assorted, lt=light, hvy=heavy, dbl=double, sgl=single,
   pln=plain, shrp=sharp, mat=mature|mat, grk=greek, ital=italian, mex=mexican, amer=american,
   eng=english, brit=british, bby=baby, dk|drk=dark, xtra=extra, spk|sprk|sprkl|spkl=sparkling,
   rotis=rotisserie, homo=homogenized, chk|chkn|chickn|chikn|chiken|ckn|chx|chic|chix|chck=chicken,
@@ -62,4 +62,4 @@ export const DESCRIPTIVE_WORDS =
   australian, atlantic, white, yellow, purple, assorted, variety, vegan, gluten, spreadable, farm,
   farms, house, home, land, valley, country, market, brand, best, good, simply, pure, real, taste,
   choice, nature, harvest, pack, size, skin, less, more, new, big, top, pan, per, for, from, to, or, prebiotic,
-  probiotic, can, jar, charge`);
+  probiotic, no, al, can, jar, charge`);
