@@ -38,6 +38,15 @@ const MEAT_CONTAINING_IDS = ['puree', 'pie filling', 'crumb', 'breadcrumb'];
 /** The only cuts that name a flavor: "steak seasoning", but not "chicken breast cajun seasoning". */
 const FLAVOR_CUT_IDS = ['meat', 'steak', 'roast', 'rib', 'wing'];
 
+/** Meats that are packed with crackers, and do not flavor them: "ham and cheddar cracker stackers". */
+const CRACKER_TOPPING_IDS = [
+  'deli meat',
+  'turkey',
+  'salami',
+  'pepperoni',
+  'prosciutto',
+];
+
 /** Meats that say what a bread is for, not what it contains: "hamburger sesame buns". */
 const BUN_FILLING_IDS = ['burger', 'hot dog', 'bratwurst'];
 
@@ -140,6 +149,8 @@ function isMeatFlavor(
   const isRealMeat =
     isListedLast(product, tokens) ||
     MEAT_CONTAINING_IDS.includes(id) ||
+    (isVarietyOf(product.food, 'cracker') &&
+      CRACKER_TOPPING_IDS.some(meatId => isVarietyOf(meat.food, meatId))) ||
     (meat.food.kind === 'cut' && !FLAVOR_CUT_IDS.includes(meat.food.id));
   return (
     !isRealMeat &&

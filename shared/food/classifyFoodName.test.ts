@@ -43,6 +43,18 @@ const CATEGORY_IDS_BY_RULE = {
     'Lowfat Greek Strained With Honey': 'dairy', 'Ultra-Filtered Chocolate': 'dairy', 'Greek honey': 'condiments',
     'Honey Smoked Ultra Thin': 'deli_meat', 'Honey smoked almonds': 'snacks',
   },
+  'recognize a chilled meal by its container or method': {
+    'Tomato pasta pot': 'leftovers', 'Creamy mushroom penne': 'leftovers', 'Lentil masala': 'leftovers',
+    'Stonebaked pepperoni': 'leftovers', 'Turkey and cheddar cracker kit': 'leftovers', 'Bacon crackers': 'snacks',
+    'Pot barley': 'dry_goods', 'Stonebaked baguette': 'bakery',
+  },
+  'recognize raw meat or fish by a trade term': {
+    'Peppered medallions': 'ground_meat', 'Herb crusted rack': 'ground_meat', 'Line caught zzyzx': 'ground_meat',
+  },
+  'read a flavor after a brand of chilled food as its product': {
+    'Yeo Valley Lemon Curd': 'dairy', 'Alpro Hazelnut': 'dairy', 'Linda McCartney’s Red Onion': 'meat_free',
+    'Johnsonville Maple': 'ground_meat', 'Yeo Valley Butter': 'butter', 'Oscar Mayer Bacon': 'cured_meat',
+  },
   'read the form': {
     'Canned salmon': 'canned', 'Chunk Light Tuna In Water': 'canned', 'Peaches in light syrup': 'canned',
     'Dried apricots': 'dry_goods', 'Ground ginger': 'spices', 'Cooked rice': 'leftovers', 'Roast carrots': 'leftovers',
@@ -58,7 +70,7 @@ const CATEGORY_IDS_BY_RULE = {
     'Loo roll': 'non_food', 'Cucumber Dish Soap': 'non_food', 'Sandwich Bags': 'non_food',
     'Cat food, chicken': 'non_food', 'Lavender scented refill': 'non_food', 'Meat thermometer': 'non_food',
   },
-  'see food through its packaging': {
+  'ignore a household word that is packaging or a brand': {
     'Salmon in foil': 'fish', 'Freezer bag of peas': 'tender_vegetables', 'Cloth bound cheddar': 'hard_cheese',
     'Polish sausage': 'ground_meat',
   },

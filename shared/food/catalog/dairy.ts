@@ -114,7 +114,7 @@ export const DAIRY_GROUPS: FoodGroup[] = [
   // Fresh cheeses do not stand in for "cheese" in a recipe.
   { categoryId: 'soft_cheese', kind: 'cheese',
     foods: `cream cheese|philadelphia|neufchatel, cottage cheese, ricotta, mascarpone,
-    curd cheese|farmer cheese|farmers cheese, boursin, pimento cheese` },
+    curd cheese|farmer cheese|farmers cheese, boursin, alouette, pimento cheese` },
   { categoryId: 'sliced_cheese', kind: 'cheese',
     foods: 'cheese spread|cheese triangle|dairylea|laughing cow' },
 

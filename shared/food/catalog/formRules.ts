@@ -7,6 +7,7 @@ import {
   type FoodKind,
 } from '../foodKinds';
 import type { StorageOverrides } from '../storageProfile';
+import { BRAND_RULES } from './brandRules';
 
 /** Processing that makes a food a different ingredient. Slicing and freezing do not. */
 export type FoodForm =
@@ -60,6 +61,7 @@ export const FORM_RULES: FormRule[] = [
     sourceKinds: [...SEASONING_KINDS, 'fruit', 'nut', 'generic'],
     sourceFoodIds: ['oil', 'mousse', 'powder', 'cucumber', 'honey', 'cocoa butter'],
     categoryId: 'non_food', form: 'flavored' },
+  ...BRAND_RULES,
 
   // Fresh forms of long-life food
   { modifiers: `${FRESH}, squeezed`,
@@ -184,13 +186,15 @@ export const FORM_RULES: FormRule[] = [
 
   // Names that give only a flavor, and a word typical of the product
   { modifiers: `nonfat, lowfat, non fat, milkfat, strained, cultured, homogenized, homogenised,
-      ultra pasteurized, ultra filtered, dairy drink, dairy beverage, greek style`,
+      ultra pasteurized, ultra filtered, dairy drink, dairy beverage, greek style, blended greek,
+      cream top`,
     exceptions: 'bar, bars', sourceKinds: FLAVOR_KINDS, sourceFoodIds: ['coffee'],
     categoryId: 'dairy', form: 'flavored' },
   { modifiers: 'greek, icelandic, probiotic',
     exceptions: 'bar, bars', sourceKinds: ['flavor', 'fruit', 'confection', 'generic'],
     categoryId: 'dairy', form: 'flavored' },
-  { modifiers: 'boneless, skinless, bone in, uncured, lean, tenders, links, grass fed',
+  { modifiers: `boneless, skinless, bone in, uncured, lean, tenders, links, medallions, cheeks,
+      crusted rack, butterflied, spatchcock, grass fed, outdoor bred, wild caught, line caught`,
     sourceKinds: FLAVOR_KINDS,
     categoryId: 'ground_meat', form: 'flavored' },
   { modifiers: 'deli, smoked, cured, sliced, shaved, thick cut, center cut',
@@ -204,9 +208,16 @@ export const FORM_RULES: FormRule[] = [
     sourceFoodIds: ['rice', 'quinoa', 'couscous', 'dal', 'vegetable'],
     categoryId: 'leftovers', form: 'cooked' },
   { modifiers: `stuffed, loaded, curried, alfredo, primavera, pomodoro, amatriciana, makhani,
-      madras, bombay`,
+      madras, bombay, masala, moroccan`,
     sourceKinds: ['pasta', 'pulse', 'grain'], sourceFoodIds: ['potato', 'paneer'],
     categoryId: 'leftovers', form: 'cooked' },
+  { modifiers: 'pot, creamy', sourceKinds: ['pasta'],
+    sourceFoodIds: ['rice', 'quinoa', 'couscous', 'bean', 'lentil', 'chickpea'],
+    categoryId: 'leftovers', form: 'cooked' },
+  // A pizza that is named only by its topping.
+  { modifiers: 'stonebaked, stone baked, wood fired, woodfired, thin crust, deep pan, deep dish',
+    sourceKinds: ['curedMeat', 'cheese', 'vegetable'],
+    categoryId: 'leftovers', form: 'flavored' },
   { modifiers: 'cone, cones, pops',
     sourceKinds: ['flavor', 'fruit'], sourceCategoryIds: ['juice'],
     categoryId: 'frozen', form: 'flavored' },
@@ -227,7 +238,7 @@ export const FORM_RULES: FormRule[] = [
     categoryId: 'drinks', form: 'flavored' },
   { modifiers: 'spread', sourceKinds: ['fruit', 'nut', 'confection'],
     categoryId: 'condiments', form: 'flavored' },
-  { modifiers: 'spread', sourceKinds: ['vegetable', 'herb', 'pulse'],
+  { modifiers: 'spread, spreadable', sourceKinds: ['vegetable', 'herb', 'pulse'],
     categoryId: 'dips', form: 'flavored' },
 
   // Rice, pasta and sauces are frozen only after cooking.

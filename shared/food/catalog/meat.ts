@@ -12,7 +12,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
     guinea fowl` },
   { parentId: 'meat', categoryId: 'red_meat', kind: 'meat', foods: 'red meat' },
   { parentId: 'red meat',
-    foods: `beef, veal, lamb, mutton|hogget, pork, goat, venison, bison, elk, boar, 🍖 gammon` },
+    foods: `beef, ox, veal, lamb, mutton|hogget, pork, goat, venison, bison, elk, boar, 🍖 gammon` },
 
   // Cuts
   { categoryId: 'poultry', kind: 'cut', foods: 'breast, thigh, wing|wingette, drumstick|drumette' },
@@ -26,7 +26,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
   { parentId: 'steak',
     foods: `sirloin, ribeye|rib eye|entrecote, rump, t bone, porterhouse, fillet mignon,
     flank|bavette, new york strip|striploin, flat iron, picanha, carne asada, delmonico, tomahawk,
-    chateaubriand, onglet, wagyu` },
+    chateaubriand, onglet, wagyu, pepper steak` },
   { parentId: 'pork', foods: 'pork belly|belly pork, pork butt|boston butt' },
   { categoryId: 'ground_meat', kind: 'cut', foods: 'cutlet, escalope|scaloppine' },
   { categoryId: 'fish', kind: 'cut', foods: 'fillet' },
@@ -87,7 +87,7 @@ export const MEAT_GROUPS: FoodGroup[] = [
     fish pie mix` },
   { parentId: 'white fish',
     foods: `cod|codfish|scrod, haddock, hake, pollock|pollack, coley, whiting, halibut, plaice,
-    sole|lemon sole, flounder|fluke, turbot, brill, sea bass|bass|seabass|branzino,
+    sole|lemon sole, flounder|fluke|petrale, turbot, brill, sea bass|bass|seabass|branzino,
     bream|seabream|dorade, snapper, grouper, tilapia, basa|swai|pangasius|river cobbler, catfish,
     monkfish, rockfish, sablefish, perch, walleye, barramundi, john dory, orange roughy, gurnard,
     hoki, lingcod` },

@@ -32,7 +32,7 @@ export const SNACK_GROUPS: FoodGroup[] = [
   { parentId: 'cracker',
     foods: `cream cracker, water biscuit|water cracker, saltine, graham|graham cracker, oyster cracker,
     oatcake|oat cake, crispbread|crisp bread|ryvita, matzo|matzah, melba toast|crostini, ritz,
-    triscuit, wheat thin, cheez it, goldfish, cracker sandwich, butter cracker` },
+    triscuit, wheat thin, cheez it, goldfish, cracker sandwich, butter cracker, rice cracker` },
   { categoryId: 'snacks', kind: 'snack',
     foods: `🥔 crisp|chip|potato chip|potato crisp, 🥨 pretzel, wasabi pea, twiglet,
     🌽 tortilla chip|corn chip|nacho|doritos|tostitos|fritos,
