@@ -24,6 +24,7 @@ const YEAR = String.raw`(( ,)? 20[2-9]\d)?`;
 const TIME_OF_DAY = '( morning| afternoon| evening| night)?';
 
 const WEEKDAY_PREFIXES = ['mon', 'tue', 'wed', 'thu', 'fri', 'sat', 'sun'];
+const ISO_SUNDAY = 7;
 
 /** "Next" means the following week, which starts on Monday. Otherwise it is the nearest such day in the preferred direction. */
 function resolveWeekday(
@@ -31,10 +32,17 @@ function resolveWeekday(
   { currentDate, preference }: WrittenDateOptions,
 ): string {
   const isPast = preference === 'past' || text.startsWith('last');
-  const dayText = text.replace('weekend', 'saturday');
+  const currentWeekday = moment(currentDate).isoWeekday();
+  // On a Sunday, "this weekend" ends today, and not in six days.
+  const isEndOfWeekend =
+    currentWeekday === ISO_SUNDAY && !isPast && !text.includes('next');
+  const dayText = text.replace(
+    'weekend',
+    isEndOfWeekend ? 'sunday' : 'saturday',
+  );
   const isoWeekday =
     WEEKDAY_PREFIXES.findIndex(prefix => dayText.includes(prefix)) + 1;
-  const dayOffset = isoWeekday - moment(currentDate).isoWeekday();
+  const dayOffset = isoWeekday - currentWeekday;
   if (text.includes('next') || (!isPast && dayOffset < 0)) {
     return addDays(currentDate, dayOffset + 7);
   }

@@ -1,10 +1,10 @@
 import { matchDatePhrase } from './matchDatePhrase';
 import { tokenizeTranscript } from './tokenize';
 
-function readDates(text) {
+function readDates(text, currentDate = '2027-01-07') {
   const words = tokenizeTranscript(text).map(({ word }) => word);
   return matchDatePhrase(words, 0, {
-    currentDate: '2027-01-07',
+    currentDate,
     dateOrder: 'dayFirst',
   })?.value.dates;
 }
@@ -20,6 +20,8 @@ describe('matchDatePhrase', () => {
     ['best before end March twenty twenty eight', '2028-03-31', 'bestBefore'],
     ['expires in two weeks', '2027-01-21', undefined],
     ['expires Monday, no, Tuesday', '2027-01-12', undefined],
+    ['expires next Friday', '2027-01-15', undefined],
+    ['expires this weekend', '2027-01-09', undefined],
     ['last three days', '2027-01-10', undefined],
     ['three days left', '2027-01-10', undefined],
     ['good until the third of February', '2027-02-03', undefined],
@@ -27,6 +29,12 @@ describe('matchDatePhrase', () => {
     ['no expiry date', null, undefined],
   ])('should read the expiry in %p', (text, expiresAt, expiryKind) => {
     expect(readDates(text)).toEqual({ expiresAt, expiryKind });
+  });
+
+  it('should read "this weekend" as today on a Sunday', () => {
+    expect(readDates('use by this weekend', '2027-01-10').expiresAt).toBe(
+      '2027-01-10',
+    );
   });
 
   it.each([
@@ -38,8 +46,6 @@ describe('matchDatePhrase', () => {
     ['bought last Thursday', { purchasedAt: '2026-12-31' }],
     ['bought on Saturday', { purchasedAt: '2027-01-02' }],
     ['bought last week', { purchasedAt: '2026-12-31' }],
-    ['expires next Friday', { expiresAt: '2027-01-15' }],
-    ['expires this weekend', { expiresAt: '2027-01-09' }],
     ['bought last Monday', { purchasedAt: '2027-01-04' }],
   ])('should read the past event in %p', (text, expectedDates) => {
     expect(readDates(text)).toEqual(expectedDates);
