@@ -47,7 +47,7 @@ describe('compound rules', () => {
     [
       'a plant product',
       ['apricot jam', 'carrot juice', 'radish microgreens'],
-      ['lemon orange juice', 'milk juice'],
+      ['lemon orange juice', 'milk juice', 'spinach flour', 'broccoli tea'],
     ],
     [
       'a seasoned food',
@@ -64,7 +64,27 @@ describe('compound rules', () => {
       ['buckwheat honey', 'cucumber dish soap'],
       ['milk honey', 'turnip parsnip', 'dry vermouth water chestnuts'],
     ],
-    ['a named spirit', ['apple brandy', 'rye whiskey'], ['apples brandy']],
+    [
+      'a named drink',
+      ['apple brandy', 'rye whiskey', 'lemon iced tea'],
+      ['apples brandy'],
+    ],
+    [
+      'a variety of the ingredient',
+      ['cheddar cheese slices', 'cod fish fingers'],
+      ['salmon fish sauce'],
+    ],
+    ['a shaped meat', ['bacon lardons', 'sausage patties'], ['ham lardons']],
+    [
+      'a cured meat of an animal',
+      ['turkey pepperoni', 'beef salami'],
+      ['chicken salami', 'lamb bacon'],
+    ],
+    [
+      'a flavored bread',
+      ['onion bagels', 'garlic naan'],
+      ['onion bread', 'cheese bagels'],
+    ],
     [
       'a milk product',
       ['goat milk yogurt', 'buttermilk biscuits'],
@@ -83,6 +103,17 @@ describe('compound rules', () => {
   it('should join a singular to the plural that agrees with the count', () => {
     expect(readNames('six chicken wraps')).toEqual(['chicken wraps']);
   });
+
+  it.each(['teriyaki chicken', 'egg sandwiches', 'turkey jerky'])(
+    'should join %p in a longer list',
+    name => {
+      expect(readNames(`milk ${name} apples`)).toEqual([
+        'milk',
+        name,
+        'apples',
+      ]);
+    },
+  );
 
   it('should split a seasoning from a food in a longer list', () => {
     expect(readNames('garlic chicken rice')).toHaveLength(3);

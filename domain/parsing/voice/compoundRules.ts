@@ -1,53 +1,16 @@
 import { matchFood } from '../../../shared/food/foodIndex';
-import {
-  MEAT_KINDS,
-  PRODUCE_KINDS,
-  SEASONING_KINDS,
-} from '../../../shared/food/foodKinds';
+import { MEAT_KINDS, PRODUCE_KINDS } from '../../../shared/food/foodKinds';
 import { isVarietyOf } from '../../../shared/food/foods';
+import { INGREDIENT_RULES } from './ingredientRules';
 import {
   hasKind,
   hasOwnIngredient,
   isAnyOf,
   isCommonItem,
   isDependentNoun,
-  type SpokenFood,
+  type FoodPair,
 } from './spokenFood';
-import {
-  FLAVORED_PRODUCT_KINDS,
-  FLAVORING_IDS,
-  INGREDIENT_KINDS,
-  NAMED_SPIRIT_IDS,
-  PLANT_DRINK_IDS,
-  PLANT_KINDS,
-  PRODUCT_KINDS,
-  SAVORY_KINDS,
-  SAVORY_PRODUCT_IDS,
-  SEEDLING_IDS,
-  SIDE_DISH_IDS,
-  SOURCE_MILK_IDS,
-  SWEET_KINDS,
-  SWEET_VEGETABLE_IDS,
-} from './vocabulary/foodGroups';
 import { ATTRIBUTIVE_NOUNS } from './vocabulary/nameWords';
-
-/** A singular food and the next food, which may be one name or two. */
-interface FoodPair {
-  modifier: SpokenFood;
-  head: SpokenFood;
-  /** The food directly after `head`. */
-  nextFood?: SpokenFood;
-  /** False when other words stand between them: "beef braising steak". */
-  isAdjacent: boolean;
-  /** Whether no third food adjoins them. */
-  isIsolated: boolean;
-  /** Whether other words of the name precede `modifier`: "crystallized ginger". */
-  isModifierQualified: boolean;
-  /** Whether a count above one precedes them. */
-  hasPluralCount: boolean;
-  /** Whether they are on one line of a list with several lines. */
-  isListLine: boolean;
-}
 
 /** "Vanilla yogurt", "almond croissant": a flavor, or the singular of a food that is bought in the plural. */
 function isAttributive({ modifier, isAdjacent }: FoodPair): boolean {
@@ -97,6 +60,24 @@ function isVarietyOfHead({ modifier, head }: FoodPair): boolean {
   );
 }
 
+/** "Cheddar cheese slices", "cod fish fingers": the head starts with the generic name of the modifier. */
+function isVarietyOfIngredient({ modifier, head }: FoodPair): boolean {
+  const [ingredientId] = head.words;
+  return (
+    ['cheese', 'fish'].includes(ingredientId) &&
+    isVarietyOf(modifier.food, ingredientId) &&
+    hasKind(head, 'cheese', 'meatProduct')
+  );
+}
+
+/** "Bacon lardons", "sausage patties". */
+function isShapedMeat({ modifier, head }: FoodPair): boolean {
+  return (
+    (isAnyOf(modifier, ['bacon']) && isAnyOf(head, ['lardon', 'rasher'])) ||
+    (hasKind(modifier, ...MEAT_KINDS) && head.food.id === 'patty')
+  );
+}
+
 /** "Taco seasoning", "pancake mix": the head is too vague to be an item. */
 function hasDependentHead({ modifier, head, isAdjacent }: FoodPair): boolean {
   return (
@@ -112,91 +93,6 @@ function isCountOfHead({ modifier, head, hasPluralCount }: FoodPair): boolean {
     head.isPlural &&
     !hasKind(modifier, 'dairy', 'nonFood') &&
     !hasKind(head, 'dairy', ...PRODUCE_KINDS)
-  );
-}
-
-/** "Mushroom risotto", "beef stock", "onion gravy". */
-function isSavoryDish({ modifier, head }: FoodPair): boolean {
-  const isDish = hasKind(head, 'dish') && !isAnyOf(head, SIDE_DISH_IDS);
-  return (
-    hasKind(modifier, ...SAVORY_KINDS) &&
-    (isDish || isAnyOf(head, SAVORY_PRODUCT_IDS))
-  );
-}
-
-/** "Lemon cake", "mango sorbet", "chocolate biscuits". */
-function isFlavoredSweet({ modifier, head }: FoodPair): boolean {
-  return (
-    (hasKind(modifier, ...SWEET_KINDS) ||
-      isAnyOf(modifier, SWEET_VEGETABLE_IDS)) &&
-    hasKind(head, 'dessert', 'dairyDessert', 'snack')
-  );
-}
-
-/** "Apricot jam", "rice flour", "carrot juice". */
-function isPlantProduct({ modifier, head }: FoodPair): boolean {
-  // A variety, such as balsamic, already implies its plant.
-  const isGenericProduct =
-    hasKind(head, 'plantProduct') && head.food.lineageIds.length === 1;
-  return (
-    hasKind(modifier, ...PLANT_KINDS) &&
-    (isGenericProduct ||
-      (isAnyOf(head, SEEDLING_IDS) && !isCommonItem(modifier)) ||
-      (PLANT_DRINK_IDS.includes(head.food.id) && !hasKind(modifier, 'grain')))
-  );
-}
-
-/** "Sheep's milk feta", "whole milk yogurt" and "buttermilk biscuits", when no third food suggests a list. */
-function isMilkProduct({ modifier, head, isIsolated }: FoodPair): boolean {
-  const isProduct =
-    modifier.food.id === 'buttermilk'
-      ? hasKind(head, 'bread', 'dessert', 'snack')
-      : isAnyOf(modifier, SOURCE_MILK_IDS) &&
-        hasKind(head, 'cheese', 'dairyDessert');
-  return isIsolated && isProduct;
-}
-
-/** "Apple brandy", "orange bitters", "rye whiskey". */
-function isNamedSpirit({ modifier, head }: FoodPair): boolean {
-  return (
-    hasKind(modifier, 'fruit', 'grain') &&
-    NAMED_SPIRIT_IDS.includes(head.food.id)
-  );
-}
-
-/** "Honey ham", "garlic prawns", when no third food suggests a list; also "lemon butter sauce". */
-function isSeasonedFood({
-  modifier,
-  head,
-  nextFood,
-  isIsolated,
-}: FoodPair): boolean {
-  const isSeasoning =
-    hasKind(modifier, ...SEASONING_KINDS) || isAnyOf(modifier, FLAVORING_IDS);
-  const takesSeasoning =
-    hasKind(head, ...MEAT_KINDS, ...FLAVORED_PRODUCT_KINDS) ||
-    (hasKind(head, 'condiment') && head.words.length === 1) ||
-    (hasKind(head, 'drink') && !isCommonItem(head));
-  const describesNextFood =
-    nextFood !== undefined && !head.isPlural && isDependentNoun(nextFood);
-  return isSeasoning && ((isIsolated && takesSeasoning) || describesNextFood);
-}
-
-/** "Rye crackers" anywhere, and "cheese crackers" when no third food suggests a list, but not "rice pasta". */
-function isIngredientOfProduct({
-  modifier,
-  head,
-  isIsolated,
-}: FoodPair): boolean {
-  if (isIsolated && hasKind(head, ...FLAVORED_PRODUCT_KINDS)) {
-    return (
-      hasKind(modifier, ...INGREDIENT_KINDS) && !isAnyOf(head, SIDE_DISH_IDS)
-    );
-  }
-  return (
-    hasKind(modifier, ...PLANT_KINDS) &&
-    !isCommonItem(modifier) &&
-    hasKind(head, ...PRODUCT_KINDS)
   );
 }
 
@@ -236,21 +132,12 @@ const SEPARABLE_RULES = [isAttributive, isCutOfAnimal, hasDependentHead];
 const ADJACENT_RULES = [
   isOverlappingName,
   isVarietyOfHead,
+  isVarietyOfIngredient,
+  isShapedMeat,
   isCountOfHead,
   isUnlikelyList,
   isOneListEntry,
 ];
-/** Rules in which the modifier is the main ingredient of the head. */
-const INGREDIENT_RULES = [
-  isSavoryDish,
-  isFlavoredSweet,
-  isPlantProduct,
-  isNamedSpirit,
-  isMilkProduct,
-  isSeasonedFood,
-  isIngredientOfProduct,
-];
-
 /** Returns whether two foods form one name: "mango juice", but not "milk juice". */
 export function isCompound(pair: FoodPair): boolean {
   const { modifier, head, isAdjacent } = pair;

@@ -14,6 +14,24 @@ export interface SpokenFood {
   isPlural: boolean;
 }
 
+/** A singular food and the next food, which may be one name or two. */
+export interface FoodPair {
+  modifier: SpokenFood;
+  head: SpokenFood;
+  /** The food directly after `head`. */
+  nextFood?: SpokenFood;
+  /** False when other words stand between them: "beef braising steak". */
+  isAdjacent: boolean;
+  /** Whether no third food adjoins them. */
+  isIsolated: boolean;
+  /** Whether other words of the name precede `modifier`: "crystallized ginger". */
+  isModifierQualified: boolean;
+  /** Whether a count above one precedes them. */
+  hasPluralCount: boolean;
+  /** Whether they are on one line of a list with several lines. */
+  isListLine: boolean;
+}
+
 export function isAnyOf({ food }: SpokenFood, foodIds: string[]): boolean {
   return foodIds.some(foodId => isVarietyOf(food, foodId));
 }

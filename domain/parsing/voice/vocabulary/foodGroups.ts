@@ -66,11 +66,24 @@ export const SOURCE_MILK_IDS = [
   'sheep milk',
   'buffalo milk',
 ];
-/** Spirits that are named after a fruit or a grain. */
-export const NAMED_SPIRIT_IDS = ['brandy', 'schnapps', 'bitters', 'whisky'];
+/** Drinks that are named after a fruit or a grain. */
+export const NAMED_DRINK_IDS = splitList(
+  'brandy, schnapps, bitters, whisky, cider, iced tea',
+);
+/** Vegetables that are juiced, but give no flour, oil, jam or tea. */
+export const GREEN_VEGETABLE_IDS = splitList(
+  'leafy green, broccoli, asparagus, celery, cucumber, zucchini, leek',
+);
+export const BREAD_FLAVOR_IDS = ['garlic', 'onion', 'chili'];
+/** Foods that flavor meat or snacks more often than they are an item. */
+export const MARINADE_IDS = splitList(
+  'teriyaki, hoisin, lemon pepper, honey mustard, chipotle, coconut',
+);
 
 /** Foods outside `dish` that are often savory. */
-export const SAVORY_PRODUCT_IDS = ['stock', 'stuffing', 'tart'];
+export const SAVORY_PRODUCT_IDS = splitList(
+  'stock, stuffing, tart, terrine, jerky',
+);
 /** Vegetables that flavor sweet food. */
 export const SWEET_VEGETABLE_IDS = ['ginger', 'rhubarb', 'pumpkin', 'carrot'];
 /** Foods outside `SEASONING_KINDS` that are used as seasonings. */

@@ -25,7 +25,7 @@ export const DESCRIPTORS = new PhraseSet(`fresh, frozen, dried, canned, tinned,
   dark roast, medium roast, light roast, french roast, long grain, short grain,
   medium grain, whole grain, multi grain, whole wheat, bow tie, sugar free,
   fat free, wheat free, nut free, egg free, meat free, salt free, grain free,
-  soy free`);
+  soy free, honey wheat, garlic stuffed, cheese stuffed, feta stuffed`);
 
 /** Nouns that continue the name before them: "basil leaves", "pecan halves". */
 export const PARTS = new PhraseSet(`leaf, leaves, stem, stems, stalk, stalks,
@@ -48,7 +48,7 @@ export const PARTS = new PhraseSet(`leaf, leaves, stem, stems, stalk, stalks,
   packets, sachets, pouches, bag, bags, box, boxes, carton, cartons, bottle,
   bottles, cans, tins, jar, jars, pot, pots, tub, tubs, cups, cones, capsules,
   confit, ink, pollen, melts, rods, weights, groats, nibs, niblets, shreds,
-  slivers, hulls, pits,
+  slivers, hulls, pits, tubes,
   blade, whites, zero, max, on the vine, on the bone, in the shell`);
 
 /** Words that join the foods on both sides into one name: "tuna in oil", "sugar free jam". */
