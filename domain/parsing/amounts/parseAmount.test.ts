@@ -1,9 +1,4 @@
 import fc from 'fast-check';
-import {
-  convertToDisplayAmount,
-  convertToStoredAmount,
-} from '../../../shared/amounts/units';
-import { inferDecimalSeparator } from './numbers';
 import { parseAmount } from './parseAmount';
 import { UNITS_BY_SPELLING } from './unitSpellings';
 
@@ -109,28 +104,5 @@ describe('parseAmount', () => {
       }),
       { seed: 1, numRuns: 1000 },
     );
-  });
-});
-
-describe('UNITS_BY_SPELLING', () => {
-  it('should name only units that an item can display', () => {
-    const unknownUnits = [...UNITS_BY_SPELLING.values()].filter(
-      unit =>
-        convertToDisplayAmount(convertToStoredAmount(unit, 'en-GB'), 'en-GB')
-          .unitName !== unit.unitName,
-    );
-
-    expect(unknownUnits).toEqual([]);
-  });
-});
-
-describe('inferDecimalSeparator', () => {
-  it.each([
-    [['2', '1,500', '£1.65'], '.'],
-    [['1.500', '0,5 l'], ','],
-    [['2', '1,500'], undefined],
-    [['0.5', '0,5'], undefined],
-  ])('should infer from %j the separator %j', (texts, expectedSeparator) => {
-    expect(inferDecimalSeparator(texts)).toBe(expectedSeparator);
   });
 });

@@ -1,6 +1,6 @@
 import sortBy from 'lodash/sortBy';
 import { splitList } from '../../../shared/food/words';
-import { allowConfusions } from './repairPrintedText';
+import { buildMisreadingPattern } from './repairPrintedText';
 import { scanText, type TextSpan } from './scanText';
 
 export type DateLabel =
@@ -61,7 +61,7 @@ function compileLabelPattern(spelling: string): RegExp {
       ? `(?<![A-Z])${[...spelling].join('[./]?').replace('O', '[O0]')}${LABEL_SUFFIX}(?![A-Z])`
       : `${spelling
           .split(' ')
-          .map(allowConfusions)
+          .map(buildMisreadingPattern)
           .join(String.raw`\W{0,2}`)}${LABEL_SUFFIX}`;
   return new RegExp(source, 'g');
 }

@@ -33,7 +33,7 @@ const DIGITS_BY_LETTER: Partial<Record<string, string>> = {
 };
 
 /** Returns the source of a regular expression that also matches misrecognitions of the capitals in `word`. */
-export function allowConfusions(word: string): string {
+export function buildMisreadingPattern(word: string): string {
   return word.replace(
     /[A-Z]/g,
     letter => `[${letter}${LETTER_CONFUSIONS[letter] ?? ''}]`,
@@ -42,7 +42,7 @@ export function allowConfusions(word: string): string {
 
 // A month is repaired only next to a number, and not inside a word.
 const MONTH_REPAIRS = MONTHS.map(month => {
-  const source = `(?<![A-Z])(?=.?[A-Z])${allowConfusions(month)}(?![A-Z])`;
+  const source = `(?<![A-Z])(?=.?[A-Z])${buildMisreadingPattern(month)}(?![A-Z])`;
   return {
     month,
     pattern: new RegExp(

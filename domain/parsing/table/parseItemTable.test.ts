@@ -201,7 +201,7 @@ describe('the date order of a table', () => {
   });
 });
 
-describe('a bad row', () => {
+describe('an invalid row', () => {
   it.each([
     ['Ham,1,31/02/2027', 'expiresAt', '31/02/2027', 'invalid_date'],
     ['Ham,1,01/20/2027', 'expiresAt', '01/20/2027', 'date_order_mismatch'],

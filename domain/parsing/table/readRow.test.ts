@@ -158,7 +158,7 @@ describe('the cells of a row', () => {
     { 'Removed date': '2027-01-02' },
     { Finished: 'yes' },
     { 'In stock': 'no' },
-  ])('should not import food that is gone: %j', cells => {
+  ])('should reject the out-of-stock row %j', cells => {
     expect(parseRow(cells)).toMatchObject({
       drafts: [],
       rowErrors: [{ cause: 'out_of_stock' }],

@@ -24,7 +24,7 @@ export type TableField =
   | 'openedAt'
   | 'frozenAt'
   | 'thawedAt'
-  /** When, or whether, the food left the kitchen. */
+  /** When, or whether, the item was used or discarded. */
   | 'removedAt'
   | 'status'
   | 'price'

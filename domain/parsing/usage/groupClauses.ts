@@ -68,7 +68,7 @@ function findClauseVerb(
 }
 
 /** Removes and returns the objects of `clause` that a verb after them describes. */
-function takeSubjects({ verb, objects }: UsageClause): Phrase[] {
+function extractSubjects({ verb, objects }: UsageClause): Phrase[] {
   if (!NEUTRAL_CLASSES.includes(verb?.verbClass)) {
     return objects.splice(-1);
   }
@@ -115,7 +115,7 @@ export function groupClauses(phrases: Phrase[]): UsageClause[] {
     const previousClause = clauses[clauses.length - 1];
     const verb = findClauseVerb(phrase, previousClause);
     if (verb) {
-      const objects = verb.isPostfix ? takeSubjects(previousClause) : [];
+      const objects = verb.isPostfix ? extractSubjects(previousClause) : [];
       // "In the bin" replaces "put" in "put the bread in the bin".
       if (verb.isPostfix && previousClause.objects.length === 0) {
         clauses.pop();

@@ -90,7 +90,7 @@ describe('matchUsage', () => {
     ]);
   });
 
-  it('should not use up a bag for two of its pieces', () => {
+  it('should assume half of a bag for a count of its pieces', () => {
     expect(matchText('used two carrots').changes).toMatchObject([
       { quantity: 0.5, isQuantityAssumed: true },
     ]);
@@ -104,7 +104,7 @@ describe('matchUsage', () => {
     expect(matchText(text).unmatchedStatements).toMatchObject([{ reason }]);
   });
 
-  it('should never take more than the quantity of an item', () => {
+  it('should never allocate more than the quantity of an item', () => {
     fc.assert(
       fc.property(spokenTextArbitrary, text => {
         const { changes } = matchText(text);

@@ -196,11 +196,12 @@ function isNewLeftovers(
   const followsShare =
     previousExtent?.kind === 'fraction' && previousExtent.fraction < 1;
   const isPortion = getSpokenAmount(object)?.unitName === 'portion';
-  const isPutAway = action === 'freeze' || clause.destination !== undefined;
+  const hasDestination =
+    action === 'freeze' || clause.destination !== undefined;
   return (
     usage.dishName !== undefined &&
     isStored &&
-    (isPortion || (isPutAway && !followsShare))
+    (isPortion || (hasDestination && !followsShare))
   );
 }
 
