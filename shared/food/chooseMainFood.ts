@@ -1,7 +1,14 @@
 import maxBy from 'lodash/maxBy';
 import type { FoodMatch } from './foodIndex';
-import { MEAT_KINDS, type FoodKind } from './foodKinds';
+import type { FoodKind } from './foodKinds';
 import { getFood, isVarietyOf, UNKNOWN_FOOD, type Food } from './foods';
+import { isMixedDish } from './isMixedDish';
+import {
+  getFridgeDays,
+  isListedLast,
+  isMeat,
+  type NameMatches,
+} from './nameMatches';
 import { CLAUSE_SEPARATOR } from './words';
 
 /** A food of a higher rank is the product, and one of a lower rank is its flavor or ingredient. */
@@ -22,48 +29,6 @@ export const KIND_RANKS: Record<FoodKind, number> = {
   nonFood: 12,
 };
 
-/** Products that keep their own shelf life with a meat flavor: "bacon crisps", "beef stock". */
-const MEAT_FLAVORED_KINDS: FoodKind[] = [
-  'snack',
-  'derivative',
-  'condiment',
-  'confection',
-  'cheese',
-  'nonFood',
-];
-
-/** Exceptions to `MEAT_FLAVORED_KINDS`, which contain or coat the meat that they are named after. */
-const MEAT_CONTAINING_IDS = ['puree', 'pie filling', 'crumb', 'breadcrumb'];
-
-/** The only cuts that name a flavor: "steak seasoning", but not "chicken breast cajun seasoning". */
-const FLAVOR_CUT_IDS = ['meat', 'steak', 'roast', 'rib', 'wing'];
-
-/** Meats that are packed with crackers, and do not flavor them: "ham and cheddar cracker stackers". */
-const CRACKER_TOPPING_IDS = [
-  'deli meat',
-  'turkey',
-  'salami',
-  'pepperoni',
-  'prosciutto',
-];
-
-/** Meats that say what a bread is for, not what it contains: "hamburger sesame buns". */
-const BUN_FILLING_IDS = ['burger', 'hot dog', 'bratwurst'];
-
-// FoodKeeper's maximum for cooked food.
-const MAX_DISH_DAYS = 4;
-
-/** The foods of a name, split at its first preposition: "rice" and "chicken" in "rice with chicken". */
-export interface NameMatches {
-  tokens: string[];
-  matches: FoodMatch[];
-  secondaryMatches: FoodMatch[];
-}
-
-function isMeat({ food }: FoodMatch): boolean {
-  return MEAT_KINDS.includes(food.kind);
-}
-
 /** Of equal ranks the last wins, as in any English compound. */
 function findHighestRanked(matches: FoodMatch[]): FoodMatch | undefined {
   return maxBy([...matches].reverse(), ({ food }) => KIND_RANKS[food.kind]);
@@ -81,10 +46,6 @@ function canModify(
   );
 }
 
-function isListedLast({ startIndex }: FoodMatch, tokens: string[]): boolean {
-  return tokens[startIndex - 1] === 'and';
-}
-
 function isPerishable(
   match: FoodMatch,
   product: FoodMatch,
@@ -95,10 +56,6 @@ function isPerishable(
   return kind === 'dairy' || kind === 'cheese'
     ? product.food.kind !== 'snack' || isListedLast(product, tokens)
     : kind !== 'generic' && storage.riskLevel === 'high';
-}
-
-function getFridgeDays({ food }: FoodMatch): number {
-  return food.storage.defaultShelfDays.fridge;
 }
 
 /** Returns whether the grammar makes `match` a product, and not a description of `product`. */
@@ -137,109 +94,6 @@ function findPerishableHead(
           ['sauce', 'dairyDessert'].includes(match.food.kind)) ||
           isHead(match, product, tokens)),
     ),
-  );
-}
-
-function isMeatFlavor(
-  meat: FoodMatch,
-  product: FoodMatch,
-  tokens: string[],
-): boolean {
-  const { id, kind, categoryId } = product.food;
-  const isRealMeat =
-    isListedLast(product, tokens) ||
-    MEAT_CONTAINING_IDS.includes(id) ||
-    (isVarietyOf(product.food, 'cracker') &&
-      CRACKER_TOPPING_IDS.some(meatId => isVarietyOf(meat.food, meatId))) ||
-    (meat.food.kind === 'cut' && !FLAVOR_CUT_IDS.includes(meat.food.id));
-  return (
-    !isRealMeat &&
-    (MEAT_FLAVORED_KINDS.includes(kind) ||
-      categoryId === 'canned' ||
-      (kind === 'sauce' &&
-        meat.endIndex === product.endIndex - 1 &&
-        categoryId === 'condiments') ||
-      (kind === 'bread' &&
-        !meat.isPlural &&
-        BUN_FILLING_IDS.includes(meat.food.id)))
-  );
-}
-
-function isAccompaniment(
-  { startIndex }: FoodMatch,
-  product: FoodMatch,
-  tokens: string[],
-): boolean {
-  return tokens.slice(product.endIndex, startIndex).includes('with');
-}
-
-/** True for "hummus wrap", "bagel with cheddar" and "egg and cress roll", but not for "asiago bagel". */
-function isFilling(
-  match: FoodMatch,
-  bread: FoodMatch,
-  tokens: string[],
-): boolean {
-  const { food, endIndex } = match;
-  if (['dips', 'soft_cheese'].includes(food.categoryId)) {
-    return true;
-  }
-  return (
-    (food.kind === 'cheese' || food.categoryId === 'eggs') &&
-    (['and', 'wrap'].includes(tokens[endIndex]) ||
-      isAccompaniment(match, bread, tokens))
-  );
-}
-
-/** True for a filling, and for "pesto pasta", "couscous with feta" and "penne arrabbiata". */
-function isDishIngredient(
-  match: FoodMatch,
-  product: FoodMatch,
-  tokens: string[],
-): boolean {
-  const { food } = match;
-  const isServedWithProduct =
-    ['vegetable', 'cheese'].includes(food.kind) &&
-    isAccompaniment(match, product, tokens);
-  switch (product.food.kind) {
-    case 'bread':
-      return isFilling(match, product, tokens);
-    case 'pasta':
-      return (
-        isServedWithProduct ||
-        ['cheese', 'sauce'].includes(food.kind) ||
-        isVarietyOf(food, 'sauce')
-      );
-    case 'dessert':
-      return product.food.id === 'tart' && food.kind === 'cheese';
-    case 'grain':
-      return isServedWithProduct;
-    default:
-      return (
-        food.kind === 'pasta' &&
-        match.endIndex === product.startIndex &&
-        isVarietyOf(product.food, 'pasta sauce')
-      );
-  }
-}
-
-/** Returns whether the ingredients show that the product is cooked or filled: "ham baguette", "pesto pasta". */
-function isMixedDish(
-  product: FoodMatch,
-  { tokens, matches, secondaryMatches }: NameMatches,
-): boolean {
-  if (isMeat(product)) {
-    return ['grain', 'pulse'].includes(matches[matches.length - 1].food.kind);
-  }
-  if (
-    product.food.storage.riskLevel === 'high' &&
-    getFridgeDays(product) <= MAX_DISH_DAYS
-  ) {
-    return false;
-  }
-  return [...matches, ...secondaryMatches].some(match =>
-    isMeat(match)
-      ? !isMeatFlavor(match, product, tokens)
-      : isDishIngredient(match, product, tokens),
   );
 }
 

@@ -31,7 +31,7 @@ const CATEGORY_IDS_BY_RULE = {
     'Rice with chicken': 'leftovers', 'Pesto pasta': 'leftovers', 'Steak and chips': 'leftovers',
     'Hummus and pretzels': 'dips', 'Pork in maple syrup': 'red_meat', 'Vanilla zzyzx': 'other',
     'Bagel with cream cheese': 'leftovers', 'Cheese and onion roll': 'leftovers', 'Tzatziki sauce': 'dips',
-    'Avocado sauce': 'dips',
+    'Avocado sauce': 'dips', 'Salmon maple rub': 'leftovers', 'Pork rub': 'spices', 'Teriyaki tenders': 'ground_meat',
   },
   'recognize a dish by its ingredients or style': {
     'Hummus and carrot wrap': 'leftovers', 'Halloumi wrap': 'leftovers', 'Egg and cress roll': 'leftovers',
@@ -46,7 +46,7 @@ const CATEGORY_IDS_BY_RULE = {
   'recognize a chilled meal by its container or method': {
     'Tomato pasta pot': 'leftovers', 'Creamy mushroom penne': 'leftovers', 'Lentil masala': 'leftovers',
     'Stonebaked pepperoni': 'leftovers', 'Turkey and cheddar cracker kit': 'leftovers', 'Bacon crackers': 'snacks',
-    'Pot barley': 'dry_goods', 'Stonebaked baguette': 'bakery',
+    'Lime rice heat and eat': 'leftovers', 'Pot barley': 'dry_goods', 'Stonebaked baguette': 'bakery',
   },
   'recognize raw meat or fish by a trade term': {
     'Peppered medallions': 'ground_meat', 'Herb crusted rack': 'ground_meat', 'Line caught zzyzx': 'ground_meat',

@@ -1,9 +1,10 @@
 import { memoizeByText } from '../text';
-import { chooseMainFood, KIND_RANKS, type NameMatches } from './chooseMainFood';
+import { chooseMainFood, KIND_RANKS } from './chooseMainFood';
 import { findFoods, type FoodMatch } from './foodIndex';
 import { MEAT_KINDS, type FoodKind } from './foodKinds';
 import { isVarietyOf, type Food } from './foods';
 import { listModifiers, PREPOSITIONS } from './listModifiers';
+import type { NameMatches } from './nameMatches';
 import { createWordSet, splitList, splitTokens } from './words';
 
 export interface ParsedFoodName {

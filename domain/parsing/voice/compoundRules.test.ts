@@ -74,7 +74,16 @@ describe('compound rules', () => {
       ['cheddar cheese slices', 'cod fish fingers'],
       ['salmon fish sauce'],
     ],
-    ['a shaped meat', ['bacon lardons', 'sausage patties'], ['ham lardons']],
+    [
+      'a shaped meat',
+      [
+        'bacon lardons',
+        'sausage patties',
+        'salmon burgers',
+        'chicken liver pate',
+      ],
+      ['ham lardons'],
+    ],
     [
       'a cured meat of an animal',
       ['turkey pepperoni', 'beef salami'],

@@ -1,5 +1,5 @@
 import { matchFood } from '../../../shared/food/foodIndex';
-import { MEAT_KINDS, PRODUCE_KINDS } from '../../../shared/food/foodKinds';
+import { PRODUCE_KINDS } from '../../../shared/food/foodKinds';
 import { isVarietyOf } from '../../../shared/food/foods';
 import { INGREDIENT_RULES } from './ingredientRules';
 import {
@@ -10,6 +10,7 @@ import {
   isDependentNoun,
   type FoodPair,
 } from './spokenFood';
+import { SOURCE_IDS_BY_MEAT_PRODUCT } from './vocabulary/foodGroups';
 import { ATTRIBUTIVE_NOUNS } from './vocabulary/nameWords';
 
 /** "Vanilla yogurt", "almond croissant": a flavor, or the singular of a food that is bought in the plural. */
@@ -70,12 +71,9 @@ function isVarietyOfIngredient({ modifier, head }: FoodPair): boolean {
   );
 }
 
-/** "Bacon lardons", "sausage patties". */
+/** "Bacon lardons", "salmon burgers", "liver pate". */
 function isShapedMeat({ modifier, head }: FoodPair): boolean {
-  return (
-    (isAnyOf(modifier, ['bacon']) && isAnyOf(head, ['lardon', 'rasher'])) ||
-    (hasKind(modifier, ...MEAT_KINDS) && head.food.id === 'patty')
-  );
+  return isAnyOf(modifier, SOURCE_IDS_BY_MEAT_PRODUCT[head.food.id] ?? []);
 }
 
 /** "Taco seasoning", "pancake mix": the head is too vague to be an item. */

@@ -12,7 +12,7 @@ export const BRAND_RULES: FormRule[] = [
   { modifiers: `alpro, arla, biotiful, lancashire farm, longley farm, muller, munch bunch,
       rachels organic, the collective, yeo valley, brown cow, califia, fairlife, good culture,
       kite hill, kozy shack, lifeway, natural bliss, nutpods, organic valley, planet oat, silk,
-      so delicious, stonyfield, trumoo, two good`,
+      so delicious, stonyfield, trumoo, two good, total 0, total 2, total 5, triple zero`,
     exceptions: 'french silk',
     ...FLAVOR_SOURCES, categoryId: 'dairy', form: 'flavored' },
   { modifiers: `cauldron, linda mccartney, linda mccartneys, tofoo, vivera, gardein, lightlife,

@@ -7,7 +7,7 @@ export const DAIRY_GROUPS: FoodGroup[] = [
     foods: `milk, buttermilk|butter milk, goat milk|goats milk, sheep milk|sheeps milk|ewes milk,
     buffalo milk, chocolate milk, flavored milk, horchata` },
   { parentId: 'milk',
-    foods: `whole milk|full fat milk|full cream milk,
+    foods: `whole milk|full fat milk|full cream milk|vitamin d whole,
     skimmed milk|skim milk|nonfat milk|fat free milk,
     semi skimmed|semi skimmed milk|reduced fat milk|low fat milk|lowfat milk,
     lactose free milk|lactaid, cravendale` },
@@ -113,7 +113,7 @@ export const DAIRY_GROUPS: FoodGroup[] = [
     foods: 'burrata, bocconcini|ciliegine, stracciatella' },
   // Fresh cheeses do not stand in for "cheese" in a recipe.
   { categoryId: 'soft_cheese', kind: 'cheese',
-    foods: `cream cheese|philadelphia|neufchatel, cottage cheese, ricotta, mascarpone,
+    foods: `cream cheese|philadelphia|neufchatel|schmear, cottage cheese, ricotta, mascarpone,
     curd cheese|farmer cheese|farmers cheese, boursin, alouette, pimento cheese` },
   { categoryId: 'sliced_cheese', kind: 'cheese',
     foods: 'cheese spread|cheese triangle|dairylea|laughing cow' },

@@ -27,7 +27,8 @@ export const PREPARED_GROUPS: FoodGroup[] = [
     rice and bean|beans and rice|rice and pea, 🍛 curry, 🍛 biryani, 🍚 risotto, 🥘 paella,
     🍚 pilaf|pilau, 🍚 fried rice|egg fried rice, 🍚 congee, 🍚 jollof, 🍚 bibimbap,
     rice bowl|noodle bowl|grain bowl, arancini, 🍕 pizza, 🍕 calzone|stromboli, fritter, latke, rosti,
-    lunchable, cabbage roll, bulgogi, fricassee, etouffee, cioppino, bouillabaisse, kedgeree,
+    lunchable, protein pot,
+    cabbage roll, bulgogi, fricassee, etouffee, cioppino, bouillabaisse, kedgeree,
     mujadara, kibbeh, chilaquiles, relleno` },
   { categoryId: 'leftovers', kind: 'dish', days: { freezer: 30 }, foods: 'kugel' },
   { parentId: 'curry',
@@ -80,7 +81,7 @@ export const PREPARED_GROUPS: FoodGroup[] = [
 
   // Fresh pasta and dough
   { categoryId: 'fresh_pasta', kind: 'dish',
-    foods: 'ravioli, tortellini|tortelloni, gnocchi, agnolotti, cappelletti' },
+    foods: 'ravioli, tortellini|tortelloni, gnocchi, agnolotti, cappelletti, girasoli, mezzelune' },
   { categoryId: 'fresh_pasta', kind: 'derivative', emoji: '🥧', days: { fridge: 4 },
     foods: `🥣 dough, 🍪 cookie dough, 🍕 pizza dough, 🍕 pizza base|pizza crust, puff pastry,
     shortcrust|shortcrust pastry, filo|filo pastry|filo dough,

@@ -74,6 +74,14 @@ export const NAMED_DRINK_IDS = splitList(
 export const GREEN_VEGETABLE_IDS = splitList(
   'leafy green, broccoli, asparagus, celery, cucumber, zucchini, leek',
 );
+/** What each meat product is made from, other than an animal's meat. */
+export const SOURCE_IDS_BY_MEAT_PRODUCT: Partial<Record<string, string[]>> = {
+  lardon: ['bacon'],
+  rasher: ['bacon'],
+  patty: ['sausage', 'burger', 'seafood'],
+  burger: ['seafood'],
+  pate: ['liver', 'seafood', 'mushroom'],
+};
 export const BREAD_FLAVOR_IDS = ['garlic', 'onion', 'chili'];
 /** Foods that flavor meat or snacks more often than they are an item. */
 export const MARINADE_IDS = splitList(
