@@ -77,18 +77,17 @@ export const parseRequestSchema = z.object({
     .optional(),
 });
 
-/** The optional fields are absent unless the transcript states them. */
+/**
+ * `location`, `expiresAt` and `expiryKind` are absent unless the transcript states them. A model may
+ * send null instead, which is dropped: a null `expiresAt` would save the food without an estimate.
+ */
 export const parsedDraftSchema = itemFieldsSchema
-  .pick({
-    name: true,
-    quantity: true,
-    unit: true,
-    displayUnit: true,
-    location: true,
-    expiresAt: true,
-    expiryKind: true,
-  })
-  .partial({ location: true, expiresAt: true });
+  .pick({ name: true, quantity: true, unit: true, displayUnit: true })
+  .extend({
+    location: itemFieldsSchema.shape.location.optional().catch(undefined),
+    expiresAt: dateSchema.optional().catch(undefined),
+    expiryKind: itemFieldsSchema.shape.expiryKind.catch(undefined),
+  });
 
 export const parseReplySchema = z.object({
   drafts: z.array(parsedDraftSchema).max(MAX_DRAFT_COUNT),

@@ -5,7 +5,7 @@ import {
   type RequestListener,
   type ServerResponse,
 } from 'node:http';
-import { json } from 'node:stream/consumers';
+import { text } from 'node:stream/consumers';
 import { z } from 'zod';
 import { parseTranscript } from '../../../domain/parsing/voice/parseTranscript';
 import { PROMPT_NAMES } from '../../../server/src/ai/prompts';
@@ -65,13 +65,14 @@ function createParseReply(input: unknown): SpokenDrafts {
   return {
     drafts: drafts.map(draft => {
       const { value, unitName } = convertToDisplayAmount(draft, locale);
+      const isDateSpoken = draft.expirySource !== 'suggested';
       return {
         name: draft.name,
         quantity: value,
         unit: unitName,
         location: draft.location,
         expiresAt:
-          draft.expirySource === 'suggested' ? undefined : draft.expiresAt,
+          isDateSpoken && draft.expiresAt ? draft.expiresAt : undefined,
         expiryKind: draft.expiryKind,
       };
     }),
@@ -79,8 +80,9 @@ function createParseReply(input: unknown): SpokenDrafts {
   };
 }
 
-async function createReplyContent(request: IncomingMessage): Promise<string> {
-  const body = completionRequestSchema.parse(await json(request));
+/** Returns the assistant message for the body of a chat-completions request. */
+export function createReplyContent(requestBody: string): string {
+  const body = completionRequestSchema.parse(JSON.parse(requestBody));
   const [, userMessage] = body.messages;
   const input: unknown = JSON.parse(userMessage.content);
   const isRecipesPrompt = body.response_format.json_schema.name === 'recipes';
@@ -112,15 +114,17 @@ function handleCompletionRequest(
     response.writeHead(404).end();
     return;
   }
-  createReplyContent(request).then(
-    content => sendCompletion(response, content),
-    error => response.writeHead(400).end(String(error)),
-  );
+  text(request)
+    .then(createReplyContent)
+    .then(
+      content => sendCompletion(response, content),
+      error => response.writeHead(400).end(String(error)),
+    );
 }
 
 /**
  * Starts a chat-completions server on a free loopback port. By default it answers from
- * the cookbook and the on-device parser; a test passes `handleRequest` to script other replies.
+ * the cookbook and the on-device parser; a caller passes `handleRequest` to script other replies.
  */
 export async function startModelServer(
   handleRequest: RequestListener = handleCompletionRequest,

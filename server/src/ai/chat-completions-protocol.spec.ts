@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { buildCompletionRequest } from './chat-completions-protocol';
+import { buildParsePrompt } from './prompts';
 
 const PROMPT = {
   name: 'recipes',
@@ -17,6 +18,16 @@ describe('buildCompletionRequest', () => {
     );
 
     expect(request).toMatchObject({ reasoning_effort: 'none' });
+  });
+
+  it('should let the model omit the fields that were not spoken', () => {
+    const request = buildCompletionRequest(
+      { model: 'test-model' },
+      buildParsePrompt({ transcript: 'milk', currentDate: '2027-01-07' }),
+    );
+
+    const { drafts } = request.response_format.json_schema.schema.properties;
+    expect(drafts.items.required).toEqual(['name', 'quantity', 'unit']);
   });
 
   it('should omit reasoning_effort by default', () => {

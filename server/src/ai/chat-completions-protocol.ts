@@ -10,7 +10,8 @@ const completionSchema = z.object({
   choices: z
     .array(
       z.object({
-        message: z.object({ content: z.string() }),
+        // `content` can be null when reasoning has consumed `max_tokens`.
+        message: z.object({ content: z.string().nullable() }),
         finish_reason: z.string().nullish(),
       }),
     )
@@ -79,5 +80,5 @@ export function parseCompletionReply<Reply>(
       'The model reply is truncated: finish_reason is "length"',
     );
   }
-  return parseModelJson(choice.message.content, replySchema);
+  return parseModelJson(choice.message.content ?? '', replySchema);
 }
