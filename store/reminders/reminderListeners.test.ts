@@ -75,7 +75,7 @@ describe('reminders after an item change', () => {
     ]);
   });
 
-  it('should return when Open is undone', async () => {
+  it('should be restored when Open is undone', async () => {
     const item = createTestItem({
       categoryId: 'canned',
       location: 'pantry',
@@ -149,7 +149,7 @@ describe('reminders after an item change', () => {
     ]);
   });
 
-  it('should announce an item again for a new expiry date', async () => {
+  it('should be scheduled again for a new expiry date', async () => {
     const item = createTestItem({ expiresAt: '2027-01-10' });
     const store = await launchApp([item]);
     setTestClock('2027-01-08T10:00');
@@ -165,7 +165,7 @@ describe('reminders after an item change', () => {
 });
 
 describe('reminders after a restart', () => {
-  it('should not announce an item twice', async () => {
+  it('should not repeat a delivered reminder', async () => {
     await launchApp([createTestItem({ expiresAt: '2027-01-10' })]);
     setTestClock('2027-01-08T10:00');
 
@@ -174,7 +174,7 @@ describe('reminders after a restart', () => {
     expect(await getPendingReminders()).toEqual([]);
   });
 
-  it('should never announce an expired item', async () => {
+  it('should never schedule a reminder for an expired item', async () => {
     await launchApp([createTestItem({ expiresAt: '2026-11-01' })]);
 
     await launchApp();
@@ -184,7 +184,7 @@ describe('reminders after a restart', () => {
     expect(services.reminderScheduler.calls).toEqual([]);
   });
 
-  it('should restore an alarm that the system dropped', async () => {
+  it('should restore a notification that the system dropped', async () => {
     await launchApp([createTestItem()]);
     services.reminderScheduler.reminders.setValue([]);
 
@@ -193,7 +193,7 @@ describe('reminders after a restart', () => {
     expect(await getPendingReminders()).toHaveLength(1);
   });
 
-  it('should not cancel a due alarm that the system has delayed', async () => {
+  it('should not cancel a due notification that the system has delayed', async () => {
     await launchApp([createTestItem({ expiresAt: '2027-01-10' })]);
     setTestClock('2027-01-08T09:05');
     jest
@@ -267,7 +267,7 @@ describe('reminders after a change of settings or device state', () => {
     ]);
   });
 
-  it('should announce an item that was due while notifications were blocked', async () => {
+  it('should reschedule a reminder that was due while notifications were blocked', async () => {
     services.permissionService.setStatus('notifications', 'blocked');
     const store = await launchApp([
       createTestItem({ expiresAt: '2027-01-10' }),
@@ -282,7 +282,25 @@ describe('reminders after a change of settings or device state', () => {
     ]);
   });
 
-  it('should retry a reminder that the scheduler refused', async () => {
+  it('should not count a reminder as delivered when scheduling fails without permission', async () => {
+    await launchApp([createTestItem({ expiresAt: '2027-01-10' })]);
+    services.permissionService.setStatus('notifications', 'blocked');
+    const scheduleSpy = jest
+      .spyOn(services.reminderScheduler, 'schedule')
+      .mockRejectedValue(new Error('Source is not authorized'));
+    await launchApp();
+    setTestClock('2027-01-08T10:00');
+    services.permissionService.setStatus('notifications', 'granted');
+    scheduleSpy.mockRestore();
+
+    await launchApp();
+
+    expect(await getPendingReminders()).toMatchObject([
+      { date: new Date('2027-01-09T09:00') },
+    ]);
+  });
+
+  it('should retry a reminder that the scheduler rejected', async () => {
     jest
       .spyOn(services.reminderScheduler, 'schedule')
       .mockRejectedValueOnce(new Error('scheduler failure'));

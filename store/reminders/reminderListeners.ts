@@ -30,7 +30,7 @@ export function addReminderListeners(startListening: StartAppListening): void {
       const haveItemsChanged =
         selectItemsById(state) !== selectItemsById(listener.getOriginalState());
       listener.cancelActiveListeners();
-      // One run per burst of edits or pulled pages, after their push. Leaving the foreground runs it at once.
+      // One run per burst of edits or pulled pages, after their push. Leaving the foreground runs it immediately.
       if (haveItemsChanged && selectIsForeground(state)) {
         await listener.delay(RECONCILE_DEBOUNCE_MS);
         await listener.pause(listener.extra.syncEngine.server.waitUntilIdle());

@@ -26,7 +26,7 @@ export interface ReminderInputs {
 /** Makes the scheduler's pending notifications match the reminder schedule, one run at a time. */
 export class ReminderReconciler {
   private readonly lock = new Mutex();
-  // Empty at launch, so the first run reschedules alarms that the system may have dropped.
+  // Empty at launch, so the first run reschedules notifications that the system may have dropped.
   private readonly signaturesById = new Map<string, string>();
 
   constructor(
@@ -52,21 +52,25 @@ export class ReminderReconciler {
       await this.cancelRemindersExcept(
         compact([dueId, ...reminders.map(reminder => reminder.id)]),
       );
+      if (!isPermissionGranted) {
+        // The system shows nothing, so no reminder may count as delivered, even if scheduling rejects.
+        await this.saveDeliveries([], now);
+      }
       await this.scheduleChangedReminders(reminders, isPermissionGranted);
+      if (isPermissionGranted) {
+        await this.saveDeliveries(reminders, now);
+      }
+    });
+  }
 
-      await this.database.runTransaction(async transaction => {
-        // Every item of an earlier delivery has expired.
-        await deleteDeliveriesBefore(
-          transaction,
-          addDays(getLocalDate(now), -MAX_LONG_LIFE_LEAD_DAYS),
-        );
-        // Without permission the system shows nothing, so no reminder may count as delivered.
-        await replaceFutureDeliveries(
-          transaction,
-          isPermissionGranted ? reminders : [],
-          now,
-        );
-      });
+  private saveDeliveries(reminders: Reminder[], now: Date): Promise<void> {
+    return this.database.runTransaction(async transaction => {
+      // Every item of an earlier delivery has expired.
+      await deleteDeliveriesBefore(
+        transaction,
+        addDays(getLocalDate(now), -MAX_LONG_LIFE_LEAD_DAYS),
+      );
+      await replaceFutureDeliveries(transaction, reminders, now);
     });
   }
 
