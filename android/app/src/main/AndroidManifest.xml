@@ -7,7 +7,7 @@
   <uses-permission android:name="android.permission.RECORD_AUDIO" />
   <uses-permission android:name="android.permission.VIBRATE" />
 
-  <!-- Merged from Notifee. Reminders use inexact alarms and respect Do Not Disturb. -->
+  <!-- Merged from Notifee. Reminders use WorkManager and respect Do Not Disturb. -->
   <uses-permission android:name="android.permission.ACCESS_NOTIFICATION_POLICY" tools:node="remove" />
   <uses-permission android:name="android.permission.SCHEDULE_EXACT_ALARM" tools:node="remove" />
   <!-- Merged from react-native-blob-util. Export and import use only the cache directory. -->
@@ -17,7 +17,7 @@
   <!-- Merged from react-native-keychain. No entry requires biometrics. -->
   <uses-permission android:name="android.permission.USE_BIOMETRIC" tools:node="remove" />
   <uses-permission android:name="android.permission.USE_FINGERPRINT" tools:node="remove" />
-  <!-- Merged from NetInfo, which needs it only for Wi-Fi details. -->
+  <!-- Merged from NetInfo and react-native-blob-util. The app reads no Wi-Fi details. -->
   <uses-permission android:name="android.permission.ACCESS_WIFI_STATE" tools:node="remove" />
 
   <!-- CAMERA and RECORD_AUDIO imply required hardware unless it is declared optional. -->
