@@ -23,7 +23,7 @@ export interface ServerProcess {
   stop: (signal?: NodeJS.Signals) => Promise<void>;
 }
 
-export interface IsolatedServer {
+interface IsolatedServer {
   url: string;
   databaseUrl: string;
   /** Stops the process and drops its database. */

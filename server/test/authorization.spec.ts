@@ -1,5 +1,10 @@
 import type { Response } from 'supertest';
-import { createMember, createOwner, type TestMember } from './factories';
+import {
+  createMember,
+  createOwner,
+  removeMember,
+  type TestMember,
+} from './factories';
 import { createItemRecord } from './records';
 import {
   ALL_ROUTES,
@@ -30,7 +35,7 @@ describe('authorization', () => {
   const server = setUpTestServer();
   let owner: TestMember;
 
-  beforeEach(async () => {
+  beforeAll(async () => {
     owner = await createOwner(server);
   });
 
@@ -73,9 +78,7 @@ describe('authorization', () => {
 
     it('should reject a removed member', async () => {
       const member = await createMember(server, owner);
-      await owner.client.delete(
-        `/households/${owner.householdId}/members/${member.userId}`,
-      );
+      await removeMember(owner, member.userId);
 
       const response = await callRoute(member.client, route, owner);
 
@@ -83,10 +86,11 @@ describe('authorization', () => {
     });
 
     it('should reject a member of a deleted household', async () => {
-      const member = await createMember(server, owner);
-      await owner.client.delete(`/households/${owner.householdId}`);
+      const formerOwner = await createOwner(server);
+      const member = await createMember(server, formerOwner);
+      await formerOwner.client.delete(`/households/${formerOwner.householdId}`);
 
-      const response = await callRoute(member.client, route, owner);
+      const response = await callRoute(member.client, route, formerOwner);
 
       expect(response.body).toMatchObject(NON_MEMBER_ERROR);
     });

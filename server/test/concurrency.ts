@@ -3,7 +3,7 @@ import { setTimeout as delay } from 'node:timers/promises';
 const POLL_INTERVAL_MS = 5;
 const POLL_TIMEOUT_MS = 20_000;
 
-/** Starts `callCount` calls of `operation` at once and returns their results. */
+/** Starts `callCount` calls of `operation` concurrently and returns their results. */
 export function runConcurrently<Result>(
   callCount: number,
   operation: (callIndex: number) => Promise<Result>,

@@ -84,7 +84,7 @@ describe('scheduled cleanup', () => {
     { dayCount: 729, expectedReason: 'account_deleted' },
     { dayCount: 731, expectedReason: undefined },
   ])(
-    'should give the reason $expectedReason $dayCount days after an account is deleted',
+    'should reply with reason $expectedReason $dayCount days after an account is deleted',
     async ({ dayCount, expectedReason }) => {
       const { client } = await createUser(server);
       await client.delete('/account').expect(204);

@@ -1,3 +1,4 @@
+import type { DynamicModule } from '@nestjs/common';
 import type { NestExpressApplication } from '@nestjs/platform-express';
 import { pino } from 'pino';
 import supertest from 'supertest';
@@ -7,15 +8,21 @@ import {
   type TemporaryDatabase,
 } from '../../dev/server/databases';
 import { LOOPBACK_HOST } from '../../dev/server/freePort';
-import { type Mailbox, startMailbox } from '../../dev/server/mailbox';
+import { startMailbox, type Mailbox } from '../../dev/server/mailbox';
 import { AppModule } from '../src/app.module';
 import {
-  type Environment,
   parseServerConfig,
+  type Environment,
+  type ServerConfig,
 } from '../src/config/server-config';
 import { createApp } from '../src/create-app';
 
 export type TestClient = ReturnType<typeof supertest.agent>;
+
+type RootModuleFactory = (
+  config: ServerConfig,
+  mailbox: Mailbox,
+) => DynamicModule;
 
 /** The production application in this process, with its own database and SMTP server. */
 export class TestServer {
@@ -25,6 +32,11 @@ export class TestServer {
   mailbox!: Mailbox;
   url!: string;
   readonly logLines: string[] = [];
+
+  constructor(
+    private readonly createRootModule: RootModuleFactory = config =>
+      AppModule.forRoot(config),
+  ) {}
 
   async start(environment: Environment): Promise<void> {
     this.database = await createTemporaryDatabase(
@@ -40,7 +52,10 @@ export class TestServer {
       ...environment,
     });
     const logger = pino({}, { write: line => this.logLines.push(line) });
-    this.app = await createApp(AppModule.forRoot(config), logger);
+    this.app = await createApp(
+      this.createRootModule(config, this.mailbox),
+      logger,
+    );
     await this.app.listen(0, LOOPBACK_HOST);
     this.url = await this.app.getUrl();
     this.dataSource = this.app.get(DataSource);

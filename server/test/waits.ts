@@ -4,7 +4,7 @@ import { PullRepository } from '../src/sync/pull.repository';
 import { waitUntil } from './concurrency';
 import type { TestMember } from './factories';
 import { pullPage } from './records';
-import { TestServer } from './test-server';
+import type { TestServer } from './test-server';
 
 interface OpenWait {
   since: number;

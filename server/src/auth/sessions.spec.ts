@@ -35,7 +35,7 @@ describe('sessions', () => {
     expect(response.status).toBe(401);
   });
 
-  it('should give no reason for a token that signed out', async () => {
+  it('should omit reason for a token that was revoked by sign-out', async () => {
     const { token } = await signIn(server, createEmail());
     const client = server.createClient(token);
 

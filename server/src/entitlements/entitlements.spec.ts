@@ -58,7 +58,7 @@ describe('entitlements', () => {
       expect(response.body).toMatchObject(PRO_REQUIRED_ERROR);
     });
 
-    it("should admit a member through the owner's Pro", async () => {
+    it("should authorize a member through the owner's Pro", async () => {
       const member = await createMember(server, await createOwner(server));
 
       const response = await requestRecipes(member);
@@ -76,7 +76,7 @@ describe('entitlements', () => {
       expect(response.body).toMatchObject(PRO_REQUIRED_ERROR);
     });
 
-    it("should not admit the owner through a member's Pro", async () => {
+    it("should not authorize the owner through a member's Pro", async () => {
       const owner = await createOwner(server);
       const member = await createMember(server, owner);
       await server.app

@@ -1,6 +1,8 @@
+import noop from 'lodash/noop';
 import { runConcurrently, waitUntil } from '../../test/concurrency';
 import {
   acceptInvite,
+  connectMember,
   createInvite,
   createMember,
   createOwner,
@@ -104,9 +106,37 @@ describe("requests while a household's row is locked", () => {
     expect(await pullRecords(member)).toEqual([]);
   });
 
-  it('should reply 503 to every push when the lock outlasts the timeouts', async () => {
-    const responses = await runConcurrently(REQUEST_COUNT, sendPush);
+  describe('with a lock_timeout of 10 ms', () => {
+    const otherServer = setUpTestServer(() => {
+      const databaseUrl = new URL(server.database.url);
+      databaseUrl.searchParams.set('lock_timeout', '10');
+      return { DATABASE_URL: databaseUrl.href };
+    });
 
-    expect(countResponses(responses, 503)).toBe(REQUEST_COUNT);
+    it('should reply 503 to every push', async () => {
+      member = connectMember(member, otherServer.url);
+
+      const responses = await runConcurrently(REQUEST_COUNT, sendPush);
+
+      expect(countResponses(responses, 503)).toBe(REQUEST_COUNT);
+    });
+  });
+});
+
+describe('HouseholdLocksService', () => {
+  beforeEach(() => jest.useFakeTimers());
+
+  afterEach(() => jest.useRealTimers());
+
+  it('should reject an operation that has been queued for 5 s', async () => {
+    const locksService = new HouseholdLocksService();
+    void locksService.runExclusive('household-1', () => new Promise(noop));
+    const errorPromise = locksService
+      .runExclusive('household-1', jest.fn())
+      .catch(error => error);
+
+    await jest.advanceTimersByTimeAsync(5000);
+
+    expect(await errorPromise).toMatchObject({ code: 'database_unavailable' });
   });
 });

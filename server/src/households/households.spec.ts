@@ -162,7 +162,7 @@ describe('households', () => {
       expect(response.status).toBe(204);
     });
 
-    it('should refuse to delete a record that was pushed after since', async () => {
+    it('should not delete a record that was pushed after since', async () => {
       const owner = await createOwner(server);
       const member = await createMember(server, owner);
       const { cursor } = await pullPage(owner);

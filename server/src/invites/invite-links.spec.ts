@@ -4,6 +4,7 @@ import {
   createInvite,
   createOwner,
   createUser,
+  removeMember,
   setInviteExpiry,
   type TestMember,
   type TestUser,
@@ -42,7 +43,7 @@ describe('invite links', () => {
       expect(response.status).toBe(200);
     });
 
-    it('should admit one of several concurrent users', async () => {
+    it('should succeed for one of several concurrent users', async () => {
       const users = await runConcurrently(5, () => createUser(server));
 
       const responses = await runConcurrently(5, userIndex =>
@@ -53,11 +54,9 @@ describe('invite links', () => {
       expect(countResponses(responses, 410)).toBe(4);
     });
 
-    it('should not readmit a removed member', async () => {
+    it('should reject the used token of a removed member', async () => {
       await acceptInvite(user, token);
-      await owner.client.delete(
-        `/households/${owner.householdId}/members/${user.userId}`,
-      );
+      await removeMember(owner, user.userId);
 
       const response = await acceptInvite(user, token);
 

@@ -120,7 +120,7 @@ describe('open invites', () => {
       ['a new user', createUser],
       ['the owner of another household', createOwner],
     ])(
-      'should give %s invite_cancelled',
+      'should reject %s with invite_cancelled',
       async (_description, createCaller) => {
         const response = await acceptInvite(
           await createCaller(server),
@@ -142,7 +142,7 @@ describe('open invites', () => {
   });
 
   describe('when a membership ends', () => {
-    it('should refuse an older unused link to a removed member', async () => {
+    it('should reject a removed member who has an older unused token', async () => {
       await removeMember(owner, member.userId);
 
       const response = await acceptInvite(member, invite.token);

@@ -79,7 +79,7 @@ describe('GET /sync/wait', () => {
     expect(response.get('Content-Encoding')).toBeUndefined();
   });
 
-  it('should reply at once when the epoch differs', async () => {
+  it('should reply immediately when the epoch differs', async () => {
     const { cursor, epoch } = await pullPage(member);
 
     const response = await requestWait(member, {
@@ -90,7 +90,7 @@ describe('GET /sync/wait', () => {
     expect(response.body).toMatchObject({ cursor, epoch });
   });
 
-  it('should reply at once when since is ahead of the server', async () => {
+  it('should reply immediately when since is ahead of the server', async () => {
     const { cursor } = await pullPage(member);
 
     const response = await requestWait(member, { since: cursor + 1 });

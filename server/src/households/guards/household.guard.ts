@@ -1,20 +1,20 @@
 import {
+  Injectable,
   type CanActivate,
   type ExecutionContext,
-  Injectable,
 } from '@nestjs/common';
 import { Reflector } from '@nestjs/core';
 import type { Request } from 'express';
 import { z } from 'zod';
 import { uuidSchema } from '../../../../shared/fields';
-import { type Caller, getCaller } from '../../auth/caller';
+import { getCaller, type Caller } from '../../auth/caller';
 import { ApiException } from '../../common/api.exception';
 import { ZodPipe } from '../../common/zod.pipe';
 import { createNonMemberException } from '../membership';
 
 export const ACCESS_LEVEL_KEY = 'householdAccessLevel';
 
-/** `ownerOrSelf` also admits the member whom the `userId` path parameter names. */
+/** `ownerOrSelf` also authorizes the member whom the `userId` path parameter names. */
 export type AccessLevel = 'member' | 'ownerOrSelf' | 'owner';
 
 const householdIdPipe = new ZodPipe(z.object({ householdId: uuidSchema }));

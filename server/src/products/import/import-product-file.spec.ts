@@ -4,6 +4,10 @@ import { createServer } from 'node:http';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
+import {
+  listenOnFreePort,
+  LOOPBACK_HOST,
+} from '../../../../dev/server/freePort';
 import { setUpTestServer } from '../../../test/test-server';
 import { ProductEntity } from '../entities/product.entity';
 import { ProductsService } from '../products.service';
@@ -119,15 +123,18 @@ describe('importProductFile', () => {
       }
     });
 
+    let baseUrl: string;
+
     function importUrlPath(urlPath) {
-      const url = new URL(
-        urlPath,
-        `http://127.0.0.1:${fileServer.address().port}`,
+      return importProductFile(
+        new URL(urlPath, baseUrl),
+        server.app.get(ProductsService),
       );
-      return importProductFile(url, server.app.get(ProductsService));
     }
 
-    beforeAll(() => once(fileServer.listen(0, '127.0.0.1'), 'listening'));
+    beforeAll(async () => {
+      baseUrl = `http://${LOOPBACK_HOST}:${await listenOnFreePort(fileServer)}`;
+    });
 
     afterAll(() => once(fileServer.close(), 'close'));
 

@@ -3,25 +3,22 @@ import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { createProUser, createUser } from '../../test/factories';
 import { setUpTestServer } from '../../test/test-server';
+import { grantEntitlement } from './grant-entitlement';
 
-describe('npm run entitlement:grant', () => {
+describe('grantEntitlement', () => {
   const server = setUpTestServer();
 
-  async function runGrantCommand(email: string, plan: string): Promise<void> {
+  it('should grant the plan through npm run entitlement:grant', async () => {
+    const user = await createUser(server);
+
     await promisify(execFile)(
       'npm',
-      ['run', 'entitlement:grant', '--', email, plan],
+      ['run', 'entitlement:grant', '--', user.email, 'yearly'],
       {
         cwd: join(__dirname, '../..'),
         env: { ...process.env, DATABASE_URL: server.database.url },
       },
     );
-  }
-
-  it('should grant the plan', async () => {
-    const user = await createUser(server);
-
-    await runGrantCommand(user.email, 'yearly');
 
     const response = await user.client.get('/entitlement');
     expect(response.body).toMatchObject({ pro: true, plan: 'yearly' });
@@ -30,21 +27,21 @@ describe('npm run entitlement:grant', () => {
   it('should revoke Pro for the plan "none"', async () => {
     const user = await createProUser(server);
 
-    await runGrantCommand(user.email, 'none');
+    await grantEntitlement(server.dataSource, [user.email, 'none']);
 
     const response = await user.client.get('/entitlement');
     expect(response.body).toMatchObject({ pro: false });
   });
 
-  it('should fail for an address without an account', async () => {
+  it('should reject an address without an account', async () => {
     await expect(
-      runGrantCommand('unknown@example.test', 'yearly'),
+      grantEntitlement(server.dataSource, ['unknown@example.test', 'yearly']),
     ).rejects.toThrow('No account has email unknown@example.test');
   });
 
-  it('should print the usage for an unknown plan', async () => {
+  it('should reject an unknown plan with the usage', async () => {
     await expect(
-      runGrantCommand('user@example.test', 'lifetime'),
+      grantEntitlement(server.dataSource, ['user@example.test', 'lifetime']),
     ).rejects.toThrow('EMAIL weekly|monthly|yearly|none');
   });
 });
