@@ -6,7 +6,7 @@ export type PermissionStatus =
   'granted' | 'requestable' | 'blocked' | 'unavailable';
 
 export interface PermissionService {
-  /** On Android this never resolves `blocked`; only `requestPermission` does. */
+  /** On Android a permanently denied prompt resolves `requestable`; only `requestPermission` detects it. */
   checkPermission(name: PermissionName): Promise<PermissionStatus>;
   requestPermission(name: PermissionName): Promise<PermissionStatus>;
   /** Shows the notification prompt, or opens system settings when the system no longer shows it. */

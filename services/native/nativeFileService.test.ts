@@ -6,6 +6,7 @@ import { NativeFileService } from './nativeFileService';
 const MAX_BYTE_COUNT = 20;
 const mockFiles = new Map<string, string>();
 
+jest.mock('react-native', () => ({ Platform: {} }));
 jest.mock('@react-native-documents/picker', () => ({
   errorCodes: { OPERATION_CANCELED: 'OPERATION_CANCELED' },
   isErrorWithCode: (error: object) => 'code' in error,
@@ -86,7 +87,7 @@ describe('NativeFileService', () => {
   });
 
   it.each([MAX_BYTE_COUNT + 1, null])(
-    'should refuse an oversized file with reported size %p',
+    'should resolve too_large for an oversized file with reported size %p',
     async reportedSize => {
       mockPickedFile('x'.repeat(MAX_BYTE_COUNT + 1), reportedSize);
 

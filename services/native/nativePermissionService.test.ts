@@ -10,6 +10,7 @@ import {
 } from 'react-native-permissions';
 import { NativePermissionService } from './nativePermissionService';
 
+jest.mock('react-native', () => ({ Platform: {} }));
 jest.mock('@notifee/react-native', () => ({ isChannelBlocked: jest.fn() }));
 jest.mock('react-native-permissions', () => ({
   PERMISSIONS: {
@@ -51,7 +52,7 @@ describe('NativePermissionService on iOS', () => {
     },
   );
 
-  it('should not prompt for speech recognition after the microphone is refused', async () => {
+  it('should not prompt for speech recognition after the microphone is denied', async () => {
     jest.mocked(request).mockResolvedValue('blocked');
 
     await permissionService.requestPermission('microphone');
@@ -79,7 +80,7 @@ describe('NativePermissionService on Android', () => {
   ])(
     'should report disabled notifications on API level %d as %s',
     async (apiLevel, expectedStatus) => {
-      jest.spyOn(Platform, 'Version', 'get').mockReturnValue(apiLevel);
+      Platform.Version = apiLevel;
       jest
         .mocked(checkNotifications)
         .mockResolvedValue({ status: 'denied', settings: {} });
@@ -110,7 +111,7 @@ describe('requestNotificationsOrOpenSettings', () => {
     hasRationale = false,
   }) {
     Platform.OS = platform;
-    jest.spyOn(Platform, 'Version', 'get').mockReturnValue(33);
+    Platform.Version = 33;
     jest
       .mocked(checkNotifications)
       .mockResolvedValue({ status: checkedStatus });
@@ -135,7 +136,7 @@ describe('requestNotificationsOrOpenSettings', () => {
       { platform: 'android', requestedStatus: 'blocked', hasRationale: true },
     ],
   ])(
-    'should not open settings after a refusal of %s',
+    'should not open settings after a denial at %s',
     async (_description, system) => {
       mockSystem({ ...system, checkedStatus: 'denied' });
 

@@ -40,7 +40,7 @@ function getSystemPermissions(name: 'camera' | 'microphone'): Permission[] {
     : [IOS.MICROPHONE, IOS.SPEECH_RECOGNITION];
 }
 
-/** Stops at the first permission that is not granted, so a refusal shows no further prompt. */
+/** Stops at the first permission that is not granted, so a denial shows no further prompt. */
 async function getCombinedStatus(
   permissions: Permission[],
   getSystemStatus: (permission: Permission) => Promise<SystemStatus>,
@@ -94,7 +94,7 @@ export class NativePermissionService implements PermissionService {
   }
 
   async requestNotificationsOrOpenSettings(): Promise<PermissionStatus> {
-    // Android's check cannot detect a blocked permission. There, only a second refusal results in
+    // Android's check cannot detect a blocked permission. There, only a second denial results in
     // `blocked`, and the library calls the rationale callback just before that second prompt.
     let hasShownPrompt =
       Platform.OS === 'ios' &&

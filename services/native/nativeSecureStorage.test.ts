@@ -59,7 +59,7 @@ describe('NativeSecureStorage', () => {
     );
   });
 
-  it('should reject when the keychain refuses a write', async () => {
+  it('should reject when a keychain write fails', async () => {
     jest.mocked(setGenericPassword).mockResolvedValueOnce(false);
 
     await expect(

@@ -2,6 +2,7 @@ import BlobUtil from 'react-native-blob-util';
 import { launchImageLibrary } from 'react-native-image-picker';
 import { NativePhotoPicker } from './nativePhotoPicker';
 
+jest.mock('react-native', () => ({ Platform: {} }));
 jest.mock('react-native-blob-util', () => ({ fs: { unlink: jest.fn() } }));
 jest.mock('react-native-image-picker', () => ({
   launchImageLibrary: jest.fn(),

@@ -2,6 +2,7 @@ import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import { deleteOrphanedPhotos, runWithTemporaryPhotos } from './photoFiles';
 
+jest.mock('react-native', () => ({ Platform: {} }));
 jest.mock('react-native-blob-util', () => ({
   fs: {
     dirs: { CacheDir: '/app/cache', DocumentDir: '/app/Documents' },

@@ -3,6 +3,7 @@ import Voice, {
   type SpeechResultsEvent,
   type SpeechVolumeChangeEvent,
 } from '@react-native-voice/voice';
+import clamp from 'lodash/clamp';
 import { Platform } from 'react-native';
 import type {
   SpeechErrorCode,
@@ -130,7 +131,7 @@ export class RecognitionSession {
   }
 
   private handleVolumeChange({ value = 0 }: SpeechVolumeChangeEvent): void {
-    this.listeners.onVolumeChange(Math.min(1, Math.max(0, value / MAX_VOLUME)));
+    this.listeners.onVolumeChange(clamp(value / MAX_VOLUME, 0, 1));
   }
 
   private handleError(event: SpeechErrorEvent): void {
