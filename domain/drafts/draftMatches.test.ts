@@ -3,12 +3,7 @@ import {
   createTestItem,
   createTestShoppingEntry,
 } from '../../test-utils/factories';
-import {
-  findReplaceableItem,
-  listDuplicatePurchases,
-  listMatchingEntries,
-  mergeDuplicatePurchase,
-} from './draftMatches';
+import { findReplaceableItem, listMatchingEntries } from './draftMatches';
 
 describe('findReplaceableItem', () => {
   it.each([
@@ -69,58 +64,4 @@ describe('listMatchingEntries', () => {
       ),
     ).toEqual([]);
   });
-});
-
-describe('listDuplicatePurchases', () => {
-  const draft = createTestDraft({ name: 'Whole milk', source: 'receipt' });
-
-  it('should pair an item with one draft only', () => {
-    const item = createTestItem();
-    const otherDraft = createTestDraft({ source: 'receipt' });
-
-    expect(listDuplicatePurchases([draft, otherDraft], [item])).toEqual([
-      { draft, item },
-    ]);
-  });
-
-  it.each([
-    ['another food', { name: 'Oat milk' }],
-    ['another purchase date', { purchasedAt: '2025-12-31' }],
-    ['another location', { location: 'freezer' }],
-    ['a use', { history: [{ action: 'added' }, { action: 'used' }] }],
-  ])('should ignore an item with %s', (_difference, overrides) => {
-    expect(
-      listDuplicatePurchases([draft], [createTestItem(overrides)]),
-    ).toEqual([]);
-  });
-
-  it('should ignore a draft that is not from a receipt', () => {
-    expect(
-      listDuplicatePurchases([createTestDraft()], [createTestItem()]),
-    ).toEqual([]);
-  });
-});
-
-describe('mergeDuplicatePurchase', () => {
-  it.each([
-    ['manual', 'suggested', '2027-01-09'],
-    ['suggested', 'suggested', '2027-01-14'],
-    ['manual', 'manual', '2027-01-14'],
-  ])(
-    'should merge a %s item date and a %s draft date to %s',
-    (itemSource, draftSource, expectedDate) => {
-      const item = createTestItem({
-        expiresAt: '2027-01-09',
-        expirySource: itemSource,
-      });
-      const draft = createTestDraft({
-        expiresAt: '2027-01-14',
-        expirySource: draftSource,
-      });
-
-      expect(mergeDuplicatePurchase({ draft, item }).expiresAt).toBe(
-        expectedDate,
-      );
-    },
-  );
 });

@@ -1,4 +1,3 @@
-import sortBy from 'lodash/sortBy';
 import sumBy from 'lodash/sumBy';
 import uniqBy from 'lodash/uniqBy';
 import type { ReactElement } from 'react';
@@ -8,6 +7,8 @@ import Banner from '../../components/ui/Banner';
 import SectionLabel from '../../components/ui/SectionLabel';
 import Typography from '../../components/ui/Typography';
 import type { ItemDraft, ReceiptTotal } from '../../domain/device/drafts';
+import { listDraftsWithinCapacity } from '../../domain/drafts/draftCapacity';
+import { listDuplicatePurchases } from '../../domain/drafts/duplicatePurchases';
 import { isDraftUnnamed } from '../../domain/items/itemDraft';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { convertToMinorUnits } from '../../domain/region/money';
@@ -19,6 +20,7 @@ import {
   selectRemainingItemCapacity,
 } from '../../store/drafts/draftSelectors';
 import { dismissTotalDifference } from '../../store/drafts/receiptThunks';
+import { selectActiveItems } from '../../store/items/itemSelectors';
 import { formatCount } from '../../utils/formatCount';
 import BulkEditFields from './BulkEditFields';
 import UnparsedLineGroup from './UnparsedLineGroup';
@@ -33,9 +35,15 @@ function FreeLimitBanner({
   onSave,
 }: ReviewHeaderProps): ReactElement | null {
   const capacity = useAppSelector(selectRemainingItemCapacity);
+  const activeItems = useAppSelector(selectActiveItems);
   const namedDrafts = drafts.filter(draft => !isDraftUnnamed(draft));
+  const allowedDrafts = listDraftsWithinCapacity(
+    namedDrafts,
+    activeItems,
+    capacity,
+  );
 
-  if (namedDrafts.length <= capacity) {
+  if (allowedDrafts.length === namedDrafts.length) {
     return null;
   }
   if (capacity === 0) {
@@ -50,12 +58,23 @@ function FreeLimitBanner({
       message={`The free plan has room for ${formatCount(capacity, 'more item')}. Saving all of these needs Pro, or the rest can wait here.`}
       action={{
         label: `Save the ${capacity} expiring first`,
-        // sortBy puts null, which is no date, last.
-        onPress: () =>
-          onSave(sortBy(namedDrafts, 'expiresAt').slice(0, capacity)),
+        onPress: () => onSave(allowedDrafts),
       }}
     />
   );
+}
+
+function DuplicateDraftBanner({
+  drafts,
+}: {
+  drafts: ItemDraft[];
+}): ReactElement | null {
+  const duplicateCount = listDuplicatePurchases(drafts, []).length;
+  return duplicateCount > 0 ? (
+    <Banner
+      message={`Your receipt repeats ${formatCount(duplicateCount, 'item')} here. You can keep one of each when you save.`}
+    />
+  ) : null;
 }
 
 function TotalDifferenceBanner({
@@ -147,6 +166,7 @@ export default function ReviewHeader({
         receiptTotals.map(total => (
           <TotalDifferenceBanner key={total.receiptId} total={total} />
         ))}
+      <DuplicateDraftBanner drafts={drafts} />
       <RemainingTranscriptCard />
       <UnparsedLineGroup />
       {hasDrafts && (

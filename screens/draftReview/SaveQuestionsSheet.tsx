@@ -32,9 +32,9 @@ const LATE_DATE_TEXTS = {
 };
 
 const DUPLICATE_TEXTS = {
-  title: 'Already in your kitchen?',
+  title: 'Added these twice?',
   message:
-    'These look like the same purchase. We’ll keep one of each, with the receipt’s amount and price.',
+    'Your receipt repeats food that you’ve added. We’ll keep one of each, with the receipt’s amount and price.',
   confirmLabel: 'Save one of each',
   cancelLabel: 'Save and keep both',
 };
@@ -61,8 +61,8 @@ export default function SaveQuestionsSheet({
     lateDrafts.map(draft => draft.id),
     declinedIds,
   );
-  const duplicateItemIds = difference(
-    duplicates.map(({ item }) => item.id),
+  const mergedOriginalIds = difference(
+    duplicates.map(({ original }) => original.id),
     declinedIds,
   );
   const purchasedEntryIds = difference(
@@ -78,7 +78,7 @@ export default function SaveQuestionsSheet({
 
   function declineTitleQuestion(): void {
     if (hasLateDrafts) {
-      onSave(drafts, { duplicateItemIds, purchasedEntryIds });
+      onSave(drafts, { mergedOriginalIds, purchasedEntryIds });
     } else {
       onSave(drafts, hasDuplicates ? { purchasedEntryIds } : {});
     }
@@ -110,7 +110,7 @@ export default function SaveQuestionsSheet({
           onConfirm={() =>
             onSave(drafts, {
               estimatedDraftIds,
-              duplicateItemIds,
+              mergedOriginalIds,
               purchasedEntryIds,
             })
           }
@@ -140,11 +140,11 @@ export default function SaveQuestionsSheet({
       )}
       {hasDuplicates && (
         <RowGroup title={hasLateDrafts ? 'Keep one of each' : undefined}>
-          {duplicates.map(({ draft, item }) =>
+          {duplicates.map(({ draft, original }) =>
             renderOffer(
-              item.id,
+              original.id,
               draft.name,
-              `In place of ${item.name}, ${formatAmount(item)}`,
+              `In place of ${original.name}, ${formatAmount(original)}`,
             ),
           )}
         </RowGroup>

@@ -8,8 +8,8 @@ import { suggestLineName } from '../../domain/drafts/receiptDrafts';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { itemNameSchema } from '../../shared/records/item';
+import { selectUnparsedLines } from '../../store/drafts/draftSelectors';
 import { convertLineToDraft } from '../../store/drafts/draftThunks';
-import { selectUnparsedLines } from '../../store/drafts/transcriptThunks';
 import { formatCount } from '../../utils/formatCount';
 import CollapsibleGroup from './CollapsibleGroup';
 

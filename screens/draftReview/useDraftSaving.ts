@@ -1,11 +1,13 @@
+import difference from 'lodash/difference';
 import { useState } from 'react';
 import type { ItemDraft } from '../../domain/device/drafts';
+import { listDraftsWithinCapacity } from '../../domain/drafts/draftCapacity';
 import { shouldQueryExpiry } from '../../domain/drafts/draftEdits';
+import { listMatchingEntries } from '../../domain/drafts/draftMatches';
 import {
   listDuplicatePurchases,
-  listMatchingEntries,
   type DuplicatePurchase,
-} from '../../domain/drafts/draftMatches';
+} from '../../domain/drafts/duplicatePurchases';
 import { useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useOpenPaywall } from '../../hooks/useOpenPaywall';
@@ -14,7 +16,8 @@ import {
   selectNonFoodDrafts,
   selectRemainingItemCapacity,
 } from '../../store/drafts/draftSelectors';
-import { saveDrafts, type SaveOptions } from '../../store/drafts/draftThunks';
+import { saveDrafts } from '../../store/drafts/draftThunks';
+import type { SaveOptions } from '../../store/drafts/saveChanges';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 import { showSnackbar } from '../../store/snackbar/snackbarSlice';
 import { formatCount } from '../../utils/formatCount';
@@ -48,13 +51,14 @@ export function useDraftSaving(onSaved: () => void): DraftSaving {
   const [confirmSave, isSaving] = useAsyncAction(
     async (drafts: ItemDraft[], answers: SaveAnswers) => {
       setQuestions(undefined);
-      await store.dispatch(
-        saveDrafts({ ...answers, draftIds: drafts.map(draft => draft.id) }),
-      );
+      const draftIds = drafts.map(draft => draft.id);
+      await store.dispatch(saveDrafts({ ...answers, draftIds }));
+      const itemCount = difference(
+        draftIds,
+        answers.mergedOriginalIds ?? [],
+      ).length;
       store.dispatch(
-        showSnackbar({
-          message: `${formatCount(drafts.length, 'item')} added`,
-        }),
+        showSnackbar({ message: `${formatCount(itemCount, 'item')} added` }),
       );
       onSaved();
     },
@@ -62,12 +66,18 @@ export function useDraftSaving(onSaved: () => void): DraftSaving {
 
   function requestSave(drafts: ItemDraft[]): void {
     const state = store.getState();
-    if (drafts.length > selectRemainingItemCapacity(state)) {
+    const activeItems = selectActiveItems(state);
+    const allowedDrafts = listDraftsWithinCapacity(
+      drafts,
+      activeItems,
+      selectRemainingItemCapacity(state),
+    );
+    if (allowedDrafts.length < drafts.length) {
       openPaywall('items');
       return;
     }
     const lateDrafts = drafts.filter(shouldQueryExpiry);
-    const duplicates = listDuplicatePurchases(drafts, selectActiveItems(state));
+    const duplicates = listDuplicatePurchases(drafts, activeItems);
     const entries = listMatchingEntries(
       [...drafts, ...selectNonFoodDrafts(state)],
       Object.values(state.records.shoppingEntries),

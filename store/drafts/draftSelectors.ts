@@ -50,6 +50,10 @@ export function selectNonFoodDrafts(state: RootState): ItemDraft[] {
   return state.device.drafts.nonFoodDrafts;
 }
 
+export function selectUnparsedLines(state: RootState): string[] {
+  return state.device.drafts.unparsedLines;
+}
+
 export function selectReceiptTotals(state: RootState): ReceiptTotal[] {
   return state.device.drafts.receiptTotals;
 }

@@ -6,11 +6,15 @@ import {
   createTestItem,
   createTestItems,
 } from '../../test-utils/factories';
+import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
 import { simulateFullDisk } from '../../test-utils/sqlite';
 import { selectDrafts } from '../device/deviceSelectors';
 import { selectActiveItems, selectItemById } from '../items/itemSelectors';
+import { updateItem } from '../items/itemThunks';
+import { createCheckedEntryDrafts } from '../shopping/entryDraftThunks';
+import { selectListEntries } from '../shopping/shoppingSelectors';
 import { selectHasReviewInput } from './draftSelectors';
-import { clearDrafts, saveDrafts } from './draftThunks';
+import { addDrafts, clearDrafts, saveDrafts } from './draftThunks';
 
 const drafts = ['Milk', 'Eggs'].map(name => createTestDraft({ name }));
 const REVIEW_INPUT = {
@@ -102,6 +106,58 @@ describe('saveDrafts', () => {
       ...EMPTY_PARSED_INPUT,
       remainingTranscript: 'Leeks',
     });
+  });
+});
+
+describe('saveDrafts with mergedOriginalIds', () => {
+  const receiptDraft = createTestDraft({
+    name: 'Whole milk',
+    source: 'receipt',
+  });
+
+  async function saveEntryWithReceipt(items = []) {
+    const { store } = await createTestStore({
+      ...createShoppingSeed([{ text: 'Milk', checked: true }]),
+      items,
+    });
+    await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+    const [entryDraft] = selectDrafts(store.getState());
+    await store.dispatch(addDrafts([receiptDraft]));
+    await store.dispatch(saveDrafts({ mergedOriginalIds: [entryDraft.id] }));
+    return { state: store.getState(), entryDraft };
+  }
+
+  it('should save a moved entry that a receipt repeats as one item', async () => {
+    const { state, entryDraft } = await saveEntryWithReceipt();
+
+    expect(selectActiveItems(state)).toMatchObject([
+      { id: entryDraft.id, name: 'Whole milk' },
+    ]);
+  });
+
+  it('should delete the entry of a merged draft', async () => {
+    const { state } = await saveEntryWithReceipt();
+
+    expect(selectListEntries(state, TEST_LIST.id)).toEqual([]);
+  });
+
+  it('should count merged drafts once against the free limit', async () => {
+    const { state } = await saveEntryWithReceipt(createTestItems(59));
+
+    expect(selectActiveItems(state)).toHaveLength(60);
+  });
+
+  it('should keep an item that was edited after the question', async () => {
+    const item = createTestItem();
+    const { store } = await createTestStore({
+      items: [item],
+      deviceState: { drafts: { itemDrafts: [receiptDraft] } },
+    });
+    await store.dispatch(updateItem(item, { ...item, quantity: 0.5 }));
+
+    await store.dispatch(saveDrafts({ mergedOriginalIds: [item.id] }));
+
+    expect(selectItemById(store.getState(), item.id).quantity).toBe(0.5);
   });
 });
 

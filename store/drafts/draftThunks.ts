@@ -1,38 +1,25 @@
 import partition from 'lodash/partition';
-import union from 'lodash/union';
-import unionBy from 'lodash/unionBy';
 import { DEFAULT_DEVICE_STATE } from '../../domain/device/deviceState';
-import { EMPTY_PARSED_INPUT, type ItemDraft } from '../../domain/device/drafts';
+import type { ItemDraft } from '../../domain/device/drafts';
 import {
   applyBulkEdit,
   applyDraftEdit,
   type BulkEdit,
 } from '../../domain/drafts/draftEdits';
-import {
-  listDuplicatePurchases,
-  mergeDuplicatePurchase,
-} from '../../domain/drafts/draftMatches';
 import type { ItemEdit } from '../../domain/expiry/storageEdit';
-import {
-  isDraftUnnamed,
-  suggestItemFields,
-} from '../../domain/items/itemDraft';
-import { createItem, markItemUsed } from '../../domain/items/items';
-import type { Item, ItemFields } from '../../shared/records/item';
-import type { RecordKey } from '../../shared/records/syncRecord';
+import { suggestItemFields } from '../../domain/items/itemDraft';
+import type { ItemFields } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
-import { selectActiveItems, selectItemById } from '../items/itemSelectors';
 import { selectPurchaseIndex } from '../items/learningSelectors';
 import { commitChanges } from '../records/commitChanges';
-import { createEditContext } from '../records/editOrigin';
 import type { AppThunk, RootState } from '../types';
 import {
   selectDraftEditContext,
-  selectReplacedItems,
   selectReviewDrafts,
+  selectUnparsedLines,
 } from './draftSelectors';
-import { selectUnparsedLines } from './transcriptThunks';
+import { buildSaveChanges, type SaveOptions } from './saveChanges';
 
 /** Replaces the stored drafts with the result of `transformDrafts`. */
 export function commitDrafts(
@@ -151,90 +138,7 @@ export function clearDrafts(): AppThunk {
   }));
 }
 
-export interface SaveOptions {
-  /** Defaults to all drafts. The others remain under review, as does an unnamed draft. */
-  draftIds?: string[];
-  /** The drafts that are saved with the estimate in place of their expiry date. */
-  estimatedDraftIds?: string[];
-  /** The items of `listDuplicatePurchases` that are merged into their drafts and deleted. */
-  duplicateItemIds?: string[];
-  /** The shopping entries to delete. A checked entry would be moved to the inventory a second time. */
-  purchasedEntryIds?: string[];
-}
-
-function createDraftItems(
-  state: RootState,
-  drafts: ItemDraft[],
-  estimatedDraftIds: Set<string>,
-): Item[] {
-  const context = createEditContext(state);
-  return (
-    drafts
-      // Another device may have saved the draft of the same shopping entry.
-      .filter(draft => !selectItemById(state, draft.id))
-      .map(draft =>
-        estimatedDraftIds.has(draft.id)
-          ? applyDraftEdit(
-              draft,
-              { expirySource: 'suggested' },
-              selectDraftEditContext(state),
-            )
-          : draft,
-      )
-      .map(draft => createItem(draft.id, draft, context))
-  );
-}
-
-function markReplacedItemsUsed(state: RootState, drafts: ItemDraft[]): Item[] {
-  return selectReplacedItems(state, drafts).map(item =>
-    markItemUsed(item, createEditContext(state)),
-  );
-}
-
 /** Turns drafts into items, uses up the items that they replace and updates the shopping lists, in one transaction. */
-export function saveDrafts({
-  draftIds,
-  estimatedDraftIds,
-  duplicateItemIds = [],
-  purchasedEntryIds = [],
-}: SaveOptions = {}): AppThunk {
-  return commitChanges(state => {
-    const selectedIds = draftIds && new Set(draftIds);
-    const [drafts, remainingDrafts] = partition(
-      selectReviewDrafts(state),
-      draft => !isDraftUnnamed(draft) && (selectedIds?.has(draft.id) ?? true),
-    );
-    const duplicates = listDuplicatePurchases(
-      drafts,
-      duplicateItemIds.length > 0 ? selectActiveItems(state) : [],
-    ).filter(({ item }) => duplicateItemIds.includes(item.id));
-    const mergedDrafts = unionBy(
-      duplicates.map(mergeDuplicatePurchase),
-      drafts,
-      'id',
-    );
-    const entryIds = union(
-      purchasedEntryIds,
-      drafts.flatMap(draft => draft.sourceEntryId ?? []),
-    );
-    return {
-      items: [
-        ...createDraftItems(state, mergedDrafts, new Set(estimatedDraftIds)),
-        ...markReplacedItemsUsed(state, drafts),
-      ],
-      deletedRecords: [
-        ...duplicates.map(({ item }): RecordKey => ({
-          type: 'item',
-          id: item.id,
-        })),
-        ...entryIds.map((id): RecordKey => ({ type: 'shoppingEntry', id })),
-      ],
-      deviceState: {
-        drafts:
-          remainingDrafts.length > 0
-            ? { itemDrafts: remainingDrafts }
-            : EMPTY_PARSED_INPUT,
-      },
-    };
-  });
+export function saveDrafts(options: SaveOptions = {}): AppThunk {
+  return commitChanges(state => buildSaveChanges(state, options));
 }

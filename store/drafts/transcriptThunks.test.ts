@@ -22,7 +22,7 @@ function summarizeDrafts(store) {
 }
 
 describe('addTranscriptDrafts', () => {
-  it('should keep the drafts, the remainder and the unparsed text across a restart', async () => {
+  it('should keep every part of the transcript across a restart', async () => {
     const { store, services } = await createTestStore();
     await store.dispatch(addTranscriptDrafts('milk bleach eggs ham', 2));
 

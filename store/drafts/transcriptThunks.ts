@@ -24,6 +24,7 @@ import { selectPurchaseIndex } from '../items/learningSelectors';
 import { selectNamedLocations } from '../items/locationSelectors';
 import { commitChanges } from '../records/commitChanges';
 import type { AppThunk, RootState } from '../types';
+import { selectUnparsedLines } from './draftSelectors';
 
 export interface AddedTranscript extends Pick<
   ParsedTranscript,
@@ -36,10 +37,6 @@ export interface AddedTranscript extends Pick<
 
 export function selectRemainingTranscript(state: RootState): string {
   return state.device.drafts.remainingTranscript;
-}
-
-export function selectUnparsedLines(state: RootState): string[] {
-  return state.device.drafts.unparsedLines;
 }
 
 /** Returns the on-device parser for the current date, region and household. */
