@@ -17,8 +17,11 @@ export default function ChooseShoppingListScreen({
   const dispatch = useAppDispatch();
   const lists = useAppSelector(selectShoppingLists);
   const [addToList] = useAsyncAction(async (listId: string) => {
-    await dispatch(addShoppingEntries(listId, entries));
-    navigation.goBack();
+    // The screen can still receive a tap during its exit transition.
+    if (navigation.isFocused()) {
+      await dispatch(addShoppingEntries(listId, entries));
+      navigation.goBack();
+    }
   });
 
   return (

@@ -1,3 +1,4 @@
+import compact from 'lodash/compact';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import Share from 'lucide-react-native/icons/share';
 import { useState, type ReactElement } from 'react';
@@ -36,7 +37,10 @@ export default function ShoppingListHeader({
   const isShared = useAppSelector(selectOtherMembers).length > 0;
   const [isOptionsSheetOpen, setIsOptionsSheetOpen] = useState(false);
   const uncheckedEntries = entries.filter(entry => !entry.checked);
-  const progress = `${uncheckedEntries.length} to buy`;
+  const subtitle = compact([
+    isShared && 'Shared',
+    uncheckedEntries.length > 0 && `${uncheckedEntries.length} to buy`,
+  ]).join(' · ');
   const [shareList] = useAsyncAction(() =>
     shareService.shareText(
       formatListText(list.name, uncheckedEntries, locale, formatters),
@@ -47,7 +51,7 @@ export default function ShoppingListHeader({
     <>
       <NavigationBar
         title={list.name}
-        subtitle={isShared ? `Shared · ${progress}` : progress}
+        subtitle={subtitle || undefined}
         leadingButton={onClose ? 'back' : 'none'}
         onLeadingPress={onClose}
         trailing={

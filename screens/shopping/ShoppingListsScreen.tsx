@@ -10,6 +10,7 @@ import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { DEFAULT_LIST_NAME } from '../../domain/shopping/lists';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsWideLayout } from '../../hooks/useIsWideLayout';
+import { useOpenPaywall } from '../../hooks/useOpenPaywall';
 import type {
   ShoppingStackParamList,
   TabStackScreenProps,
@@ -25,6 +26,7 @@ export default function ShoppingListsScreen({
 }: TabStackScreenProps<ShoppingStackParamList, 'ShoppingLists'>): ReactElement {
   const lists = useAppSelector(selectShoppingLists);
   const isPro = useAppSelector(selectIsPro);
+  const openPaywall = useOpenPaywall();
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   const [selectedListId, setSelectedListId] = useState<string>();
   const isWideLayout = useIsWideLayout();
@@ -48,7 +50,9 @@ export default function ShoppingListsScreen({
       icon={Plus}
       variant={hasLists ? 'dashed' : 'primary'}
       trailing={isAtFreeLimit && <Badge label="PRO" tone="primary" />}
-      onPress={() => setIsSheetOpen(true)}
+      onPress={() =>
+        isAtFreeLimit ? openPaywall('lists') : setIsSheetOpen(true)
+      }
     />
   );
 

@@ -35,15 +35,23 @@ describe('createCheckedEntryDrafts', () => {
     expect(getDraftNames(store)).toEqual(['Butter']);
   });
 
-  it('should clear a household good instead of drafting it', async () => {
-    const { store } = await createTestStore(
-      createShoppingSeed([{ text: 'Toilet roll', checked: true }]),
-    );
+  describe('with a checked household good', () => {
+    let store;
 
-    await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+    beforeEach(async () => {
+      ({ store } = await createTestStore(
+        createShoppingSeed([{ text: 'Toilet roll', checked: true }]),
+      ));
+      await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+    });
 
-    expect(getDraftNames(store)).toEqual([]);
-    expect(selectListEntries(store.getState(), TEST_LIST.id)).toEqual([]);
+    it('should create no draft', () => {
+      expect(getDraftNames(store)).toEqual([]);
+    });
+
+    it('should delete the entry', () => {
+      expect(selectListEntries(store.getState(), TEST_LIST.id)).toEqual([]);
+    });
   });
 
   it.each([
@@ -103,6 +111,17 @@ describe('createCheckedEntryDrafts', () => {
 });
 
 describe('discardEntryDrafts', () => {
+  it('should leave the entries unchanged', async () => {
+    const { store } = await createTestStore(seed);
+    await store.dispatch(createCheckedEntryDrafts(TEST_LIST.id));
+
+    await store.dispatch(discardEntryDrafts());
+
+    expect(selectListEntries(store.getState(), TEST_LIST.id)).toEqual(
+      seed.shoppingEntries,
+    );
+  });
+
   it('should remove only the drafts of shopping entries', async () => {
     const { store } = await createTestStore({
       ...seed,
