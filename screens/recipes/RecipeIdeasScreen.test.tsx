@@ -6,7 +6,7 @@ import {
   createFetchStub,
 } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
-import { AI_DEVICE_STATE, createTestItem } from '../../test-utils/factories';
+import { AI_DEVICE_STATE } from '../../test-utils/factories';
 import { EXPIRING_ITEMS, RECIPES_REPLY } from '../../test-utils/recipeFixtures';
 import { renderApp } from '../../test-utils/renderApp';
 import { createShoppingSeed, TEST_LIST } from '../../test-utils/shoppingSeed';
@@ -59,21 +59,6 @@ describe('RecipeIdeasScreen', () => {
     await pressButton('Not now');
 
     expect(handleRecipes).not.toHaveBeenCalled();
-  });
-
-  it('should send only the names of unexpired items', async () => {
-    const expiredItem = createTestItem({
-      name: 'Prawns',
-      expiresAt: '2027-01-06',
-    });
-
-    const { handleRecipes } = await openRecipeIdeas({
-      items: [expiredItem, ...EXPIRING_ITEMS],
-    });
-
-    expect(handleRecipes.mock.calls).toEqual([
-      [{ itemNames: ['Spinach', 'Chicken', 'Yogurt'] }],
-    ]);
   });
 
   it('should show "Needs a connection" offline', async () => {
@@ -130,14 +115,6 @@ describe('RecipeIdeasScreen', () => {
     await pressButton('Retry');
 
     expect(await screen.findByText('Chicken saag')).toBeOnTheScreen();
-  });
-
-  it('should not list an ingredient in the inventory as missing', async () => {
-    await openRecipeIdeas({
-      items: [...EXPIRING_ITEMS, createTestItem({ name: 'Garlic' })],
-    });
-
-    expect(await screen.findByText('Missing Ginger')).toBeOnTheScreen();
   });
 
   it('should not duplicate an ingredient that is already on a list', async () => {

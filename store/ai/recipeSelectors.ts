@@ -2,6 +2,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import uniqBy from 'lodash/uniqBy';
 import xor from 'lodash/xor';
 import { buildIngredientIndex } from '../../domain/recipes/ingredientIndex';
+import { localizeRecipe } from '../../domain/recipes/localizeRecipe';
 import {
   matchRecipe,
   type RecipeSuggestion,
@@ -12,6 +13,7 @@ import {
   listUsableItems,
 } from '../../domain/recipes/recipes';
 import { selectCurrentDate } from '../app/appSlice';
+import { selectLocale } from '../device/regionSelectors';
 import { selectUseNextItems } from '../items/itemSelectors';
 import type { RootState } from '../types';
 import { selectRecipeQuery, selectRecipes } from './recipesSlice';
@@ -56,8 +58,9 @@ export const selectIngredientIndex = createSelector(
 
 /** Derived from the current inventory, so an ingredient stops being missing once it is added. */
 const selectMatchedRecipes = createSelector(
-  [selectRecipes, selectIngredientIndex],
-  (recipes, index) => recipes.map(recipe => matchRecipe(recipe, index)),
+  [selectRecipes, selectIngredientIndex, selectLocale],
+  (recipes, index, locale) =>
+    recipes.map(recipe => localizeRecipe(matchRecipe(recipe, index), locale)),
 );
 
 /** The latest suggestion for each dish, latest first. */

@@ -5,13 +5,14 @@ import {
 } from '../../test-utils/createFetchStub';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';
-import { AI_DEVICE_STATE } from '../../test-utils/factories';
+import { AI_DEVICE_STATE, US_REGION } from '../../test-utils/factories';
 import {
   createFoodItem,
   EXPIRING_ITEMS,
   RECIPES_REPLY,
 } from '../../test-utils/recipeFixtures';
 import { setCurrentDate } from '../app/appSlice';
+import { updatePreferences } from '../device/deviceThunks';
 import { selectRecipeSuggestions } from './recipeSelectors';
 import {
   addRecipeIdeas,
@@ -39,6 +40,18 @@ async function startIdeas({ items = EXPIRING_ITEMS, requiredItemId } = {}) {
 }
 
 describe('startRecipeIdeas', () => {
+  it('should word the recipes for the region', async () => {
+    const { store, getRecipes } = await startIdeas({
+      items: [createFoodItem('Zucchini', 1)],
+    });
+
+    await store.dispatch(updatePreferences({ regionOverrides: US_REGION }));
+
+    expect(getRecipes().map(recipe => recipe.title)).toContain(
+      'Zucchini fritters',
+    );
+  });
+
   it('should not suggest expired high-risk food', async () => {
     const { getRecipes } = await startIdeas({
       items: [createFoodItem('Chicken', -1), createFoodItem('Cola')],
@@ -60,6 +73,28 @@ describe('addRecipeIdeas', () => {
 });
 
 describe('fetchRecipeIdeas', () => {
+  it('should send only the names of unexpired items', async () => {
+    const { store, handleRecipes } = await startIdeas({
+      items: [createFoodItem('Prawns', -1), ...EXPIRING_ITEMS],
+    });
+
+    await store.dispatch(fetchRecipeIdeas());
+
+    expect(handleRecipes.mock.calls).toEqual([
+      [{ itemNames: ['Spinach', 'Chicken', 'Yogurt'] }],
+    ]);
+  });
+
+  it('should not list an ingredient in the inventory as missing', async () => {
+    const { store, getRecipes } = await startIdeas({
+      items: [...EXPIRING_ITEMS, createFoodItem('Garlic')],
+    });
+
+    await store.dispatch(fetchRecipeIdeas());
+
+    expect(getRecipes()[0].missing).toEqual(['Ginger']);
+  });
+
   it('should keep the recipes when the request fails', async () => {
     const { store, handleRecipes, getRecipes } = await startIdeas();
     await store.dispatch(fetchRecipeIdeas());

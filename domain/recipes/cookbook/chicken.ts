@@ -20,7 +20,7 @@ export const CHICKEN_RECIPES: CookbookEntry[] = [
     ],
   },
   {
-    title: 'Lemon chicken tray bake', emoji: '🍗', timeMinutes: 60, servingCount: 4,
+    title: 'Tray-baked lemon chicken', emoji: '🍗', timeMinutes: 60, servingCount: 4,
     ingredients: { Chicken: '800 g', Potatoes: '800 g', Onions: '2', Lemons: '1' },
     optionalIngredients: { Garlic: '4 cloves' },
     steps: [

@@ -93,11 +93,11 @@ export const FISH_RECIPES: CookbookEntry[] = [
   {
     title: 'Coconut fish curry', emoji: '🥥', timeMinutes: 30, servingCount: 4,
     ingredients: { 'Fish fillets': '500 g', 'Coconut milk': '1 tin', Onions: '1', 'Curry powder': '2 tbsp', Rice: '300 g' },
-    optionalIngredients: { Coriander: '15 g' },
+    optionalIngredients: { 'Fresh coriander': '15 g' },
     steps: [
       'Soften the sliced onion in oil for 6 minutes. Stir in the curry powder, then the coconut milk, and simmer for 8 minutes.',
       BOIL_RICE_STEP,
-      `Add large chunks of fish to the sauce and simmer for 6 minutes, ${UNTIL_FISH_IS_DONE}. Season, and add any coriander.`,
+      `Add large chunks of fish to the sauce and simmer for 6 minutes, ${UNTIL_FISH_IS_DONE}. Season, and add any fresh coriander.`,
       STORE_RICE_STEP,
     ],
   },

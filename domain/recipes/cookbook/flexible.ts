@@ -16,7 +16,7 @@ export const FLEXIBLE_RECIPES: CookbookEntry[] = [
     title: 'Any-fruit sorbet', emoji: '🍧', timeMinutes: 240, servingCount: 4,
     ingredients: { 'Ripe fruit': '500 g', Honey: '2 tbsp' },
     steps: [
-      'Remove any peel, cores and stones. Chop the fruit small and freeze it on a tray until hard, nearly 4 hours.',
+      'Remove any peel, cores and stones. Chop the fruit small and freeze it on a baking tray until hard, nearly 4 hours.',
       'Blend it with the honey and a splash of water until smooth, and serve at once.',
     ],
   },
@@ -59,7 +59,7 @@ export const FLEXIBLE_RECIPES: CookbookEntry[] = [
     ingredients: { Potatoes: '800 g', 'Creamy topping': '200 g', 'Leafy herbs': '15 g' },
     steps: [
       'Heat the oven to 220°C. Boil the potatoes, in large chunks, for 15 minutes.',
-      'Crush them lightly on an oiled tray, and roast for 30 minutes, until crisp.',
+      'Crush them lightly on an oiled baking tray, and roast for 30 minutes, until crisp.',
       'Spoon the creamy topping over them, and scatter with the chopped herbs.',
     ],
   },

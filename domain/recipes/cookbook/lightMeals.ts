@@ -108,7 +108,7 @@ export const LIGHT_MEAL_RECIPES: CookbookEntry[] = [
     steps: [
       'Heat the oven to 220°C with a baking tray inside.',
       'Spread the flatbreads with the sauce. Top with the cheese and any thinly sliced vegetables.',
-      'Bake on the hot tray for 6 to 8 minutes, until bubbling.',
+      'Bake on the hot baking tray for 6 to 8 minutes, until bubbling.',
     ],
   },
   {
@@ -123,10 +123,10 @@ export const LIGHT_MEAL_RECIPES: CookbookEntry[] = [
   {
     title: 'Carrot and orange salad', emoji: '🥕', timeMinutes: 10, servingCount: 2,
     ingredients: { Carrots: '3', Oranges: '2' },
-    optionalIngredients: { Cumin: '0.5 tsp', Coriander: '10 g' },
+    optionalIngredients: { Cumin: '0.5 tsp', 'Fresh coriander': '10 g' },
     steps: [
       'Grate the carrots. Peel and chop the oranges, catching their juice.',
-      'Toss together with the juice, some oil and salt, and any cumin and chopped coriander.',
+      'Toss together with the juice, some oil and salt, and any cumin and chopped fresh coriander.',
     ],
   },
   {

@@ -9,7 +9,7 @@ import {
 export const MEAT_RECIPES: CookbookEntry[] = [
   {
     title: 'Weeknight bolognese', emoji: '🍝', timeMinutes: 45, servingCount: 4,
-    ingredients: { Mince: '500 g', Onions: '1', Carrots: '2', 'Chopped tomatoes': '2 tins', Pasta: '350 g' },
+    ingredients: { 'Minced meat': '500 g', Onions: '1', Carrots: '2', 'Chopped tomatoes': '2 tins', Pasta: '350 g' },
     optionalIngredients: { Parmesan: '40 g' },
     steps: [
       'Soften the chopped onion and grated carrots in oil for 6 minutes.',
@@ -20,7 +20,7 @@ export const MEAT_RECIPES: CookbookEntry[] = [
   },
   {
     title: 'Chilli con carne', emoji: '🌶️', timeMinutes: 50, servingCount: 4,
-    ingredients: { Mince: '500 g', Onions: '1', 'Chopped tomatoes': '1 tin', 'Tinned beans': '1 tin', 'Chilli powder': '2 tsp', Rice: '300 g' },
+    ingredients: { 'Minced meat': '500 g', Onions: '1', 'Chopped tomatoes': '1 tin', 'Tinned beans': '1 tin', 'Chilli powder': '2 tsp', Rice: '300 g' },
     optionalIngredients: { Peppers: '1' },
     steps: [
       'Soften the chopped onion, and the pepper if using, in oil for 6 minutes.',
@@ -32,7 +32,7 @@ export const MEAT_RECIPES: CookbookEntry[] = [
   },
   {
     title: 'Cottage pie', emoji: '🥧', timeMinutes: 70, servingCount: 4,
-    ingredients: { Mince: '500 g', Potatoes: '900 g', 'Root vegetables': '250 g', Onions: '1', Stock: '300 ml', Butter: '40 g' },
+    ingredients: { 'Minced meat': '500 g', Potatoes: '900 g', 'Root vegetables': '250 g', Onions: '1', Stock: '300 ml', Butter: '40 g' },
     steps: [
       `Fry the mince with the finely chopped onion and root vegetables for 10 minutes, ${UNTIL_MEAT_IS_DONE}.`,
       'Add the stock, season and simmer for 20 minutes. Heat the oven to 200°C.',
@@ -42,7 +42,7 @@ export const MEAT_RECIPES: CookbookEntry[] = [
   },
   {
     title: 'Homemade burgers', emoji: '🍔', timeMinutes: 25, servingCount: 4,
-    ingredients: { Mince: '500 g', 'Bread rolls': '4', Tomatoes: '150 g', 'Salad leaves': '50 g' },
+    ingredients: { 'Minced meat': '500 g', 'Bread rolls': '4', Tomatoes: '150 g', 'Salad leaves': '50 g' },
     optionalIngredients: { Cheese: '80 g' },
     steps: [
       'Season the mince and press it into one finger-thick patty for each roll.',
@@ -52,7 +52,7 @@ export const MEAT_RECIPES: CookbookEntry[] = [
   },
   {
     title: 'Meatballs in tomato sauce', emoji: '🧆', timeMinutes: 40, servingCount: 4,
-    ingredients: { Mince: '500 g', Bread: '2 slices', Milk: '4 tbsp', 'Chopped tomatoes': '2 tins', Garlic: '2 cloves' },
+    ingredients: { 'Minced meat': '500 g', Bread: '2 slices', Milk: '4 tbsp', 'Chopped tomatoes': '2 tins', Garlic: '2 cloves' },
     steps: [
       'Tear the bread into the milk and mash it to a paste. Mix with the mince, salt and pepper.',
       'Roll into walnut-sized balls and brown them in oil for 6 minutes.',
@@ -61,7 +61,7 @@ export const MEAT_RECIPES: CookbookEntry[] = [
   },
   {
     title: 'Quick tacos', emoji: '🌮', timeMinutes: 20, servingCount: 4,
-    ingredients: { Mince: '500 g', Tortillas: '8', Salsa: '200 g', 'Salad leaves': '100 g', Cheese: '100 g' },
+    ingredients: { 'Minced meat': '500 g', Tortillas: '8', Salsa: '200 g', 'Salad leaves': '100 g', Cheese: '100 g' },
     optionalIngredients: { Cumin: '2 tsp' },
     steps: [
       `Fry the mince with salt and any cumin for 10 minutes, breaking it up, ${UNTIL_MEAT_IS_DONE}.`,
@@ -81,7 +81,7 @@ export const MEAT_RECIPES: CookbookEntry[] = [
     ],
   },
   {
-    title: 'Sausage and apple tray bake', emoji: '🌭', timeMinutes: 50, servingCount: 4,
+    title: 'Tray-baked sausages and apples', emoji: '🌭', timeMinutes: 50, servingCount: 4,
     ingredients: { Sausages: '8', 'Apples or pears': '2', Potatoes: '700 g', Onions: '2' },
     optionalIngredients: { Mustard: '1 tbsp' },
     steps: [

@@ -76,17 +76,17 @@ export const RICE_RECIPES: CookbookEntry[] = [
   {
     title: 'Bean and avocado rice bowls', emoji: '🥑', timeMinutes: 25, servingCount: 4,
     ingredients: { Rice: '300 g', 'Tinned beans': '2 tins', Avocados: '2', Tomatoes: '300 g', Limes: '1' },
-    optionalIngredients: { Coriander: '15 g' },
+    optionalIngredients: { 'Fresh coriander': '15 g' },
     steps: [
       'Simmer the drained beans with oil, salt and a good splash of water for 10 minutes, crushing a few.',
       BOIL_RICE_STEP,
-      'Dice the avocados and tomatoes, and toss with the lime juice, salt and any coriander. Pile onto the rice and beans.',
+      'Dice the avocados and tomatoes, and toss with the lime juice, salt and any fresh coriander. Pile onto the rice and beans.',
       STORE_RICE_STEP,
     ],
   },
   {
-    title: 'Soy mince rice bowls', emoji: '🥢', timeMinutes: 20, servingCount: 4,
-    ingredients: { Mince: '500 g', Rice: '300 g', 'Soy sauce': '4 tbsp', 'Spring onions': '4' },
+    title: 'Minced meat rice bowls', emoji: '🥢', timeMinutes: 20, servingCount: 4,
+    ingredients: { 'Minced meat': '500 g', Rice: '300 g', 'Soy sauce': '4 tbsp', 'Spring onions': '4' },
     optionalIngredients: { Honey: '1 tbsp' },
     steps: [
       `Fry the mince in a little oil over a high heat for 10 minutes, breaking it up, ${UNTIL_MEAT_IS_DONE}.`,

@@ -1,4 +1,4 @@
-// 74°C is the figure for poultry. It applies to all meat, because "Mince" and "Sausages" accept poultry.
+// 74°C is the figure for poultry. It applies to all meat, because "Minced meat" and "Sausages" accept poultry.
 export const UNTIL_MEAT_IS_DONE =
   'until no pink remains and the thickest part reaches 74°C';
 export const UNTIL_FISH_IS_DONE =
