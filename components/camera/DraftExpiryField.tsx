@@ -11,17 +11,20 @@ import ReadDateButton from './ReadDateButton';
 interface DraftExpiryFieldProps {
   draft: ItemDraft;
   onChange: (expiry: ItemEdit) => void;
+  onCalendarToggle?: (isOpen: boolean) => void;
 }
 
 /** The day strip and Read date for a draft. */
 export default function DraftExpiryField({
   draft,
   onChange,
+  ...fieldProps
 }: DraftExpiryFieldProps): ReactElement {
   const purchaseIndex = useAppSelector(selectPurchaseIndex);
   const isCompactLayout = useIsCompactLayout();
   return (
     <ExpiryField
+      {...fieldProps}
       label={isCompactLayout ? 'Expires' : 'When does it expire?'}
       value={draft}
       estimatedDate={estimateExpiryDate(draft, purchaseIndex)}

@@ -36,10 +36,13 @@ export default function BarcodeScanView({
   const currentDate = useAppSelector(selectCurrentDate);
   const draftCount = useAppSelector(selectReviewDrafts).length;
   const openReview = useOpenReview();
-  const singleScan = useSingleScan();
-  const batchScan = useBatchScan();
   const [hasUnsupportedCode, setHasUnsupportedCode] = useState(false);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
+  const [isCalendarOpen, setIsCalendarOpen] = useState(false);
+  // A new scan would replace the draft that the calendar is open for.
+  const isPaused = isSheetOpen || isCalendarOpen;
+  const singleScan = useSingleScan();
+  const batchScan = useBatchScan(isPaused);
 
   const isCameraReady = screenProps.camera.status === 'ready';
   const lastDraft = isBatchMode ? batchScan.lastDraft : undefined;
@@ -146,7 +149,7 @@ export default function BarcodeScanView({
         <CameraLayout
           {...screenProps}
           subject="barcode"
-          isPaused={isSheetOpen}
+          isPaused={isPaused}
           hint={getHint()}
           footer={renderActions()}
           onCodesScanned={handleCodesScanned}
@@ -156,6 +159,7 @@ export default function BarcodeScanView({
               key={lastDraft.id}
               draft={lastDraft}
               onChangeExpiry={batchScan.changeExpiry}
+              onCalendarToggle={setIsCalendarOpen}
               onUndo={batchScan.undoLastScan}
             />
           )}

@@ -46,7 +46,7 @@ interface CameraLayoutProps
 const FRAME_CLASS_NAMES = {
   barcode: 'h-40 w-4/5 max-w-[300px]',
   receipt: 'w-3/4 max-w-[340px] grow',
-  date: 'h-32 w-4/5 max-w-[300px]',
+  date: 'h-48 w-4/5 max-w-[300px]',
 };
 
 /** The full-screen camera with its frame and torch. It is dark in both themes. */
@@ -107,10 +107,12 @@ export default function CameraLayout({
             <>
               <View
                 className={clsx(
-                  'shrink justify-center rounded-card border-2 border-dashed border-text px-3',
+                  'shrink justify-center rounded-card border-2 border-background px-3',
                   FRAME_CLASS_NAMES[subject],
                 )}
               >
+                {/* Light dashes over the dark border, so that the frame shows on a white receipt too. */}
+                <View className="absolute -inset-0.5 rounded-card border-2 border-dashed border-text" />
                 {subject === 'barcode' && (
                   <View className="h-0.5 rounded-full bg-primary" />
                 )}

@@ -33,6 +33,7 @@ import { getItemEmoji } from '../../utils/itemEmoji';
 interface LastScanSummaryProps {
   draft: ItemDraft;
   onChangeExpiry: (expiry: ItemEdit) => void;
+  onCalendarToggle: (isOpen: boolean) => void;
   onUndo: () => void;
 }
 
@@ -61,6 +62,7 @@ function useDraftText(draft: ItemDraft): { title: string; detail: string } {
 export default function LastScanSummary({
   draft,
   onChangeExpiry,
+  onCalendarToggle,
   onUndo,
 }: LastScanSummaryProps): ReactElement {
   const dispatch = useAppDispatch();
@@ -102,7 +104,11 @@ export default function LastScanSummary({
           <Typography variant="rowTitle">{packageCount}</Typography>
         </Stepper>
       </View>
-      <DraftExpiryField draft={draft} onChange={onChangeExpiry} />
+      <DraftExpiryField
+        draft={draft}
+        onChange={onChangeExpiry}
+        onCalendarToggle={onCalendarToggle}
+      />
     </View>
   );
 }

@@ -1,6 +1,6 @@
-import { useState, type ReactElement } from 'react';
-import { useForm } from 'react-hook-form';
-import ControlledTextField from '../../components/forms/ControlledTextField';
+import type { ReactElement } from 'react';
+import { useController, useForm } from 'react-hook-form';
+import TextField from '../../components/forms/TextField';
 import Sheet from '../../components/sheets/Sheet';
 import Banner from '../../components/ui/Banner';
 import Button from '../../components/ui/Button';
@@ -24,10 +24,11 @@ export default function PasteReceiptSheet({
   onClose,
 }: PasteReceiptSheetProps): ReactElement {
   const dispatch = useAppDispatch();
-  const { control, formState, handleSubmit } = useForm({
+  const { control, formState, handleSubmit, setError } = useForm({
     defaultValues: { text: '' },
   });
-  const [errorMessage, setErrorMessage] = useState<string>();
+  const { field, fieldState } = useController({ control, name: 'text' });
+  const errorMessage = fieldState.error?.message;
 
   const [addText, isAdding] = useAsyncAction(async (text: string) => {
     const { status } = await dispatch(addReceiptText(text));
@@ -35,9 +36,10 @@ export default function PasteReceiptSheet({
       onClose();
       onAdded();
     } else {
-      setErrorMessage(
-        status === 'too_large' ? TOO_LARGE_MESSAGE : NO_PRODUCTS_MESSAGE,
-      );
+      setError('text', {
+        message:
+          status === 'too_large' ? TOO_LARGE_MESSAGE : NO_PRODUCTS_MESSAGE,
+      });
     }
   });
 
@@ -60,15 +62,15 @@ export default function PasteReceiptSheet({
       }
       onClose={onClose}
     >
-      <ControlledTextField
-        control={control}
-        name="text"
+      <TextField
         label="Order email or receipt"
         placeholder="Copy the whole email, then paste it here"
         hint="We keep only the products, their prices and the date."
+        value={field.value}
         autoFocus
         autoCorrect={false}
         multiline
+        onChangeText={field.onChange}
       />
     </Sheet>
   );

@@ -9,6 +9,7 @@ import { describeError } from '../../hooks/describeError';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useServices } from '../../hooks/useServices';
+import { selectIsForeground } from '../../store/app/appSlice';
 import { selectReviewDrafts } from '../../store/drafts/draftSelectors';
 import {
   addScan,
@@ -33,27 +34,29 @@ interface BatchScan {
 const VIBRATION_DURATION_MS = 40;
 const CAMERA_STARTUP_MS = 1000;
 
-export function useBatchScan(): BatchScan {
+export function useBatchScan(isPaused: boolean): BatchScan {
   const dispatch = useAppDispatch();
   const { logger } = useServices();
   const isFocused = useIsFocused();
+  const isForeground = useAppSelector(selectIsForeground);
+  const isCameraActive = isFocused && isForeground && !isPaused;
   const [tracker] = useState(() => new VisibleCodeTracker());
   const [lastScan, setLastScan] = useState<PackageScan>();
   const lastDraft = useAppSelector(selectReviewDrafts).find(
     ({ id }) => id === lastScan?.draftId,
   );
 
-  // After Read date, the same package is still in front of the camera.
+  // When the camera resumes, as after Read date or the calendar, the same package is still in view.
   const markLastCodeVisible = useEffectEvent(() => {
     if (lastScan) {
       tracker.recordDetection(lastScan.code, Date.now() + CAMERA_STARTUP_MS);
     }
   });
   useEffect(() => {
-    if (isFocused) {
+    if (isCameraActive) {
       markLastCodeVisible();
     }
-  }, [isFocused]);
+  }, [isCameraActive]);
 
   // Not useAsyncAction, which would drop the second of two codes in one frame.
   async function recordScan(
