@@ -64,7 +64,6 @@ export default function TableFormatSection({
           <OptionRow
             icon={CalendarDays}
             title="Date order"
-            subtitle={describeDateFormat(dateFormat, formatters)}
             options={DATE_ORDER_OPTIONS}
             value={dateFormat.dateOrder}
             onSelect={dateOrder => onOverride({ dateOrder })}
@@ -100,6 +99,9 @@ export default function TableFormatSection({
           <HeaderSwitchRow table={table} onOverride={onOverride} />
         )}
       </RowGroup>
+      {dateFormat && (
+        <Footnote>{describeDateFormat(dateFormat, formatters)}</Footnote>
+      )}
       {!hasExpiryColumn && (
         <Footnote>
           No column is read as the expiry date, so the dates are our estimates.

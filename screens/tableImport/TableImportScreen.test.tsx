@@ -1,5 +1,4 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { MAX_TABLE_BYTE_COUNT } from '../../domain/parsing/table/parseItemTable';
 import { selectDrafts } from '../../store/device/deviceSelectors';
 import { renderApp } from '../../test-utils/renderApp';
 import {
@@ -124,8 +123,6 @@ describe('TableImportScreen', () => {
 
   it.each([
     ['is empty', ''],
-    ['larger than the 5 MB limit', 'x'.repeat(MAX_TABLE_BYTE_COUNT + 1)],
-    ['more than 5,000 rows', `Item\n${'Milk\n'.repeat(5001)}`],
     ['save it as CSV UTF-8', 'Item\nCr\uFFFDme'],
   ])(
     'should refuse a file with the message "%s"',

@@ -1,4 +1,7 @@
-import { parseItemTable } from '../../domain/parsing/table/parseItemTable';
+import {
+  MAX_TABLE_BYTE_COUNT,
+  parseItemTable,
+} from '../../domain/parsing/table/parseItemTable';
 import { createFormatters } from '../../domain/region/formatters';
 import { DEFAULT_REGION } from '../../shared/region';
 import {
@@ -6,6 +9,7 @@ import {
   describeIssueCounts,
   describeRowError,
   describeRowWarning,
+  TABLE_FAILURE_MESSAGES,
 } from './tableMessages';
 
 const CURRENT_DATE = '2027-01-07';
@@ -13,6 +17,17 @@ const CURRENT_DATE = '2027-01-07';
 function parseTable(text, options = {}) {
   return parseItemTable(text, CURRENT_DATE, 'en-GB', options);
 }
+
+describe('TABLE_FAILURE_MESSAGES', () => {
+  it.each([
+    ['larger than the 5 MB limit', 'x'.repeat(MAX_TABLE_BYTE_COUNT + 1)],
+    ['more than 5,000 rows', `Item\n${'Milk\n'.repeat(5001)}`],
+  ])('should name the exceeded limit as "%s"', (expectedText, tableText) => {
+    const { status } = parseTable(tableText);
+
+    expect(TABLE_FAILURE_MESSAGES[status]).toContain(expectedText);
+  });
+});
 
 describe('describeRowError', () => {
   it.each([
