@@ -1,10 +1,9 @@
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { LOCATION_ICONS } from '../../components/items/locationIcons';
+import { getLocationDetail } from '../../components/items/locationDetail';
 import DividedList from '../../components/ui/DividedList';
 import FoodRow from '../../components/ui/FoodRow';
 import SectionLabel from '../../components/ui/SectionLabel';
-import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { selectFormatters } from '../../store/device/regionSelectors';
@@ -41,10 +40,7 @@ function DraftPreview({ transcript }: DraftPreviewProps): ReactElement | null {
             name={draft.name}
             details={[
               { text: formatAmount(draft) },
-              {
-                text: getItemLocation(draft, locationsById).name,
-                icon: LOCATION_ICONS[draft.location],
-              },
+              getLocationDetail(draft, locationsById),
             ]}
           />
         ))}

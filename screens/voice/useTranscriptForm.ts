@@ -17,10 +17,10 @@ import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { createTextSchema } from '../../shared/fields';
 import {
   selectCanUseAi,
-  selectIsAiConsentUnanswered,
+  selectShouldOfferAi,
 } from '../../store/ai/aiSelectors';
-import { selectCurrentDate, selectIsOnline } from '../../store/app/appSlice';
-import { selectDrafts, selectIsPro } from '../../store/device/deviceSelectors';
+import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectDrafts } from '../../store/device/deviceSelectors';
 import { selectLocale } from '../../store/device/regionSelectors';
 import {
   addTranscriptDrafts,
@@ -76,15 +76,6 @@ function findTranscriptError(transcript: string): string | undefined {
   return lineCount > MAX_LIST_LINE_COUNT
     ? `This list has ${lineCount} lines, and the most is ${MAX_LIST_LINE_COUNT}. Cut ${formatCount(lineCount - MAX_LIST_LINE_COUNT, 'line')} to add afterwards.`
     : transcriptSchema.safeParse(transcript).error?.issues[0].message;
-}
-
-// Asks once: after that, adding by voice is never interrupted by a prompt.
-function selectShouldOfferAi(state: RootState): boolean {
-  return (
-    selectIsPro(state) &&
-    selectIsOnline(state) &&
-    selectIsAiConsentUnanswered(state)
-  );
 }
 
 /** Returns undefined unless `transcript` is about using food. */

@@ -19,3 +19,12 @@ export function selectCanUseAi(state: RootState): boolean {
     selectAccount(state) !== null
   );
 }
+
+/** True until the consent prompt is answered, so that it interrupts adding by voice only once. */
+export function selectShouldOfferAi(state: RootState): boolean {
+  return (
+    selectIsPro(state) &&
+    selectIsOnline(state) &&
+    selectIsAiConsentUnanswered(state)
+  );
+}
