@@ -8,9 +8,11 @@ import type { AppServices } from './services/appServices';
 import { registerBackgroundTask } from './services/native/backgroundFetch';
 import { deleteOrphanedPhotos } from './services/native/capture/photoFiles';
 import { registerReminderPressListener } from './services/native/reminderPresses';
+import { registerScreenReaderListener } from './services/native/screenReader';
 import { receiveReminderPress } from './store/app/appSlice';
 import { createAppStore } from './store/createAppStore';
 import { runBackgroundRefresh } from './store/runBackgroundRefresh';
+import { setIsScreenReaderEnabled } from './store/snackbar/snackbarSlice';
 
 /** Creates the store outside React, so that a background task runs the same listeners without a UI. */
 export function registerApp(services: AppServices): void {
@@ -28,6 +30,9 @@ export function registerApp(services: AppServices): void {
   });
   void registerReminderPressListener(payload =>
     store.dispatch(receiveReminderPress(payload)),
+  );
+  void registerScreenReaderListener(isEnabled =>
+    store.dispatch(setIsScreenReaderEnabled(isEnabled)),
   );
   void deleteOrphanedPhotos();
 }

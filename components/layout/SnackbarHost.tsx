@@ -5,6 +5,7 @@ import { useAppSelector } from '../../hooks/useAppStore';
 import { selectSnackbar } from '../../store/snackbar/snackbarSlice';
 import { selectUndoableChange } from '../../store/undo/undoSlice';
 import { describeNotice } from './describeNotice';
+import { describeSnackbar } from './describeSnackbar';
 import { SnackbarHostContext } from './SnackbarHostProvider';
 import SnackbarView from './SnackbarView';
 
@@ -37,11 +38,7 @@ export default function SnackbarHost({
       className="w-full max-w-content gap-2 self-center px-5 py-2"
       style={{ marginBottom: bottomOffset }}
     >
-      {snackbar && (
-        <SnackbarView
-          {...('type' in snackbar ? describeNotice(snackbar) : snackbar)}
-        />
-      )}
+      {snackbar && <SnackbarView {...describeSnackbar(snackbar)} />}
       {undoableChange && (
         <SnackbarView
           {...describeNotice(undoableChange.notice)}

@@ -1,4 +1,3 @@
-import type { UnknownAction } from '@reduxjs/toolkit';
 import {
   createContext,
   useCallback,
@@ -8,12 +7,16 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
+import { AccessibilityInfo } from 'react-native';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import {
   dismissSnackbar,
+  selectIsScreenReaderEnabled,
   selectSnackbar,
 } from '../../store/snackbar/snackbarSlice';
 import { selectUndoableChange, withdrawUndo } from '../../store/undo/undoSlice';
+import { describeNotice } from './describeNotice';
+import { describeSnackbar } from './describeSnackbar';
 
 interface SnackbarHostRegistry {
   activeHostId: string | undefined;
@@ -32,21 +35,49 @@ export const SnackbarHostContext = createContext<SnackbarHostRegistry | null>(
 const CONFIRMATION_TIMEOUT_MS = 3000;
 const DEFAULT_TIMEOUT_MS = 8000;
 
-/** Dispatches `createAction()` once `content` has been shown for `timeoutMs`. */
-function useDismissTimeout(
-  content: object | null,
-  timeoutMs: number,
-  createAction: () => UnknownAction,
-): void {
+/** Announces each message once, and dismisses it after its timeout. */
+function useMessageLifecycle(): void {
   const dispatch = useAppDispatch();
+  const snackbar = useAppSelector(selectSnackbar);
 
   useEffect(() => {
-    if (!content) {
+    if (!snackbar) {
       return undefined;
     }
-    const timer = setTimeout(() => dispatch(createAction()), timeoutMs);
+    AccessibilityInfo.announceForAccessibility(
+      describeSnackbar(snackbar).message,
+    );
+    const isConfirmation = 'message' in snackbar && !snackbar.tone;
+    const timer = setTimeout(
+      () => dispatch(dismissSnackbar()),
+      isConfirmation ? CONFIRMATION_TIMEOUT_MS : DEFAULT_TIMEOUT_MS,
+    );
     return () => clearTimeout(timer);
-  }, [dispatch, content, timeoutMs, createAction]);
+  }, [dispatch, snackbar]);
+}
+
+/** Announces each undoable change once to a screen reader. Without one, it withdraws Undo after a timeout. */
+function useUndoLifecycle(): void {
+  const dispatch = useAppDispatch();
+  const undoableChange = useAppSelector(selectUndoableChange);
+  const isScreenReaderEnabled = useAppSelector(selectIsScreenReaderEnabled);
+
+  useEffect(() => {
+    if (!undoableChange) {
+      return undefined;
+    }
+    if (isScreenReaderEnabled) {
+      AccessibilityInfo.announceForAccessibility(
+        `${describeNotice(undoableChange.notice).message}. Undo is available.`,
+      );
+      return undefined;
+    }
+    const timer = setTimeout(
+      () => dispatch(withdrawUndo()),
+      DEFAULT_TIMEOUT_MS,
+    );
+    return () => clearTimeout(timer);
+  }, [dispatch, undoableChange, isScreenReaderEnabled]);
 }
 
 /** Tracks the topmost `SnackbarHost`, so that a modal never covers the snackbar. */
@@ -55,19 +86,8 @@ export default function SnackbarHostProvider({
 }: SnackbarHostProviderProps): ReactElement {
   const [hostIds, setHostIds] = useState<string[]>([]);
   const activeHostId = hostIds.at(-1);
-  const snackbar = useAppSelector(selectSnackbar);
-  const isConfirmation =
-    snackbar !== null && 'message' in snackbar && !snackbar.tone;
-  useDismissTimeout(
-    snackbar,
-    isConfirmation ? CONFIRMATION_TIMEOUT_MS : DEFAULT_TIMEOUT_MS,
-    dismissSnackbar,
-  );
-  useDismissTimeout(
-    useAppSelector(selectUndoableChange),
-    DEFAULT_TIMEOUT_MS,
-    withdrawUndo,
-  );
+  useMessageLifecycle();
+  useUndoLifecycle();
 
   const registerHost = useCallback((hostId: string): (() => void) => {
     setHostIds(ids => [...ids, hostId]);

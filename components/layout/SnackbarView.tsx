@@ -6,7 +6,6 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Animated from 'react-native-reanimated';
 import { useAddToShoppingList } from '../../hooks/useAddToShoppingList';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useSlideInStyle } from '../../hooks/useSlideInStyle';
@@ -14,8 +13,10 @@ import { selectItemById } from '../../store/items/itemSelectors';
 import type { UndoableChange } from '../../store/records/changeSet';
 import {
   dismissSnackbar,
+  selectIsScreenReaderEnabled,
   type SnackbarText,
 } from '../../store/snackbar/snackbarSlice';
+import { withdrawUndo } from '../../store/undo/undoSlice';
 import { undoLastChange } from '../../store/undo/undoThunks';
 import { SHADOWS } from '../../theme/shadows';
 import Button from '../ui/Button';
@@ -59,7 +60,7 @@ export default function SnackbarView({
   const dispatch = useAppDispatch();
   const slideInStyle = useSlideInStyle(SLIDE_DISTANCE);
   const [undoChange] = useAsyncAction(() => dispatch(undoLastChange()));
-  useAnnouncement(message);
+  const isScreenReaderEnabled = useAppSelector(selectIsScreenReaderEnabled);
 
   return (
     <Animated.View style={slideInStyle}>
@@ -76,22 +77,25 @@ export default function SnackbarView({
         >
           {message}
         </Typography>
-        <View className="flex-row items-center gap-1">
+        <View className="max-w-full flex-row flex-wrap items-center justify-end gap-1">
           {usedItemId !== undefined && <AddToListButton itemId={usedItemId} />}
-          {undoableChange ? (
+          {undoableChange && (
             <Button
               label="Undo"
               variant="inverse"
               size="compact"
               onPress={undoChange}
             />
-          ) : (
+          )}
+          {(!undoableChange || isScreenReaderEnabled) && (
             <IconButton
               icon={X}
               label="Hide message"
               color="onInverseMuted"
               size={18}
-              onPress={() => dispatch(dismissSnackbar())}
+              onPress={() =>
+                dispatch(undoableChange ? withdrawUndo() : dismissSnackbar())
+              }
             />
           )}
         </View>

@@ -7,8 +7,15 @@ export interface SnackbarText {
   tone?: 'success' | 'info' | 'error';
 }
 
-const initialState: { content: SnackbarText | Notice | null } = {
+interface SnackbarState {
+  content: SnackbarText | Notice | null;
+  /** While true, Undo has no timeout, because a screen reader takes many gestures to reach it. */
+  isScreenReaderEnabled: boolean;
+}
+
+const initialState: SnackbarState = {
   content: null,
+  isScreenReaderEnabled: false,
 };
 
 export const snackbarSlice = createSlice({
@@ -16,18 +23,31 @@ export const snackbarSlice = createSlice({
   initialState,
   reducers: {
     /** For screens, which write their own text. */
-    showSnackbar: (_state, action: PayloadAction<SnackbarText>) => ({
-      content: action.payload,
-    }),
+    showSnackbar: (state, action: PayloadAction<SnackbarText>) => {
+      state.content = action.payload;
+    },
     /** For thunks, which contain no user-facing text. */
-    showNotice: (_state, action: PayloadAction<Notice>) => ({
-      content: action.payload,
-    }),
-    dismissSnackbar: () => initialState,
+    showNotice: (state, action: PayloadAction<Notice>) => {
+      state.content = action.payload;
+    },
+    dismissSnackbar: state => {
+      state.content = null;
+    },
+    setIsScreenReaderEnabled: (state, action: PayloadAction<boolean>) => {
+      state.isScreenReaderEnabled = action.payload;
+    },
   },
-  selectors: { selectSnackbar: state => state.content },
+  selectors: {
+    selectSnackbar: state => state.content,
+    selectIsScreenReaderEnabled: state => state.isScreenReaderEnabled,
+  },
 });
 
-export const { showSnackbar, showNotice, dismissSnackbar } =
-  snackbarSlice.actions;
-export const { selectSnackbar } = snackbarSlice.selectors;
+export const {
+  showSnackbar,
+  showNotice,
+  dismissSnackbar,
+  setIsScreenReaderEnabled,
+} = snackbarSlice.actions;
+export const { selectSnackbar, selectIsScreenReaderEnabled } =
+  snackbarSlice.selectors;
