@@ -32,7 +32,7 @@ export default class ErrorBoundary extends Component<
     return (
       <RecoveryScreen
         title="Something went wrong"
-        message="Stillgood ran into a problem. Everything you saved is still on this phone."
+        message="Stillgood ran into a problem. Everything you saved is still on this device."
         onRetry={() => this.setState({ hasError: false })}
       />
     );

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, View } from 'react-native';
+import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { MIN_BOTTOM_INSET } from '../../theme/layout';
+import KeyboardAvoidingContainer from './KeyboardAvoidingContainer';
 
 interface ScreenBodyProps {
   /** The space below `children` while the keyboard is closed. */
@@ -14,17 +14,14 @@ export default function ScreenBody({
   bottomInset,
   children,
 }: ScreenBodyProps): ReactElement {
-  // KeyboardAvoidingView measures its frame relative to its parent, which starts at the top inset.
-  const keyboardOffset =
-    useSafeAreaInsets().top - bottomInset + MIN_BOTTOM_INSET;
+  const { top: topInset } = useSafeAreaInsets();
   return (
-    <KeyboardAvoidingView
-      behavior="padding"
-      keyboardVerticalOffset={keyboardOffset}
-      className="flex-1"
+    <KeyboardAvoidingContainer
+      parentTopOffset={topInset}
+      bottomInset={bottomInset}
     >
       {children}
       <View style={{ height: bottomInset }} />
-    </KeyboardAvoidingView>
+    </KeyboardAvoidingContainer>
   );
 }

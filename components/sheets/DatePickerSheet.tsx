@@ -36,7 +36,11 @@ export default function DatePickerSheet({
     return <DatePicker {...pickerProps} value={value} onChange={onSelect} />;
   }
   return (
-    <Sheet title={title} onClose={onClose}>
+    <Sheet
+      title={title}
+      footer={<Button label="Done" onPress={confirmValue} />}
+      onClose={onClose}
+    >
       <View className="items-center">
         <DatePicker
           {...pickerProps}
@@ -44,7 +48,6 @@ export default function DatePickerSheet({
           onChange={setPendingValue}
         />
       </View>
-      <Button label="Done" onPress={confirmValue} />
     </Sheet>
   );
 }

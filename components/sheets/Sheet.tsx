@@ -1,17 +1,12 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState, type ReactElement } from 'react';
-import {
-  Keyboard,
-  KeyboardAvoidingView,
-  Modal,
-  Platform,
-  View,
-} from 'react-native';
+import { Keyboard, Modal, Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useBottomInset } from '../../hooks/useBottomInset';
 import { useActiveColorScheme } from '../../hooks/useTheme';
-import { MIN_BOTTOM_INSET } from '../../theme/layout';
 import { IsAutoFocusDeferredContext } from '../forms/Input';
+import KeyboardAvoidingContainer from '../layout/KeyboardAvoidingContainer';
 import SnackbarHost from '../layout/SnackbarHost';
 import ThemeScope from '../layout/ThemeScope';
 import Pressable from '../ui/Pressable';
@@ -36,10 +31,11 @@ export default function Sheet({
   // A modal would cover a screen that is pushed from the sheet, such as the Paywall.
   const isScreenFocused = useIsFocused();
   const colorScheme = useActiveColorScheme();
-  const { top: topInset } = useSafeAreaInsets();
+  const insets = useSafeAreaInsets();
   const bottomInset = useBottomInset();
   const [isShown, setIsShown] = useState(false);
   const [isConfirmingDiscard, setIsConfirmingDiscard] = useState(false);
+  useAnnouncement(isConfirmingDiscard ? DISCARD_PROMPT.title : undefined);
 
   useEffect(() => {
     if (!isScreenFocused) {
@@ -71,12 +67,14 @@ export default function Sheet({
       onRequestClose={requestClose}
     >
       <ThemeScope colorScheme={colorScheme}>
-        <View className="flex-1 bg-black/40">
-          <KeyboardAvoidingView
-            behavior="padding"
-            keyboardVerticalOffset={MIN_BOTTOM_INSET - bottomInset}
-            className="flex-1"
-          >
+        <View
+          // A flattened view is not the native ancestor of its children, so VoiceOver's escape gesture would not reach it.
+          collapsable={false}
+          onAccessibilityEscape={requestClose}
+          className="flex-1 bg-black/40"
+          style={{ paddingLeft: insets.left, paddingRight: insets.right }}
+        >
+          <KeyboardAvoidingContainer bottomInset={bottomInset}>
             <Pressable
               aria-hidden
               // The label changes with the meaning, so that a double tap does not cancel the prompt.
@@ -86,7 +84,7 @@ export default function Sheet({
               tabIndex={-1}
               onPress={requestClose}
               className="grow"
-              style={{ height: topInset + MIN_SCRIM_HEIGHT }}
+              style={{ height: insets.top + MIN_SCRIM_HEIGHT }}
             />
             <SnackbarHost />
             {/* Android attaches the content while its dialog is not focusable, so the keyboard would not open. */}
@@ -113,7 +111,7 @@ export default function Sheet({
                 onClose={requestClose}
               />
             )}
-          </KeyboardAvoidingView>
+          </KeyboardAvoidingContainer>
         </View>
       </ThemeScope>
     </Modal>

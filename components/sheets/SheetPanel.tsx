@@ -6,6 +6,7 @@ import Animated from 'react-native-reanimated';
 import { useBottomInset } from '../../hooks/useBottomInset';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { useSlideInStyle } from '../../hooks/useSlideInStyle';
+import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import IconButton from '../ui/IconButton';
 import Typography from '../ui/Typography';
 
@@ -50,7 +51,6 @@ export default function SheetPanel({
       ]}
     >
       <View
-        onAccessibilityEscape={onClose}
         className={clsx(
           'w-full max-w-content shrink self-center rounded-t-card border border-b-0 border-border bg-background',
           isFullHeight && 'grow',
@@ -62,6 +62,8 @@ export default function SheetPanel({
           <Typography
             role="heading"
             variant={isCompactLayout ? 'heading' : 'titleSmall'}
+            // The title is pinned, so a larger one would leave no room for a field above the keyboard.
+            maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
             className="flex-1"
           >
             {title}
