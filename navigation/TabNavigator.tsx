@@ -138,6 +138,8 @@ function renderTabBar(props: BottomTabBarProps): ReactElement {
   return <TabBar {...props} />;
 }
 
+// freezeOnBlur stays off: after two quick tab changes, react-native-screens 4.26 can freeze a tab before it is hidden.
+// https://github.com/software-mansion/react-native-screens/issues/4518
 export default function TabNavigator(): ReactElement {
   useReminderNavigation();
   useAccountPrompts();

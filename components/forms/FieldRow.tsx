@@ -1,6 +1,6 @@
 import { Children, type ReactElement, type ReactNode } from 'react';
-import { useWindowDimensions, View } from 'react-native';
-import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
+import { View } from 'react-native';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 
 interface FieldRowProps {
   children: ReactNode;
@@ -8,7 +8,7 @@ interface FieldRowProps {
 
 /** Places fields in equal columns, or stacks them at a large font scale. */
 export default function FieldRow({ children }: FieldRowProps): ReactElement {
-  const isStacked = useWindowDimensions().fontScale > MAX_COMPACT_FONT_SCALE;
+  const isStacked = useHasLargeText();
   return (
     <View className={isStacked ? 'gap-5' : 'flex-row gap-3'}>
       {Children.map(children, field => (

@@ -1,7 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
 import {
   selectHouseholdName,
   selectIsOwner,
@@ -9,41 +8,12 @@ import {
 import { confirmICloudAccountChange } from '../../store/membership/accountThunks';
 import { discardSharedCopy } from '../../store/membership/householdThunks';
 import type { SyncErrorCode } from '../../sync/syncError';
-import ConfirmSheet from '../sheets/ConfirmSheet';
-import DestructiveActionButton from '../sheets/DestructiveActionButton';
+import ConfirmedActionButton from '../sheets/ConfirmedActionButton';
 import Button from '../ui/Button';
 import QueuedEditsWarning from './QueuedEditsWarning';
 
 interface SyncErrorActionsProps {
   errorCode: SyncErrorCode;
-}
-
-function MergeICloudAccountButton(): ReactElement {
-  const dispatch = useAppDispatch();
-  const [isConfirming, setIsConfirming] = useState(false);
-  const [confirmMerge, isMerging] = useAsyncAction(async () => {
-    await dispatch(confirmICloudAccountChange());
-    setIsConfirming(false);
-  });
-
-  return (
-    <>
-      <Button
-        label="Use this iCloud account"
-        onPress={() => setIsConfirming(true)}
-      />
-      {isConfirming && (
-        <ConfirmSheet
-          title="Sync with this iCloud account?"
-          message="The items and lists on this device are combined with any in that account, and appear on all of its devices."
-          confirmLabel="Combine and sync"
-          isPending={isMerging}
-          onConfirm={confirmMerge}
-          onClose={() => setIsConfirming(false)}
-        />
-      )}
-    </>
-  );
 }
 
 export default function SyncErrorActions({
@@ -60,7 +30,16 @@ export default function SyncErrorActions({
         <Button label="Sign in" onPress={() => navigation.navigate('SignIn')} />
       );
     case 'icloud_account_changed':
-      return <MergeICloudAccountButton />;
+      return (
+        <ConfirmedActionButton
+          label="Use this iCloud account"
+          variant="primary"
+          title="Sync with this iCloud account?"
+          message="The items and lists on this device are combined with any in that account, and appear on all of its devices."
+          confirmLabel="Combine and sync"
+          onConfirm={() => dispatch(confirmICloudAccountChange())}
+        />
+      );
     case 'account_mismatch':
       return (
         <>
@@ -68,7 +47,7 @@ export default function SyncErrorActions({
             label="Switch back to that account"
             onPress={() => navigation.navigate('SignIn')}
           />
-          <DestructiveActionButton
+          <ConfirmedActionButton
             label="Remove from this device"
             title="Remove this household?"
             message={`${householdName} stays in the other account and stops syncing here. ${isOwner ? 'Its items and lists move to your own kitchen.' : 'You keep only the items you brought.'}`}
@@ -76,7 +55,7 @@ export default function SyncErrorActions({
             onConfirm={() => dispatch(discardSharedCopy())}
           >
             {!isOwner && <QueuedEditsWarning />}
-          </DestructiveActionButton>
+          </ConfirmedActionButton>
         </>
       );
     default:

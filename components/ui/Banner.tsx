@@ -65,7 +65,7 @@ export default function Banner({
             label={action.label}
             onPress={action.onPress}
             color={foreground}
-            className="-mb-3 -mt-1 self-start"
+            className="-mb-3 -mt-1 self-start py-2.5"
           />
         )}
       </View>

@@ -30,7 +30,7 @@ function tapControl(durationMs = 50) {
   jest.advanceTimersByTime(100);
 }
 
-/** Taps a control labelled "Milk", then renders `element` in its place. */
+/** Taps a control labelled "Milk", then replaces it with `element`. */
 function replaceTappedControl(element) {
   renderWithTapGuard(<Pressable aria-label="Milk" />);
   tapControl();
@@ -82,7 +82,7 @@ describe('Pressable', () => {
     },
   );
 
-  it('should accept a tap on a new control after a pause', () => {
+  it('should accept a tap on a new control after the double-tap interval', () => {
     const onPress = jest.fn();
     replaceTappedControl(<Pressable aria-label="Eggs" onPress={onPress} />);
     jest.advanceTimersByTime(500);

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import ConfirmedActionButton from '../../components/sheets/ConfirmedActionButton';
 import QueuedEditsWarning from '../../components/sync/QueuedEditsWarning';
 import Banner from '../../components/ui/Banner';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
@@ -28,7 +28,7 @@ export default function AccountActions(): ReactElement {
 
   return (
     <View className="mt-auto gap-2.5">
-      <DestructiveActionButton
+      <ConfirmedActionButton
         label="Sign out"
         variant="outline"
         title="Sign out?"
@@ -37,8 +37,8 @@ export default function AccountActions(): ReactElement {
         onConfirm={() => dispatch(signOut())}
       >
         {role === 'member' && <QueuedEditsWarning />}
-      </DestructiveActionButton>
-      <DestructiveActionButton
+      </ConfirmedActionButton>
+      <ConfirmedActionButton
         label="Delete account"
         title="Delete your account?"
         message={`Your account is erased from Stillgood’s server for good. ${describeDeletion(role, householdName)}`}
@@ -52,7 +52,7 @@ export default function AccountActions(): ReactElement {
             message="The Pro plan on this account is deleted with it."
           />
         )}
-      </DestructiveActionButton>
+      </ConfirmedActionButton>
     </View>
   );
 }

@@ -38,7 +38,7 @@ export default function AccountScreen(): ReactElement {
         <StatusMessage
           icon={UserRound}
           title="You’re signed out"
-          message="Stillgood works without an account. Sign in to share a household or get recipe ideas."
+          message="Stillgood works without an account. Sign in to sync your devices, share a household or use AI features."
         >
           <Button label="Done" onPress={() => navigation.goBack()} />
           <Button
@@ -55,7 +55,12 @@ export default function AccountScreen(): ReactElement {
     <StackScreenLayout title="Account" contentClassName="gap-7">
       <View className="items-center gap-1 pt-3">
         <Avatar size={72} />
-        <Typography variant="heading" className="mt-3 w-full text-center">
+        <Typography
+          variant="heading"
+          numberOfLines={1}
+          adjustsFontSizeToFit
+          className="mt-3 w-full text-center"
+        >
           {account.email}
         </Typography>
         <Typography color="textMuted" className="text-center">

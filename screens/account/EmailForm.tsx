@@ -53,7 +53,6 @@ export default function EmailForm({
         name="email"
         label="Email"
         placeholder="you@example.com"
-
         autoFocus
         autoCapitalize="none"
         autoComplete="email"
@@ -61,7 +60,6 @@ export default function EmailForm({
         inputMode="email"
         returnKeyType="send"
         submitBehavior="submit"
-
         onSubmitEditing={submitEmail}
       />
       <Button

@@ -3,7 +3,7 @@ import Link from 'lucide-react-native/icons/link';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
-import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import ConfirmedActionButton from '../../components/sheets/ConfirmedActionButton';
 import QueuedEditsWarning from '../../components/sync/QueuedEditsWarning';
 import SyncRefreshControl from '../../components/sync/SyncRefreshControl';
 import SyncStatusCard from '../../components/sync/SyncStatusCard';
@@ -31,7 +31,7 @@ function EndMembershipButton(): ReactElement {
   const isOwner = useAppSelector(selectIsOwner);
 
   return isOwner ? (
-    <DestructiveActionButton
+    <ConfirmedActionButton
       label="Stop sharing"
       title="Stop sharing?"
       message={`${householdName} is erased from Stillgood’s server, and everyone else loses access. You keep all of its items and lists.`}
@@ -39,7 +39,7 @@ function EndMembershipButton(): ReactElement {
       onConfirm={() => dispatch(stopSharing())}
     />
   ) : (
-    <DestructiveActionButton
+    <ConfirmedActionButton
       label="Leave household"
       title="Leave this household?"
       message={`${householdName} is removed from this device, and you return to your own kitchen, with whatever is left of the items you brought. The others keep everything.`}
@@ -47,7 +47,7 @@ function EndMembershipButton(): ReactElement {
       onConfirm={() => dispatch(leaveHousehold())}
     >
       <QueuedEditsWarning />
-    </DestructiveActionButton>
+    </ConfirmedActionButton>
   );
 }
 

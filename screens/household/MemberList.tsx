@@ -55,6 +55,7 @@ export default function MemberList(): ReactElement {
         <ListRow
           title="You"
           subtitle={account?.email}
+          maxSubtitleLineCount={1}
           leading={<Avatar />}
           trailing={isOwner && <Badge label="Owner" />}
         />
@@ -64,7 +65,7 @@ export default function MemberList(): ReactElement {
             title={member.displayName}
             subtitle={`Joined ${formatShortDate(member.joinedAt)}`}
             leading={<Avatar name={member.displayName} />}
-            trailing={renderMemberAction(member)}
+            action={renderMemberAction(member)}
           />
         ))}
       </RowGroup>

@@ -53,7 +53,7 @@ export default function OpenInviteList(): ReactElement | null {
           icon={Link}
           title={`${formatRelativeDate(createdAt)}, ${formatTime(moment(createdAt).format('HH:mm'))}`}
           subtitle={`Works until ${formatShortDate(expiresAt)}`}
-          trailing={
+          action={
             <TextButton
               label="Cancel"
               accessibilityLabel="Cancel invite"

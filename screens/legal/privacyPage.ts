@@ -8,7 +8,7 @@ export const PRIVACY_PAGE: LegalPage = {
   sections: [
     {
       heading: 'Your private kitchen',
-      body: `Items and lists are stored on this device. On Apple devices they also sync through your own iCloud account. Used and discarded items are deleted after ${RETENTION_DAYS} days.`,
+      body: `Items, lists and locations are stored on this device. On Apple devices they also sync through your own iCloud account. Used and discarded items are deleted after ${RETENTION_DAYS} days.`,
     },
     {
       heading: 'If you sign in',
@@ -16,15 +16,15 @@ export const PRIVACY_PAGE: LegalPage = {
     },
     {
       heading: 'If you share or sync with your account',
-      body: 'Our server stores that household’s items, lists and member names so that everyone in it sees the same thing. Stop sharing removes them from the server.',
+      body: 'Our server stores that household’s items, with their prices and notes, and its lists, locations and member names, so that everyone in it sees the same thing. Stop sharing removes them from the server.',
     },
     {
-      heading: 'Barcodes, receipts and dates',
-      body: 'They’re all read on your device. A photo is deleted as soon as it’s been read, and is never sent anywhere. From a receipt we keep only what you bought, its prices and the date. A product lookup sends only the barcode, and nothing about your account.',
+      heading: 'Barcodes, receipts, dates and spreadsheets',
+      body: 'They’re all read on your device. We delete our copy of a photo as soon as it’s been read, and never send it anywhere. From a receipt we keep only what you bought, its prices and the date. A product lookup sends only the barcode, and nothing about your account.',
     },
     {
       heading: 'Scanning on Android',
-      body: 'On Android, Google’s ML Kit does that reading. It sends Google usage figures: your phone’s model and system version, this app’s version, an identifier, and how long the reading took or why it failed. It sends no pictures or text.',
+      body: 'On Android, Google’s ML Kit reads barcodes and photos. It sends Google usage figures: your phone’s model and system version, this app’s version, an identifier, and how long the reading took or why it failed. It sends no pictures or text.',
     },
     {
       heading: 'Speaking',
@@ -32,7 +32,7 @@ export const PRIVACY_PAGE: LegalPage = {
     },
     {
       heading: 'AI features',
-      body: 'We ask before the first use. Recipe ideas send only item names to the AI service. Smarter voice adding sends only the words you said, the date and your region.',
+      body: 'We ask before the first use. Recipe ideas send only item names to the AI service; the built-in cookbook sends nothing. Smarter voice adding sends only the words you said, the date and your region.',
     },
     {
       heading: 'Crash reports',

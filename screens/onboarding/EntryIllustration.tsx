@@ -32,7 +32,7 @@ export default function EntryIllustration(): ReactElement {
           “{spokenVolume} of milk, six eggs and a bag of frozen corn”
         </Typography>
       </View>
-      <ExampleFoodList foods={foods} />
+      <ExampleFoodList foods={foods} hasEstimatedDates />
     </View>
   );
 }

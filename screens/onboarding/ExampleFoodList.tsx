@@ -18,11 +18,13 @@ export interface ExampleFood {
 
 interface ExampleFoodListProps {
   foods: ExampleFood[];
+  hasEstimatedDates?: boolean;
 }
 
 /** Shows only the first of `foods` in the compact layout, so that the step's text stays in view. */
 export default function ExampleFoodList({
   foods,
+  hasEstimatedDates,
 }: ExampleFoodListProps): ReactElement {
   const visibleFoods = useIsCompactLayout() ? foods.slice(0, 1) : foods;
   return (
@@ -40,7 +42,12 @@ export default function ExampleFoodList({
                 icon: LOCATION_ICONS[location],
               },
             ]}
-            trailing={<DaysLeftBadge daysLeft={daysLeft} />}
+            trailing={
+              <DaysLeftBadge
+                daysLeft={daysLeft}
+                isEstimate={hasEstimatedDates}
+              />
+            }
           />
         ),
       )}

@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
 import { PERMISSION_NAMES } from '../../dev/fakes/fakePermissionService';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { US_REGION } from '../../test-utils/factories';
@@ -20,7 +21,13 @@ async function renderPermissionStep(): Promise<RenderedApp> {
   return app;
 }
 
+function setFontScale(fontScale) {
+  Dimensions.set({ window: { ...Dimensions.get('window'), fontScale } });
+}
+
 describe('OnboardingScreen', () => {
+  beforeEach(() => setFontScale(1));
+
   it('should open My Kitchen when every permission is skipped', async () => {
     await renderPermissionStep();
 
@@ -48,6 +55,16 @@ describe('OnboardingScreen', () => {
     expect(
       screen.getByText(/A gallon of milk/, { includeHiddenElements: true }),
     ).toBeOnTheScreen();
+  });
+
+  it('should omit the illustration at a font scale of 2', async () => {
+    setFontScale(2);
+
+    await renderFirstLaunch();
+
+    expect(
+      screen.queryByText('Stillgood', { includeHiddenElements: true }),
+    ).toBeNull();
   });
 
   it('should return to the previous step when Back is pressed', async () => {

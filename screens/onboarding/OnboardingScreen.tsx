@@ -8,6 +8,8 @@ import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type { RootScreenProps } from '../../navigation/types';
 import { selectAccount } from '../../store/device/deviceSelectors';
 import { updatePreferences } from '../../store/device/deviceThunks';
@@ -50,15 +52,21 @@ function StepIndicator({ stepIndex }: StepIndicatorProps): ReactElement {
 function StepContent({
   step: { title, message, Illustration, Controls },
 }: StepContentProps): ReactElement {
+  const isCompactLayout = useIsCompactLayout();
+  const hasLargeText = useHasLargeText();
   return (
     <View className="w-full max-w-[420px] gap-6 self-center">
-      {Illustration && (
+      {Illustration && !hasLargeText && (
         <View aria-hidden>
           <Illustration />
         </View>
       )}
       <View className="items-center gap-2">
-        <Typography role="heading" variant="title" className="text-center">
+        <Typography
+          role="heading"
+          variant={isCompactLayout ? 'titleSmall' : 'title'}
+          className="text-center"
+        >
           {title}
         </Typography>
         <Typography

@@ -22,7 +22,7 @@ export default function PermissionList(): ReactElement {
           name="camera"
           icon={ScanBarcode}
           title="Camera"
-          purpose="Read receipts, barcodes and dates"
+          purpose="Scan receipts and packs"
         />
         <PermissionRow
           name="microphone"

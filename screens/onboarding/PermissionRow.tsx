@@ -56,7 +56,7 @@ export default function PermissionRow({
       title={title}
       subtitle={purpose}
       leading={!isCompactLayout && <IconCircle icon={icon} />}
-      trailing={<PermissionAction name={name} title={title} />}
+      action={<PermissionAction name={name} title={title} />}
     />
   );
 }

@@ -14,14 +14,14 @@ export default function ReminderIllustration(): ReactElement {
   const { formatTime } = useAppSelector(selectFormatters);
   const { weight } = getExampleAmounts(useAppSelector(selectRegion));
   const foods: ExampleFood[] = [
-    { emoji: '🍓', name: 'Berries', amountText: '1 pack', daysLeft: 0 },
     { emoji: '🍗', name: 'Chicken', amountText: weight, daysLeft: 2 },
+    { emoji: '🍓', name: 'Strawberries', amountText: '1 pack', daysLeft: 3 },
     {
       emoji: '🍞',
       name: 'Bread',
       amountText: '1 loaf',
       location: 'pantry',
-      daysLeft: 4,
+      daysLeft: 5,
     },
   ];
 

@@ -49,6 +49,13 @@ const CLOCK_OPTIONS = [
   { value: 24, label: '24-hour' },
 ];
 
+function sortSelectedFirst(
+  options: SheetOption<string>[],
+  selectedValue: string,
+): SheetOption<string>[] {
+  return sortBy(options, ({ value }) => value !== selectedValue);
+}
+
 export default function RegionScreen(): ReactElement {
   const dispatch = useAppDispatch();
   const region = useAppSelector(selectRegion);
@@ -76,7 +83,7 @@ export default function RegionScreen(): ReactElement {
             icon={Globe}
             title="Country"
             searchLabel="Search countries"
-            options={COUNTRY_OPTIONS}
+            options={sortSelectedFirst(COUNTRY_OPTIONS, region.countryCode)}
             value={region.countryCode}
             valueLabel={getCountryName(region.countryCode)}
             onSelect={countryCode =>
@@ -106,7 +113,7 @@ export default function RegionScreen(): ReactElement {
             icon={Banknote}
             title="Currency"
             searchLabel="Search currencies"
-            options={CURRENCY_OPTIONS}
+            options={sortSelectedFirst(CURRENCY_OPTIONS, region.currency)}
             value={region.currency}
             valueLabel={region.currency}
             onSelect={currency => saveOverrides({ ...overrides, currency })}

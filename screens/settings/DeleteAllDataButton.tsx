@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import DestructiveActionButton from '../../components/sheets/DestructiveActionButton';
+import ConfirmedActionButton from '../../components/sheets/ConfirmedActionButton';
 import QueuedEditsWarning from '../../components/sync/QueuedEditsWarning';
 import Banner from '../../components/ui/Banner';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
@@ -16,7 +16,7 @@ export default function DeleteAllDataButton(): ReactElement {
     : 'this device';
 
   return (
-    <DestructiveActionButton
+    <ConfirmedActionButton
       label="Delete all data"
       title="Delete all data?"
       message={`Your own items and shopping lists are deleted from ${scope}. Drafts, remembered products, reminders and settings are cleared, and you’re signed out. This can’t be undone.`}
@@ -30,6 +30,6 @@ export default function DeleteAllDataButton(): ReactElement {
           message="Your account and your shared household’s items and lists stay on the server."
         />
       )}
-    </DestructiveActionButton>
+    </ConfirmedActionButton>
   );
 }

@@ -1,9 +1,12 @@
+import clsx from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Button from '../../components/ui/Button';
+import ProgressBar from '../../components/ui/ProgressBar';
 import Typography from '../../components/ui/Typography';
 import { FREE_LIMITS } from '../../domain/records/freeLimits';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { selectIsOwner } from '../../store/device/deviceSelectors';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 
@@ -18,15 +21,13 @@ export default function FreePlanCard({
   const activeItemCount = useAppSelector(
     state => selectActiveItems(state).length,
   );
-  const usedPercent = Math.min(
-    100,
-    (100 * activeItemCount) / FREE_LIMITS.items,
-  );
+  const isStacked = useHasLargeText();
+  const rowClassName = clsx('gap-3', !isStacked && 'flex-row items-center');
 
   return (
     <View className="gap-3 rounded-card bg-surfaceInverse p-4">
-      <View className="flex-row items-center gap-3">
-        <View className="flex-1 gap-0.5">
+      <View className={rowClassName}>
+        <View className={clsx('gap-0.5', !isStacked && 'flex-1')}>
           <Typography variant="heading" color="onInverse">
             Stillgood Pro
           </Typography>
@@ -38,17 +39,15 @@ export default function FreePlanCard({
           label={isOwner ? 'See plans' : 'Details'}
           variant="inverse"
           size="compact"
-          className="max-w-[50%]"
           onPress={onOpenPaywall}
         />
       </View>
-      <View className="flex-row items-center gap-3">
-        <View className="h-1.5 flex-1 rounded-full bg-onInverse/20">
-          <View
-            className="h-1.5 rounded-full bg-onInverse"
-            style={{ width: `${usedPercent}%` }}
-          />
-        </View>
+      <View className={rowClassName}>
+        <ProgressBar
+          fraction={activeItemCount / FREE_LIMITS.items}
+          tone="inverse"
+          className={clsx(!isStacked && 'flex-1')}
+        />
         <Typography
           variant="captionStrong"
           color="onInverse"

@@ -66,10 +66,10 @@ export default function ImportRow(): ReactElement {
       {failureMessage !== null && (
         <Sheet
           title="Nothing was imported"
+          footer={<Button label="OK" onPress={() => setFailureMessage(null)} />}
           onClose={() => setFailureMessage(null)}
         >
           <Banner tone="danger" message={failureMessage} />
-          <Button label="OK" onPress={() => setFailureMessage(null)} />
         </Sheet>
       )}
     </>

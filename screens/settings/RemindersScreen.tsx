@@ -9,6 +9,7 @@ import { View } from 'react-native';
 import OptionRow from '../../components/forms/OptionRow';
 import SwitchRow from '../../components/forms/SwitchRow';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
+import NotificationPermissionBanner from '../../components/reminders/NotificationPermissionBanner';
 import DatePickerSheet from '../../components/sheets/DatePickerSheet';
 import type { SheetOption } from '../../components/sheets/OptionSheet';
 import Footnote from '../../components/ui/Footnote';
@@ -22,7 +23,6 @@ import {
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { formatCount } from '../../utils/formatCount';
-import NotificationPermissionBanner from './NotificationPermissionBanner';
 import { useReminderSettings } from './useReminderSettings';
 import WeeklyCheckInRow from './WeeklyCheckInRow';
 

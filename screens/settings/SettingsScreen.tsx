@@ -12,6 +12,7 @@ import Users from 'lucide-react-native/icons/users';
 import { useState, type ReactElement } from 'react';
 import SwitchRow from '../../components/forms/SwitchRow';
 import TabScreenLayout from '../../components/layout/TabScreenLayout';
+import NotificationPermissionBanner from '../../components/reminders/NotificationPermissionBanner';
 import { describeSyncStatus } from '../../components/sync/describeSyncStatus';
 import Button from '../../components/ui/Button';
 import ListRow from '../../components/ui/ListRow';
@@ -19,6 +20,7 @@ import RowGroup from '../../components/ui/RowGroup';
 import { getCountryShortName } from '../../domain/region/countries';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useIsWideLayout } from '../../hooks/useIsWideLayout';
 import type {
   SettingsDetailName,
@@ -41,7 +43,6 @@ import { selectLocationOptions } from '../../store/items/locationSelectors';
 import { selectOtherMembers } from '../../store/membership/householdSelectors';
 import { selectSyncStatus } from '../../store/sync/syncSelectors';
 import FreePlanCard from './FreePlanCard';
-import NotificationPermissionBanner from './NotificationPermissionBanner';
 import ThemeRow from './ThemeRow';
 import WeeklyCheckInRow from './WeeklyCheckInRow';
 
@@ -133,6 +134,7 @@ function FamilyGroup({ getLinkProps }: GroupProps): ReactElement {
           icon={UserRound}
           title="Account"
           subtitle={account.email}
+          maxSubtitleLineCount={1}
           {...getLinkProps('Account')}
         />
       ) : (
@@ -180,9 +182,11 @@ export default function SettingsScreen({
   const isPro = useAppSelector(selectIsPro);
   const account = useAppSelector(selectAccount);
   const isWideLayout = useIsWideLayout();
+  const hasLargeText = useHasLargeText();
   const [selectedName, setSelectedName] =
     useState<SettingsDetailName>('Locations');
   const hasDetail = selectedName !== 'Account' || account !== null;
+  const isBannerInDetail = isWideLayout && selectedName === 'Reminders';
 
   function getLinkProps(detailName: SettingsDetailName): LinkProps {
     return isWideLayout
@@ -204,7 +208,7 @@ export default function SettingsScreen({
         isPro && (
           <Button
             label="Pro plan"
-            icon={CircleCheck}
+            icon={hasLargeText ? undefined : CircleCheck}
             variant="tonal"
             size="compact"
             className="max-w-[50%]"
@@ -218,7 +222,7 @@ export default function SettingsScreen({
       {!isPro && <FreePlanCard onOpenPaywall={openPaywall} />}
       <KitchenGroup getLinkProps={getLinkProps} />
       <RemindersGroup getLinkProps={getLinkProps} />
-      <NotificationPermissionBanner />
+      {!isBannerInDetail && <NotificationPermissionBanner />}
       <FamilyGroup getLinkProps={getLinkProps} />
       <DataGroup getLinkProps={getLinkProps} />
       <RowGroup title="About">

@@ -3,9 +3,10 @@ import { useAsyncAction } from '../../hooks/useAsyncAction';
 import Button from '../ui/Button';
 import ConfirmSheet from './ConfirmSheet';
 
-interface DestructiveActionButtonProps {
+interface ConfirmedActionButtonProps {
   label: string;
-  variant?: 'outline' | 'dangerOutline';
+  /** The outline variants are for destructive actions, whose confirm button is red. */
+  variant?: 'primary' | 'outline' | 'dangerOutline';
   title: string;
   message: string;
   confirmLabel: string;
@@ -15,13 +16,13 @@ interface DestructiveActionButtonProps {
 }
 
 /** A button that runs `onConfirm` after a confirmation sheet. */
-export default function DestructiveActionButton({
+export default function ConfirmedActionButton({
   label,
   variant = 'dangerOutline',
   onConfirm,
   children,
   ...sheetProps
-}: DestructiveActionButtonProps): ReactElement {
+}: ConfirmedActionButtonProps): ReactElement {
   const [isConfirming, setIsConfirming] = useState(false);
   const [confirmAction, isPending] = useAsyncAction(async () => {
     await onConfirm();
@@ -38,7 +39,7 @@ export default function DestructiveActionButton({
       {isConfirming && (
         <ConfirmSheet
           {...sheetProps}
-          isDestructive
+          isDestructive={variant !== 'primary'}
           isPending={isPending}
           onConfirm={confirmAction}
           onClose={() => setIsConfirming(false)}

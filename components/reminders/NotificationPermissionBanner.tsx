@@ -9,13 +9,22 @@ import { selectNotificationPermission } from '../../store/app/appSlice';
 import { selectReminderSettings } from '../../store/device/deviceSelectors';
 import { enableNotifications } from '../../store/reminders/reminderThunks';
 
+interface NotificationPermissionBannerProps {
+  /** Adds a close button. */
+  onDismiss?: () => void;
+  className?: string;
+}
+
 /** Renders while a reminder is enabled and notifications are not permitted. */
-export default function NotificationPermissionBanner(): ReactElement | null {
+export default function NotificationPermissionBanner(
+  props: NotificationPermissionBannerProps,
+): ReactElement | null {
   const dispatch = useAppDispatch();
   const settings = useAppSelector(selectReminderSettings);
   const permission = useAppSelector(selectNotificationPermission);
-  const [allowNotifications] = useAsyncAction(() =>
-    dispatch(enableNotifications()),
+  const [allowNotifications] = useAsyncAction(
+    () => dispatch(enableNotifications()),
+    'Notifications couldn’t be turned on. Try your phone’s Settings.',
   );
 
   if (!isAnyReminderEnabled(settings) || !isPermissionDenied(permission)) {
@@ -23,9 +32,10 @@ export default function NotificationPermissionBanner(): ReactElement | null {
   }
   return (
     <Banner
+      {...props}
       tone="warning"
       icon={BellOff}
-      message="Reminders can’t reach you while notifications are off."
+      message="Notifications are off, so we can’t remind you before food expires."
       action={{ label: 'Turn on notifications', onPress: allowNotifications }}
     />
   );
