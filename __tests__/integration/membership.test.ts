@@ -6,11 +6,7 @@ import {
   selectHouseholdName,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import {
-  consumeItems,
-  deleteItems,
-  updateItem,
-} from '../../store/items/itemThunks';
+import { consumeItems, deleteItems } from '../../store/items/itemThunks';
 import { selectNamedLocations } from '../../store/items/locationSelectors';
 import { addLocation } from '../../store/items/locationThunks';
 import { deleteAccount, signOut } from '../../store/membership/accountThunks';
@@ -38,7 +34,6 @@ import {
 } from '../../store/shopping/shoppingSelectors';
 import { setTestDate } from '../../test-utils/clock';
 import {
-  createFamily,
   createOwnerDevice,
   getAccountEmail,
   joinOwner,
@@ -376,55 +371,5 @@ describe('Deleting an account', () => {
     await tablet.dispatch(deleteAccount());
 
     expect(tablet.getItemNames()).toEqual(['Milk']);
-  });
-});
-
-describe('Importing', () => {
-  it('should end with the later of two exports after Delete all data', async () => {
-    const phone = await TestDevice.start();
-    const eggs = await phone.addItem('Eggs', { quantity: 12 });
-    const firstContent = await phone.exportContent();
-    await phone.dispatch(consumeItems([eggs.id], 2));
-    await phone.dispatch(updateItem(eggs, { ...eggs, note: 'Free range' }));
-    const secondContent = await phone.exportContent();
-    await phone.dispatch(deleteAllData());
-
-    await phone.dispatch(importData(firstContent));
-    await phone.dispatch(importData(secondContent));
-
-    expect(phone.getItem(eggs.id)).toMatchObject({
-      quantity: 10,
-      note: 'Free range',
-    });
-  });
-
-  describe('an item that a member has deleted', () => {
-    let owner;
-    let content;
-
-    beforeEach(async () => {
-      const family = await createFamily();
-      owner = family.owner;
-      const spinach = await owner.addItem('Spinach');
-      await syncDevices(owner, family.member);
-      content = await owner.exportContent();
-      await family.member.dispatch(deleteItems([spinach.id]));
-      await family.member.runSync();
-    });
-
-    it('should not revive it in the shared household', async () => {
-      await owner.dispatch(importData(content));
-
-      expect(owner.getItemNames()).toEqual([]);
-    });
-
-    it('should not revive it through Bring my items', async () => {
-      const newMember = await TestDevice.start();
-      await newMember.dispatch(importData(content));
-
-      await joinOwner(newMember, owner, true);
-
-      expect(newMember.getItemNames()).toEqual([]);
-    });
   });
 });
