@@ -15,6 +15,7 @@ import { startApp } from '../../store/startup/startApp';
 import { setTestClock } from '../../test-utils/clock';
 import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';
+import { expectSameRecords } from '../../test-utils/expectSameRecords';
 import { TestDevice } from '../../test-utils/testDevice';
 
 // Release 1.0.0 wrote every file in release1/. They are never regenerated.
@@ -24,16 +25,6 @@ function readFixture(fileName) {
 
 function readJsonFixture(fileName) {
   return JSON.parse(readFixture(fileName).toString());
-}
-
-/** A later release may add fields, but no record or value may differ. */
-function expectSameRecords(records, expectedRecords) {
-  expect(records).toMatchObject(expectedRecords);
-  for (const [name, entitiesById] of Object.entries(expectedRecords)) {
-    expect(Object.keys(records[name]).sort()).toEqual(
-      Object.keys(entitiesById).sort(),
-    );
-  }
 }
 
 beforeEach(() => setTestClock('2027-01-09T12:00'));
