@@ -9,7 +9,10 @@ import {
   TEST_ACCOUNT,
 } from '../../test-utils/factories';
 import { setIsForeground } from '../app/appSlice';
-import { selectAccount } from '../device/deviceSelectors';
+import {
+  selectAccount,
+  selectSharedHousehold,
+} from '../device/deviceSelectors';
 import { syncNow } from '../membership/refreshHouseholds';
 
 const SHARED_COPY = createTestSharedCopy('member');
@@ -106,4 +109,38 @@ describe('Sync scheduling', () => {
       expect(selectAccount(store.getState())).toEqual(TEST_ACCOUNT);
     },
   );
+});
+
+describe('Clock offset', () => {
+  const HOUR_MS = 3_600_000;
+
+  /** Returns a reply that the app, suspended meanwhile, handles an hour after the server sent it. */
+  async function createLateReply() {
+    const reply = createEmptyPullReply(SHARED_COPY);
+    jest.setSystemTime(Date.now() + HOUR_MS);
+    return reply;
+  }
+
+  function getClockOffsetMs(store) {
+    return selectSharedHousehold(store.getState()).clockOffsetMs;
+  }
+
+  it('should not change when a wait reply is handled late', async () => {
+    const { store, waitSpy } = await startInForeground();
+    waitSpy.mockImplementationOnce(createLateReply);
+
+    await jest.advanceTimersByTimeAsync(WAIT_TIMEOUT_MS);
+    await waitForListeners();
+
+    expect(getClockOffsetMs(store)).toBe(0);
+  });
+
+  it('should not change when a pull reply is handled late', async () => {
+    const { store, pullSpy } = await startInForeground();
+    pullSpy.mockImplementationOnce(createLateReply);
+
+    await store.dispatch(syncNow());
+
+    expect(getClockOffsetMs(store)).toBe(0);
+  });
 });

@@ -1,12 +1,15 @@
 import { getActiveHouseholdId } from '../../domain/device/membership';
 import { hasApiErrorCode } from '../../services/api/apiError';
-import type { PullReply } from '../../shared/api/sync';
 import { parseRemoteRecords } from '../parseRemoteRecords';
 import { Replica } from '../replica';
 import type { SyncHost } from '../syncHost';
 import { getRetryDelayMs, SyncLoop, type ServerLock } from '../syncLoop';
 import { requireSharedHouseholdId } from './accountGuards';
-import { ServerTransport, type HouseholdDetails } from './serverTransport';
+import {
+  ServerTransport,
+  type HouseholdDetails,
+  type TimedPage,
+} from './serverTransport';
 
 const MAX_WAIT_RETRY_DELAY_MS = 30_000;
 
@@ -140,16 +143,19 @@ export class ServerSync extends SyncLoop<'server'> {
         since: String(cursor),
         epoch: epoch ?? '',
       };
+      const requestedAtMs = Date.now();
       const page = await this.host.apiClient.waitForRecords(query, signal);
       if (page.hasMore || page.epoch !== epoch || page.cursor < cursor) {
         return;
       }
-      await this.runAfterSync(() => this.receivePage(replica, page));
+      await this.runAfterSync(() =>
+        this.receivePage(replica, { ...page, requestedAtMs }),
+      );
       this.waitFailureCount = 0;
     }
   }
 
-  private async receivePage(replica: Replica, page: PullReply): Promise<void> {
+  private async receivePage(replica: Replica, page: TimedPage): Promise<void> {
     // The copy may have closed, or a pull may have started another epoch, while the page was in transit.
     if (
       !this.canReceiveLiveUpdates(replica.householdId) ||

@@ -15,15 +15,16 @@ import { SyncError } from '../syncError';
 import type { SyncHost } from '../syncHost';
 import type { ServerLock } from '../syncLoop';
 import { BatchSize, takePushBatch } from './batchSize';
+import { estimateClockOffsetMs, type ReplyTimes } from './clockOffset';
 
 export type HouseholdDetails = Omit<SharedHouseholdCopy, keyof Account>;
+
+export type TimedPage = PullReply & ReplyTimes;
 
 /** `current`: nothing is left to pull. `conflict`: some records need a pull and a merge first. */
 type PushOutcome = 'current' | 'pullNeeded' | 'conflict';
 
 const MAX_ROUND_COUNT = 5;
-// Above the request timeout, so that latency is never mistaken for a wrong clock.
-const CLOCK_TOLERANCE_MS = 15_000;
 
 /** The requests of one sync. Every step is idempotent. */
 export class ServerTransport {
@@ -92,14 +93,14 @@ export class ServerTransport {
   /** Stores the household details of a last page, if its household is the open one. */
   async receiveDetails(
     replica: Replica,
-    { household, members, isOwnerPro, serverTime }: PullReply,
+    page: TimedPage,
   ): Promise<HouseholdDetails> {
+    const { household, members, isOwnerPro, serverTime } = page;
     const storedCopy = this.host.getDeviceState().membership.sharedHousehold;
-    const measuredOffsetMs = Date.parse(serverTime) - Date.now();
-    const clockOffsetMs =
-      [0, storedCopy?.clockOffsetMs ?? 0].find(
-        offsetMs => Math.abs(offsetMs - measuredOffsetMs) < CLOCK_TOLERANCE_MS,
-      ) ?? measuredOffsetMs;
+    const clockOffsetMs = estimateClockOffsetMs(
+      page,
+      storedCopy?.clockOffsetMs ?? 0,
+    );
     const details = { household, members, isOwnerPro, clockOffsetMs };
     if (storedCopy?.household.id === household.id) {
       const sharedHousehold = { ...storedCopy, ...details };
@@ -111,29 +112,31 @@ export class ServerTransport {
     return details;
   }
 
-  private requestPage(
+  private async requestPage(
     { signal }: ServerLock,
     { householdId }: Replica,
     cursor: number,
-  ): Promise<PullReply> {
+  ): Promise<TimedPage> {
     const query = {
       householdId,
       since: String(cursor),
       limit: String(this.pullSize.recordCount),
     };
-    return this.pullSize.observeRequest(
+    const requestedAtMs = Date.now();
+    const page = await this.pullSize.observeRequest(
       this.host.apiClient.pullRecords(query, signal),
     );
+    return { ...page, requestedAtMs };
   }
 
   private async pullRecords(
     lock: ServerLock,
     replica: Replica,
   ): Promise<HouseholdDetails> {
-    let prefetchedPage: Promise<PullReply> | undefined;
+    let prefetchedPage: Promise<TimedPage> | undefined;
     while (true) {
       const { cursor, epoch } = await replica.getPosition();
-      const page: PullReply = await (prefetchedPage ??
+      const page: TimedPage = await (prefetchedPage ??
         this.requestPage(lock, replica, cursor));
       prefetchedPage = undefined;
       // After the first pull, either means that the server's database was restored from a backup.
