@@ -1,4 +1,5 @@
 import isEqual from 'lodash/isEqual';
+import without from 'lodash/without';
 import { copyRecord, type CopyMode } from '../domain/records/copyRecord';
 import { mergeRecords } from '../domain/records/mergeRecords';
 import type { EditOrigin } from '../domain/records/recordEdit';
@@ -89,13 +90,21 @@ export async function copyRecordsToHousehold(
   return changes.map(change => change.after);
 }
 
-/** Merges the versions that a transport delivered, and returns the versions that it stored. */
+interface RemoteWriteResult {
+  /** The versions that it stored. */
+  records: SyncRecord[];
+  /** The stored or delivered versions that another version replaced. */
+  replacedRecords: SyncRecord[];
+}
+
+/** Merges the versions that a transport delivered. */
 export async function writeRemoteRecords(
   transaction: SqlTransaction,
   householdId: string,
   remoteRecords: SyncRecord[],
   installationId: string,
-): Promise<SyncRecord[]> {
+): Promise<RemoteWriteResult> {
+  const replacedRecords: SyncRecord[] = [];
   const deliveredRecords: SyncRecord[] = [];
   const mergedRecords: SyncRecord[] = [];
   const changes = await updateRecords(
@@ -106,11 +115,13 @@ export async function writeRemoteRecords(
       if (!storedRecord) {
         return remoteRecord;
       }
-      const isStored = isEqual(storedRecord, remoteRecord);
-      const record = isStored
-        ? storedRecord
-        : mergeRecords(storedRecord, remoteRecord, installationId);
-      if (isStored || record === remoteRecord) {
+      if (isEqual(storedRecord, remoteRecord)) {
+        deliveredRecords.push(storedRecord);
+        return storedRecord;
+      }
+      const record = mergeRecords(storedRecord, remoteRecord, installationId);
+      replacedRecords.push(...without([storedRecord, remoteRecord], record));
+      if (record === remoteRecord) {
         deliveredRecords.push(record);
       } else if (record !== storedRecord) {
         mergedRecords.push(record);
@@ -121,5 +132,5 @@ export async function writeRemoteRecords(
   await enqueueRecords(transaction, householdId, mergedRecords);
   // The transport already holds these versions, which acknowledges them.
   await dequeueRecords(transaction, householdId, deliveredRecords);
-  return changes.map(change => change.after);
+  return { records: changes.map(change => change.after), replacedRecords };
 }

@@ -10,6 +10,7 @@ import { rootReducer } from './rootReducer';
 import { addSubscriptionListeners } from './subscription/subscriptionThunks';
 import { addSyncListeners, createSyncHost } from './sync/syncListeners';
 import type { AppDispatch, AppStore, RootState, StoreContext } from './types';
+import { addUndoListeners } from './undo/undoListeners';
 
 export function createAppStore(services: AppServices): AppStore {
   const writeLock = new Mutex();
@@ -37,6 +38,7 @@ export function createAppStore(services: AppServices): AppStore {
   addReminderListeners(listenerMiddleware.startListening);
   addSubscriptionListeners(listenerMiddleware.startListening);
   addSyncListeners(listenerMiddleware.startListening);
+  addUndoListeners(listenerMiddleware.startListening);
 
   const store: AppStore = configureStore({
     reducer: rootReducer,

@@ -32,6 +32,8 @@ import type { SyncHost } from './syncHost';
 /** What one transaction changed. */
 export interface ReplicaCommit {
   records?: SyncRecord[];
+  /** The versions that a merge replaced. */
+  replacedRecords?: SyncRecord[];
   /** Every live record of the household, when some may have become hidden. */
   visibleRecords?: SyncRecord[];
   deviceState?: DeviceStateChanges;
@@ -131,14 +133,12 @@ export class Replica {
     const { householdId } = this;
     return this.commitTransaction(async transaction => {
       const { installationId } = this.host.getDeviceState().session;
-      const commit: ReplicaCommit = {
-        records: await writeRemoteRecords(
-          transaction,
-          householdId,
-          records,
-          installationId,
-        ),
-      };
+      const commit: ReplicaCommit = await writeRemoteRecords(
+        transaction,
+        householdId,
+        records,
+        installationId,
+      );
       if (unsupportedRecords.length > 0) {
         await saveUnsupportedRecords(
           transaction,

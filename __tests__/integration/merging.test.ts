@@ -7,6 +7,7 @@ import {
 import {
   consumeItems,
   deleteItems,
+  discardItems,
   updateItem,
 } from '../../store/items/itemThunks';
 import { purgeInactiveItems } from '../../store/items/purgeInactiveItems';
@@ -191,6 +192,40 @@ describe.each(SYNC_TRANSPORTS)(
       await dispatchLater(deviceB, undoLastChange());
 
       await expectItem(item, { quantity: 4, status: 'active' });
+    });
+
+    describe('with an Undo of the later one', () => {
+      let item;
+
+      beforeEach(async () => {
+        item = await shareItem();
+        await dispatchLater(deviceB, discardItems([item.id]));
+        await dispatchLater(deviceA, consumeItems([item.id]));
+      });
+
+      it('should keep the earlier edit when it syncs after the Undo', async () => {
+        await reconnectDevices(deviceA, deviceC);
+
+        await dispatchLater(deviceA, undoLastChange());
+
+        await expectItem(item, { status: 'discarded' });
+      });
+
+      it('should keep the earlier edit when the undoing device has merged it', async () => {
+        await reconnectDevices(deviceB, deviceA);
+
+        await dispatchLater(deviceA, undoLastChange());
+
+        await expectItem(item, { status: 'discarded' });
+      });
+
+      it('should keep the earlier edit when its own device has merged it', async () => {
+        await reconnectDevices(deviceA, deviceB);
+
+        await dispatchLater(deviceA, undoLastChange());
+
+        await expectItem(item, { status: 'discarded' });
+      });
     });
 
     it('should not revive an item by merging edits from before its deletion', async () => {

@@ -1,12 +1,24 @@
 import isEqual from 'lodash/isEqual';
+import keyBy from 'lodash/keyBy';
 import type { SyncRecord } from '../../shared/records/syncRecord';
 import { addMillisecond, getLaterDate } from '../../utils/dates';
-import { buildLiveRecord, getEditedAt, readEditState } from './editState';
-import { mergeEditStates, mergeRecords } from './mergeRecords';
+import {
+  buildLiveRecord,
+  buildTombstone,
+  readEditState,
+  readLastEdit,
+  type EditState,
+} from './editState';
+import { createEditVersion, mergeEditVersions } from './editVersion';
+import {
+  formatHistoryKey,
+  mergeEditStates,
+  mergeRecords,
+} from './mergeRecords';
 import { createRecordStamp, type EditOrigin } from './recordEdit';
 
 /**
- * How a record from another household or an export meets a deletion:
+ * How a record from another household or an export merges with a deletion:
  * - `share`: a tombstone on either side stops the copy, unless the record was created after it. The stored `editedAt` is kept.
  * - `import`: a record that is absent or deleted is added as a new edit.
  * - `keep`: a live record survives every deletion before `origin.editedAtMs`, and a tombstone every copy before it.
@@ -16,13 +28,13 @@ export type CopyMode = 'share' | 'import' | 'keep' | 'merge';
 
 function raiseEditedAt(record: SyncRecord, origin: EditOrigin): SyncRecord {
   const state = readEditState(record);
-  const editedAt = getLaterDate(
-    state.editedAt,
-    new Date(origin.editedAtMs).toISOString(),
+  const lastEdit = mergeEditVersions(
+    state.lastEdit,
+    createEditVersion(new Date(origin.editedAtMs).toISOString()),
   );
   return buildLiveRecord(
     record,
-    { ...state, editedAt },
+    { ...state, lastEdit },
     createRecordStamp(record, origin),
   );
 }
@@ -33,19 +45,31 @@ function raiseDeletedAt(
   storedRecord: SyncRecord,
   origin: EditOrigin,
 ): SyncRecord {
-  const { values, groupVersions, editedAt } = readEditState(storedRecord);
-  const deletedAt = getEditedAt(tombstone);
+  const { values, groupVersions, lastEdit } = readEditState(storedRecord);
+  const deletedAt = readLastEdit(tombstone).instant;
   const hasLaterChange = [
-    ...Object.values(groupVersions),
+    ...Object.values(groupVersions).map(version => version.instant),
     ...(values.uses ?? []).map(use => use.occurredAt),
   ].some(instant => instant > deletedAt);
   const isRaisedByCopy =
     !hasLaterChange &&
-    editedAt > deletedAt &&
-    Date.parse(editedAt) <= origin.editedAtMs;
+    lastEdit.instant > deletedAt &&
+    Date.parse(lastEdit.instant) <= origin.editedAtMs;
   return isRaisedByCopy
-    ? { ...tombstone, deletedAt: editedAt, isPrivateOnly: true }
+    ? { ...buildTombstone(tombstone, lastEdit), isPrivateOnly: true }
     : tombstone;
+}
+
+/** A copy attributes private history to whoever copies it, so an entry that is already shared keeps its `memberId`. */
+function preserveAttribution(
+  state: EditState,
+  storedState: EditState,
+): EditState {
+  const storedEntries = keyBy(storedState.values.history, formatHistoryKey);
+  const history = state.values.history?.map(
+    entry => storedEntries[formatHistoryKey(entry)] ?? entry,
+  );
+  return { ...state, values: { ...state.values, history } };
 }
 
 function mergeIntoSharedRecord(
@@ -67,9 +91,9 @@ function mergeIntoSharedRecord(
     ...mergeEditStates(
       record.type,
       storedState,
-      readEditState(record, storedRecord),
+      preserveAttribution(readEditState(record, storedRecord), storedState),
     ),
-    editedAt: storedState.editedAt,
+    lastEdit: storedState.lastEdit,
   };
   const updatedAt = addMillisecond(
     getLaterDate(storedRecord.updatedAt, record.updatedAt),

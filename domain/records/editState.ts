@@ -1,14 +1,17 @@
 import isEmpty from 'lodash/isEmpty';
 import isEqual from 'lodash/isEqual';
 import mapValues from 'lodash/mapValues';
+import pickBy from 'lodash/pickBy';
 import type { ItemData } from '../../shared/records/item';
 import {
   RECORD_SCHEMA_VERSION,
+  type EditVersion,
   type RecordKey,
   type RecordType,
   type SyncRecord,
 } from '../../shared/records/syncRecord';
 import { filterFields } from '../../utils/filterFields';
+import { createEditVersion, getCompatibleInstant } from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses } from './itemUses';
 import { upgradeRecord } from './upgradeRecord';
@@ -19,11 +22,11 @@ export type RecordValues = Record<string, unknown>;
 export interface EditState {
   /** The record's data. An item's quantity and status are as a user last set them, before its uses. */
   values: RecordValues & Partial<Pick<ItemData, 'history' | 'uses'>>;
-  /** The instant of each field group's last edit; empty for a group that never had a value. */
-  groupVersions: Record<string, string>;
+  /** The last edit of each field group. Its instant is empty for a group that never had a value. */
+  groupVersions: Record<string, EditVersion>;
   baseVersion: string;
-  /** The instant of the last edit by a user. */
-  editedAt: string;
+  /** The last edit by a user. */
+  lastEdit: EditVersion;
 }
 
 export type RecordStamp = Pick<SyncRecord, 'updatedAt' | 'installationId'>;
@@ -32,8 +35,8 @@ function isDefined(value: unknown): boolean {
   return value !== undefined;
 }
 
-/** Returns the version of each group that has not been edited since `baseVersion`. */
-export function getBaseGroupVersions(
+/** Returns the instant that each group has until it is edited. */
+export function getBaseGroupInstants(
   type: RecordType,
   values: RecordValues,
   baseVersion: string,
@@ -48,7 +51,7 @@ export function getBaseGroupVersions(
 /** Removes undefined values and the uses that a recount has superseded, so that equal states compare equal. */
 export function normalizeEditState(state: EditState): EditState {
   const uses = state.values.uses?.filter(
-    use => use.occurredAt > state.groupVersions.amount,
+    use => use.occurredAt > state.groupVersions.amount.instant,
   );
   return {
     ...state,
@@ -64,13 +67,34 @@ export function readEditState(
   otherVersion?: SyncRecord,
 ): EditState {
   const { data, versions } = upgradeRecord(record, otherVersion);
-  const { baseVersion, editedAt } = versions;
+  const { baseVersion } = versions;
   const values = { ...data, ...versions.editedValues };
-  const groupVersions = {
-    ...getBaseGroupVersions(record.type, values, baseVersion),
+  const instants: Record<string, string> = {
+    ...getBaseGroupInstants(record.type, values, baseVersion),
     ...versions.groups,
+    editedAt: versions.editedAt,
   };
-  return normalizeEditState({ values, groupVersions, baseVersion, editedAt });
+  const { editedAt: lastEdit, ...groupVersions } = {
+    ...mapValues(instants, createEditVersion),
+    ...versions.reverts,
+  };
+  return normalizeEditState({ values, groupVersions, baseVersion, lastEdit });
+}
+
+/** Returns the last edit of a live record, or the deletion of a tombstone. */
+export function readLastEdit(record: SyncRecord): EditVersion {
+  const { deletedAt, revert } = record;
+  if (deletedAt === undefined) {
+    return readEditState(record).lastEdit;
+  }
+  // Release 2.0.0 can raise deletedAt and leave revert out of date.
+  return revert?.revertedInstants.at(-1) === deletedAt
+    ? revert
+    : createEditVersion(deletedAt);
+}
+
+export function hasRevertedEdit({ versions, revert }: SyncRecord): boolean {
+  return versions?.reverts !== undefined || revert !== undefined;
 }
 
 /** Returns the entries of `values` that differ from `defaults`, or undefined when there is none. */
@@ -87,23 +111,29 @@ function pickDifferences(
 
 /** Returns the live record with `state`, preserving the unknown fields of `previousRecord`. */
 export function buildLiveRecord(
-  previousRecord: RecordKey & Pick<SyncRecord, 'deletedAt' | 'isPurged'>,
+  previousRecord: RecordKey &
+    Pick<SyncRecord, 'deletedAt' | 'isPurged' | 'revert'>,
   state: EditState,
   stamp: RecordStamp,
 ): SyncRecord {
-  const { deletedAt, isPurged, ...envelope } = previousRecord;
+  const { deletedAt, isPurged, revert, ...envelope } = previousRecord;
   const { type } = envelope;
-  const { values, groupVersions, baseVersion, editedAt } =
+  const { values, groupVersions, baseVersion, lastEdit } =
     normalizeEditState(state);
   const data = type === 'item' ? applyUses(values as ItemData) : values;
+  const reverts = pickBy(
+    { ...groupVersions, editedAt: lastEdit },
+    version => version.revertedInstants.length > 0,
+  );
   const versions = {
     writtenAt: stamp.updatedAt,
-    editedAt,
+    editedAt: getCompatibleInstant(lastEdit),
     baseVersion,
     groups: pickDifferences(
-      groupVersions,
-      getBaseGroupVersions(type, values, baseVersion),
+      mapValues(groupVersions, getCompatibleInstant),
+      getBaseGroupInstants(type, values, baseVersion),
     ),
+    reverts: isEmpty(reverts) ? undefined : reverts,
     editedValues: pickDifferences(values, data),
   };
   return {
@@ -115,6 +145,19 @@ export function buildLiveRecord(
   } as SyncRecord;
 }
 
+/** Returns `tombstone` with `lastEdit` as its deletion. For release 2.0.0, `deletedAt` also covers every reverted edit. */
+export function buildTombstone(
+  tombstone: SyncRecord,
+  lastEdit: EditVersion,
+): SyncRecord {
+  const { revert, ...envelope } = tombstone;
+  const revertedInstant = lastEdit.revertedInstants.at(-1);
+  return revertedInstant
+    ? { ...envelope, deletedAt: revertedInstant, revert: lastEdit }
+    : { ...envelope, deletedAt: lastEdit.instant };
+}
+
+/** Returns the instant of the last edit or deletion, including one that Undo has reverted. */
 export function getEditedAt(record: SyncRecord): string {
   return record.deletedAt ?? upgradeRecord(record).versions.editedAt;
 }

@@ -1,55 +1,15 @@
 import omit from 'lodash/omit';
-import range from 'lodash/range';
 import { syncRecordSchema } from '../../shared/records/syncRecord';
-import { createTestItem } from '../../test-utils/factories';
-import { addMillisecond } from '../../utils/dates';
 import {
-  consumeItemQuantity,
-  editItem,
-  markItemDiscarded,
-} from '../items/items';
+  changeFields,
+  consumeQuantity,
+  createItemRecord,
+  editRecord,
+  getMinuteInstant,
+} from '../../test-utils/recordVersions';
+import { addMillisecond } from '../../utils/dates';
+import { markItemDiscarded } from '../items/items';
 import { mergeRecords } from './mergeRecords';
-import { createRecordVersion } from './recordEdit';
-
-const START_MS = Date.parse('2027-01-07T11:00:00Z');
-
-function getInstant(minute) {
-  return new Date(START_MS + minute * 60_000).toISOString();
-}
-
-/** Returns the version of `record` that `editItemData` produces at `minute`. */
-function editRecord(record, minute, editItemData) {
-  const context = { memberId: 'user-1', occurredAt: getInstant(minute) };
-  return createRecordVersion(
-    { ...record, data: editItemData(record.data, context) },
-    record,
-    {
-      installationId: `device-${minute}`,
-      editedAtMs: Date.parse(context.occurredAt),
-    },
-  );
-}
-
-function changeFields(record, minute, fields) {
-  return editRecord(record, minute, (item, context) =>
-    editItem(item, fields, context),
-  );
-}
-
-function consumeQuantity(record, minute, quantity) {
-  return editRecord(record, minute, (item, context) =>
-    consumeItemQuantity(item, quantity, context),
-  );
-}
-
-function createItemRecord(fields) {
-  const item = createTestItem({ quantity: 6, ...fields });
-  return createRecordVersion(
-    { type: 'item', id: item.id, data: item },
-    undefined,
-    { installationId: 'device-0', editedAtMs: START_MS },
-  );
-}
 
 describe('mergeRecords', () => {
   const record = createItemRecord();
@@ -67,7 +27,7 @@ describe('mergeRecords', () => {
       'merger',
     );
 
-    expect(mergedRecord.updatedAt).toBe(addMillisecond(getInstant(2)));
+    expect(mergedRecord.updatedAt).toBe(addMillisecond(getMinuteInstant(2)));
   });
 
   it('should take the same value in either order when two edits tie', () => {
@@ -133,7 +93,7 @@ describe('mergeRecords', () => {
     it('should keep the fields that version 1 lacks', () => {
       const version1Record = {
         ...omit(storedRecord, 'schemaVersion', 'versions'),
-        updatedAt: getInstant(2),
+        updatedAt: getMinuteInstant(2),
         data: {
           ...omit(storedRecord.data, 'uses', Object.keys(version2Fields)),
           note: 'Edited',
@@ -148,44 +108,13 @@ describe('mergeRecords', () => {
     it('should accept an edit that sends the pulled versions back', () => {
       const version1Record = {
         ...storedRecord,
-        updatedAt: getInstant(2),
+        updatedAt: getMinuteInstant(2),
         data: { ...storedRecord.data, name: 'Buttermilk', quantity: 3 },
       };
 
       expect(
         mergeRecords(storedRecord, version1Record, 'merger').data,
       ).toMatchObject({ name: 'Buttermilk', quantity: 3 });
-    });
-  });
-});
-
-describe('createRecordVersion', () => {
-  it('should preserve the fields of a later release', () => {
-    const record = createItemRecord();
-    const laterRecord = {
-      ...record,
-      origin: 'watch',
-      data: { ...record.data, colour: 'red' },
-    };
-
-    expect(changeFields(laterRecord, 1, { note: 'Edited' })).toMatchObject({
-      origin: 'watch',
-      data: { colour: 'red' },
-    });
-  });
-
-  describe('after 250 uses', () => {
-    const record = range(1, 251).reduce(
-      (previousRecord, minute) => consumeQuantity(previousRecord, minute, 1),
-      createItemRecord({ quantity: 300 }),
-    );
-
-    it('should store at most 200', () => {
-      expect(record.data.uses).toHaveLength(200);
-    });
-
-    it('should count all of them', () => {
-      expect(record.data.quantity).toBe(50);
     });
   });
 });

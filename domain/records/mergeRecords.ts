@@ -11,19 +11,30 @@ import {
   type RecordType,
   type SyncRecord,
 } from '../../shared/records/syncRecord';
-import { addMillisecond, getLaterDate } from '../../utils/dates';
+import { addMillisecond } from '../../utils/dates';
 import {
   buildLiveRecord,
-  getEditedAt,
+  buildTombstone,
   normalizeEditState,
   readEditState,
+  readLastEdit,
   replaceGroupValues,
   type EditState,
+  type RecordStamp,
 } from './editState';
+import { mergeEditVersions } from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { mergeUses } from './itemUses';
 
-/** A union. Sharing rewrites `memberId`, so it does not distinguish entries. */
+/** Sharing rewrites `memberId`, so it does not distinguish entries. */
+export function formatHistoryKey({
+  occurredAt,
+  action,
+  amount,
+}: HistoryEntry): string {
+  return `${occurredAt} ${action} ${amount?.quantity}`;
+}
+
 function mergeHistories(
   firstEntries: HistoryEntry[],
   secondEntries: HistoryEntry[] = [],
@@ -32,11 +43,7 @@ function mergeHistories(
     [...firstEntries, ...secondEntries],
     ['occurredAt', 'memberId'],
   );
-  return uniqBy(
-    entries,
-    ({ occurredAt, action, amount }) =>
-      `${occurredAt} ${action} ${amount?.quantity}`,
-  ).slice(-MAX_HISTORY_LENGTH);
+  return uniqBy(entries, formatHistoryKey).slice(-MAX_HISTORY_LENGTH);
 }
 
 function serializeGroup({ values }: EditState, fieldNames: string[]): string {
@@ -44,8 +51,8 @@ function serializeGroup({ values }: EditState, fieldNames: string[]): string {
 }
 
 /**
- * Takes the later value of each field group. A derived id is reused, so a field outside
- * every group takes the value of the state that was created later, or else of `newerState`.
+ * Takes the later value of each field group that Undo has not reverted. A derived id is reused, so a field
+ * outside every group takes the value of the state that was created later, or else of `newerState`.
  */
 export function mergeEditStates(
   type: RecordType,
@@ -60,15 +67,23 @@ export function mergeEditStates(
     ...firstCreatedState.values,
     ...lastCreatedState.values,
   };
+  const groupVersions = mapValues(
+    { ...olderState.groupVersions, ...newerState.groupVersions },
+    (version, groupName) =>
+      mergeEditVersions(
+        version,
+        olderState.groupVersions[groupName] ?? version,
+      ),
+  );
   for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
-    const olderVersion = olderState.groupVersions[groupName];
-    const newerVersion = newerState.groupVersions[groupName];
+    const olderInstant = olderState.groupVersions[groupName].instant;
+    const newerInstant = newerState.groupVersions[groupName].instant;
     // On a tie, every device takes the lesser JSON value, which has the earlier of two recomputed estimates.
     const isOlderStateTaken =
-      olderVersion === newerVersion
+      olderInstant === newerInstant
         ? serializeGroup(olderState, fieldNames) <
           serializeGroup(newerState, fieldNames)
-        : olderVersion > newerVersion;
+        : olderInstant === groupVersions[groupName].instant;
     const takenState = isOlderStateTaken ? olderState : newerState;
     values = replaceGroupValues(values, takenState.values, fieldNames);
   }
@@ -81,21 +96,36 @@ export function mergeEditStates(
   }
   return normalizeEditState({
     values,
-    groupVersions: mapValues(
-      { ...olderState.groupVersions, ...newerState.groupVersions },
-      (version, groupName) =>
-        getLaterDate(version, olderState.groupVersions[groupName] ?? ''),
-    ),
+    groupVersions,
     baseVersion: lastCreatedState.baseVersion,
-    editedAt: getLaterDate(newerState.editedAt, olderState.editedAt),
+    lastEdit: mergeEditVersions(newerState.lastEdit, olderState.lastEdit),
   });
 }
 
 /** At least one of the records is a tombstone. A live record survives it only when edited after the deletion. */
-function isSurvivor(record: SyncRecord, otherRecord: SyncRecord): boolean {
-  return record.data || !otherRecord.data
-    ? getEditedAt(record) > getEditedAt(otherRecord)
-    : getEditedAt(record) >= getEditedAt(otherRecord);
+function mergeDeletion(
+  newerRecord: SyncRecord,
+  olderRecord: SyncRecord,
+  stamp: RecordStamp,
+): SyncRecord {
+  const newerEdit = readLastEdit(newerRecord);
+  const olderEdit = readLastEdit(olderRecord);
+  const lastEdit = mergeEditVersions(newerEdit, olderEdit);
+  const isOlderRecordTaken =
+    olderEdit.instant === newerEdit.instant
+      ? newerRecord.data !== undefined
+      : olderEdit.instant === lastEdit.instant;
+  if (!isOlderRecordTaken && isEqual(lastEdit, newerEdit)) {
+    return newerRecord;
+  }
+  const takenRecord = isOlderRecordTaken ? olderRecord : newerRecord;
+  return takenRecord.data
+    ? buildLiveRecord(
+        takenRecord,
+        { ...readEditState(takenRecord), lastEdit },
+        stamp,
+      )
+    : buildTombstone({ ...takenRecord, ...stamp }, lastEdit);
 }
 
 /**
@@ -118,20 +148,15 @@ export function mergeRecords(
     installationId,
   };
 
-  if (newerRecord.data && olderRecord.data) {
-    const mergedState = mergeEditStates(
-      newerRecord.type,
-      readEditState(newerRecord, olderRecord),
-      readEditState(olderRecord, newerRecord),
-    );
-    return isEqual(mergedState, readEditState(newerRecord))
-      ? newerRecord
-      : buildLiveRecord(newerRecord, mergedState, stamp);
+  if (!newerRecord.data || !olderRecord.data) {
+    return mergeDeletion(newerRecord, olderRecord, stamp);
   }
-  if (!isSurvivor(olderRecord, newerRecord)) {
-    return newerRecord;
-  }
-  return olderRecord.data
-    ? buildLiveRecord(olderRecord, readEditState(olderRecord), stamp)
-    : { ...olderRecord, ...stamp };
+  const mergedState = mergeEditStates(
+    newerRecord.type,
+    readEditState(newerRecord, olderRecord),
+    readEditState(olderRecord, newerRecord),
+  );
+  return isEqual(mergedState, readEditState(newerRecord))
+    ? newerRecord
+    : buildLiveRecord(newerRecord, mergedState, stamp);
 }

@@ -14,7 +14,7 @@ import { addMillisecond } from '../../utils/dates';
 import { filterFields } from '../../utils/filterFields';
 import {
   buildLiveRecord,
-  getBaseGroupVersions,
+  getBaseGroupInstants,
   getEditedAt,
   hasSameGroupValues,
   readEditState,
@@ -23,6 +23,7 @@ import {
   type RecordStamp,
   type RecordValues,
 } from './editState';
+import { createEditVersion } from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses, getRemainingQuantity } from './itemUses';
 
@@ -159,7 +160,10 @@ function compactUses(state: EditState): EditState {
   return {
     ...state,
     values: { ...state.values, quantity },
-    groupVersions: { ...state.groupVersions, amount: recountedAt },
+    groupVersions: {
+      ...state.groupVersions,
+      amount: createEditVersion(recountedAt),
+    },
   };
 }
 
@@ -188,14 +192,20 @@ function applyEdit(
   for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
     if (!hasSameGroupValues(previousState.values, values, fieldNames)) {
       // A recomputed estimate must not revert a freeze on another device.
-      groupVersions[groupName] =
+      groupVersions[groupName] = createEditVersion(
         groupName === 'storage' &&
-        isRecomputedExpiry(previousState.values, values)
-          ? addMillisecond(groupVersions.storage)
-          : editedAt;
+          isRecomputedExpiry(previousState.values, values)
+          ? addMillisecond(groupVersions.storage.instant)
+          : editedAt,
+      );
     }
   }
-  return compactUses({ ...previousState, values, groupVersions, editedAt });
+  return compactUses({
+    ...previousState,
+    values,
+    groupVersions,
+    lastEdit: createEditVersion(editedAt),
+  });
 }
 
 /** Validates `edit` and returns it as the version that follows `previousRecord`. */
@@ -227,8 +237,8 @@ export function createRecordVersion(
       : editedAt;
   // A deletion cleared every group, so a value from before it cannot return in a merge.
   const groupVersions = mapValues(
-    getBaseGroupVersions(type, values, baseVersion),
-    version => version || (previousRecord?.deletedAt ?? ''),
+    getBaseGroupInstants(type, values, baseVersion),
+    instant => createEditVersion(instant || (previousRecord?.deletedAt ?? '')),
   );
   return buildLiveRecord(
     { type, id },
@@ -236,7 +246,7 @@ export function createRecordVersion(
       values: { ...values, uses: undefined },
       groupVersions,
       baseVersion,
-      editedAt,
+      lastEdit: createEditVersion(editedAt),
     },
     stamp,
   );

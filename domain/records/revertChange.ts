@@ -1,17 +1,18 @@
 import differenceBy from 'lodash/differenceBy';
 import { MAX_HISTORY_LENGTH, type ItemData } from '../../shared/records/item';
-import type { RecordType, SyncRecord } from '../../shared/records/syncRecord';
-import { addMillisecond } from '../../utils/dates';
+import type { SyncRecord } from '../../shared/records/syncRecord';
 import type { EditContext } from '../items/items';
 import {
   buildLiveRecord,
-  hasSameGroupValues,
+  buildTombstone,
   readEditState,
+  readLastEdit,
   replaceGroupValues,
   type EditState,
 } from './editState';
+import { createEditVersion, revertEditVersion } from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
-import { getRemainingQuantity, mergeUses } from './itemUses';
+import { mergeUses } from './itemUses';
 import {
   createRecordStamp,
   createTombstone,
@@ -24,7 +25,7 @@ export interface RecordChange {
   after: SyncRecord;
 }
 
-/** Sets the uses that the change added to 0, and records the Undo in the history. */
+/** Sets the uses that the change added to 0, restores those that it superseded, and records the Undo in the history. */
 function revertItemUses(
   values: ItemData,
   before: ItemData,
@@ -35,7 +36,7 @@ function revertItemUses(
   return {
     ...values,
     uses: mergeUses(
-      values.uses,
+      mergeUses(before.uses, values.uses),
       addedUses.map(use => ({ ...use, quantity: 0 })),
     ),
     history: [
@@ -45,64 +46,93 @@ function revertItemUses(
   };
 }
 
+/** Restores each field group that the change edited, unless it has been edited since. */
 function revertEdit(
-  type: RecordType,
-  [before, after, current]: EditState[],
+  { before, after }: Record<keyof RecordChange, SyncRecord>,
+  currentRecord: SyncRecord,
   context: EditContext,
 ): EditState {
-  let { values } = current;
-  const groupVersions = { ...current.groupVersions };
-  for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
+  const beforeState = readEditState(before);
+  const afterState = readEditState(after);
+  const currentState = readEditState(currentRecord);
+  let { values } = currentState;
+  const groupVersions = { ...currentState.groupVersions };
+  for (const [groupName, fieldNames] of Object.entries(
+    FIELD_GROUPS[after.type],
+  )) {
+    const previousVersion = beforeState.groupVersions[groupName];
+    const changedAt = afterState.groupVersions[groupName].instant;
     if (
-      before.groupVersions[groupName] !== after.groupVersions[groupName] &&
-      hasSameGroupValues(current.values, after.values, fieldNames)
+      previousVersion.instant !== changedAt &&
+      groupVersions[groupName].instant === changedAt
     ) {
-      values = replaceGroupValues(values, before.values, fieldNames);
-      // Supersedes only the reverted value, and not a later edit that this device has yet to receive.
-      groupVersions[groupName] = addMillisecond(groupVersions[groupName]);
+      values = replaceGroupValues(values, beforeState.values, fieldNames);
+      groupVersions[groupName] = revertEditVersion(
+        previousVersion,
+        groupVersions[groupName],
+      );
     }
   }
-  if (type === 'item') {
+  if (after.type === 'item') {
     values = revertItemUses(
       values as ItemData,
-      before.values as ItemData,
-      after.values as ItemData,
+      beforeState.values as ItemData,
+      afterState.values as ItemData,
       context,
     );
-    if (groupVersions.amount !== current.groupVersions.amount) {
-      // A reverted recount is a new recount, net of the uses before and after it.
-      values.quantity = getRemainingQuantity({
-        ...(values as ItemData),
-        uses: mergeUses(before.values.uses, values.uses),
-      });
-      groupVersions.amount = context.occurredAt;
-    }
   }
-  return { ...current, values, groupVersions, editedAt: context.occurredAt };
+  return { ...currentState, values, groupVersions };
 }
 
-/** Returns the version of `currentRecord` without `change`. Edits made since then are preserved. */
-export function revertChange(
+/** True when the record has been deleted or created again since the change. */
+function isChangeSuperseded(
   { before, after }: RecordChange,
+  currentRecord: SyncRecord,
+): boolean {
+  if (!after.data || !currentRecord.data) {
+    return after.deletedAt !== currentRecord.deletedAt;
+  }
+  return (
+    !before?.data &&
+    readEditState(after).baseVersion !==
+      readEditState(currentRecord).baseVersion
+  );
+}
+
+/**
+ * Returns the version of `currentRecord` without `change`. It restores the instants from before `change` too,
+ * so it supersedes no other edit, whether or not this device has received it.
+ */
+export function revertChange(
+  change: RecordChange,
   currentRecord: SyncRecord,
   origin: EditOrigin,
   memberId: string,
 ): SyncRecord {
-  const stamp = createRecordStamp(currentRecord, origin);
-  const isSuperseded =
-    (after.data === undefined) !== (currentRecord.data === undefined);
-  if (isSuperseded) {
+  if (isChangeSuperseded(change, currentRecord)) {
     return currentRecord;
   }
+  const { before, after } = change;
+  const stamp = createRecordStamp(currentRecord, origin);
+  const previousEdit = before ? readLastEdit(before) : createEditVersion('');
+  const currentEdit = readLastEdit(currentRecord);
+  const isEditedSince = currentEdit.instant !== readLastEdit(after).instant;
+  const lastEdit = isEditedSince
+    ? currentEdit
+    : revertEditVersion(previousEdit, currentEdit);
+
   if (!before?.data) {
-    return createTombstone(currentRecord, stamp);
+    const tombstone = createTombstone(currentRecord, stamp);
+    return isEditedSince ? tombstone : buildTombstone(tombstone, lastEdit);
   }
-  const state = after.data
-    ? revertEdit(
-        before.type,
-        [before, after, currentRecord].map(record => readEditState(record)),
-        { memberId, occurredAt: stamp.updatedAt },
-      )
-    : { ...readEditState(before), editedAt: stamp.updatedAt };
-  return buildLiveRecord(after.data ? currentRecord : before, state, stamp);
+  if (!after.data) {
+    return buildLiveRecord(
+      before,
+      { ...readEditState(before), lastEdit },
+      stamp,
+    );
+  }
+  const context = { memberId, occurredAt: stamp.updatedAt };
+  const state = revertEdit({ before, after }, currentRecord, context);
+  return buildLiveRecord(currentRecord, { ...state, lastEdit }, stamp);
 }

@@ -12,12 +12,22 @@ import { shoppingEntryDataSchema, shoppingListDataSchema } from './shopping';
 
 export const RECORD_SCHEMA_VERSION = 2;
 
+/** The last edit that is in effect, for one field group or for a whole record. */
+const editVersionSchema = createOpenSchema({
+  /** Empty before the first edit. */
+  instant: instantSchema.or(z.literal('')),
+  /** The later edits that Undo has reverted, oldest first. */
+  revertedInstants: z.array(instantSchema),
+});
+
 /** When each part of a live record was edited. docs/sync.md describes the fields. */
 const versionsSchema = createOpenSchema({
   writtenAt: instantSchema,
   editedAt: instantSchema,
   baseVersion: instantSchema,
   groups: z.record(createTextSchema(40), instantSchema).optional(),
+  /** Replaces `editedAt`, or the instant of a group, after an Undo. */
+  reverts: z.record(createTextSchema(40), editVersionSchema).optional(),
   editedValues: createOpenSchema({
     quantity: itemDataSchema.shape.quantity.optional(),
     status: itemDataSchema.shape.status.optional(),
@@ -42,7 +52,7 @@ export const RECORD_DATA_SCHEMAS = {
   shoppingList: shoppingListDataSchema,
   shoppingEntry: shoppingEntryDataSchema,
   location: locationDataSchema,
-  /** The name of the private household. The server stores a shared household's name itself. */
+  /** The name of the private household. In a shared one, whose name the server stores, it dates the last rename. */
   household: createOpenSchema({ name: householdNameSchema }),
 };
 
@@ -53,6 +63,8 @@ const supportedEnvelopeSchema = recordEnvelopeSchema.extend({
   isPurged: z.literal(true).optional(),
   /** Marks a tombstone that must not delete the record in a shared household. */
   isPrivateOnly: z.literal(true).optional(),
+  /** Replaces the `deletedAt` of a tombstone after an Undo. */
+  revert: editVersionSchema.optional(),
 });
 
 /** One version of a record that this release can read. A tombstone has no `data`. */
@@ -84,6 +96,7 @@ export const syncRecordSchema = z
     'a record must have exactly one of data and deletedAt',
   );
 
+export type EditVersion = z.infer<typeof editVersionSchema>;
 export type RecordEnvelope = z.infer<typeof recordEnvelopeSchema>;
 export type SyncRecord = z.infer<typeof syncRecordSchema>;
 export type RecordType = SyncRecord['type'];

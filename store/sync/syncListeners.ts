@@ -31,6 +31,7 @@ import type {
   RootState,
   StartAppListening,
 } from '../types';
+import { addReplacedRecords } from '../undo/undoSlice';
 import { selectActiveTransportName } from './syncSelectors';
 import {
   setQueueSummary,
@@ -53,7 +54,13 @@ export function createSyncHost(
     isForeground: () => selectIsForeground(getState()),
     onCommit: (
       householdId,
-      { deviceState, records = [], visibleRecords, queueSummary },
+      {
+        deviceState,
+        records = [],
+        replacedRecords = [],
+        visibleRecords,
+        queueSummary,
+      },
     ) => {
       const { dispatch } = getStore();
       if (deviceState) {
@@ -61,6 +68,9 @@ export function createSyncHost(
       }
       if (householdId !== selectActiveHouseholdId(getState())) {
         return;
+      }
+      if (replacedRecords.length > 0) {
+        dispatch(addReplacedRecords(replacedRecords));
       }
       if (visibleRecords) {
         dispatch(replaceRecords(visibleRecords));
