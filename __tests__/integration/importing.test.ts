@@ -1,3 +1,4 @@
+import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
 import { deleteAllData } from '../../store/data/deleteAllData';
 import { importData } from '../../store/data/importData';
 import {
@@ -5,7 +6,11 @@ import {
   deleteItems,
   updateItem,
 } from '../../store/items/itemThunks';
-import { createFamily, joinOwner } from '../../test-utils/householdSetup';
+import {
+  createFamily,
+  createOwnerDevice,
+  joinOwner,
+} from '../../test-utils/householdSetup';
 import { syncDevices, TestDevice } from '../../test-utils/testDevice';
 
 describe('Importing', () => {
@@ -25,6 +30,20 @@ describe('Importing', () => {
       quantity: 10,
       note: 'Free range',
     });
+  });
+
+  it('should attribute shared history to the user after Delete all data', async () => {
+    const owner = await createOwnerDevice();
+    const { id } = await owner.addItem('Eggs', { quantity: 12 });
+    await owner.dispatch(consumeItems([id], 2));
+    const content = await owner.exportContent();
+    await owner.dispatch(deleteAllData());
+
+    await owner.dispatch(importData(content));
+
+    expect(owner.getItem(id).history).toMatchObject([
+      { memberId: PRIVATE_MEMBER_ID },
+    ]);
   });
 
   describe('an item that a member has deleted', () => {

@@ -1,9 +1,10 @@
 import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
+import { PRIVATE_MEMBER_ID } from '../../domain/membership/household';
 import {
   selectIsPro,
   selectSharedHousehold,
 } from '../../store/device/deviceSelectors';
-import { deleteItems } from '../../store/items/itemThunks';
+import { consumeItems, deleteItems } from '../../store/items/itemThunks';
 import { shareHousehold } from '../../store/membership/enterHousehold';
 import { selectHouseholdOffer } from '../../store/membership/householdSelectors';
 import { leaveHousehold } from '../../store/membership/householdThunks';
@@ -122,6 +123,18 @@ describe('Stop sharing', () => {
     await owner.dispatch(stopSharing());
 
     expect(owner.getItemNames()).toEqual(['Bread']);
+  });
+
+  it('should attribute the history of the owner to the private member', async () => {
+    const owner = await createOwnerDevice();
+    const { id } = await owner.addItem('Milk');
+    await owner.dispatch(consumeItems([id]));
+
+    await owner.dispatch(stopSharing());
+
+    expect(owner.getItem(id).history).toMatchObject([
+      { memberId: PRIVATE_MEMBER_ID },
+    ]);
   });
 
   it('should succeed when another request deletes the household first', async () => {

@@ -2,6 +2,7 @@ import { loadLiveRecords } from '../../database/recordRepository';
 import { copyRecordsToHousehold } from '../../database/recordWriter';
 import { loadSyncPosition } from '../../database/syncCursorRepository';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
+import { attributeRetainedRecord } from '../../domain/records/attribution';
 import { hasApiErrorCode } from '../../services/api/apiError';
 import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
 import type { ServerLock } from '../../sync/syncLoop';
@@ -39,11 +40,14 @@ export function deleteOwnedHousehold(
       runStoreTransaction(async (transaction, state) => {
         const origin = createEditOrigin(state);
         await retainOwnerRecords(transaction, household, origin);
+        const records = await loadLiveRecords(transaction, householdId);
         // Restores the records whose private tombstone is later than origin, because of clock skew.
         await copyRecordsToHousehold(
           transaction,
           PRIVATE_HOUSEHOLD_ID,
-          await loadLiveRecords(transaction, householdId),
+          records.map(record =>
+            attributeRetainedRecord(record, household.ownerId),
+          ),
           'import',
           origin,
         );
