@@ -36,7 +36,7 @@ export function listRetainedRecords(
   );
 }
 
-/** False for the private household's name, which belongs to that household alone. */
+/** False for a household's name, which belongs to that household alone. */
 export function isTransferableRecord({ type }: RecordKey): boolean {
   return type !== 'household';
 }

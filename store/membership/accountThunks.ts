@@ -25,7 +25,7 @@ export function signIn(email: string, code: string): AppThunk {
     await dispatch(
       runWithServerLock(lock => startSession(lock, account, token)),
     );
-    // The code is spent, so a failed restore must not fail the sign-in.
+    // The code is valid only once, so a failed restore must not fail the sign-in.
     await dispatch(restorePurchases()).catch(error =>
       logger.logError('restorePurchases', error),
     );

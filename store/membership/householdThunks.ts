@@ -24,23 +24,25 @@ function updateSharedCopy(
   });
 }
 
+export function renameSharedHousehold(name: string): AppThunk {
+  return runWithServerLock(() => async (dispatch, getState, { apiClient }) => {
+    const household = await apiClient.renameHousehold(
+      requireSharedHouseholdId(getState().device),
+      name,
+    );
+    await dispatch(updateSharedCopy(() => ({ household })));
+  });
+}
+
 export function renameHousehold(name: string): AppThunk {
-  return (dispatch, getState, { apiClient }) => {
-    if (!selectSharedHousehold(getState())) {
-      return dispatch(
-        commitChanges(() => ({
-          households: [{ id: PRIVATE_HOUSEHOLD_ID, name }],
-        })),
-      );
+  return async (dispatch, getState) => {
+    if (selectSharedHousehold(getState())) {
+      await dispatch(renameSharedHousehold(name));
     }
-    return dispatch(
-      runWithServerLock(() => async () => {
-        const household = await apiClient.renameHousehold(
-          requireSharedHouseholdId(getState().device),
-          name,
-        );
-        await dispatch(updateSharedCopy(() => ({ household })));
-      }),
+    await dispatch(
+      commitChanges(() => ({
+        households: [{ id: PRIVATE_HOUSEHOLD_ID, name }],
+      })),
     );
   };
 }

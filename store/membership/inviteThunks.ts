@@ -1,10 +1,13 @@
+import { suggestSharedName } from '../../domain/membership/householdName';
 import { parseInviteToken } from '../../domain/membership/inviteLink';
 import type { InviteReply, OpenInvite } from '../../shared/api/households';
 import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
+import { selectSharedHousehold } from '../device/deviceSelectors';
 import { mergeDeviceState } from '../device/deviceSlice';
 import { updateDeviceState } from '../device/deviceThunks';
 import { startApp } from '../startup/startApp';
 import type { AppThunk } from '../types';
+import { renameSharedHousehold } from './householdThunks';
 
 /** Persists the token so that it survives a restart. After a failed write, it is kept in memory. */
 export function setPendingInviteToken(
@@ -33,8 +36,15 @@ export function receiveInviteLink(url: string): AppThunk {
 }
 
 export function inviteMember(): AppThunk<Promise<InviteReply>> {
-  return async (_dispatch, getState, { apiClient }) =>
-    apiClient.createInvite(requireSharedHouseholdId(getState().device));
+  return async (dispatch, getState, { apiClient }) => {
+    const householdId = requireSharedHouseholdId(getState().device);
+    const copy = selectSharedHousehold(getState());
+    const name = copy && suggestSharedName(copy);
+    if (name) {
+      await dispatch(renameSharedHousehold(name));
+    }
+    return apiClient.createInvite(householdId);
+  };
 }
 
 export function fetchOpenInvites(): AppThunk<Promise<OpenInvite[]>> {

@@ -27,6 +27,7 @@ import { replaceRecords } from '../records/recordsSlice';
 import { runStoreTransaction } from '../runStoreTransaction';
 import { showNotice } from '../snackbar/snackbarSlice';
 import type { AppThunk, RootState } from '../types';
+import { copyPrivateName } from './copyPrivateName';
 import {
   copyPrivateDeletions,
   copyPrivateRecords,
@@ -73,9 +74,15 @@ export function openSharedCopy(
       return;
     }
     const details = await syncEngine.server.syncReplica(lock, household.id);
+    const account = requireAccount(getState().device);
+    const isOwner = household.ownerId === account.userId;
+    if (isOwner && shouldCopyPrivateRecords) {
+      details.household = await dispatch(
+        copyPrivateName(lock, details.household),
+      );
+    }
     await dispatch(
       runStoreTransaction(async (transaction, state) => {
-        const account = requireAccount(state.device);
         const offeredRecords =
           shouldCopyPrivateRecords === undefined
             ? await loadUnsharedRecords(transaction, household.id)
@@ -87,7 +94,7 @@ export function openSharedCopy(
             household.id,
             offeredRecords,
           );
-          if (household.ownerId === account.userId) {
+          if (isOwner) {
             await copyPrivateDeletions(transaction, state, household.id);
           }
         }
