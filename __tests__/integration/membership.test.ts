@@ -71,7 +71,7 @@ describe('Signing out of account sync', () => {
     await phone.dispatch(signOut());
   });
 
-  it('should keep the current kitchen', () => {
+  it('should keep the current items', () => {
     expect(phone.getItemNames()).toEqual(['Rice']);
   });
 
@@ -352,7 +352,7 @@ describe('Deleting an account', () => {
     tablet = await TestDevice.start();
   });
 
-  it('should leave its other device with the food as a private kitchen', async () => {
+  it('should leave its other device with the items in its private household', async () => {
     await signInDevice(tablet, getAccountEmail(phone));
 
     await phone.dispatch(deleteAccount());
@@ -362,7 +362,7 @@ describe('Deleting an account', () => {
     expect(tablet.getItemNames()).toEqual(['Milk']);
   });
 
-  it('should keep the food on a device that never opened the household', async () => {
+  it('should keep the items on a device that never opened the household', async () => {
     tablet.fetch = (url, init) =>
       (url.includes('/sync/') ? fetchWithoutReply : fetch)(url, init);
     await signInDevice(tablet, getAccountEmail(phone));

@@ -3,6 +3,7 @@ import noop from 'lodash/noop';
 import { createFakeICloudAccount } from '../../dev/fakes/fakeICloudSyncService';
 import { ApiError } from '../../services/api/apiError';
 import { selectActiveHouseholdId } from '../../store/device/deviceSelectors';
+import { consumeItems } from '../../store/items/itemThunks';
 import { countUnsharedRecords } from '../../store/membership/privateRecords';
 import { stopSharing } from '../../store/membership/stopSharing';
 import { commitChanges } from '../../store/records/commitChanges';
@@ -159,6 +160,21 @@ describe('Sync through the server', () => {
     expect(member.getItemNames()).toEqual(['Second version']);
   });
 
+  it('should send a bulk action on 200 items as one push', async () => {
+    const items = createTestItems(200);
+    await owner.dispatch(commitChanges(() => ({ items })));
+    await owner.runSync();
+    const fetchSpy = jest.spyOn(owner, 'fetch');
+
+    await owner.dispatch(consumeItems(items.map(item => item.id)));
+    await owner.runSync();
+
+    const batchSizes = fetchSpy.mock.calls
+      .filter(([url]) => url.endsWith('/sync/push'))
+      .map(([, { body }]) => JSON.parse(body).records.length);
+    expect(batchSizes).toEqual([200]);
+  });
+
   it('should sync more records than one batch or page holds', async () => {
     await owner.dispatch(
       commitChanges(() => ({ items: createTestItems(1100) })),
@@ -243,10 +259,11 @@ describe('Sync through the server', () => {
     setTestDate('2040-01-01T12:00Z');
     await member.runSync();
 
-    await member.addItem('Milk');
+    const { id } = await member.addItem('Milk');
     jest.useRealTimers();
 
-    const [{ updatedAt }] = await member.getStoredRecords();
+    const records = await member.getStoredRecords();
+    const { updatedAt } = records.find(record => record.id === id);
     expect(Math.abs(Date.parse(updatedAt) - Date.now())).toBeLessThan(
       3_600_000,
     );

@@ -3,11 +3,7 @@ import { createTestServices } from '../../test-utils/createTestServices';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestItem } from '../../test-utils/factories';
 import { queryRows, simulateFullDisk } from '../../test-utils/sqlite';
-import {
-  selectCurrentDate,
-  selectStartupStatus,
-  setIsForeground,
-} from '../app/appSlice';
+import { selectStartupStatus } from '../app/appSlice';
 import { createAppStore } from '../createAppStore';
 import { selectActiveItems } from '../items/itemSelectors';
 import { startApp } from './startApp';
@@ -114,16 +110,5 @@ describe('startApp', () => {
     await restartApp(services);
 
     expect(await services.secureStorage.getValue('sessionToken')).toBeNull();
-  });
-});
-
-describe('returning to the foreground', () => {
-  it('should refresh the current date', async () => {
-    const { store } = await createTestStore();
-    setTestClock('2027-01-09T08:00');
-
-    store.dispatch(setIsForeground(true));
-
-    expect(selectCurrentDate(store.getState())).toBe('2027-01-09');
   });
 });

@@ -5,10 +5,8 @@ import {
   createFakeICloudAccount,
   getICloudByteCount,
 } from '../../dev/fakes/fakeICloudSyncService';
-import { parseExportFile } from '../../domain/transfer/exportFile';
 import { setIsForeground } from '../../store/app/appSlice';
 import { deleteAllData } from '../../store/data/deleteAllData';
-import { exportData } from '../../store/data/exportData';
 import { importData } from '../../store/data/importData';
 import { selectHouseholdName } from '../../store/device/deviceSelectors';
 import { selectItemById } from '../../store/items/itemSelectors';
@@ -74,9 +72,9 @@ describe('Sync through iCloud', () => {
     ['unreadable', (values, key) => ({ ...values, [key]: 'not base64' })],
   ])(
     'should publish a record again when its key is %s',
-    async (_description, damageKey) => {
+    async (_description, corruptKey) => {
       icloudAccount.setValue(
-        damageKey(icloudAccount.getValue(), listShardKeys(icloudAccount)[0]),
+        corruptKey(icloudAccount.getValue(), listShardKeys(icloudAccount)[0]),
       );
 
       await syncDevices(phone, tablet);
@@ -119,16 +117,22 @@ describe('Sync through iCloud', () => {
     ]);
   });
 
-  it('should take over the keys of an installation that is idle for 90 days', async () => {
-    phone.appProcess.terminate();
-    setTestClock('2027-04-08T11:00');
+  describe('when an installation is idle for 90 days', () => {
+    beforeEach(async () => {
+      phone.appProcess.terminate();
+      setTestClock('2027-04-08T11:00');
+      await tablet.runSync();
+    });
 
-    await tablet.runSync();
+    it('should remove its keys', () => {
+      expect(listShardKeys(icloudAccount, phone)).toEqual([]);
+    });
 
-    expect(listShardKeys(icloudAccount, phone)).toEqual([]);
-    expect((await TestDevice.start(icloudAccount)).getItemNames()).toEqual([
-      'Milk',
-    ]);
+    it('should publish its records again', async () => {
+      expect((await TestDevice.start(icloudAccount)).getItemNames()).toEqual([
+        'Milk',
+      ]);
+    });
   });
 
   it('should drop a tombstone after 365 days', async () => {
@@ -150,10 +154,7 @@ describe('Sync through iCloud', () => {
   });
 
   it('should restore the items on other devices on an import after Delete all data', async () => {
-    await phone.dispatch(exportData());
-    const { content } = parseExportFile(
-      phone.services.shareService.lastSharedFile.getValue().text,
-    );
+    const content = await phone.exportContent();
     await phone.dispatch(deleteAllData());
 
     await phone.dispatch(importData(content));
@@ -195,7 +196,7 @@ describe('Sync through iCloud', () => {
       );
     });
 
-    it('should not blame the storage', () => {
+    it('should report an unexpected error', () => {
       expect(describeSyncStatus(selectSyncStatus(phone.getState())).title).toBe(
         'Something went wrong',
       );
