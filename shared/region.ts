@@ -33,7 +33,7 @@ const US_COUNTRY_CODES = [
   'UM',
   'VI',
 ];
-const MONTH_FIRST_COUNTRY_CODES = [...US_COUNTRY_CODES, 'CA'];
+const AMERICAN_ENGLISH_COUNTRY_CODES = [...US_COUNTRY_CODES, 'CA'];
 const YEAR_FIRST_COUNTRY_CODES = [
   'CN',
   'HU',
@@ -54,15 +54,17 @@ function getCountryCode(locale: string): string {
   return /[-_]([A-Z]{2})\b/.exec(locale)?.[1] ?? '';
 }
 
+/** True where the month precedes the day, and a tin is called a can. */
+export function usesAmericanEnglish(locale: string): boolean {
+  return AMERICAN_ENGLISH_COUNTRY_CODES.includes(getCountryCode(locale));
+}
+
 /** Returns the order of the parts of a numeric date. */
 export function getDateOrder(locale: string): DateOrder {
-  const countryCode = getCountryCode(locale);
-  if (YEAR_FIRST_COUNTRY_CODES.includes(countryCode)) {
+  if (YEAR_FIRST_COUNTRY_CODES.includes(getCountryCode(locale))) {
     return 'yearFirst';
   }
-  return MONTH_FIRST_COUNTRY_CODES.includes(countryCode)
-    ? 'monthFirst'
-    : 'dayFirst';
+  return usesAmericanEnglish(locale) ? 'monthFirst' : 'dayFirst';
 }
 
 /** True where a pint has 473 ml instead of 568 ml. */

@@ -1,9 +1,9 @@
-import moment from 'moment';
 import type { ReactElement } from 'react';
 import { MAX_DAY_PRECISION_DAYS } from '../../domain/expiry/dateOptions';
 import { MAX_EXPIRING_DAYS } from '../../domain/expiry/expiry';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import type { Tone } from '../../theme/tones';
 import { addDays } from '../../utils/dates';
 import { formatDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
@@ -24,24 +24,20 @@ function getDaysLeftTone(daysLeft: number): Tone {
   return daysLeft <= MAX_EXPIRING_DAYS ? 'warning' : 'neutral';
 }
 
-function formatDefaultLabel(daysLeft: number, currentDate: string): string {
-  return daysLeft > MAX_DAY_PRECISION_DAYS && daysLeft !== Infinity
-    ? moment(addDays(currentDate, daysLeft)).format('MMM YYYY')
-    : formatDaysLeft(daysLeft);
-}
-
 export default function DaysLeftBadge({
   daysLeft,
   isEstimate = false,
   label,
 }: DaysLeftBadgeProps): ReactElement {
   const currentDate = useAppSelector(selectCurrentDate);
+  const { formatMonth } = useAppSelector(selectFormatters);
+  const defaultLabel =
+    daysLeft > MAX_DAY_PRECISION_DAYS && daysLeft !== Infinity
+      ? formatMonth(addDays(currentDate, daysLeft))
+      : formatDaysLeft(daysLeft);
   return (
     <Badge
-      label={
-        label ??
-        markEstimate(formatDefaultLabel(daysLeft, currentDate), isEstimate)
-      }
+      label={label ?? markEstimate(defaultLabel, isEstimate)}
       tone={getDaysLeftTone(daysLeft)}
       className="min-w-[70px]"
     />

@@ -65,6 +65,18 @@ describe('createPortionSchema', () => {
     expect(parseTypedPortion(THREE_POUNDS, text).data).toBe(expectedPortion);
   });
 
+  it.each([
+    [1.125, '1.13'],
+    [1.704, '1.7'],
+  ])(
+    'should parse the rounded total of %d kg, "%s", as all',
+    (quantity, text) => {
+      expect(parseTypedPortion({ quantity, unit: 'kg' }, text).data).toBe(
+        'all',
+      );
+    },
+  );
+
   it('should use the pint of the locale', () => {
     const amount = { quantity: 1.893, unit: 'l', displayUnit: 'pint' };
 

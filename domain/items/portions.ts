@@ -12,7 +12,8 @@ import {
 import type { Amount, Item } from '../../shared/records/item';
 import type { StorageAction } from '../expiry/storageActions';
 import { getRequestedQuantity } from '../parsing/usage/usageQuantity';
-import { formatUnitName } from '../region/formatters';
+import { roundDisplayValue } from '../region/displayValues';
+import { formatAmountText } from '../region/formatters';
 import { convertToAmountInput } from './amountInput';
 import { isCountableUnit } from './quantityStep';
 
@@ -111,10 +112,12 @@ export function createPortionSchema(
   amount: Amount,
   locale: string,
 ): z.ZodType<Portion, PortionInput> {
-  const { value: maxValue, unitName } = convertToDisplayAmount(amount, locale);
+  const displayAmount = convertToDisplayAmount(amount, locale);
+  const { unitName } = displayAmount;
+  const totalValues = [displayAmount.value, roundDisplayValue(displayAmount)];
   const valueSchema = quantityTextSchema.refine(
-    value => value <= maxValue,
-    `You only have ${maxValue} ${formatUnitName(unitName, maxValue, locale)}.`,
+    value => value <= Math.max(...totalValues),
+    `You only have ${formatAmountText(amount, locale)}.`,
   );
 
   return portionInputSchema.transform(
@@ -127,7 +130,7 @@ export function createPortionSchema(
         context.addIssue(error.issues[0].message);
         return z.NEVER;
       }
-      if (value === maxValue) {
+      if (value >= Math.min(...totalValues)) {
         return 'all';
       }
       const typedAmount = convertToStoredAmount({ value, unitName }, locale);

@@ -1,6 +1,6 @@
 import moment from 'moment';
 import pluralize from 'pluralize';
-import { convertToDisplayAmount } from '../../shared/amounts/units';
+import { getRegionalUnitName } from '../../shared/amounts/units';
 import type { Amount, Price } from '../../shared/records/item';
 import {
   getDateOrder,
@@ -9,6 +9,12 @@ import {
   type Region,
 } from '../../shared/region';
 import { countDaysBetween, getLocalDate } from '../../utils/dates';
+import {
+  convertToReadableAmount,
+  findFractionText,
+  formatDisplayValue,
+  roundDisplayValue,
+} from './displayValues';
 import { convertToMajorUnits, getCurrencyFormat } from './money';
 
 /** Display text for one region. An instant is read in the local time zone. */
@@ -19,11 +25,13 @@ export interface Formatters {
   formatDate: (date: string | null) => string;
   /** "Thursday 14 January", likewise. */
   formatLongDate: (date: string | null) => string;
+  /** "Mar 2029"; "No date" for null. */
+  formatMonth: (date: string | null) => string;
   /** "Yesterday", "Today", "Tomorrow" or the date. */
   formatRelativeDate: (dateOrInstant: string) => string;
   /** "18:30" or "6:30 PM" for `HH:mm`. */
   formatTime: (time: string) => string;
-  /** "2 litres", "4 pints" or "500 g". */
+  /** "2 litres", "⅞ gallon" or "500 g". The value may be rounded. */
   formatAmount: (amount: Amount) => string;
   /** "£1.65". */
   formatMoney: (price: Pick<Price, 'minorUnits' | 'currency'>) => string;
@@ -46,10 +54,19 @@ export function formatUnitName(
   const noun =
     unitName === 'l' && hasUsVolumes(locale)
       ? 'liter'
-      : (UNIT_NOUNS[unitName] ?? unitName);
+      : (UNIT_NOUNS[unitName] ?? getRegionalUnitName(unitName, locale));
   return value === 1 || UNIT_SYMBOLS.includes(unitName)
     ? noun
     : pluralize.plural(noun);
+}
+
+/** `Formatters.formatAmount`, for a caller that has only a locale. */
+export function formatAmountText(amount: Amount, locale: string): string {
+  const displayAmount = convertToReadableAmount(amount, locale);
+  const value = roundDisplayValue(displayAmount);
+  // A fraction of one takes the singular: "½ tin", but "0.3 tins".
+  const unitCount = findFractionText(displayAmount) ? Math.ceil(value) : value;
+  return `${formatDisplayValue(displayAmount)} ${formatUnitName(displayAmount.unitName, unitCount, locale)}`;
 }
 
 export function createFormatters(
@@ -80,16 +97,15 @@ export function createFormatters(
     formatDate,
     formatShortDate: createDateFormatter('D MMM', 'MMM D'),
     formatLongDate: createDateFormatter('dddd D MMMM', 'dddd, MMMM D'),
+    formatMonth: date =>
+      date === null ? 'No date' : moment(date).format('MMM YYYY'),
     formatRelativeDate: dateOrInstant =>
       RELATIVE_DAY_LABELS[
         countDaysBetween(currentDate, getLocalDate(dateOrInstant))
       ] ?? formatDate(dateOrInstant),
     formatTime: time =>
       region.uses24HourClock ? time : moment(time, 'HH:mm').format('h:mm A'),
-    formatAmount: amount => {
-      const { value, unitName } = convertToDisplayAmount(amount, locale);
-      return `${value} ${formatUnitName(unitName, value, locale)}`;
-    },
+    formatAmount: amount => formatAmountText(amount, locale),
     formatMoney: ({ minorUnits, currency }) =>
       getCurrencyFormat(currency, locale).format(
         convertToMajorUnits(minorUnits, currency),

@@ -6,11 +6,8 @@ import ChoiceControl from '../../components/ui/ChoiceControl';
 import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
 import { getExpiryState } from '../../domain/expiry/expiryState';
 import { LAST_WEEK_DAY_OFFSET } from '../../domain/inventory/urgencyGroups';
-import {
-  hasSeveralPieces,
-  listPortionNames,
-  type Portion,
-} from '../../domain/items/portions';
+import { listPortionNames, type Portion } from '../../domain/items/portions';
+import { isCountableUnit } from '../../domain/items/quantityStep';
 import type { Formatters } from '../../domain/region/formatters';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
@@ -58,7 +55,8 @@ function describeUse(
   if (quantity === item.quantity) {
     return 'Used it all';
   }
-  return hasSeveralPieces(item)
+  return isCountableUnit(item.unit) &&
+    [quantity, item.quantity].every(Number.isInteger)
     ? `Used ${quantity} of ${item.quantity}`
     : `Used ${formatAmount({ ...item, quantity })}`;
 }

@@ -12,13 +12,11 @@ import FoodRow, { type FoodRowDetail } from '../../components/ui/FoodRow';
 import IconButton from '../../components/ui/IconButton';
 import { previewItemChange } from '../../domain/items/itemChange';
 import type { MealEntry } from '../../domain/items/mealDraft';
+import { isCountableUnit } from '../../domain/items/quantityStep';
+import { formatDisplayValue } from '../../domain/region/displayValues';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { convertToDisplayAmount } from '../../shared/amounts/units';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import {
-  selectFormatters,
-  selectLocale,
-} from '../../store/device/regionSelectors';
+import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectLocationsById } from '../../store/items/locationSelectors';
 import { getItemEmoji } from '../../utils/itemEmoji';
 import UnsafeFoodNote from './UnsafeFoodNote';
@@ -35,7 +33,6 @@ function useEntryDetails(entry: MealEntry, quantity: number): FoodRowDetail[] {
   const { formatAmount, formatRelativeDate, formatShortDate } =
     useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
-  const locale = useAppSelector(selectLocale);
   const locationsById = useAppSelector(selectLocationsById);
   const { item, action, actionDate, isIncluded, isQuantityAssumed } = entry;
   if (quantity === 0) {
@@ -46,10 +43,12 @@ function useEntryDetails(entry: MealEntry, quantity: number): FoodRowDetail[] {
 
   const { changedItem } = previewItemChange(item, entry, currentDate);
   const isWholeItem = quantity === item.quantity;
-  const { value } = convertToDisplayAmount({ ...item, quantity }, locale);
+  const partText = isCountableUnit(item.unit)
+    ? formatDisplayValue({ value: quantity, unitName: item.unit })
+    : formatAmount({ ...item, quantity });
   const amountText = isWholeItem
     ? formatAmount(item)
-    : `${value} of ${formatAmount(item)}`;
+    : `${partText} of ${formatAmount(item)}`;
   const isStored = action !== 'use' && action !== 'discard';
   const isPartialUse = action === 'use' && !isWholeItem;
   return compact<FoodRowDetail>([

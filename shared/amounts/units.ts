@@ -1,5 +1,5 @@
 import { MAX_QUANTITY, UNITS, type Amount, type Unit } from '../records/item';
-import { hasUsVolumes } from '../region';
+import { hasUsVolumes, usesAmericanEnglish } from '../region';
 import { convertQuantity, roundQuantity } from './quantity';
 
 interface UnitDefinition {
@@ -38,6 +38,12 @@ export const PACKAGE_UNIT_NAMES = [
   'sachet',
   'tube',
 ];
+const AMERICAN_UNIT_NAMES: Partial<Record<string, string>> = {
+  tin: 'can',
+  pot: 'tub',
+  punnet: 'carton',
+  sachet: 'pack',
+};
 export const PIECE_UNIT_NAMES = [
   'portion',
   'loaf',
@@ -74,6 +80,12 @@ function getUnitSize(
   locale: string,
 ): number {
   return usSize !== size && hasUsVolumes(locale) ? usSize : size;
+}
+
+/** Returns the name under which `locale` shows the stored `unitName`: "can" for "tin" in en-US. */
+export function getRegionalUnitName(unitName: string, locale: string): string {
+  const americanName = AMERICAN_UNIT_NAMES[unitName];
+  return americanName && usesAmericanEnglish(locale) ? americanName : unitName;
 }
 
 /** Returns the grams or millilitres in one of `IMPERIAL_UNIT_NAMES`. */
