@@ -1,4 +1,3 @@
-import lowerCase from 'lodash/lowerCase';
 import type { Notice } from '../../store/snackbar/notice';
 import type { SnackbarText } from '../../store/snackbar/snackbarSlice';
 import { formatCount } from '../../utils/formatCount';
@@ -13,8 +12,17 @@ export function describeNotice(notice: Notice): SnackbarText {
   switch (notice.type) {
     case 'changed':
       return {
-        message: `${describeNames(notice.names)} ${lowerCase(notice.action)}`,
+        message: `${describeNames(notice.names)} ${notice.action}`,
       };
+    case 'partlyChanged': {
+      const { parts, action } = notice;
+      return {
+        message:
+          parts.length === 1
+            ? `${parts[0].name}: ${parts[0].amountText} ${action}`
+            : `${formatCount(parts.length, 'item')} partly ${action}`,
+      };
+    }
     case 'addedToList':
       return {
         message: `${describeNames(notice.names)} added to ${notice.listName}`,

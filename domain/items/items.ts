@@ -1,3 +1,4 @@
+import isEqual from 'lodash/isEqual';
 import isObject from 'lodash/isObject';
 import mapValues from 'lodash/mapValues';
 import { subtractQuantity } from '../../shared/amounts/quantity';
@@ -50,7 +51,7 @@ export function getChangedFields(
   editedFields: ItemFields,
 ): Partial<ItemFields> {
   const changedFieldNames = ITEM_FIELD_NAMES.filter(
-    fieldName => originalFields[fieldName] !== editedFields[fieldName],
+    fieldName => !isEqual(originalFields[fieldName], editedFields[fieldName]),
   );
   return Object.fromEntries(
     changedFieldNames.map(fieldName => [fieldName, editedFields[fieldName]]),

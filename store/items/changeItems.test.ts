@@ -3,6 +3,7 @@ import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestItem, createTestItems } from '../../test-utils/factories';
 import { addDays, getLocalDate } from '../../utils/dates';
 import { generateId } from '../../utils/ids';
+import { selectUndoableChange } from '../undo/undoSlice';
 import { undoLastChange } from '../undo/undoThunks';
 import { selectItemById, selectItemsById } from './itemSelectors';
 import {
@@ -127,6 +128,41 @@ describe('changeItems', () => {
       expect(Object.values(selectItemsById(store.getState()))).toMatchObject([
         { id: item.id, quantity: item.quantity },
       ]);
+    });
+  });
+
+  it.each([
+    ['1 tin', TINS, OPEN_ONE],
+    ['250 g', MINCE, { action: 'freeze', portion: 'half' }],
+    [
+      '100 g',
+      { ...MINCE, location: 'freezer' },
+      { action: 'thaw', portion: 100 },
+    ],
+    ['1 pc', YOGURTS, DISCARD_ONE],
+  ])(
+    'should name a part of %s in the notice',
+    async (amountText, item, change) => {
+      const { store, changeItem } = await createStoreWithItem(item);
+
+      await changeItem(change);
+
+      expect(selectUndoableChange(store.getState()).notice).toMatchObject({
+        type: 'partlyChanged',
+        parts: [{ name: item.name, amountText }],
+      });
+    },
+  );
+
+  it('should name no amount in the notice for a whole item', async () => {
+    const { store, changeItem } = await createStoreWithItem(MINCE);
+
+    await changeItem({ action: 'freeze', portion: 500 });
+
+    expect(selectUndoableChange(store.getState()).notice).toEqual({
+      type: 'changed',
+      action: 'frozen',
+      names: [MINCE.name],
     });
   });
 

@@ -19,24 +19,52 @@ import {
   reactivateItem,
   setStatusDate,
 } from '../../domain/items/items';
+import { getPortionQuantity, type Portion } from '../../domain/items/portions';
+import type { Formatters } from '../../domain/region/formatters';
 import type { Item, ItemFields } from '../../shared/records/item';
 import { generateId } from '../../utils/ids';
 import { selectCurrentDate } from '../app/appSlice';
+import { selectFormatters } from '../device/regionSelectors';
 import type { ChangeSet } from '../records/changeSet';
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
-import type { ChangeAction } from '../snackbar/notice';
+import type { ChangeAction, Notice } from '../snackbar/notice';
 import type { AppThunk, RootState } from '../types';
 import { selectItemById } from './itemSelectors';
+
+interface ItemChangeSet extends ChangeSet {
+  action: ChangeAction;
+  /** The part of each item that `action` applies to. Defaults to `all`. */
+  portion?: Portion;
+}
+
+/** `items` are the versions before the change. */
+function createChangeNotice(
+  items: Item[],
+  action: ChangeAction,
+  portion: Portion,
+  { formatAmount }: Formatters,
+): Notice {
+  if (
+    items.every(item => getPortionQuantity(item, portion) === item.quantity)
+  ) {
+    return { type: 'changed', action, names: items.map(item => item.name) };
+  }
+  const parts = items.map(item => ({
+    name: item.name,
+    amountText: formatAmount({
+      ...item,
+      quantity: getPortionQuantity(item, portion),
+    }),
+  }));
+  return { type: 'partlyChanged', action, parts };
+}
 
 /** Skips each item that a repeated tap or another device has already changed. */
 function commitItemChanges(
   itemIds: string[],
   isApplicable: (item: Item, currentDate: string) => boolean,
-  buildChanges: (
-    items: Item[],
-    state: RootState,
-  ) => ChangeSet & { action: ChangeAction },
+  buildChanges: (items: Item[], state: RootState) => ItemChangeSet,
 ): AppThunk {
   return commitChanges(state => {
     const items = itemIds
@@ -45,9 +73,16 @@ function commitItemChanges(
     if (items.length === 0) {
       return {};
     }
-    const { action, ...changes } = buildChanges(items, state);
-    const names = items.map(item => item.name);
-    return { ...changes, undoNotice: { type: 'changed', action, names } };
+    const { action, portion = 'all', ...changes } = buildChanges(items, state);
+    return {
+      ...changes,
+      undoNotice: createChangeNotice(
+        items,
+        action,
+        portion,
+        selectFormatters(state),
+      ),
+    };
   });
 }
 
@@ -62,8 +97,8 @@ export function addItem(fields: ItemFields): AppThunk {
 }
 
 /**
- * Saves only the fields that differ from `originalItem`, the item as the form first showed it,
- * so a change to another field that synced while the form was open is preserved.
+ * Saves only the fields that differ from `originalItem`, the version that the form edited,
+ * so a change to another field that has synced since then is preserved.
  */
 export function updateItem(
   originalItem: Item,
@@ -93,7 +128,7 @@ export function consumeItems(
     );
     const usedItemId = items.length === 1 ? items[0].id : undefined;
     return items.some(isActive)
-      ? { items, action: 'partlyUsed' }
+      ? { items, action: 'used', portion: usedQuantity }
       : { items, action: 'used', usedItemId };
   });
 }
@@ -120,6 +155,7 @@ export function changeItems(itemIds: string[], change: ItemChange): AppThunk {
         ),
       ),
       action: HISTORY_ACTIONS[change.action],
+      portion: change.portion,
     }),
   );
 }

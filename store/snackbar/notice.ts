@@ -1,6 +1,5 @@
 export type ChangeAction =
   | 'used'
-  | 'partlyUsed'
   | 'discarded'
   | 'frozen'
   | 'thawed'
@@ -18,6 +17,11 @@ export type ChangeAction =
 /** An outcome that the store reports. `describeNotice` provides the text. */
 export type Notice =
   | { type: 'changed'; action: ChangeAction; names: string[] }
+  | {
+      type: 'partlyChanged';
+      action: ChangeAction;
+      parts: { name: string; amountText: string }[];
+    }
   | { type: 'addedToList'; names: string[]; listName: string }
   | { type: 'alreadyListed'; names: string[] }
   | { type: 'entryIncreased'; name: string; amountText: string }
