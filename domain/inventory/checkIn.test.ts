@@ -41,7 +41,10 @@ describe('listCheckInChoices', () => {
 
 describe('groupCheckInItems', () => {
   it.each([
-    [{ ...CHICKEN, expirySource: 'suggested' }, 'unsafe'],
+    [CHICKEN, 'useBy'],
+    [{ ...BROCCOLI, expiryKind: 'useBy' }, 'useBy'],
+    [{ ...CHICKEN, expirySource: 'suggested' }, 'highRisk'],
+    [{ ...CHICKEN, expiryKind: 'bestBefore' }, 'highRisk'],
     [BROCCOLI, 'dated'],
     [{ ...BROCCOLI, expirySource: 'suggested' }, 'estimated'],
   ])('should group %j under %s', (fields, expectedKey) => {

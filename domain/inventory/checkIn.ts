@@ -10,7 +10,12 @@ import { groupItems, type ItemGroup } from './inventoryGroups';
 
 export type CheckInChoice = 'used' | 'discarded' | 'stillGood';
 
-const CHECK_IN_GROUP_KEYS = ['unsafe', 'dated', 'estimated'] as const;
+const CHECK_IN_GROUP_KEYS = [
+  'useBy',
+  'highRisk',
+  'dated',
+  'estimated',
+] as const;
 
 export type CheckInGroupKey = (typeof CHECK_IN_GROUP_KEYS)[number];
 
@@ -54,14 +59,18 @@ export function applyCheckInChoice(
   }
 }
 
+/** Unsafe food is in `useBy`, or in `highRisk` when its date is an estimate or a best-before date. */
 export function groupCheckInItems(
   expiredItems: Item[],
   currentDate: string,
 ): ItemGroup<CheckInGroupKey>[] {
   return groupItems(expiredItems, CHECK_IN_GROUP_KEYS, item => {
-    const { isUnsafe, isEstimate } = getExpiryState(item, currentDate);
+    const { isUnsafe, isEstimate, expiryKind } = getExpiryState(
+      item,
+      currentDate,
+    );
     if (isUnsafe) {
-      return 'unsafe';
+      return expiryKind === 'useBy' && !isEstimate ? 'useBy' : 'highRisk';
     }
     return isEstimate ? 'estimated' : 'dated';
   });

@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import ThumbsUp from 'lucide-react-native/icons/thumbs-up';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import Utensils from 'lucide-react-native/icons/utensils';
@@ -58,12 +59,9 @@ function describeExpiry(
     item,
     currentDate,
   );
-  if (isEstimate) {
-    return markEstimate(formatDaysLeft(daysLeft), isEstimate);
-  }
-  return expiryKind === 'useBy'
+  return expiryKind === 'useBy' && !isEstimate
     ? `Use by ${formatShortDate(item.expiresAt)}`
-    : formatDaysLeft(daysLeft);
+    : markEstimate(formatDaysLeft(daysLeft), isEstimate);
 }
 
 function CheckInRow({
@@ -72,6 +70,7 @@ function CheckInRow({
   onSave,
   onRevert,
 }: CheckInRowProps): ReactElement {
+  const navigation = useNavigation();
   const formatters = useAppSelector(selectFormatters);
   const currentDate = useAppSelector(selectCurrentDate);
   const storedItem = useAppSelector(state => selectItemById(state, item.id));
@@ -121,6 +120,12 @@ function CheckInRow({
         )
       }
       className="px-5"
+      // Item Detail replaces an estimate with the date on the pack.
+      onPress={
+        answer || isChangedElsewhere
+          ? undefined
+          : () => navigation.navigate('ItemDetail', { itemId: item.id })
+      }
     />
   );
 }

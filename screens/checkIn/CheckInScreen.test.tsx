@@ -114,6 +114,14 @@ describe('CheckInScreen', () => {
     expect(screen.getByText('Already updated')).toBeOnTheScreen();
   });
 
+  it('should open the details of an unanswered item', async () => {
+    await openCheckIn();
+
+    await pressButton(/^Celery/);
+
+    expect(screen.getByRole('heading', { name: 'Celery' })).toBeOnTheScreen();
+  });
+
   it('should leave a choice unchecked when saving fails', async () => {
     const { services } = await openCheckIn();
     simulateFullDisk(services.database);

@@ -38,7 +38,8 @@ interface CheckInProgressProps {
 }
 
 const HEADINGS: Record<CheckInGroupKey, GroupHeading> = {
-  unsafe: { title: 'Past the use-by date', warning: 'Not safe to keep' },
+  useBy: { title: 'Past the use-by date', warning: 'Not safe to keep' },
+  highRisk: { title: 'High-risk food', warning: 'Not safe to keep' },
   dated: { title: 'Past their date' },
   estimated: { title: 'Past our estimate' },
 };

@@ -134,18 +134,35 @@ describe('CookedScreen', () => {
     expect(screen.getByText('Not in your kitchen: Salmon.')).toBeOnTheScreen();
   });
 
-  it('should mark expired high-risk food as unsafe', async () => {
-    await openCookedScreen([
-      createTestItem({
-        name: 'Chicken',
-        categoryId: 'poultry',
-        expiresAt: '2027-01-06',
-      }),
-    ]);
+  it.each([
+    ['manual', 'Past its date and not safe to eat'],
+    ['suggested', 'Past our estimate and not safe to eat'],
+  ])(
+    'should mark poultry past a %s date as unsafe',
+    async (expirySource, expectedText) => {
+      await openCookedScreen([
+        createTestItem({
+          name: 'Chicken',
+          categoryId: 'poultry',
+          expiresAt: '2027-01-06',
+          expirySource,
+        }),
+      ]);
 
-    expect(
-      screen.getByText('Past its date and not safe to eat'),
-    ).toBeOnTheScreen();
+      expect(screen.getByText(expectedText)).toBeOnTheScreen();
+    },
+  );
+
+  it('should ask before closing during dictation', async () => {
+    const { services } = await openCookedScreen();
+    await pressButton('Say what you used');
+    await runAndFlush(() =>
+      services.speechRecognizer.emitTranscript('used two onions'),
+    );
+
+    await pressButton('Close');
+
+    expect(screen.getByText('Discard your changes?')).toBeOnTheScreen();
   });
 
   it('should ask before closing with a choice made', async () => {

@@ -58,7 +58,10 @@ export default function CookedScreen({
   );
   const canSave = changes.length > 0 || hasLeftovers;
 
-  const discardGuard = useDiscardGuard(canSave || isSentenceTyped);
+  const isSentenceSpoken = dictation.isListening && dictation.transcript !== '';
+  const discardGuard = useDiscardGuard(
+    canSave || isSentenceTyped || isSentenceSpoken,
+  );
   const { submitMeal, isSaving, isOverLimit } = useSaveMeal(() => {
     discardGuard.disableGuard();
     navigation.goBack();

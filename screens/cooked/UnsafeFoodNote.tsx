@@ -17,14 +17,15 @@ export default function UnsafeFoodNote({
   item,
 }: UnsafeFoodNoteProps): ReactElement | null {
   const currentDate = useAppSelector(selectCurrentDate);
-  if (!getExpiryState(item, currentDate).isUnsafe) {
+  const { isUnsafe, isEstimate } = getExpiryState(item, currentDate);
+  if (!isUnsafe) {
     return null;
   }
   return (
     <View className="flex-row items-center gap-1 pb-2 pl-14">
       <Icon icon={TriangleAlert} size={13} color="danger" />
       <Typography variant="captionStrong" color="danger" className="shrink">
-        Past its date and not safe to eat
+        Past {isEstimate ? 'our estimate' : 'its date'} and not safe to eat
       </Typography>
     </View>
   );

@@ -18,8 +18,8 @@ const HEADINGS: Record<IngredientGroupKey | 'meal' | 'results', GroupHeading> =
     urgent: { title: 'Use soon' },
     recent: { title: 'Used lately' },
     other: { title: 'Also at home' },
-    expired: { title: 'Past their date' },
-    unsafe: { title: 'Past the use-by date' },
+    expired: { title: 'Past their best' },
+    unsafe: { title: 'Too old to cook' },
   };
 
 export function buildSearchRows(
