@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type { ItemFields } from '../../shared/records/item';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import DayStrip, { type DayStripProps } from '../forms/DayStrip';
@@ -28,6 +29,11 @@ const SOURCE_PREFIXES = {
   product: 'The pack says ',
   manual: '',
 };
+const COMPACT_SOURCE_PREFIXES = {
+  suggested: 'Around ',
+  product: '',
+  manual: '',
+};
 
 /** A `DayStrip` for an expiry date, below a label and the date in words. */
 export default function ExpiryField({
@@ -40,8 +46,9 @@ export default function ExpiryField({
 }: ExpiryFieldProps): ReactElement {
   const { formatDate } = useAppSelector(selectFormatters);
   const isEstimate = value.expirySource === 'suggested';
-  const prefix =
-    value.expiresAt === null ? '' : SOURCE_PREFIXES[value.expirySource];
+  const prefixes =
+    useIsCompactLayout() && action ? COMPACT_SOURCE_PREFIXES : SOURCE_PREFIXES;
+  const prefix = value.expiresAt === null ? '' : prefixes[value.expirySource];
   const detail = `${prefix}${formatDate(value.expiresAt)}`;
 
   const strip = (
@@ -66,7 +73,8 @@ export default function ExpiryField({
   return (
     <View className="gap-2">
       <View className="flex-row flex-wrap items-center justify-between gap-x-2 gap-y-1">
-        <View className="max-w-full">
+        {/* The fixed basis keeps `action` on one line as `detail` changes, so the strip does not move. */}
+        <View className="grow basis-32">
           <Typography variant="bodyStrong">{label}</Typography>
           <Typography variant="caption" color="textMuted">
             {detail}

@@ -36,6 +36,15 @@ describe('applyFormEdits', () => {
     ).toBe('fridge');
   });
 
+  it('should reclassify a saved item by its last typed name', () => {
+    const savedItem = suggestItemFields({ name: 'Samlon' }, CURRENT_DATE);
+    const edits = appendEdit([{ name: 'Sa' }], { name: 'Salmon' });
+
+    expect(
+      applyFormEdits(savedItem, edits, { ...CONTEXT, savedItem }).categoryId,
+    ).toBe('fish');
+  });
+
   it('should apply the price of a draft to its corrected amount', () => {
     expect(applyFormEdits(EGGS, [{ quantity: 6 }], CONTEXT).price).toEqual({
       ...DOZEN_PRICE,

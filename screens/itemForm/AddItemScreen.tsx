@@ -42,6 +42,26 @@ export default function AddItemScreen({
           onPress={() => navigation.replace('Scan')}
         />
       }
+      shortcuts={
+        isEmpty(initialFields) && (
+          <FieldRow>
+            <Button
+              label="Paste a list"
+              variant="tonal"
+              size="compact"
+              icon={isCompactLayout ? undefined : ClipboardList}
+              onPress={() => navigation.replace('VoiceAdd', { isTyping: true })}
+            />
+            <Button
+              label="Receipt"
+              variant="tonal"
+              size="compact"
+              icon={isCompactLayout ? undefined : ReceiptText}
+              onPress={() => navigation.replace('Scan', { mode: 'receipt' })}
+            />
+          </FieldRow>
+        )
+      }
       onSave={saveItem}
       onSaved={() => navigation.popTo('Tabs', { screen: 'InventoryTab' })}
     >
@@ -50,24 +70,6 @@ export default function AddItemScreen({
           title="Product not found"
           message="Name it, and we’ll remember."
         />
-      )}
-      {isEmpty(initialFields) && (
-        <FieldRow>
-          <Button
-            label="Paste a list"
-            variant="tonal"
-            size="compact"
-            icon={isCompactLayout ? undefined : ClipboardList}
-            onPress={() => navigation.replace('VoiceAdd', { isTyping: true })}
-          />
-          <Button
-            label="Receipt"
-            variant="tonal"
-            size="compact"
-            icon={isCompactLayout ? undefined : ReceiptText}
-            onPress={() => navigation.replace('Scan', { mode: 'receipt' })}
-          />
-        </FieldRow>
       )}
     </ItemForm>
   );

@@ -34,6 +34,8 @@ interface ItemFormProps {
   /** True when `baseFields` is an item of the inventory, and not a new item or a draft. */
   isSavedItem?: boolean;
   headerAction?: ReactNode;
+  /** Other ways to add food. They follow the fields in a compact layout. */
+  shortcuts?: ReactNode;
   /** Rendered above the fields. */
   children?: ReactNode;
   /** Stores the fields. On a rejection the form stays open with its values. */
@@ -63,6 +65,7 @@ export default function ItemForm({
   baseFields,
   isSavedItem = false,
   headerAction,
+  shortcuts,
   children,
   onSave,
   onSaved,
@@ -78,7 +81,7 @@ export default function ItemForm({
   const [areDetailsExpanded, setAreDetailsExpanded] = useState(
     isSavedItem || baseFields.barcode !== undefined,
   );
-  const [isQueryingDate, setIsQueryingDate] = useState(false);
+  const [isConfirmingDate, setIsConfirmingDate] = useState(false);
   const scrollViewRef = useRef<ScrollView>(null);
   const expiryOffsetRef = useRef(0);
   // The screen can still receive a tap during its exit transition.
@@ -89,7 +92,7 @@ export default function ItemForm({
       if (hasSavedRef.current) {
         return;
       }
-      setIsQueryingDate(false);
+      setIsConfirmingDate(false);
       await onSave(confirmedFields);
       hasSavedRef.current = true;
       discardGuard.disableGuard();
@@ -102,7 +105,7 @@ export default function ItemForm({
     if (getDaysLeft(fields.expiresAt, fields.purchasedAt) < 0) {
       scrollViewRef.current?.scrollTo({ y: expiryOffsetRef.current });
     } else if (isExpiryImplausible(fields, savedItem)) {
-      setIsQueryingDate(true);
+      setIsConfirmingDate(true);
     } else {
       saveFields(fields);
     }
@@ -113,6 +116,8 @@ export default function ItemForm({
       setAreDetailsExpanded(true);
     }
   }
+
+  const locationSection = <LocationSection form={form} savedItem={savedItem} />;
 
   return (
     <StackScreenLayout
@@ -141,10 +146,11 @@ export default function ItemForm({
       }
     >
       {children}
+      {!isCompactLayout && shortcuts}
       <NameField form={form} hasSuggestions={!isSavedItem} />
-      {/* In a compact layout the amount follows the expiry field, which then needs no scrolling. */}
+      {/* In a compact layout the expiry field is second, so that it needs no scrolling. */}
       {!isCompactLayout && <AmountSection form={form} />}
-      <LocationSection form={form} savedItem={savedItem} />
+      {!isCompactLayout && locationSection}
       <View
         onLayout={event => {
           expiryOffsetRef.current = event.nativeEvent.layout.y;
@@ -152,6 +158,7 @@ export default function ItemForm({
       >
         <ExpirySection form={form} />
       </View>
+      {isCompactLayout && locationSection}
       {isCompactLayout && <AmountSection form={form} />}
       <View className="-mt-1 gap-1">
         <SummaryLine form={form} />
@@ -162,11 +169,12 @@ export default function ItemForm({
           onToggle={() => setAreDetailsExpanded(!areDetailsExpanded)}
         />
       </View>
-      {isQueryingDate && (
+      {isCompactLayout && shortcuts}
+      {isConfirmingDate && (
         <LateDateSheet
           form={form}
           onSave={saveFields}
-          onClose={() => setIsQueryingDate(false)}
+          onClose={() => setIsConfirmingDate(false)}
         />
       )}
       <DiscardChangesSheet guard={discardGuard} />

@@ -12,7 +12,7 @@ interface LateDateSheetProps extends ItemFormSectionProps {
   onClose: () => void;
 }
 
-/** Queries a date for which `isExpiryImplausible` is true, and offers the estimate in its place. */
+/** Asks the user to confirm a date for which `isExpiryImplausible` is true, and offers the estimate in its place. */
 export default function LateDateSheet({
   form,
   onSave,
