@@ -8,7 +8,7 @@ interface LateDateWarningProps {
   fields: ItemFields;
 }
 
-/** Queries an implausible expiry date inside a sheet, which cannot open a second one. */
+/** Warns about an implausible expiry date inside a sheet, which cannot open a second one. */
 export default function LateDateWarning({
   fields,
 }: LateDateWarningProps): ReactElement | null {

@@ -69,7 +69,7 @@ describe('getExpiryState', () => {
     },
   );
 
-  it('should not call food unsafe on its last day', () => {
+  it('should not mark food unsafe on its last day', () => {
     const fields = createFields({ name: 'Chicken', expiresAt: CURRENT_DATE });
 
     expect(getExpiryState(fields, CURRENT_DATE).isUnsafe).toBe(false);
@@ -103,11 +103,11 @@ describe('isExpiryImplausible', () => {
     [{ name: 'Yogurt', expiresAt: '2027-02-15' }, false],
     [{ name: 'Tinned tuna', expiresAt: '2031-01-01' }, false],
     [{ name: 'Baby formula', expiresAt: '2028-06-01' }, false],
-  ])('should judge %j as %p', (knownFields, expectedResult) => {
+  ])('should return, for %j, %p', (knownFields, expectedResult) => {
     expect(isExpiryImplausible(createFields(knownFields))).toBe(expectedResult);
   });
 
-  it('should not query a saved date again', () => {
+  it('should accept a date that is already saved', () => {
     const savedItem = createFields({
       name: 'Chicken',
       expiresAt: '2027-10-01',
@@ -118,7 +118,7 @@ describe('isExpiryImplausible', () => {
     ).toBe(false);
   });
 
-  it('should query a saved date once the item leaves the freezer', () => {
+  it('should flag a saved date once the item leaves the freezer', () => {
     const savedItem = createFields({
       name: 'Frozen prawns',
       expiresAt: '2027-08-31',

@@ -102,7 +102,7 @@ export function proposeStillGood(
   return { expiresAt: addDays(currentDate, extraDays), expirySource: 'manual' };
 }
 
-/** Returns whether a typed date, or No date, is so late for high-risk food that it must be queried before saving. */
+/** Returns whether a typed date, or No date, is so late for high-risk food that the user must confirm it. */
 export function isExpiryImplausible(
   fields: ItemFields,
   savedItem?: ItemFields,

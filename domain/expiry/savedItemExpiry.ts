@@ -26,12 +26,12 @@ function getOriginalDateAfterFreezing(
 ): ItemFields['originalExpiresAt'] {
   const { frozenAt, expiresAt, originalExpiresAt } = fields;
   // A version 1 record lacks originalExpiresAt, but its date shows whether it had expired when it was frozen.
-  const outlastedEstimate =
+  const isEstimateTooEarly =
     originalExpiresAt === undefined &&
     frozenAt !== undefined &&
     getDaysLeft(expiresAt, frozenAt) >= 0 &&
     getDaysLeft(estimateOriginalExpiryDate(fields), frozenAt) < 0;
-  return outlastedEstimate ? frozenAt : originalExpiresAt;
+  return isEstimateTooEarly ? frozenAt : originalExpiresAt;
 }
 
 /** Returns the date that later estimates start from, and that clearing the event restores. */

@@ -21,7 +21,7 @@ import { getDaysLeft } from './expiry';
 
 type ProductFields = Pick<ItemFields, 'name' | 'categoryId' | 'barcode'>;
 
-// The median of a few purchases ignores one that was reduced to clear.
+// The median of a few purchases ignores an outlier, such as food that was bought on its last day.
 const MAX_SAMPLE_COUNT = 3;
 
 /** Returns the risk of eating an item after its date. A can is low risk only until it is opened. */

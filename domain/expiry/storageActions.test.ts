@@ -5,6 +5,7 @@ import {
   applyStorageAction,
   isStorageActionAvailable,
   proposeStorageAction,
+  shouldSuggestFreezing,
 } from './storageActions';
 
 const CURRENT_DATE = '2027-01-07';
@@ -144,7 +145,7 @@ describe('freezing and thawing', () => {
     },
   );
 
-  it('should not revive food that expired in the freezer', () => {
+  it('should not extend the date of food that expired in the freezer', () => {
     expect(
       applyAction({ ...frozenChicken, expiresAt: '2027-01-06' }, 'thaw')
         .expiresAt,
@@ -191,6 +192,22 @@ describe('isStorageActionAvailable', () => {
 
     expect(isStorageActionAvailable(item, 'freeze', CURRENT_DATE)).toBe(true);
   });
+});
+
+describe('shouldSuggestFreezing', () => {
+  it.each([
+    ['poultry', '2027-01-10', true],
+    ['poultry', '2027-01-11', false],
+    ['poultry', '2027-01-06', false],
+    ['leafy_greens', '2027-01-08', false],
+  ])(
+    'should return, for %s dated %s, %p',
+    (categoryId, expiresAt, expectedResult) => {
+      const item = createTestItem({ categoryId, expiresAt });
+
+      expect(shouldSuggestFreezing(item, CURRENT_DATE)).toBe(expectedResult);
+    },
+  );
 });
 
 describe('applyStorageAction', () => {

@@ -8,7 +8,7 @@ import {
   type EditContext,
 } from '../items/items';
 import type { LocationFields } from '../items/locations';
-import { getDaysLeft } from './expiry';
+import { getDaysLeft, MAX_EXPIRING_DAYS } from './expiry';
 import { getRiskLevel } from './shelfLife';
 import {
   applyStorageEdit,
@@ -70,6 +70,17 @@ export function isStorageActionAvailable(
         item.categoryId !== 'non_food'
       );
   }
+}
+
+/** True for food that expires soon and can be frozen. */
+export function shouldSuggestFreezing(
+  item: ItemFields,
+  currentDate: string,
+): boolean {
+  return (
+    getDaysLeft(item.expiresAt, currentDate) <= MAX_EXPIRING_DAYS &&
+    isStorageActionAvailable(item, 'freeze', currentDate)
+  );
 }
 
 /** Returns the storage fields of `item` after `action`. The user confirms their location and expiry date. */

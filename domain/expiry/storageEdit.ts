@@ -152,7 +152,7 @@ function getExpiryAfterEdit(
     editedFields,
     savedItem ? undefined : purchaseIndex,
   );
-  // A stored estimate, which may be learned or from an earlier release, outlasts edits that do not affect it.
+  // A stored estimate, which may be learned or from an earlier release, is preserved by edits that do not affect it.
   const isSavedEstimateValid =
     savedItem?.expirySource === 'suggested' &&
     savedItem.location === editedFields.location &&

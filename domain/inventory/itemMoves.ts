@@ -7,7 +7,10 @@ import type {
 import type { NamedLocation } from '../../shared/records/location';
 import { getDaysLeft } from '../expiry/expiry';
 import { getRiskLevel } from '../expiry/shelfLife';
-import { isStorageActionAvailable } from '../expiry/storageActions';
+import {
+  isExpiryExtended,
+  isStorageActionAvailable,
+} from '../expiry/storageActions';
 import {
   findTransferQuestion,
   type TransferQuestion,
@@ -69,12 +72,11 @@ function proposeMove(
     savedItem: item,
   });
   const transfer = findTransferQuestion(item, edit, item);
-  const isDateExtended =
-    getDaysLeft(movedFields.expiresAt, currentDate) >
-    getDaysLeft(item.expiresAt, currentDate);
-  // A move is never a correction, so food that thawed outside the fridge does not regain its days.
+  // A move is never a correction, so it cannot extend the date of thawed food.
   const keepsDate =
-    transfer === 'refrozen' || (item.thawedAt !== undefined && isDateExtended);
+    transfer === 'refrozen' ||
+    (item.thawedAt !== undefined &&
+      isExpiryExtended(item, movedFields, currentDate));
   return {
     item,
     movedFields: keepsDate

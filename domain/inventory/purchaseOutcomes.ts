@@ -21,14 +21,14 @@ function getPurchaseId(
   item: Item,
   itemsById: Partial<Record<string, Item>>,
 ): string {
-  const lineageIds = [item.id];
+  const visitedIds = [item.id];
   let parentId = item.splitFromId;
   // An imported file can contain a cycle.
-  while (parentId !== undefined && !lineageIds.includes(parentId)) {
-    lineageIds.push(parentId);
+  while (parentId !== undefined && !visitedIds.includes(parentId)) {
+    visitedIds.push(parentId);
     parentId = itemsById[parentId]?.splitFromId;
   }
-  return lineageIds[lineageIds.length - 1];
+  return visitedIds[visitedIds.length - 1];
 }
 
 /** Reads `history`, because `uses` includes splits and is cleared by a recount. */

@@ -127,7 +127,7 @@ describe('the weekly counts', () => {
     ['2026-01-01T12:00', '2026-10-09'],
     ['2028-01-01T12:00', CURRENT_DATE],
   ])(
-    'should start a kitchen first used at %s on %s',
+    'should start an inventory first used at %s on %s',
     (localDateTime, expectedDate) => {
       const { weeks } = summarizeItems([
         createItemWithStatus('active', {}, localDateTime),

@@ -248,7 +248,7 @@ describe('moving a saved item', () => {
     ).toBe('2027-01-09');
   });
 
-  it('should not revive expired food by freezing', () => {
+  it('should not extend the date of expired food by freezing', () => {
     expect(
       editAndSave(
         { name: 'Mince', purchasedAt: '2027-01-01' },

@@ -1,4 +1,8 @@
-import { STORAGE_LOCATIONS, type ItemFields } from '../../shared/records/item';
+import {
+  STORAGE_LOCATIONS,
+  type ItemFields,
+  type StorageLocation,
+} from '../../shared/records/item';
 import type { NamedLocation } from '../../shared/records/location';
 import { LOCATION_LABELS } from '../../utils/locationLabels';
 
@@ -11,20 +15,28 @@ export interface LocationOption extends LocationFields {
   name: string;
 }
 
+function createBuiltInOption(location: StorageLocation): LocationOption {
+  return {
+    key: location,
+    name: LOCATION_LABELS[location],
+    location,
+    locationId: undefined,
+  };
+}
+
+function createNamedOption({ id, name, kind }: NamedLocation): LocationOption {
+  return { key: id, name, location: kind, locationId: id };
+}
+
 /** Returns each built-in location followed by the named locations of its kind. */
 export function listLocationOptions(
   namedLocations: NamedLocation[],
 ): LocationOption[] {
   return STORAGE_LOCATIONS.flatMap(location => [
-    {
-      key: location,
-      name: LOCATION_LABELS[location],
-      location,
-      locationId: undefined,
-    },
+    createBuiltInOption(location),
     ...namedLocations
       .filter(({ kind }) => kind === location)
-      .map(({ id, name }) => ({ key: id, name, location, locationId: id })),
+      .map(createNamedOption),
   ]);
 }
 
@@ -36,11 +48,6 @@ export function getItemLocation(
   const namedLocation =
     locationId === undefined ? undefined : locationsById[locationId];
   return namedLocation?.kind === location
-    ? { key: namedLocation.id, name: namedLocation.name, location, locationId }
-    : {
-        key: location,
-        name: LOCATION_LABELS[location],
-        location,
-        locationId: undefined,
-      };
+    ? createNamedOption(namedLocation)
+    : createBuiltInOption(location);
 }

@@ -61,24 +61,24 @@ export default function ItemExpiry({
   const dispatch = useAppDispatch();
   const currentDate = useAppSelector(selectCurrentDate);
   const { formatShortDate } = useAppSelector(selectFormatters);
-  const [queriedExpiry, setQueriedExpiry] = useState<Expiry>();
+  const [unconfirmedExpiry, setUnconfirmedExpiry] = useState<Expiry>();
   const expiryState = getExpiryState(item, currentDate);
 
   function describeDate({ expiresAt }: Expiry): string {
     return expiresAt === null ? 'no date' : formatShortDate(expiresAt);
   }
 
-  function closeQuery(): void {
-    setQueriedExpiry(undefined);
+  function closeConfirmation(): void {
+    setUnconfirmedExpiry(undefined);
   }
 
   function saveExpiry(expiry: Expiry): void {
-    onChange(correctItemDates(item.id, expiry), closeQuery);
+    onChange(correctItemDates(item.id, expiry), closeConfirmation);
   }
 
   function chooseExpiry(expiry: Expiry): void {
     if (isExpiryImplausible({ ...item, ...expiry }, item)) {
-      setQueriedExpiry(expiry);
+      setUnconfirmedExpiry(expiry);
     } else {
       saveExpiry(expiry);
     }
@@ -98,7 +98,7 @@ export default function ItemExpiry({
     }
   }
 
-  // The banner and the query are below the strip, so that no cell moves when they appear.
+  // The banner and the confirmation are below the strip, so that no cell moves when they appear.
   return (
     <View className="gap-3">
       <ExpiryField
@@ -110,22 +110,22 @@ export default function ItemExpiry({
         onChange={chooseExpiry}
       />
       {/* Not a sheet: the calendar's sheet can still be closing, and iOS presents one modal at a time. */}
-      {queriedExpiry && (
+      {unconfirmedExpiry && (
         <View className="gap-2">
-          <LateDateWarning fields={{ ...item, ...queriedExpiry }} />
+          <LateDateWarning fields={{ ...item, ...unconfirmedExpiry }} />
           <View className="flex-row flex-wrap gap-2">
             <Button
               label={`Keep ${describeDate(item)}`}
               size="compact"
               className="grow"
-              onPress={closeQuery}
+              onPress={closeConfirmation}
             />
             <Button
-              label={`Change to ${describeDate(queriedExpiry)}`}
+              label={`Change to ${describeDate(unconfirmedExpiry)}`}
               variant="outline"
               size="compact"
               className="grow"
-              onPress={() => saveExpiry(queriedExpiry)}
+              onPress={() => saveExpiry(unconfirmedExpiry)}
             />
           </View>
         </View>

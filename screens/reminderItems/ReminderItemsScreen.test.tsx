@@ -74,7 +74,7 @@ describe('a press on a reminder', () => {
     expect(screen.getByText('All taken care of')).toBeOnTheScreen();
   });
 
-  it('should lead on to Use Next', async () => {
+  it('should navigate to Use Next', async () => {
     await launchFromReminder([PRAWNS.id]);
 
     await pressButton('See what to use next');

@@ -23,7 +23,7 @@ const CHANGES = [
   { itemId: CHICKEN.id, action: 'freeze', portion: 300 },
 ];
 
-async function createKitchenStore(itemCount = 2) {
+async function createStoreWithItems(itemCount = 2) {
   const { store } = await createTestStore({
     items: [ONIONS, CHICKEN, ...createTestItems(itemCount - 2)],
   });
@@ -40,7 +40,7 @@ beforeEach(() => setTestClock('2027-01-07T19:00'));
 
 describe('saveMeal', () => {
   it('should save every change with the leftovers', async () => {
-    const store = await createKitchenStore();
+    const store = await createStoreWithItems();
 
     await store.dispatch(saveMeal(CHANGES, LEFTOVERS));
 
@@ -51,7 +51,7 @@ describe('saveMeal', () => {
   });
 
   it('should revert the whole meal with one Undo', async () => {
-    const store = await createKitchenStore();
+    const store = await createStoreWithItems();
     await store.dispatch(saveMeal(CHANGES, LEFTOVERS));
 
     await store.dispatch(undoLastChange());
@@ -63,7 +63,7 @@ describe('saveMeal', () => {
   });
 
   it('should not count an undone meal as eaten', async () => {
-    const store = await createKitchenStore();
+    const store = await createStoreWithItems();
     await store.dispatch(saveMeal(CHANGES));
     await store.dispatch(undoLastChange());
 
@@ -73,7 +73,7 @@ describe('saveMeal', () => {
   });
 
   it('should skip an item that was discarded meanwhile', async () => {
-    const store = await createKitchenStore();
+    const store = await createStoreWithItems();
     await store.dispatch(discardItems([CHICKEN.id]));
 
     await store.dispatch(saveMeal(CHANGES, LEFTOVERS));
@@ -82,7 +82,7 @@ describe('saveMeal', () => {
   });
 
   it('should add leftovers at the free item limit when the meal finishes an item', async () => {
-    const store = await createKitchenStore(60);
+    const store = await createStoreWithItems(60);
 
     await store.dispatch(saveMeal(CHANGES, LEFTOVERS));
 
@@ -90,7 +90,7 @@ describe('saveMeal', () => {
   });
 
   it('should save nothing when the leftovers exceed the free item limit', async () => {
-    const store = await createKitchenStore(60);
+    const store = await createStoreWithItems(60);
     const changes = [{ itemId: ONIONS.id, action: 'use', portion: 1 }];
 
     await expect(store.dispatch(saveMeal(changes, LEFTOVERS))).rejects.toThrow(
