@@ -1,14 +1,12 @@
-import { useNavigation } from '@react-navigation/native';
 import ChefHat from 'lucide-react-native/icons/chef-hat';
 import type { ReactElement } from 'react';
 import { isUsableInRecipes } from '../../domain/recipes/recipes';
-import { useAccessRequests } from '../../hooks/useAccessRequests';
 import { useAppSelector } from '../../hooks/useAppStore';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
-import { selectIsPro } from '../../store/device/deviceSelectors';
 import Badge from '../ui/Badge';
 import SummaryCard from '../ui/SummaryCard';
+import { useRecipeIdeasLink } from './useRecipeIdeasLink';
 
 interface CookWithThisCardProps {
   item: Item;
@@ -18,16 +16,8 @@ interface CookWithThisCardProps {
 export default function CookWithThisCard({
   item,
 }: CookWithThisCardProps): ReactElement | null {
-  const navigation = useNavigation();
   const currentDate = useAppSelector(selectCurrentDate);
-  const isPro = useAppSelector(selectIsPro);
-  const { requestPro } = useAccessRequests();
-
-  async function openRecipeIdeas(): Promise<void> {
-    if (await requestPro('recipes')) {
-      navigation.navigate('RecipeIdeas', { itemId: item.id });
-    }
-  }
+  const { needsPro, openRecipeIdeas } = useRecipeIdeasLink(item.id);
 
   if (!isUsableInRecipes(item, currentDate)) {
     return null;
@@ -39,7 +29,7 @@ export default function CookWithThisCard({
       subtitle={`Ideas that use up the ${item.name.toLowerCase()}`}
       action={{
         label: 'Recipe ideas',
-        trailing: !isPro && <Badge label="PRO" tone="primarySolid" />,
+        trailing: needsPro && <Badge label="PRO" tone="primarySolid" />,
         onPress: () => void openRecipeIdeas(),
       }}
     />

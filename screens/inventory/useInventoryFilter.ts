@@ -6,6 +6,7 @@ import {
   type InventoryFilter,
 } from '../../domain/inventory/inventoryFilter';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useFocusedSelector } from '../../hooks/useFocusedSelector';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectCurrentMemberId } from '../../store/device/deviceSelectors';
@@ -24,8 +25,8 @@ interface FilteredInventory {
 }
 
 export function useInventoryFilter(): FilteredInventory {
-  const items = useAppSelector(selectActiveItemsByExpiry);
-  const itemsById = useAppSelector(selectItemsById);
+  const items = useFocusedSelector(selectActiveItemsByExpiry);
+  const itemsById = useFocusedSelector(selectItemsById);
   const locationsById = useAppSelector(selectLocationsById);
   const currentDate = useAppSelector(selectCurrentDate);
   const memberId = useAppSelector(selectCurrentMemberId);

@@ -1,35 +1,20 @@
 import ChefHat from 'lucide-react-native/icons/chef-hat';
 import type { ReactElement } from 'react';
+import { useRecipeIdeasLink } from '../../components/items/useRecipeIdeasLink';
 import Button from '../../components/ui/Button';
 import Typography from '../../components/ui/Typography';
-import { useAccessRequests } from '../../hooks/useAccessRequests';
-import { useAppSelector } from '../../hooks/useAppStore';
-import { selectIsPro } from '../../store/device/deviceSelectors';
 
-interface RecipeIdeasButtonProps {
-  onOpen: () => void;
-}
-
-export default function RecipeIdeasButton({
-  onOpen,
-}: RecipeIdeasButtonProps): ReactElement {
-  const isPro = useAppSelector(selectIsPro);
-  const { requestPro } = useAccessRequests();
-
-  async function openRecipeIdeas(): Promise<void> {
-    if (await requestPro('recipes')) {
-      onOpen();
-    }
-  }
+export default function RecipeIdeasButton(): ReactElement {
+  const { needsPro, openRecipeIdeas } = useRecipeIdeasLink();
 
   // Half of a phone's width fits the label with either the icon or the Pro mark.
   return (
     <Button
       label="Recipe ideas"
       variant="outline"
-      icon={isPro ? ChefHat : undefined}
+      icon={needsPro ? undefined : ChefHat}
       trailing={
-        !isPro && (
+        needsPro && (
           <Typography variant="badge" color="primary">
             PRO
           </Typography>

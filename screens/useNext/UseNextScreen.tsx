@@ -11,6 +11,7 @@ import ItemListLayout, {
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useFocusedSelector } from '../../hooks/useFocusedSelector';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import type {
   TabStackScreenProps,
@@ -35,7 +36,7 @@ export default function UseNextScreen({
   renderItemDetail,
 }: UseNextScreenProps): ReactElement {
   const formatters = useAppSelector(selectFormatters);
-  const items = useAppSelector(selectUseNextItems);
+  const items = useFocusedSelector(selectUseNextItems);
   const currentDate = useAppSelector(selectCurrentDate);
   const isCompactLayout = useIsCompactLayout();
   const hasItems = items.length > 0;
@@ -82,9 +83,7 @@ export default function UseNextScreen({
               />
             </View>
             <View className={clsx(!isStacked && 'flex-1')}>
-              <RecipeIdeasButton
-                onOpen={() => navigation.navigate('RecipeIdeas')}
-              />
+              <RecipeIdeasButton />
             </View>
           </View>
         )

@@ -4,8 +4,7 @@ import {
   type GroupHeading,
   type ItemListRow,
 } from '../../components/items/itemListRows';
-import { getDaysLeft, MAX_EXPIRING_DAYS } from '../../domain/expiry/expiry';
-import { isStorageActionAvailable } from '../../domain/expiry/storageActions';
+import { shouldSuggestFreezing } from '../../domain/expiry/storageActions';
 import {
   groupItemsByUrgency,
   LAST_WEEK_DAY_OFFSET,
@@ -43,10 +42,8 @@ function buildSuggestionRows(
   sortedItems: Item[],
   currentDate: string,
 ): ItemListRow[] {
-  const freezableItems = sortedItems.filter(
-    item =>
-      getDaysLeft(item.expiresAt, currentDate) <= MAX_EXPIRING_DAYS &&
-      isStorageActionAvailable(item, 'freeze', currentDate),
+  const freezableItems = sortedItems.filter(item =>
+    shouldSuggestFreezing(item, currentDate),
   );
   if (freezableItems.length === 0) {
     return [];
