@@ -12,6 +12,7 @@ import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
 import { RETENTION_DAYS } from '../../domain/items/retention';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useFocusedSelector } from '../../hooks/useFocusedSelector';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import {
   selectDiscardSummary,
@@ -24,7 +25,7 @@ import InactiveItemRow from './InactiveItemRow';
 
 function EatenShareCard(): ReactElement | null {
   const { formatShortDate } = useAppSelector(selectFormatters);
-  const summary = useAppSelector(selectWasteSummary);
+  const summary = useFocusedSelector(selectWasteSummary);
 
   if (summary.eatenPercentage === null) {
     return null;
@@ -48,7 +49,7 @@ function EatenShareCard(): ReactElement | null {
 function DiscardedFoodRanking(): ReactElement | null {
   const { formatMoney } = useAppSelector(selectFormatters);
   const { costliestFoods, mostDiscardedFoods } =
-    useAppSelector(selectDiscardSummary);
+    useFocusedSelector(selectDiscardSummary);
   const hasPrices = costliestFoods.length > 0;
   const foods = hasPrices ? costliestFoods : mostDiscardedFoods;
 
@@ -85,7 +86,7 @@ function DiscardedFoodRanking(): ReactElement | null {
 }
 
 export default function WasteReportScreen(): ReactElement {
-  const items = useAppSelector(selectRecentInactiveItems);
+  const items = useFocusedSelector(selectRecentInactiveItems);
   const isEmpty = items.length === 0;
 
   return (
