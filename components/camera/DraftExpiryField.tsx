@@ -18,13 +18,12 @@ interface DraftExpiryFieldProps {
 export default function DraftExpiryField({
   draft,
   onChange,
-  ...fieldProps
+  onCalendarToggle,
 }: DraftExpiryFieldProps): ReactElement {
   const purchaseIndex = useAppSelector(selectPurchaseIndex);
   const isCompactLayout = useIsCompactLayout();
   return (
     <ExpiryField
-      {...fieldProps}
       label={isCompactLayout ? 'Expires' : 'When does it expire?'}
       value={draft}
       estimatedDate={estimateExpiryDate(draft, purchaseIndex)}
@@ -35,6 +34,7 @@ export default function DraftExpiryField({
         />
       }
       onChange={onChange}
+      onCalendarToggle={onCalendarToggle}
     />
   );
 }

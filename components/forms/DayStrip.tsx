@@ -1,7 +1,7 @@
 import Calendar from 'lucide-react-native/icons/calendar';
 import CalendarOff from 'lucide-react-native/icons/calendar-off';
 import X from 'lucide-react-native/icons/x';
-import { useState, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { Keyboard, View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectCurrentDate } from '../../store/app/appSlice';
@@ -17,12 +17,15 @@ export interface DayStripProps extends DateOptionListProps {
   onClear?: () => void;
   /** Use `inline` inside a `Sheet`, which cannot present a second modal. */
   pickerPresentation?: 'sheet' | 'inline';
+  /** Called when the calendar opens or closes, also by unmounting. Pass a stable function. */
+  onCalendarToggle?: (isOpen: boolean) => void;
 }
 
 /** Selects a nearby day, or a month, in one tap. The pinned Other cell offers every other date. */
 export default function DayStrip({
   onClear,
   pickerPresentation = 'sheet',
+  onCalendarToggle,
   ...listProps
 }: DayStripProps): ReactElement {
   const {
@@ -39,6 +42,14 @@ export default function DayStrip({
   const cellWidth = useDayStripCellWidth();
   const [openPanel, setOpenPanel] = useState<'menu' | 'calendar'>();
   const [error, setError] = useState<string>();
+
+  useEffect(() => {
+    if (openPanel !== 'calendar') {
+      return undefined;
+    }
+    onCalendarToggle?.(true);
+    return () => onCalendarToggle?.(false);
+  }, [openPanel, onCalendarToggle]);
 
   function closePanel(): void {
     setOpenPanel(undefined);

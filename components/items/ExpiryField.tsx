@@ -12,7 +12,7 @@ type Expiry = Pick<ItemFields, 'expiresAt' | 'expirySource'>;
 
 interface ExpiryFieldProps extends Pick<
   DayStripProps,
-  'minimumDate' | 'maximumDate' | 'pickerPresentation'
+  'minimumDate' | 'maximumDate' | 'pickerPresentation' | 'onCalendarToggle'
 > {
   label?: string;
   value: Expiry;

@@ -165,6 +165,44 @@ describe('Scan several', () => {
     },
   );
 
+  describe('with the calendar open', () => {
+    let store;
+    let services;
+
+    beforeEach(async () => {
+      ({ store, services } = await openScanMode('Scan several'));
+      await scanCode(services, MILK.barcode);
+      await pressButton('Expires, other date');
+      await pressButton('Calendar');
+    });
+
+    it('should date the earlier draft although another code is in view', async () => {
+      await runAndFlush(() =>
+        services.datePicker.getProps().onChange('2027-01-19'),
+      );
+
+      await scanCode(services, SAMPLE_PRODUCTS[1].barcode);
+      await pressButton('Done');
+
+      expect(selectDrafts(store.getState())).toMatchObject([
+        { name: MILK.name, expiresAt: '2027-01-19' },
+      ]);
+    });
+
+    it('should count only a new package once the calendar closes', async () => {
+      await advanceClock(5000);
+      await pressButton('Done');
+
+      await scanCode(services, MILK.barcode);
+      await scanCode(services, SAMPLE_PRODUCTS[1].barcode);
+
+      expect(selectDrafts(store.getState())).toMatchObject([
+        { quantity: 1 },
+        { name: SAMPLE_PRODUCTS[1].name },
+      ]);
+    });
+  });
+
   it('should remove the last scan on Undo', async () => {
     const { store, services } = await openScanMode('Scan several');
     await scanCode(services, MILK.barcode);

@@ -147,6 +147,18 @@ describe('saveDrafts with mergedOriginalIds', () => {
     expect(selectActiveItems(state)).toHaveLength(60);
   });
 
+  it('should merge with a saved item at the free limit', async () => {
+    const item = createTestItem();
+    const { store } = await createTestStore({
+      items: [item, ...createTestItems(59)],
+      deviceState: { drafts: { itemDrafts: [receiptDraft] } },
+    });
+
+    await store.dispatch(saveDrafts({ mergedOriginalIds: [item.id] }));
+
+    expect(selectActiveItems(store.getState())).toHaveLength(60);
+  });
+
   it('should keep an item that was edited after the question', async () => {
     const item = createTestItem();
     const { store } = await createTestStore({

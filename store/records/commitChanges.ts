@@ -26,7 +26,7 @@ import { applyLocalRecords } from './recordsSlice';
 /** Throws `FreeLimitError` when `changes` adds active items or lists beyond the free tier. A split is exempt. */
 function enforceFreeLimits(
   state: RootState,
-  { items = [], shoppingLists = [] }: ChangeSet,
+  { items = [], shoppingLists = [], deletedRecords = [] }: ChangeSet,
 ): void {
   if (selectIsPro(state)) {
     return;
@@ -43,10 +43,13 @@ function enforceFreeLimits(
     item =>
       item.status !== 'active' && storedItems[item.id]?.status === 'active',
   );
+  const deletedItemKeys = deletedRecords.filter(
+    ({ type, id }) => type === 'item' && storedItems[id]?.status === 'active',
+  );
   assertWithinFreeLimit(
     'items',
     Object.values(storedItems).filter(item => item.status === 'active').length,
-    addedItems.length - finishedItems.length,
+    addedItems.length - finishedItems.length - deletedItemKeys.length,
   );
 
   const storedLists = state.records.shoppingLists;
