@@ -11,7 +11,7 @@ import {
   type SyncRecord,
 } from '../../shared/records/syncRecord';
 import { filterFields } from '../../utils/filterFields';
-import { createEditVersion, getCompatibleInstant } from './editVersion';
+import { createEditVersion, getSupersedingInstant } from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses } from './itemUses';
 import { upgradeRecord } from './upgradeRecord';
@@ -127,10 +127,10 @@ export function buildLiveRecord(
   );
   const versions = {
     writtenAt: stamp.updatedAt,
-    editedAt: getCompatibleInstant(lastEdit),
+    editedAt: getSupersedingInstant(lastEdit),
     baseVersion,
     groups: pickDifferences(
-      mapValues(groupVersions, getCompatibleInstant),
+      mapValues(groupVersions, getSupersedingInstant),
       getBaseGroupInstants(type, values, baseVersion),
     ),
     reverts: isEmpty(reverts) ? undefined : reverts,

@@ -43,8 +43,8 @@ export function revertEditVersion(
   };
 }
 
-/** Returns the instant for release 2.0.0, which compares instants only. It follows every reverted edit. */
-export function getCompatibleInstant({
+/** Returns an instant that supersedes every reverted edit by itself, without `revertedInstants`. */
+export function getSupersedingInstant({
   instant,
   revertedInstants,
 }: EditVersion): string {

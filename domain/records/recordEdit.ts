@@ -23,7 +23,11 @@ import {
   type RecordStamp,
   type RecordValues,
 } from './editState';
-import { createEditVersion } from './editVersion';
+import {
+  createEditVersion,
+  getSupersedingInstant,
+  mergeEditVersions,
+} from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses, getRemainingQuantity } from './itemUses';
 
@@ -162,7 +166,10 @@ function compactUses(state: EditState): EditState {
     values: { ...state.values, quantity },
     groupVersions: {
       ...state.groupVersions,
-      amount: createEditVersion(recountedAt),
+      amount: mergeEditVersions(
+        state.groupVersions.amount,
+        createEditVersion(recountedAt),
+      ),
     },
   };
 }
@@ -195,7 +202,7 @@ function applyEdit(
       groupVersions[groupName] = createEditVersion(
         groupName === 'storage' &&
           isRecomputedExpiry(previousState.values, values)
-          ? addMillisecond(groupVersions.storage.instant)
+          ? addMillisecond(getSupersedingInstant(groupVersions.storage))
           : editedAt,
       );
     }

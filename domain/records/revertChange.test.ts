@@ -123,3 +123,22 @@ describe('revertChange after another device has repeated the change', () => {
     ).toBe('Top shelf');
   });
 });
+
+describe('revertChange before a recomputed estimate', () => {
+  it('should keep the undone freeze reverted', () => {
+    const before = createItemRecord({ expirySource: 'suggested' });
+    const after = changeFields(before, 1, {
+      location: 'freezer',
+      expiresAt: '2027-04-07',
+    });
+    const renamedRecord = changeFields(undoChange({ before, after }, 2), 3, {
+      name: 'Cream',
+      expiresAt: '2027-01-11',
+    });
+
+    expect(mergeVersions(after, renamedRecord).data).toMatchObject({
+      location: 'fridge',
+      expiresAt: '2027-01-11',
+    });
+  });
+});
