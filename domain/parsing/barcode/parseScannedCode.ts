@@ -12,14 +12,18 @@ export interface ParsedCode {
   barcode: string;
   /** The use-by or best-before date of a GS1 2D code. */
   expiresAt?: string;
+  expiryKind?: ItemFields['expiryKind'];
 }
 
 // Android reports `upc-e`; iOS reports `upce`.
 const UPC_E_CODE_TYPES = ['upc-e', 'upce'];
 
 const GTIN_IDENTIFIER = '01';
-const BEST_BEFORE_IDENTIFIER = '15';
-const USE_BY_IDENTIFIER = '17';
+// Use-by is the safety limit, so it takes precedence over best-before.
+const DATE_ELEMENTS = [
+  { identifier: '17', expiryKind: 'useBy' },
+  { identifier: '15', expiryKind: 'bestBefore' },
+] as const;
 
 function parseGtin(digits: string): ParsedCode | null {
   return hasValidCheckDigit(digits)
@@ -33,11 +37,13 @@ function parseGs1Code(value: string, currentDate: string): ParsedCode | null {
   if (!elements || !parsedCode) {
     return null;
   }
-  // Use-by is the safety limit, so it takes precedence over best-before.
-  const expiresAt =
-    parseGs1Date(elements.get(USE_BY_IDENTIFIER) ?? '', currentDate) ??
-    parseGs1Date(elements.get(BEST_BEFORE_IDENTIFIER) ?? '', currentDate);
-  return expiresAt ? { ...parsedCode, expiresAt } : parsedCode;
+  for (const { identifier, expiryKind } of DATE_ELEMENTS) {
+    const expiresAt = parseGs1Date(elements.get(identifier) ?? '', currentDate);
+    if (expiresAt) {
+      return { ...parsedCode, expiresAt, expiryKind };
+    }
+  }
+  return parsedCode;
 }
 
 /**
@@ -58,11 +64,8 @@ export function parseScannedCode(
 }
 
 /** Returns the item fields that the code itself contains. */
-export function getCodeFields({
-  barcode,
-  expiresAt,
-}: ParsedCode): Partial<ItemFields> {
-  return expiresAt === undefined
-    ? { barcode }
-    : { barcode, expiresAt, expirySource: 'product' };
+export function getCodeFields(code: ParsedCode): Partial<ItemFields> {
+  return code.expiresAt === undefined
+    ? code
+    : { ...code, expirySource: 'product' };
 }
