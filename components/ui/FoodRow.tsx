@@ -63,34 +63,39 @@ function useControlLayout(controlWidth: number | undefined): {
   return { isStacked, width: isStacked ? undefined : width };
 }
 
+/** A separator precedes each detail. The negative margin clips the one at the start of each line. */
 function DetailLine({ details }: { details: FoodRowDetail[] }): ReactElement {
   return (
-    <View className="flex-row flex-wrap gap-x-1.5">
-      {details.map(({ text, icon, color }, detailIndex) => (
-        <View
-          key={detailIndex}
-          className="max-w-full flex-row items-center gap-1"
-        >
-          {icon && <Icon icon={icon} size={13} color={color ?? 'textMuted'} />}
-          <Typography
-            variant={color ? 'captionStrong' : 'caption'}
-            color={color ?? 'textMuted'}
-            className="shrink"
+    <View className="overflow-hidden">
+      <View className="-ml-4 flex-row flex-wrap">
+        {details.map(({ text, icon, color }, detailIndex) => (
+          <View
+            key={detailIndex}
+            className="max-w-full flex-row items-center gap-1 pl-4"
           >
-            {text}
-          </Typography>
-          {detailIndex < details.length - 1 && (
+            {detailIndex > 0 && (
+              <Typography
+                aria-hidden
+                variant="caption"
+                color="textMuted"
+                className="absolute left-0 w-4 text-center"
+              >
+                ·
+              </Typography>
+            )}
+            {icon && (
+              <Icon icon={icon} size={13} color={color ?? 'textMuted'} />
+            )}
             <Typography
-              aria-hidden
-              variant="caption"
-              color="textMuted"
-              className="pl-0.5"
+              variant={color ? 'captionStrong' : 'caption'}
+              color={color ?? 'textMuted'}
+              className="shrink"
             >
-              ·
+              {text}
             </Typography>
-          )}
-        </View>
-      ))}
+          </View>
+        ))}
+      </View>
     </View>
   );
 }
