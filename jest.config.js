@@ -17,27 +17,24 @@ const commonOptions = {
   testPathIgnorePatterns: IGNORED_PATHS,
 };
 
-/** Domain, database, sync and store tests. They do not load React Native. */
+/** The tests that do not load React Native. */
 const nodeProject = {
   ...commonOptions,
   displayName: 'node',
   testMatch: ['<rootDir>/**/*.test.ts'],
   testPathIgnorePatterns: [
     ...IGNORED_PATHS,
-    '<rootDir>/services/native/',
+    '\\.native\\.test\\.ts$',
     '<rootDir>/__tests__/integration/',
   ],
 };
 
-/** Component, whole-app and native adapter tests. */
+/** Component and whole-app tests, and adapter tests that run a device library's own JavaScript. */
 const reactNativeProject = {
   ...commonOptions,
   displayName: 'react-native',
   preset: '@react-native/jest-preset',
-  testMatch: [
-    '<rootDir>/**/*.test.tsx',
-    '<rootDir>/services/native/**/*.test.ts',
-  ],
+  testMatch: ['<rootDir>/**/*.test.tsx', '<rootDir>/**/*.native.test.ts'],
   resolver: 'react-native-worklets/jest/resolver.js',
   setupFiles: [
     'react-native-gesture-handler/jestSetup.js',
