@@ -5,6 +5,7 @@ import { formatUnitName } from '../../domain/region/formatters';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { parseQuantity } from '../../shared/amounts/quantity';
 import {
+  getRegionalUnitName,
   IMPERIAL_UNIT_NAMES,
   PACKAGE_UNIT_NAMES,
   PIECE_UNIT_NAMES,
@@ -56,14 +57,18 @@ function UnitPicker({ value, onSelect }: UnitPickerProps): ReactElement {
       {UNIT_GROUPS[unitSystem].map(({ title, unitNames }) => (
         <FormField key={title} label={title}>
           <View className="-mt-1 flex-row flex-wrap gap-x-2">
-            {unitNames.map(unitName => (
-              <Chip
-                key={unitName}
-                label={formatUnitName(unitName, 2, locale)}
-                isSelected={unitName === value}
-                onPress={() => onSelect(unitName)}
-              />
-            ))}
+            {unitNames
+              .filter(
+                unitName => getRegionalUnitName(unitName, locale) === unitName,
+              )
+              .map(unitName => (
+                <Chip
+                  key={unitName}
+                  label={formatUnitName(unitName, 2, locale)}
+                  isSelected={unitName === getRegionalUnitName(value, locale)}
+                  onPress={() => onSelect(unitName)}
+                />
+              ))}
           </View>
         </FormField>
       ))}

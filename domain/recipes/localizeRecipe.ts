@@ -1,6 +1,6 @@
 import sortBy from 'lodash/sortBy';
 import upperFirst from 'lodash/upperFirst';
-import { hasUsVolumes } from '../../shared/region';
+import { usesAmericanEnglish } from '../../shared/region';
 import type { RecipeSuggestion } from './matchRecipe';
 
 /** It omits a term that has another meaning in American English, such as "mince", "coriander" or "grill", because an AI recipe can be in either dialect. */
@@ -64,12 +64,12 @@ function replaceBritishTerms(text: string): string {
   });
 }
 
-/** Returns `recipe` in American words where US measures apply, and unchanged elsewhere. */
+/** Returns `recipe` in American words if `locale` uses them, and otherwise unchanged. */
 export function localizeRecipe(
   recipe: RecipeSuggestion,
   locale: string,
 ): RecipeSuggestion {
-  if (!hasUsVolumes(locale)) {
+  if (!usesAmericanEnglish(locale)) {
     return recipe;
   }
   return {

@@ -1,6 +1,7 @@
 import { roundQuantity } from '../../shared/amounts/quantity';
 import {
   convertToDisplayAmount,
+  getRegionalUnitName,
   OUNCES_PER_POUND,
   type DisplayAmount,
 } from '../../shared/amounts/units';
@@ -116,7 +117,7 @@ export function scaleAmount(
     case 'tin':
       return {
         value: roundToStep(quantity, 0.25),
-        unitName: hasUsVolumes(getLocale(region)) ? 'can' : 'tin',
+        unitName: getRegionalUnitName('tin', getLocale(region)),
       };
     case 'pcs': {
       const canBeHalved = PRODUCE_KINDS.includes(

@@ -1,5 +1,6 @@
 import {
   convertToStoredAmount,
+  getRegionalUnitName,
   IMPERIAL_UNIT_NAMES,
   PACKAGE_UNIT_NAMES,
   PIECE_UNIT_NAMES,
@@ -39,13 +40,13 @@ describe('formatListText', () => {
       const unitNames = [
         ...UNITS,
         ...IMPERIAL_UNIT_NAMES,
-        ...PACKAGE_UNIT_NAMES,
+        ...PACKAGE_UNIT_NAMES.map(name => getRegionalUnitName(name, locale)),
         ...PIECE_UNIT_NAMES,
       ];
       const entries = ['Salmon', 'Bread', 'Zorbo', 'Eggs and ham'].flatMap(
         text =>
           unitNames.flatMap(unitName =>
-            [0.5, 1, 12].map(value => ({
+            [0.5, 1, 1.75, 12].map(value => ({
               text,
               ...convertToStoredAmount({ value, unitName }, locale),
             })),

@@ -1,6 +1,9 @@
 import Papa from 'papaparse';
 import { roundQuantity } from '../../shared/amounts/quantity';
-import { convertToDisplayAmount } from '../../shared/amounts/units';
+import {
+  convertToDisplayAmount,
+  getRegionalUnitName,
+} from '../../shared/amounts/units';
 import { getCategory } from '../../shared/food/categories';
 import type { Amount, Item, ItemFields } from '../../shared/records/item';
 import type { NamedLocation } from '../../shared/records/location';
@@ -59,7 +62,10 @@ function formatAmountCells(
   const { value, unitName } = convertToDisplayAmount(amount, context.locale);
   return [
     formatNumber(value, context),
-    formatUnitName(unitName, value, context.locale),
+    // A regional name would import as a different unit.
+    getRegionalUnitName(unitName, context.locale) === unitName
+      ? formatUnitName(unitName, value, context.locale)
+      : unitName,
   ];
 }
 

@@ -11,6 +11,7 @@ import {
 } from '../../components/items/itemListRows';
 import StackScreenLayout from '../../components/layout/StackScreenLayout';
 import Button from '../../components/ui/Button';
+import ProgressBar from '../../components/ui/ProgressBar';
 import StatusMessage from '../../components/ui/StatusMessage';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
@@ -67,15 +68,7 @@ function CheckInProgress({
           : 'What happened to these?'}
       </Typography>
       <View className="flex-row items-center gap-3">
-        <View
-          aria-hidden
-          className="h-1.5 flex-1 overflow-hidden rounded-full bg-surfaceMuted"
-        >
-          <View
-            className="h-full rounded-full bg-success"
-            style={{ width: `${(100 * doneCount) / totalCount}%` }}
-          />
-        </View>
+        <ProgressBar fraction={doneCount / totalCount} className="flex-1" />
         <Typography variant="caption" color="textMuted">
           {doneCount} of {totalCount} done
         </Typography>

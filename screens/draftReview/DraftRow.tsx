@@ -3,7 +3,6 @@ import compact from 'lodash/compact';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
-import moment from 'moment';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { getLocationDetail } from '../../components/items/locationDetail';
@@ -59,7 +58,7 @@ function ExpiryButton({
   isExpanded,
   onToggle,
 }: DraftRowProps): ReactElement {
-  const { formatShortDate } = useAppSelector(selectFormatters);
+  const { formatMonth, formatShortDate } = useAppSelector(selectFormatters);
   const { hasDate, daysLeft, isEstimate } = getExpiryState(
     draft,
     useAppSelector(selectCurrentDate),
@@ -71,7 +70,7 @@ function ExpiryButton({
     hasDate &&
     daysLeft > MAX_DAY_PRECISION_DAYS;
   const dateText = isMonthShown
-    ? moment(draft.expiresAt).format('MMM YYYY')
+    ? formatMonth(draft.expiresAt)
     : formatShortDate(draft.expiresAt);
   return (
     <Pressable

@@ -4,17 +4,11 @@ import type {
   ScaledIngredient,
   ScaledRecipe,
 } from '../../domain/recipes/scaleRecipe';
+import { formatFraction } from '../../domain/region/displayValues';
 import { formatUnitName } from '../../domain/region/formatters';
 import type { DisplayAmount } from '../../shared/amounts/units';
 
 const DECIMAL_UNIT_NAMES = ['kg', 'l'];
-const FRACTION_GLYPHS: Partial<Record<string, string>> = {
-  '0.25': '¼',
-  '0.33': '⅓',
-  '0.50': '½',
-  '0.67': '⅔',
-  '0.75': '¾',
-};
 
 export const STAPLES_NOTE = 'Plus salt, pepper, oil and water as needed.';
 
@@ -33,11 +27,9 @@ export function formatIngredientAmount(
   { value, unitName }: DisplayAmount,
   locale: string,
 ): string {
-  const fractionGlyph = FRACTION_GLYPHS[(value % 1).toFixed(2)];
-  const valueText =
-    fractionGlyph && !DECIMAL_UNIT_NAMES.includes(unitName)
-      ? `${Math.floor(value) || ''}${fractionGlyph}`
-      : value;
+  const valueText = DECIMAL_UNIT_NAMES.includes(unitName)
+    ? value
+    : (formatFraction(value) ?? value);
   // A fraction of one takes the singular.
   const unitText = isSpoonUnit(unitName)
     ? unitName
