@@ -21,7 +21,7 @@ interface NameDescription {
 }
 
 /** Foods that another food turns into a different ingredient: "strawberry milk", "almond flour". */
-const PLAIN_KINDS: FoodKind[] = [
+const UNFLAVORED_KINDS: FoodKind[] = [
   ...PRODUCE_KINDS,
   ...SEASONING_KINDS,
   'dairy',
@@ -30,10 +30,10 @@ const PLAIN_KINDS: FoodKind[] = [
   'nut',
   'pulse',
 ];
-const PLAIN_FOOD_IDS = ['flour', 'water', 'plain yogurt'];
+const UNFLAVORED_FOOD_IDS = ['flour', 'water', 'plain yogurt'];
 
 /** Foods that only the words before them identify: "jerk sauce", "curry powder". */
-const VAGUE_KINDS: FoodKind[] = ['generic', 'sauce', 'derivative'];
+const NONSPECIFIC_KINDS: FoodKind[] = ['generic', 'sauce', 'derivative'];
 
 /** Words that do not restrict a request. */
 const NEUTRAL_WORDS =
@@ -71,16 +71,16 @@ function hasUnrequestedFlavor(
   request: NameDescription,
   item: NameDescription,
 ): boolean {
-  const isPlain =
-    PLAIN_KINDS.includes(request.food.kind) ||
-    PLAIN_FOOD_IDS.some(id => isVarietyOf(request.food, id));
+  const isUnflavored =
+    UNFLAVORED_KINDS.includes(request.food.kind) ||
+    UNFLAVORED_FOOD_IDS.some(id => isVarietyOf(request.food, id));
   const acceptedIds = [
     'salt',
     request.food.id,
     ...request.otherFoods.map(({ id }) => id),
   ];
   return (
-    isPlain &&
+    isUnflavored &&
     item.otherFoods.some(food => !acceptedIds.some(id => isVarietyOf(food, id)))
   );
 }
@@ -90,7 +90,7 @@ function hasRequestedWords(
   item: NameDescription,
 ): boolean {
   const itemKeys = item.otherWords.map(getFoodMatchKey);
-  const requiredWords = VAGUE_KINDS.includes(request.food.kind)
+  const requiredWords = NONSPECIFIC_KINDS.includes(request.food.kind)
     ? request.otherWords.filter(word => !NEUTRAL_WORDS.has(word))
     : // "Red peppers" accepts "Peppers", but not "Green peppers".
       request.otherWords.filter(

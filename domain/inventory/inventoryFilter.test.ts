@@ -10,7 +10,7 @@ const ITEMS = [
     name: 'Jalapeños',
     categoryId: 'canned',
     location: 'pantry',
-    expiresAt: '2027-06-01',
+    expiresAt: null,
   }),
   createTestItem({
     name: 'Greek yogurt',
@@ -27,6 +27,7 @@ const ITEMS = [
   createTestItem({
     name: 'Weißwurst',
     categoryId: 'deli_meat',
+    thawedAt: '2027-01-05',
     expiresAt: '2027-01-06',
   }),
 ];
@@ -36,6 +37,7 @@ function listMatchingNames(filter) {
     ITEMS,
     { ...EMPTY_INVENTORY_FILTER, ...filter },
     '2027-01-07',
+    {},
   ).map(item => item.name);
 }
 
@@ -54,7 +56,8 @@ describe('filterItems', () => {
   it.each([
     [{ locationKeys: ['pantry', 'freezer'] }, ['Jalapeños', 'Ice cream']],
     [{ conditions: ['opened', 'frozen'] }, ['Greek yogurt', 'Ice cream']],
-    [{ conditions: ['thawed', 'undated'] }, []],
+    [{ conditions: ['thawed'] }, ['Weißwurst']],
+    [{ conditions: ['undated'] }, ['Jalapeños']],
     [{ categoryIds: ['deli_meat'] }, ['Weißwurst']],
     [{ expiryStatuses: ['expiring'] }, ['Greek yogurt']],
     [{ locationKeys: ['fridge'], categoryIds: ['dairy'] }, ['Greek yogurt']],
@@ -71,6 +74,7 @@ describe('filterItems', () => {
       items,
       { ...EMPTY_INVENTORY_FILTER, query: 'cheese' },
       '2027-01-07',
+      {},
     );
 
     expect(results.map(item => item.name)).toEqual([
@@ -116,6 +120,12 @@ describe('findHiddenAdditions', () => {
 
   it('should return a new item that the filter omits', () => {
     expect(findHiddenAdditions([item], [], {}, 'alex')).toEqual([item]);
+  });
+
+  it('should omit a split item', () => {
+    const splitItem = { ...item, splitFromId: 'original' };
+
+    expect(findHiddenAdditions([splitItem], [], {}, 'alex')).toEqual([]);
   });
 
   it.each([

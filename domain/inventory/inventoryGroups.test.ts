@@ -51,6 +51,7 @@ describe('inventory groups', () => {
     ['2027-01-14', 'week'],
     ['2027-02-06', 'month'],
     ['2027-02-07', 'later'],
+    [null, 'undated'],
   ])('should group the expiry date %s under %s', (expiresAt, expectedKey) => {
     const [group] = groupItemsByExpiry(
       [createTestItem({ expiresAt })],

@@ -1,5 +1,5 @@
 import { createTestItem } from '../../test-utils/factories';
-import { getUseNextScore, sortByUseNextScore } from './itemOrder';
+import { getUseNextScore, sortByExpiry, sortByUseNextScore } from './itemOrder';
 
 const CURRENT_DATE = '2027-01-07';
 
@@ -20,6 +20,18 @@ describe('getUseNextScore', () => {
       ).toBe(expectedScore);
     },
   );
+});
+
+describe('sortByExpiry', () => {
+  it('should order by date, with undated items last', () => {
+    const items = [null, '2027-01-20', '2027-01-06'].map(expiresAt =>
+      createTestItem({ expiresAt }),
+    );
+
+    const sortedDates = sortByExpiry(items).map(item => item.expiresAt);
+
+    expect(sortedDates).toEqual(['2027-01-06', '2027-01-20', null]);
+  });
 });
 
 describe('sortByUseNextScore', () => {

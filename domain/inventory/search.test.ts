@@ -10,7 +10,7 @@ describe('createSearchPredicate', () => {
     ['brocoli', 'Broccoli'], ['brocccoli', 'Broccoli'], ['samlon', 'Smoked salmon'], ['cucmber', 'Cucumbers'],
     ['strawbery', 'Strawberries'], ['tomatos', 'Tomatoes'],
     ['cheese', 'Cheddar'], ['fish', 'Salmon fillets'], ['fruit', 'Bananas'],
-  ])('should let %p find %p', (query, name) => {
+  ])('should match the query %p to %p', (query, name) => {
     expect(createSearchPredicate(query)({ name })).toBe(true);
   });
 
@@ -18,11 +18,11 @@ describe('createSearchPredicate', () => {
   it.each([
     ['beer', 'Beef'], ['batter', 'Butter'], ['pears', 'Peas'], ['peas', 'Peanuts'], ['cheddar', 'Cheese'],
     ['oat milk', 'Whole milk'], ['fruit', 'Lemon dish soap'], ['(', 'Milk'],
-  ])('should not let %p find %p', (query, name) => {
+  ])('should not match the query %p to %p', (query, name) => {
     expect(createSearchPredicate(query)({ name })).toBe(false);
   });
 
-  it('should forgive a typing error in a brand', () => {
+  it('should tolerate a typing error in a brand', () => {
     expect(
       createSearchPredicate('farmhuose milk')({
         name: 'Milk',

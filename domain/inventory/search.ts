@@ -14,7 +14,7 @@ import { splitTerms, type NameTerm } from './foodMatchKey';
 type NamedItem = Pick<ItemFields, 'name' | 'brand'>;
 type EntryPredicate = (entry: SearchEntry) => boolean;
 
-// A shorter word is the start of one, and matches only as typed.
+// A shorter query word is treated as a prefix, and matches only as typed.
 const MIN_WHOLE_WORD_LENGTH = 3;
 
 // One edit turns too many shorter words into others: "beef" and "beer".
@@ -67,8 +67,8 @@ function getFoodIds(entry: SearchEntry): string[] {
   return entry.foodIds;
 }
 
-// Unlike `every`, this allocates no closure for each item.
-function requireAll(predicates: EntryPredicate[]): EntryPredicate {
+/** Returns the conjunction of `predicates`. Unlike `every`, it allocates no closure for each item. */
+function combinePredicates(predicates: EntryPredicate[]): EntryPredicate {
   return predicates.reduce(
     (first, second) => entry => first(entry) && second(entry),
   );
@@ -102,7 +102,7 @@ function createFuzzyPredicate(queryWord: string): EntryPredicate {
       return false;
     }
     const words = getWords(entry);
-    // The second test forgives a missing space: "cocacola".
+    // The second test tolerates a missing space: "cocacola".
     return (
       words.some(isSimilarWord) ||
       (queryWord.length >= MIN_COMPOUND_LENGTH &&
@@ -120,7 +120,7 @@ function listVariants(queryWord: string): string[] {
     .filter(word => !word.includes(queryWord));
 }
 
-/** Returns the longest start of `word` that all of `variants` share. */
+/** Returns the longest prefix of `word` that all of `variants` share. */
 function getStem(word: string, variants: string[]): string {
   return variants.every(variant => variant.startsWith(word))
     ? word
@@ -157,7 +157,7 @@ function createWordPredicate(
 }
 
 function createTermPredicate({ words, food }: NameTerm): EntryPredicate {
-  const hasWords = requireAll(
+  const hasWords = combinePredicates(
     words.map(word => createWordPredicate(word, food !== undefined)),
   );
   return food
@@ -166,7 +166,7 @@ function createTermPredicate({ words, food }: NameTerm): EntryPredicate {
 }
 
 /**
- * Returns a predicate that accepts an item when every word of `query` is in its name or brand. It forgives plurals,
+ * Returns a predicate that accepts an item when every word of `query` is in its name or brand. It tolerates plurals,
  * spelling variants, punctuation and one typing error in a long word, and a food finds its synonyms and varieties.
  */
 export function createSearchPredicate(
@@ -181,7 +181,7 @@ export function createSearchPredicate(
   const isMatch: EntryPredicate =
     terms.length === 0
       ? ({ text }) => text.includes(queryText)
-      : requireAll(terms.map(createTermPredicate));
+      : combinePredicates(terms.map(createTermPredicate));
   return item => isMatch(getSearchEntry(item));
 }
 

@@ -6,7 +6,7 @@ import type { Item, ItemFields } from '../../shared/records/item';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { createSearchPredicate, sortBySearchRank } from '../inventory/search';
 
-/** The household's purchases, from which it learns. Grouping is all that a rebuild costs; look-ups do the rest. */
+/** The source of learned item fields. Each edit rebuilds it, so a group is sorted only when it is read. */
 export interface PurchaseIndex {
   purchasesByFoodKey: Map<string, Item[]>;
   purchasesByProductKey: Map<string, Item[]>;
