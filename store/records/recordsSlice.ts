@@ -45,7 +45,10 @@ function applyRecords(
     const entities: Record<string, object> =
       state[COLLECTION_NAMES[record.type]];
     if (record.data) {
-      entities[record.id] = { ...upgradeRecord(record).data, id: record.id };
+      // `{ ...data, id }` gives each entity its own hidden class in V8, which slows every pass over the items.
+      entities[record.id] = Object.assign({}, upgradeRecord(record).data, {
+        id: record.id,
+      });
     } else {
       delete entities[record.id];
     }
