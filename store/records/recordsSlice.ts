@@ -1,4 +1,11 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import {
+  createSlice,
+  current,
+  freeze,
+  type PayloadAction,
+} from '@reduxjs/toolkit';
+import groupBy from 'lodash/groupBy';
+import mapValues from 'lodash/mapValues';
 import { upgradeRecord } from '../../domain/records/upgradeRecord';
 import type { Household } from '../../shared/household';
 import type { Item } from '../../shared/records/item';
@@ -37,22 +44,49 @@ function createEmptyState(): RecordsState {
   };
 }
 
+function updateEntities(
+  entities: Record<string, object>,
+  records: SyncRecord[],
+): Record<string, object> {
+  // This loop copies thousands of entities in half the time that an Immer draft takes.
+  const nextEntities: Record<string, object> = {};
+  for (const id in entities) {
+    nextEntities[id] = entities[id];
+  }
+  for (const record of records) {
+    const { id } = record;
+    if (record.data) {
+      // `{ ...data, id }` gives each entity its own hidden class in V8, which slows every pass over the items.
+      const entity = Object.assign({}, upgradeRecord(record).data, { id });
+      nextEntities[id] = freeze(entity, true);
+    } else {
+      delete nextEntities[id];
+    }
+  }
+  // Immer does not traverse a frozen object.
+  return freeze(nextEntities);
+}
+
+function updateCollections(
+  state: RecordsState,
+  records: SyncRecord[],
+): RecordsState {
+  const recordsByCollection = groupBy(
+    records,
+    record => COLLECTION_NAMES[record.type],
+  );
+  return mapValues(state, (entities, name) =>
+    name in recordsByCollection
+      ? updateEntities(entities, recordsByCollection[name])
+      : entities,
+  ) as RecordsState;
+}
+
 function applyRecords(
   state: RecordsState,
   action: PayloadAction<SyncRecord[]>,
-): void {
-  for (const record of action.payload) {
-    const entities: Record<string, object> =
-      state[COLLECTION_NAMES[record.type]];
-    if (record.data) {
-      // `{ ...data, id }` gives each entity its own hidden class in V8, which slows every pass over the items.
-      entities[record.id] = Object.assign({}, upgradeRecord(record).data, {
-        id: record.id,
-      });
-    } else {
-      delete entities[record.id];
-    }
-  }
+): RecordsState {
+  return updateCollections(current(state), action.payload);
 }
 
 export const recordsSlice = createSlice({
@@ -65,9 +99,7 @@ export const recordsSlice = createSlice({
     applyRemoteRecords: applyRecords,
     /** Replaces all records, at startup and when the active household changes. */
     replaceRecords(_state, action: PayloadAction<SyncRecord[]>): RecordsState {
-      const nextState = createEmptyState();
-      applyRecords(nextState, action);
-      return nextState;
+      return updateCollections(createEmptyState(), action.payload);
     },
   },
 });
