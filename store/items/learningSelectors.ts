@@ -3,11 +3,11 @@ import {
   buildPurchaseIndex,
   listPurchasedFoods,
 } from '../../domain/items/purchaseIndex';
-import { selectItemsById } from './itemSelectors';
+import { selectAllItems } from './itemSelectors';
 
 export const selectPurchaseIndex = createSelector(
-  [selectItemsById],
-  itemsById => buildPurchaseIndex(Object.values(itemsById)),
+  [selectAllItems],
+  buildPurchaseIndex,
 );
 
 export const selectPurchasedFoods = createSelector(
