@@ -3,11 +3,13 @@ export function filterFields<Fields extends object>(
   fields: Fields,
   predicate: (value: unknown, fieldName: string) => boolean,
 ): Partial<Fields> {
-  return Object.fromEntries(
-    Object.entries(fields).filter(([fieldName, value]) =>
-      predicate(value, fieldName),
-    ),
-  ) as Partial<Fields>;
+  const matchingFields: Partial<Fields> = {};
+  for (const fieldName of Object.keys(fields) as (keyof Fields & string)[]) {
+    if (predicate(fields[fieldName], fieldName)) {
+      matchingFields[fieldName] = fields[fieldName];
+    }
+  }
+  return matchingFields;
 }
 
 /** Like lodash's `pick`, without parsing each key as a path. */

@@ -168,12 +168,11 @@ export function replaceGroupValues(
   sourceValues: RecordValues,
   fieldNames: string[],
 ): RecordValues {
-  return {
-    ...values,
-    ...Object.fromEntries(
-      fieldNames.map(fieldName => [fieldName, sourceValues[fieldName]]),
-    ),
-  };
+  const nextValues = { ...values };
+  for (const fieldName of fieldNames) {
+    nextValues[fieldName] = sourceValues[fieldName];
+  }
+  return nextValues;
 }
 
 export function hasSameGroupValues(
