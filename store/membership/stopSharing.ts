@@ -1,9 +1,11 @@
+import differenceBy from 'lodash/differenceBy';
 import { loadLiveRecords } from '../../database/recordRepository';
 import { copyRecordsToHousehold } from '../../database/recordWriter';
 import { loadSyncPosition } from '../../database/syncCursorRepository';
 import { PRIVATE_HOUSEHOLD_ID } from '../../domain/membership/household';
 import { attributeRetainedRecord } from '../../domain/records/attribution';
 import { hasApiErrorCode } from '../../services/api/apiError';
+import { formatRecordKey } from '../../shared/records/syncRecord';
 import { requireSharedHouseholdId } from '../../sync/server/accountGuards';
 import type { ServerLock } from '../../sync/syncLoop';
 import {
@@ -40,12 +42,16 @@ export function deleteOwnedHousehold(
       runStoreTransaction(async (transaction, state) => {
         const origin = createEditOrigin(state);
         await retainOwnerRecords(transaction, household, origin);
-        const records = await loadLiveRecords(transaction, householdId);
+        const missingRecords = differenceBy(
+          await loadLiveRecords(transaction, householdId),
+          await loadLiveRecords(transaction, PRIVATE_HOUSEHOLD_ID),
+          formatRecordKey,
+        );
         // Restores the records whose private tombstone is later than origin, because of clock skew.
         await copyRecordsToHousehold(
           transaction,
           PRIVATE_HOUSEHOLD_ID,
-          records.map(record =>
+          missingRecords.map(record =>
             attributeRetainedRecord(record, household.ownerId),
           ),
           'import',
