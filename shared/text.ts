@@ -1,8 +1,14 @@
+import compact from 'lodash/compact';
 import deburr from 'lodash/deburr';
 
 /** Lowercases `text` and removes accents and apostrophes, for comparing names. */
 export function foldText(text: string): string {
   return deburr(text.normalize('NFD')).toLowerCase().replace(/['‘’]/g, '');
+}
+
+/** Returns the trimmed lines of `text` that are not blank. */
+export function splitLines(text: string): string[] {
+  return compact(text.split(/[\r\n]/).map(line => line.trim()));
 }
 
 // Above the size of the largest inventory. The bound matters to the product import, which reads millions of names.

@@ -6,10 +6,10 @@ import {
   isStorableAmount,
 } from '../../shared/amounts/units';
 import { itemNameSchema } from '../../shared/records/item';
+import { splitLines } from '../../shared/text';
 import { getCurrentDate } from '../../utils/dates';
 import { parseAmount } from '../parsing/amounts/parseAmount';
 import { parseShoppingText } from '../parsing/shopping/parseShoppingText';
-import { splitLines } from '../parsing/voice/tokenize';
 import { getEntryAmount, isPieceCount } from './entryAmount';
 import type { EntryFields } from './mergeEntries';
 

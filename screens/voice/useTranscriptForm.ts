@@ -10,11 +10,11 @@ import {
   parseUsage,
 } from '../../domain/parsing/usage/parseUsage';
 import { MAX_LIST_LINE_COUNT } from '../../domain/parsing/voice/parseTranscript';
-import { splitLines } from '../../domain/parsing/voice/tokenize';
 import { useAiAccess, type AiAccess } from '../../hooks/useAiAccess';
 import { useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { createTextSchema } from '../../shared/fields';
+import { splitLines } from '../../shared/text';
 import {
   selectCanUseAi,
   selectShouldOfferAi,

@@ -51,11 +51,6 @@ export const PARTIAL_DATE_PATTERNS = compilePatterns([
   String.raw`${START}${FULL_YEAR}[./-]\d\d${END}`,
 ]);
 
-/** "28/01" or "03/28", which can also be a fraction or a ratio. */
-export const NUMBER_PAIR_PATTERNS = compilePatterns([
-  String.raw`${START}\d\d?/\d\d?${END}`,
-]);
-
 /** Dates with a four-digit year whose separators a printer omitted or a recognizer lost. */
 export const DAMAGED_DATE_PATTERNS = compilePatterns([
   // A neighbouring character has joined the date: 12027.01.15, 15.01.20271

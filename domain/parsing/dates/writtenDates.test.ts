@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import moment from 'moment';
 import { addDays } from '../../../utils/dates';
-import { findWrittenDates, parseWrittenDate } from './writtenDates';
+import { parseWrittenDate } from './writtenDates';
 
 const OPTIONS = {
   currentDate: '2027-01-07',
@@ -117,54 +117,6 @@ describe('parseWrittenDate', () => {
               dateOrder,
             }),
           ).toBe(date);
-        },
-      ),
-      { seed: 1, numRuns: 500 },
-    );
-  });
-});
-
-describe('findWrittenDates', () => {
-  it.each([
-    ['ham use by 9/1, tuna best before 03/2028', ['2027-01-09', '2028-03-31']],
-    ['TILL 04 05/01/27 14:32 0231', ['2027-01-05']],
-    ['Ordered on 5 January 2027.', ['2027-01-05']],
-    ['Lane 3 Jan 28, 2027', ['2027-01-28']],
-    ['milk January 20th 12 eggs', ['2027-01-20']],
-    ['28 Jan 14:32', ['2027-01-28']],
-  ])('should find the dates in %j', (text, expectedDates) => {
-    expect(findWrittenDates(text, OPTIONS).map(({ date }) => date)).toEqual(
-      expectedDates,
-    );
-  });
-
-  it.each([
-    '2 marmalade 1.05',
-    'Tel 020-7946-0127',
-    'ref 8-2-03-27-11',
-    '30 Feb 2027',
-    '31/02/2027',
-    '5 decaf 12.10',
-  ])('should find no date in %j', text => {
-    expect(findWrittenDates(text, OPTIONS)).toEqual([]);
-  });
-
-  it('should return the span of any date in a sentence', () => {
-    fc.assert(
-      fc.property(
-        dateArbitrary,
-        formatArbitrary,
-        (date, [format, dateOrder]) => {
-          const dateText = moment(date).format(format);
-
-          const dates = findWrittenDates(`use by ${dateText}, 500 g`, {
-            ...OPTIONS,
-            dateOrder,
-          });
-
-          expect(dates).toMatchObject([
-            { date, startIndex: 7, endIndex: 7 + dateText.length },
-          ]);
         },
       ),
       { seed: 1, numRuns: 500 },

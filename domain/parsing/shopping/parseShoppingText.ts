@@ -5,6 +5,7 @@ import {
   type DisplayAmount,
 } from '../../../shared/amounts/units';
 import type { Amount } from '../../../shared/records/item';
+import { splitLines } from '../../../shared/text';
 import { applyCorrections } from '../voice/applyCorrections';
 import { mergeMentions } from '../voice/mergeMentions';
 import {
@@ -16,7 +17,6 @@ import {
 import { readPhrases } from '../voice/readPhrases';
 import {
   getSourceText,
-  splitLines,
   tokenizeTranscript,
   type Token,
 } from '../voice/tokenize';

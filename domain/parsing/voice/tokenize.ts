@@ -1,4 +1,3 @@
-import compact from 'lodash/compact';
 import { createWordSet } from '../../../shared/food/words';
 import { foldText } from '../../../shared/text';
 import type { Span } from './types';
@@ -96,9 +95,4 @@ export function getSourceText(
   return text.includes('(') && transcript[endOffset] === ')'
     ? `${text})`
     : text;
-}
-
-/** Returns the trimmed lines of `text` that are not blank. */
-export function splitLines(text: string): string[] {
-  return compact(text.split(/[\r\n]/).map(line => line.trim()));
 }
