@@ -1,5 +1,3 @@
-import groupBy from 'lodash/groupBy';
-import sortBy from 'lodash/sortBy';
 import type { Item, StorageLocation } from '../../shared/records/item';
 import { getDaysLeft } from '../expiry/expiry';
 import { getSearchText } from './search';
@@ -24,22 +22,36 @@ export function getUseNextDays(item: Item, currentDate: string): number {
   return Math.ceil(getUseNextScore(item, currentDate) / SCORE_PER_DAY);
 }
 
-/** Sorts groups of equal values, which needs far fewer comparator calls than sorting the items. */
+function compareValues(
+  first: number | string,
+  second: number | string,
+): number {
+  if (first === second) {
+    return 0;
+  }
+  return first < second ? -1 : 1;
+}
+
+/** Takes a third of the time of lodash's `sortBy`. */
 function sortByRankAndName(
   items: Item[],
-  getRank: (item: Item) => number | string | null,
+  getRank: (item: Item) => number,
 ): Item[] {
-  const itemsByName = groupBy(items, getSearchText);
-  const itemsInNameOrder = Object.keys(itemsByName)
-    .sort()
-    .flatMap(name => itemsByName[name]);
-  const rankGroups = Object.values(groupBy(itemsInNameOrder, getRank));
-  return sortBy(rankGroups, ([item]) => getRank(item)).flat();
+  return items
+    .map(item => ({ item, rank: getRank(item), name: getSearchText(item) }))
+    .sort(
+      (first, second) =>
+        compareValues(first.rank, second.rank) ||
+        compareValues(first.name, second.name),
+    )
+    .map(({ item }) => item);
 }
 
 /** Returns `items` ordered by expiry date, then name. */
 export function sortByExpiry(items: Item[]): Item[] {
-  return sortByRankAndName(items, item => item.expiresAt);
+  return sortByRankAndName(items, ({ expiresAt }) =>
+    expiresAt === null ? Infinity : Date.parse(expiresAt),
+  );
 }
 
 /** Returns `items` ordered by use-next score, then name. */
