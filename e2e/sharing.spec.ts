@@ -28,7 +28,7 @@ async function reconnectAndPush(page) {
 let owner;
 let member;
 
-test.beforeEach(async ({ page, context }) => {
+test.beforeEach(async ({ page, browser }) => {
   owner = page;
   await openApp(owner, { seed: 'pro' });
   await addItem(owner, 'Milk');
@@ -40,7 +40,8 @@ test.beforeEach(async ({ page, context }) => {
   const inviteLink = await readSharedLink(owner);
   await owner.reload();
 
-  member = await context.newPage();
+  // A page in the owner's context would make the owner a throttled background tab.
+  member = await browser.newPage();
   await openApp(member, { device: 'member', platform: 'android' });
   await openLink(member, inviteLink);
   await pressButton(member, 'Skip');
@@ -49,6 +50,8 @@ test.beforeEach(async ({ page, context }) => {
   await completeSignIn(member);
   await getItemRow(member, 'Milk').waitFor();
 });
+
+test.afterEach(() => member?.close());
 
 test('should converge after both devices edit offline', async () => {
   await chooseControlOption(owner, 'Network', 'offline');
