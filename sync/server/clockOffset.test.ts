@@ -34,4 +34,14 @@ describe('estimateClockOffsetMs', () => {
       ).toBe(expectedOffsetMs);
     },
   );
+
+  it('should detect a clock that was set back during the request', () => {
+    setTestClock('2027-01-07T11:00');
+    const requestedAtMs = Date.now() + HOUR_MS;
+    const serverTime = new Date(requestedAtMs).toISOString();
+
+    expect(estimateClockOffsetMs({ serverTime, requestedAtMs }, 0)).toBe(
+      HOUR_MS,
+    );
+  });
 });

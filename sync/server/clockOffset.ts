@@ -16,7 +16,9 @@ export function estimateClockOffsetMs(
   storedOffsetMs: number,
 ): number {
   const minOffsetMs = Date.parse(serverTime) - Date.now();
-  const maxOffsetMs = Date.parse(serverTime) - requestedAtMs;
+  // requestedAtMs is in the future when the clock has been set back during the request.
+  const maxOffsetMs =
+    Date.parse(serverTime) - Math.min(requestedAtMs, Date.now());
   const isPlausibleOffset = (offsetMs: number): boolean =>
     offsetMs > minOffsetMs - CLOCK_TOLERANCE_MS &&
     offsetMs < maxOffsetMs + CLOCK_TOLERANCE_MS;
