@@ -228,6 +228,36 @@ describe.each(SYNC_TRANSPORTS)(
       });
     });
 
+    it('should keep an earlier use when a deletion is undone and the item is edited', async () => {
+      const item = await shareItem();
+      await dispatchLater(deviceB, consumeItems([item.id], 2));
+      await dispatchLater(deviceA, deleteItems([item.id]));
+      await reconnectDevices(deviceA, deviceB);
+      deviceB.setIsOnline(false);
+
+      await dispatchLater(deviceA, undoLastChange());
+      await dispatchLater(
+        deviceA,
+        updateItem(item, { ...item, note: 'Top shelf' }),
+      );
+
+      await expectItem(item, { quantity: 4, note: 'Top shelf' });
+    });
+
+    it('should restore an item when two devices undo their deletions', async () => {
+      const item = await shareItem();
+      await dispatchLater(deviceA, deleteItems([item.id]));
+      await dispatchLater(deviceB, deleteItems([item.id]));
+      devices = [deviceA, deviceB];
+      await reconnectDevices(...devices);
+      devices.forEach(device => device.setIsOnline(false));
+
+      await dispatchLater(deviceA, undoLastChange());
+      await dispatchLater(deviceB, undoLastChange());
+
+      await expectItem(item, { quantity: 6 });
+    });
+
     it('should not revive an item by merging edits from before its deletion', async () => {
       const item = await shareItem();
       await dispatchLater(deviceA, consumeItems([item.id], 1));

@@ -11,7 +11,11 @@ import {
   type SyncRecord,
 } from '../../shared/records/syncRecord';
 import { filterFields } from '../../utils/filterFields';
-import { createEditVersion, getSupersedingInstant } from './editVersion';
+import {
+  createEditVersion,
+  getLatestInstant,
+  getSupersedingInstant,
+} from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses } from './itemUses';
 import { upgradeRecord } from './upgradeRecord';
@@ -82,13 +86,16 @@ export function readEditState(
 }
 
 /** Returns the last edit of a live record, or the deletion of a tombstone. */
-export function readLastEdit(record: SyncRecord): EditVersion {
+export function readLastEdit(record: SyncRecord | undefined): EditVersion {
+  if (!record) {
+    return createEditVersion('');
+  }
   const { deletedAt, revert } = record;
   if (deletedAt === undefined) {
     return readEditState(record).lastEdit;
   }
   // Release 2.0.0 can raise deletedAt and leave revert out of date.
-  return revert?.revertedInstants.at(-1) === deletedAt
+  return revert && getLatestInstant(revert) === deletedAt
     ? revert
     : createEditVersion(deletedAt);
 }
@@ -145,16 +152,19 @@ export function buildLiveRecord(
   } as SyncRecord;
 }
 
-/** Returns `tombstone` with `lastEdit` as its deletion. For release 2.0.0, `deletedAt` also covers every reverted edit. */
+/**
+ * Returns `tombstone` with `lastEdit` as its deletion. For release 2.0.0, `deletedAt` covers every reverted edit,
+ * and precedes the `editedAt` of a record that survives it: on a tie, the two releases would never converge.
+ */
 export function buildTombstone(
   tombstone: SyncRecord,
   lastEdit: EditVersion,
 ): SyncRecord {
   const { revert, ...envelope } = tombstone;
-  const revertedInstant = lastEdit.revertedInstants.at(-1);
-  return revertedInstant
-    ? { ...envelope, deletedAt: revertedInstant, revert: lastEdit }
-    : { ...envelope, deletedAt: lastEdit.instant };
+  const deletedAt = getLatestInstant(lastEdit);
+  return lastEdit.revertedInstants.length > 0
+    ? { ...envelope, deletedAt, revert: lastEdit }
+    : { ...envelope, deletedAt };
 }
 
 /** Returns the instant of the last edit or deletion, including one that Undo has reverted. */

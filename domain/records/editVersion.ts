@@ -7,7 +7,7 @@ export function createEditVersion(instant: string): EditVersion {
   return { instant, revertedInstants: [] };
 }
 
-/** Takes the later instant, unless the other version has reverted it. */
+/** Takes the later instant that is not reverted. It keeps every reverted instant, because another Undo can lower `instant`. */
 export function mergeEditVersions(
   firstVersion: EditVersion,
   secondVersion: EditVersion,
@@ -15,39 +15,45 @@ export function mergeEditVersions(
   const revertedInstants = union(
     firstVersion.revertedInstants,
     secondVersion.revertedInstants,
-  );
+  ).sort();
   const instant = difference(
     [firstVersion.instant, secondVersion.instant],
     revertedInstants,
   ).reduce(getLaterDate, '');
-  return {
-    instant,
-    revertedInstants: revertedInstants
-      .filter(revertedInstant => revertedInstant > instant)
-      .sort(),
-  };
+  return { instant, revertedInstants };
 }
 
-/** Returns `previousVersion` after an Undo of the edit that replaced it with `version`. */
-export function revertEditVersion(
-  previousVersion: EditVersion,
+export function addRevertedInstants(
   version: EditVersion,
+  instants: string[],
 ): EditVersion {
   return {
-    instant: previousVersion.instant,
-    revertedInstants: union(
-      previousVersion.revertedInstants,
-      [version.instant],
-      version.revertedInstants,
-    ).sort(),
+    ...version,
+    revertedInstants: union(version.revertedInstants, instants).sort(),
   };
 }
 
-/** Returns an instant that supersedes every reverted edit by itself, without `revertedInstants`. */
+/** Returns the first instant after `version.instant` that is not reverted. */
+export function getNextInstant(version: EditVersion): string {
+  let instant = addMillisecond(version.instant);
+  while (version.revertedInstants.includes(instant)) {
+    instant = addMillisecond(instant);
+  }
+  return instant;
+}
+
+/** Returns the latest instant, whether or not it is reverted. */
+export function getLatestInstant(version: EditVersion): string {
+  return version.revertedInstants.reduce(getLaterDate, version.instant);
+}
+
+/** Returns an instant that supersedes every reverted edit by itself, for release 2.0.0, which ignores `revertedInstants`. */
 export function getSupersedingInstant({
   instant,
   revertedInstants,
 }: EditVersion): string {
   const revertedInstant = revertedInstants.at(-1);
-  return revertedInstant ? addMillisecond(revertedInstant) : instant;
+  return revertedInstant
+    ? getLaterDate(instant, addMillisecond(revertedInstant))
+    : instant;
 }

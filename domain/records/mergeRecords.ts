@@ -1,5 +1,6 @@
 import isEqual from 'lodash/isEqual';
 import mapValues from 'lodash/mapValues';
+import partition from 'lodash/partition';
 import sortBy from 'lodash/sortBy';
 import uniqBy from 'lodash/uniqBy';
 import {
@@ -50,6 +51,16 @@ function serializeGroup({ values }: EditState, fieldNames: string[]): string {
   return JSON.stringify(fieldNames.map(fieldName => values[fieldName]));
 }
 
+/** True when `state` is a separate creation of the record, and `otherState` has reverted both it and its last edit. */
+function isRevertedCreation(state: EditState, otherState: EditState): boolean {
+  const { revertedInstants } = otherState.lastEdit;
+  return (
+    state.baseVersion !== otherState.baseVersion &&
+    revertedInstants.includes(state.baseVersion) &&
+    revertedInstants.includes(state.lastEdit.instant)
+  );
+}
+
 /**
  * Takes the later value of each field group that Undo has not reverted. A derived id is reused, so a field
  * outside every group takes the value of the state that was created later, or else of `newerState`.
@@ -59,6 +70,13 @@ export function mergeEditStates(
   newerState: EditState,
   olderState: EditState,
 ): EditState {
+  const lastEdit = mergeEditVersions(newerState.lastEdit, olderState.lastEdit);
+  if (isRevertedCreation(olderState, newerState)) {
+    return { ...newerState, lastEdit };
+  }
+  if (isRevertedCreation(newerState, olderState)) {
+    return { ...olderState, lastEdit };
+  }
   const [firstCreatedState, lastCreatedState] = sortBy(
     [olderState, newerState],
     'baseVersion',
@@ -98,7 +116,7 @@ export function mergeEditStates(
     values,
     groupVersions,
     baseVersion: lastCreatedState.baseVersion,
-    lastEdit: mergeEditVersions(newerState.lastEdit, olderState.lastEdit),
+    lastEdit,
   });
 }
 
@@ -109,16 +127,20 @@ function mergeDeletion(
   stamp: RecordStamp,
 ): SyncRecord {
   const newerEdit = readLastEdit(newerRecord);
-  const olderEdit = readLastEdit(olderRecord);
-  const lastEdit = mergeEditVersions(newerEdit, olderEdit);
-  const isOlderRecordTaken =
-    olderEdit.instant === newerEdit.instant
-      ? newerRecord.data !== undefined
-      : olderEdit.instant === lastEdit.instant;
-  if (!isOlderRecordTaken && isEqual(lastEdit, newerEdit)) {
+  const lastEdit = mergeEditVersions(newerEdit, readLastEdit(olderRecord));
+  const [liveRecords, tombstones] = partition(
+    [newerRecord, olderRecord],
+    'data',
+  );
+  const takenRecord =
+    tombstones.find(
+      tombstone => readLastEdit(tombstone).instant === lastEdit.instant,
+    ) ??
+    liveRecords.at(0) ??
+    newerRecord;
+  if (takenRecord === newerRecord && isEqual(lastEdit, newerEdit)) {
     return newerRecord;
   }
-  const takenRecord = isOlderRecordTaken ? olderRecord : newerRecord;
   return takenRecord.data
     ? buildLiveRecord(
         takenRecord,

@@ -14,20 +14,17 @@ import { addMillisecond } from '../../utils/dates';
 import { filterFields } from '../../utils/filterFields';
 import {
   buildLiveRecord,
+  buildTombstone,
   getBaseGroupInstants,
-  getEditedAt,
   hasSameGroupValues,
   readEditState,
+  readLastEdit,
   replaceGroupValues,
   type EditState,
   type RecordStamp,
   type RecordValues,
 } from './editState';
-import {
-  createEditVersion,
-  getSupersedingInstant,
-  mergeEditVersions,
-} from './editVersion';
+import { createEditVersion, getNextInstant } from './editVersion';
 import { FIELD_GROUPS } from './fieldGroups';
 import { applyUses, getRemainingQuantity } from './itemUses';
 
@@ -79,8 +76,7 @@ export function createPurgeTombstone(
 ): SyncRecord {
   const stamp = { updatedAt: addMillisecond(record.updatedAt), installationId };
   return {
-    ...createTombstone(record, stamp),
-    deletedAt: getEditedAt(record),
+    ...buildTombstone(createTombstone(record, stamp), readLastEdit(record)),
     isPurged: true,
   };
 }
@@ -153,8 +149,12 @@ function isRecomputedExpiry(
 /** Replaces the oldest uses beyond `MAX_USE_COUNT` with a recount at the last of them. */
 function compactUses(state: EditState): EditState {
   const { uses = [] } = state.values;
+  const amountVersion = state.groupVersions.amount;
   const recountedAt = uses.at(-MAX_USE_COUNT - 1)?.occurredAt;
-  if (recountedAt === undefined) {
+  if (
+    recountedAt === undefined ||
+    amountVersion.revertedInstants.includes(recountedAt)
+  ) {
     return state;
   }
   const quantity = getRemainingQuantity({
@@ -166,10 +166,7 @@ function compactUses(state: EditState): EditState {
     values: { ...state.values, quantity },
     groupVersions: {
       ...state.groupVersions,
-      amount: mergeEditVersions(
-        state.groupVersions.amount,
-        createEditVersion(recountedAt),
-      ),
+      amount: { ...amountVersion, instant: recountedAt },
     },
   };
 }
@@ -198,20 +195,21 @@ function applyEdit(
   const groupVersions = { ...previousState.groupVersions };
   for (const [groupName, fieldNames] of Object.entries(FIELD_GROUPS[type])) {
     if (!hasSameGroupValues(previousState.values, values, fieldNames)) {
+      const version = groupVersions[groupName];
       // A recomputed estimate must not revert a freeze on another device.
-      groupVersions[groupName] = createEditVersion(
+      const instant =
         groupName === 'storage' &&
-          isRecomputedExpiry(previousState.values, values)
-          ? addMillisecond(getSupersedingInstant(groupVersions.storage))
-          : editedAt,
-      );
+        isRecomputedExpiry(previousState.values, values)
+          ? getNextInstant(version)
+          : editedAt;
+      groupVersions[groupName] = { ...version, instant };
     }
   }
   return compactUses({
     ...previousState,
     values,
     groupVersions,
-    lastEdit: createEditVersion(editedAt),
+    lastEdit: { ...previousState.lastEdit, instant: editedAt },
   });
 }
 
@@ -223,14 +221,16 @@ export function createRecordVersion(
 ): SyncRecord {
   const { type, id } = edit;
   const stamp = createRecordStamp(previousRecord, origin);
+  const editedAt = stamp.updatedAt;
+  const previousEdit = readLastEdit(previousRecord);
+  const lastEdit = { ...previousEdit, instant: editedAt };
   if (!edit.data) {
-    return createTombstone(edit, stamp);
+    return buildTombstone(createTombstone(edit, stamp), lastEdit);
   }
   const schema = RECORD_DATA_SCHEMAS[type];
   const values = schema.parse(
     filterFields(edit.data, (_value, fieldName) => fieldName in schema.shape),
   );
-  const editedAt = stamp.updatedAt;
   if (previousRecord?.data) {
     return buildLiveRecord(
       previousRecord,
@@ -239,13 +239,13 @@ export function createRecordVersion(
     );
   }
   const baseVersion =
-    type === 'item' && !previousRecord
-      ? new Date(origin.editedAtMs - NEW_ITEM_BACKDATE_MS).toISOString()
+    type === 'item' && previousEdit.instant === ''
+      ? new Date(Date.parse(editedAt) - NEW_ITEM_BACKDATE_MS).toISOString()
       : editedAt;
   // A deletion cleared every group, so a value from before it cannot return in a merge.
   const groupVersions = mapValues(
     getBaseGroupInstants(type, values, baseVersion),
-    instant => createEditVersion(instant || (previousRecord?.deletedAt ?? '')),
+    instant => (instant ? createEditVersion(instant) : previousEdit),
   );
   return buildLiveRecord(
     { type, id },
@@ -253,7 +253,7 @@ export function createRecordVersion(
       values: { ...values, uses: undefined },
       groupVersions,
       baseVersion,
-      lastEdit: createEditVersion(editedAt),
+      lastEdit,
     },
     stamp,
   );

@@ -1,20 +1,27 @@
+import compact from 'lodash/compact';
 import differenceBy from 'lodash/differenceBy';
-import { MAX_HISTORY_LENGTH, type ItemData } from '../../shared/records/item';
+import mapValues from 'lodash/mapValues';
+import {
+  MAX_HISTORY_LENGTH,
+  type HistoryEntry,
+  type ItemData,
+} from '../../shared/records/item';
 import type { SyncRecord } from '../../shared/records/syncRecord';
-import type { EditContext } from '../items/items';
+import { addMillisecond } from '../../utils/dates';
 import {
   buildLiveRecord,
   buildTombstone,
   readEditState,
   readLastEdit,
-  replaceGroupValues,
   type EditState,
+  type RecordStamp,
 } from './editState';
-import { createEditVersion, revertEditVersion } from './editVersion';
-import { FIELD_GROUPS } from './fieldGroups';
+import { addRevertedInstants } from './editVersion';
 import { mergeUses } from './itemUses';
+import { mergeRecords } from './mergeRecords';
 import {
   createRecordStamp,
+  createRecordVersion,
   createTombstone,
   type EditOrigin,
 } from './recordEdit';
@@ -25,77 +32,86 @@ export interface RecordChange {
   after: SyncRecord;
 }
 
-/** Sets the uses that the change added to 0, restores those that it superseded, and records the Undo in the history. */
-function revertItemUses(
-  values: ItemData,
+/** Returns `before` with the uses that the change added set to 0, and with `undoEntry` in the history. */
+function revertItemData(
   before: ItemData,
   after: ItemData,
-  context: EditContext,
+  undoEntry: HistoryEntry,
 ): ItemData {
   const addedUses = differenceBy(after.uses, before.uses ?? [], 'id');
   return {
-    ...values,
+    ...before,
     uses: mergeUses(
-      mergeUses(before.uses, values.uses),
+      before.uses,
       addedUses.map(use => ({ ...use, quantity: 0 })),
     ),
-    history: [
-      ...values.history,
-      { ...context, action: 'restored' as const },
-    ].slice(-MAX_HISTORY_LENGTH),
+    history: [...after.history, undoEntry].slice(-MAX_HISTORY_LENGTH),
   };
 }
 
-/** Restores each field group that the change edited, unless it has been edited since. */
+/** Returns the state of `before`, in which the edits of field groups by `after` are reverted. */
 function revertEdit(
-  { before, after }: Record<keyof RecordChange, SyncRecord>,
-  currentRecord: SyncRecord,
-  context: EditContext,
+  before: SyncRecord,
+  after: SyncRecord,
+  memberId: string,
 ): EditState {
   const beforeState = readEditState(before);
   const afterState = readEditState(after);
-  const currentState = readEditState(currentRecord);
-  let { values } = currentState;
-  const groupVersions = { ...currentState.groupVersions };
-  for (const [groupName, fieldNames] of Object.entries(
-    FIELD_GROUPS[after.type],
-  )) {
-    const previousVersion = beforeState.groupVersions[groupName];
-    const changedAt = afterState.groupVersions[groupName].instant;
-    if (
-      previousVersion.instant !== changedAt &&
-      groupVersions[groupName].instant === changedAt
-    ) {
-      values = replaceGroupValues(values, beforeState.values, fieldNames);
-      groupVersions[groupName] = revertEditVersion(
-        previousVersion,
-        groupVersions[groupName],
-      );
-    }
+  const groupVersions = mapValues(
+    beforeState.groupVersions,
+    (version, groupName) => {
+      const { instant } = afterState.groupVersions[groupName];
+      return instant === version.instant
+        ? version
+        : addRevertedInstants(version, [instant]);
+    },
+  );
+  if (after.type !== 'item') {
+    return { ...beforeState, groupVersions };
   }
-  if (after.type === 'item') {
-    values = revertItemUses(
-      values as ItemData,
-      beforeState.values as ItemData,
-      afterState.values as ItemData,
-      context,
-    );
-  }
-  return { ...currentState, values, groupVersions };
+  // A `restored` entry refers to the previous entry, so no entry of another device may sort between them.
+  const occurredAt = addMillisecond(after.updatedAt);
+  const values = revertItemData(
+    beforeState.values as ItemData,
+    afterState.values as ItemData,
+    { memberId, occurredAt, action: 'restored' },
+  );
+  return { ...beforeState, values, groupVersions };
 }
 
-/** True when the record has been deleted or created again since the change. */
-function isChangeSuperseded(
+/** Returns the version from before the change, with the instants of the change listed as reverted. */
+function createInverseRecord(
+  { before, after }: RecordChange,
+  stamp: RecordStamp,
+  memberId: string,
+): SyncRecord {
+  const lastEdit = addRevertedInstants(readLastEdit(before), [after.updatedAt]);
+  if (before?.data) {
+    const state = after.data
+      ? revertEdit(before, after, memberId)
+      : readEditState(before);
+    return buildLiveRecord(before, { ...state, lastEdit }, stamp);
+  }
+  return buildTombstone(
+    before ? { ...before, ...stamp } : createTombstone(after, stamp),
+    addRevertedInstants(lastEdit, compact([after.versions?.baseVersion])),
+  );
+}
+
+/** True for an item that only this change has added, and that has been edited since. */
+function isEditedNewItem(
   { before, after }: RecordChange,
   currentRecord: SyncRecord,
 ): boolean {
-  if (!after.data || !currentRecord.data) {
-    return after.deletedAt !== currentRecord.deletedAt;
+  if (before?.data || currentRecord.type !== 'item' || !currentRecord.data) {
+    return false;
   }
+  const addedEntries = currentRecord.data.history.filter(
+    entry => entry.action === 'added',
+  );
   return (
-    !before?.data &&
-    readEditState(after).baseVersion !==
-      readEditState(currentRecord).baseVersion
+    addedEntries.length === 1 &&
+    readLastEdit(currentRecord).instant !== after.updatedAt
   );
 }
 
@@ -109,30 +125,15 @@ export function revertChange(
   origin: EditOrigin,
   memberId: string,
 ): SyncRecord {
-  if (isChangeSuperseded(change, currentRecord)) {
-    return currentRecord;
+  // An edited part of a split must not remain beside the quantity that Undo returns to its source.
+  if (isEditedNewItem(change, currentRecord)) {
+    const { type, id } = currentRecord;
+    return createRecordVersion({ type, id }, currentRecord, origin);
   }
-  const { before, after } = change;
   const stamp = createRecordStamp(currentRecord, origin);
-  const previousEdit = before ? readLastEdit(before) : createEditVersion('');
-  const currentEdit = readLastEdit(currentRecord);
-  const isEditedSince = currentEdit.instant !== readLastEdit(after).instant;
-  const lastEdit = isEditedSince
-    ? currentEdit
-    : revertEditVersion(previousEdit, currentEdit);
-
-  if (!before?.data) {
-    const tombstone = createTombstone(currentRecord, stamp);
-    return isEditedSince ? tombstone : buildTombstone(tombstone, lastEdit);
-  }
-  if (!after.data) {
-    return buildLiveRecord(
-      before,
-      { ...readEditState(before), lastEdit },
-      stamp,
-    );
-  }
-  const context = { memberId, occurredAt: stamp.updatedAt };
-  const state = revertEdit({ before, after }, currentRecord, context);
-  return buildLiveRecord(currentRecord, { ...state, lastEdit }, stamp);
+  return mergeRecords(
+    currentRecord,
+    createInverseRecord(change, stamp, memberId),
+    origin.installationId,
+  );
 }

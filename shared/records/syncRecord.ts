@@ -14,9 +14,9 @@ export const RECORD_SCHEMA_VERSION = 2;
 
 /** The last edit that is in effect, for one field group or for a whole record. */
 const editVersionSchema = createOpenSchema({
-  /** Empty before the first edit. */
+  /** Empty when no known edit is in effect. */
   instant: instantSchema.or(z.literal('')),
-  /** The later edits that Undo has reverted, oldest first. */
+  /** The edits that Undo has reverted, oldest first. */
   revertedInstants: z.array(instantSchema),
 });
 

@@ -3,8 +3,8 @@ import type { SyncRecord } from '../../shared/records/syncRecord';
 import { offerUndo, type UndoableChange } from '../records/changeSet';
 import { replaceRecords } from '../records/recordsSlice';
 
-// Covers the stored and the received version of every record in a 200-item bulk action.
-const MAX_REPLACED_RECORD_COUNT = 500;
+// Covers the stored and the received version of every record in a 200-item bulk action and in its Undo.
+const MAX_REPLACED_RECORD_COUNT = 1000;
 
 interface UndoState {
   /** The last undoable change. It outlives other snackbar messages. */

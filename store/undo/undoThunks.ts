@@ -1,7 +1,9 @@
 import compact from 'lodash/compact';
+import intersectionBy from 'lodash/intersectionBy';
 import uniqBy from 'lodash/uniqBy';
 import { writeLocalRecords } from '../../database/recordWriter';
 import { revertChange } from '../../domain/records/revertChange';
+import { formatRecordKey } from '../../shared/records/syncRecord';
 import {
   selectActiveHouseholdId,
   selectCurrentMemberId,
@@ -13,12 +15,19 @@ import { createRecordActions } from '../records/commitChanges';
 import { createEditOrigin } from '../records/editOrigin';
 import { runStoreTransaction } from '../runStoreTransaction';
 import type { AppThunk } from '../types';
-import { selectUndoableChange, withdrawUndo } from './undoSlice';
+import {
+  addReplacedRecords,
+  selectReplacedRecords,
+  selectUndoableChange,
+  withdrawUndo,
+} from './undoSlice';
 
 /** Reverts `commits`, given oldest first, in one transaction. It is exempt from the free limits. */
 export function revertChanges(commits: CommittedChanges[]): AppThunk {
   return runStoreTransaction(async (transaction, state) => {
     const householdId = selectActiveHouseholdId(state);
+    const origin = createEditOrigin(state);
+    const memberId = selectCurrentMemberId(state);
     const latestFirstCommits = commits
       .filter(commit => commit.householdId === householdId)
       .reverse();
@@ -35,13 +44,7 @@ export function revertChanges(commits: CommittedChanges[]): AppThunk {
         householdId,
         changes,
         (change, storedRecord) =>
-          storedRecord &&
-          revertChange(
-            change,
-            storedRecord,
-            createEditOrigin(state),
-            selectCurrentMemberId(state),
-          ),
+          storedRecord && revertChange(change, storedRecord, origin, memberId),
       ),
     );
 
@@ -59,7 +62,13 @@ export function revertChanges(commits: CommittedChanges[]): AppThunk {
         }),
       );
     }
-    return [...actions, withdrawUndo()];
+    // Another device's later edit hides the restored values, and that edit can be undone too.
+    const restoredRecords = intersectionBy(
+      changes,
+      selectReplacedRecords(state),
+      formatRecordKey,
+    ).map(change => revertChange(change, change.after, origin, memberId));
+    return [addReplacedRecords(restoredRecords), ...actions, withdrawUndo()];
   });
 }
 

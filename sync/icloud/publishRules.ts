@@ -3,7 +3,7 @@ import omit from 'lodash/omit';
 import moment from 'moment';
 import type { MergedKey } from '../../database/icloudKeyRepository';
 import { RETENTION_DAYS } from '../../domain/items/retention';
-import { getEditedAt } from '../../domain/records/editState';
+import { readLastEdit } from '../../domain/records/editState';
 import {
   formatRecordKey,
   type SyncRecord,
@@ -63,7 +63,7 @@ export function isCompactionDue(keys: MergedKey[]): boolean {
 export function dropEarlyPurges(records: SyncRecord[]): SyncRecord[] {
   const cutoffInstant = getInstantDaysAgo(RETENTION_DAYS);
   return records.filter(
-    record => !record.isPurged || getEditedAt(record) < cutoffInstant,
+    record => !record.isPurged || readLastEdit(record).instant < cutoffInstant,
   );
 }
 
