@@ -24,7 +24,7 @@ export function getMinuteInstant(minute: number): string {
   return new Date(START_MS + minute * 60_000).toISOString();
 }
 
-function createOrigin(minute: number): EditOrigin {
+export function createOrigin(minute: number): EditOrigin {
   return {
     installationId: `device-${minute}`,
     editedAtMs: Date.parse(getMinuteInstant(minute)),

@@ -5,6 +5,7 @@ import { addMillisecond, getLaterDate } from '../../utils/dates';
 import {
   buildLiveRecord,
   buildTombstone,
+  getEditedAt,
   readEditState,
   readLastEdit,
   type EditState,
@@ -46,7 +47,8 @@ function raiseDeletedAt(
   origin: EditOrigin,
 ): SyncRecord {
   const { values, groupVersions, lastEdit } = readEditState(storedRecord);
-  const deletedAt = readLastEdit(tombstone).instant;
+  // The tombstone of an undone addition has an empty instant.
+  const deletedAt = readLastEdit(tombstone).instant || getEditedAt(tombstone);
   const hasLaterChange = [
     ...Object.values(groupVersions).map(version => version.instant),
     ...(values.uses ?? []).map(use => use.occurredAt),
@@ -82,7 +84,9 @@ function mergeIntoSharedRecord(
   }
   if (storedRecord.deletedAt) {
     // A food that is listed again reuses the id of its deleted entry.
-    return readEditState(record).baseVersion > storedRecord.deletedAt
+    const { baseVersion } = readEditState(record);
+    const { instant, revertedInstants } = readLastEdit(storedRecord);
+    return baseVersion > instant && !revertedInstants.includes(baseVersion)
       ? mergeRecords(record, storedRecord, installationId)
       : storedRecord;
   }

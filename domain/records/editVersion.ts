@@ -1,5 +1,4 @@
-import difference from 'lodash/difference';
-import union from 'lodash/union';
+import uniq from 'lodash/uniq';
 import type { EditVersion } from '../../shared/records/syncRecord';
 import { addMillisecond, getLaterDate } from '../../utils/dates';
 
@@ -12,14 +11,13 @@ export function mergeEditVersions(
   firstVersion: EditVersion,
   secondVersion: EditVersion,
 ): EditVersion {
-  const revertedInstants = union(
-    firstVersion.revertedInstants,
+  const { revertedInstants } = addRevertedInstants(
+    firstVersion,
     secondVersion.revertedInstants,
-  ).sort();
-  const instant = difference(
-    [firstVersion.instant, secondVersion.instant],
-    revertedInstants,
-  ).reduce(getLaterDate, '');
+  );
+  const instant = [firstVersion.instant, secondVersion.instant]
+    .filter(candidate => !revertedInstants.includes(candidate))
+    .reduce(getLaterDate, '');
   return { instant, revertedInstants };
 }
 
@@ -29,7 +27,7 @@ export function addRevertedInstants(
 ): EditVersion {
   return {
     ...version,
-    revertedInstants: union(version.revertedInstants, instants).sort(),
+    revertedInstants: uniq([...version.revertedInstants, ...instants]).sort(),
   };
 }
 
