@@ -92,6 +92,23 @@ describe('Pressable', () => {
     expect(onPress).toHaveBeenCalledTimes(1);
   });
 
+  it.each([
+    [100, 0],
+    [1000, 1],
+  ])(
+    'should handle a tap right after a %i ms request with %i calls',
+    (requestDurationMs, expectedCallCount) => {
+      const onPress = jest.fn();
+      replaceTappedControl(<Pressable aria-label="Milk" aria-busy />);
+      jest.advanceTimersByTime(requestDurationMs);
+      screen.rerender(<Pressable aria-label="Milk" onPress={onPress} />);
+
+      tapControl();
+
+      expect(onPress).toHaveBeenCalledTimes(expectedCallCount);
+    },
+  );
+
   it('should ignore a tap when the control is recycled while the finger is down', () => {
     const onPress = jest.fn();
     renderWithTapGuard(<Pressable aria-label="Milk" />);

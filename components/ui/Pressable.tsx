@@ -22,6 +22,7 @@ export default function Pressable({
   const { isSwiping, ...swipeAccessibilityProps } = useContext(SwipeContext);
   const acceptTap = useTapGuard(
     [props['aria-label'], props['aria-checked'], props['aria-expanded']].join(),
+    props['aria-busy'],
   );
   const isTouchAcceptedRef = useRef(true);
 

@@ -18,17 +18,26 @@ export function hasScreenPosition(event?: GestureResponderEvent): boolean {
 /**
  * Returns `TapGuard.acceptTap` for the events of one control.
  * The control counts as a new one whenever `meaningKey` changes.
+ * It rejects the second tap of a double tap when the first one set `isBusy`.
  */
 export function useTapGuard(
   meaningKey: string,
+  isBusy = false,
 ): (event: GestureResponderEvent) => boolean {
   const tapGuard = useContext(TapGuardContext);
   const controlId = `${useId()}:${meaningKey}`;
   const appearedAtMsRef = useRef(0);
+  const requestCountRef = useRef(0);
 
   useLayoutEffect(() => {
     appearedAtMsRef.current = performance.now();
   }, [controlId]);
+
+  useLayoutEffect(() => {
+    if (isBusy) {
+      requestCountRef.current += 1;
+    }
+  }, [isBusy]);
 
   return event => {
     if (!tapGuard || !hasScreenPosition(event)) {
@@ -36,7 +45,8 @@ export function useTapGuard(
     }
     const { pageX, pageY, timestamp } = event.nativeEvent;
     return tapGuard.acceptTap({
-      controlId,
+      // A request can finish between the two taps of a double tap.
+      controlId: `${controlId}:${requestCountRef.current}`,
       controlAgeMs: performance.now() - appearedAtMsRef.current,
       pageX,
       pageY,
