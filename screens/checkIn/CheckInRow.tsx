@@ -30,7 +30,7 @@ import { formatDaysLeft, markEstimate } from '../../utils/formatDaysLeft';
 import { getItemEmoji } from '../../utils/itemEmoji';
 
 interface CheckInRowProps {
-  /** The item as it was when the screen opened. */
+  /** The last version of the item that was active and expired. */
   item: Item;
   answer: CheckInAnswer | undefined;
   onSave: (itemIds: string[], choice: CheckInChoice) => Promise<void>;
@@ -87,12 +87,12 @@ function CheckInRow({
     },
   );
 
-  const isChangedElsewhere =
-    !answer && !isSaving && !isCheckInDue(storedItem, currentDate);
+  const isDue = isCheckInDue(storedItem, currentDate);
+  const isChangedElsewhere = !answer && !isSaving && !isDue;
   const detail: FoodRowDetail =
-    answer?.choice === 'stillGood' && storedItem
+    storedItem?.status === 'active' && !isDue
       ? {
-          text: `Now ${formatDaysLeft(getDaysLeft(storedItem.expiresAt, currentDate))}`,
+          text: `Now ${formatDaysLeft(getDaysLeft(storedItem.expiresAt, currentDate)).toLowerCase()}`,
           color: 'primary',
         }
       : { text: describeExpiry(item, currentDate, formatters) };
@@ -122,7 +122,7 @@ function CheckInRow({
       className="px-5"
       // Item Detail replaces an estimate with the date on the pack.
       onPress={
-        answer || isChangedElsewhere
+        answer || !storedItem
           ? undefined
           : () => navigation.navigate('ItemDetail', { itemId: item.id })
       }

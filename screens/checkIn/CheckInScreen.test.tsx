@@ -1,12 +1,13 @@
 import { screen, userEvent } from '@testing-library/react-native';
 import countBy from 'lodash/countBy';
 import times from 'lodash/times';
+import { setCurrentDate } from '../../store/app/appSlice';
 import {
   selectExpiredItems,
   selectItemById,
   selectItemsById,
 } from '../../store/items/itemSelectors';
-import { deleteItems } from '../../store/items/itemThunks';
+import { deleteItems, updateItem } from '../../store/items/itemThunks';
 import { createTestItem, createTestItems } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import { simulateFullDisk } from '../../test-utils/sqlite';
@@ -31,6 +32,14 @@ async function openCheckIn(items = [BROCCOLI, CELERY]) {
 
 function pressChoice(name) {
   return pressElement('radio', name);
+}
+
+function editCelery(store, edit) {
+  return runAndFlush(() =>
+    store.dispatch(
+      updateItem(CELERY, { ...CELERY, expirySource: 'manual', ...edit }),
+    ),
+  );
 }
 
 describe('CheckInScreen', () => {
@@ -120,6 +129,39 @@ describe('CheckInScreen', () => {
     await pressButton(/^Celery/);
 
     expect(screen.getByRole('heading', { name: 'Celery' })).toBeOnTheScreen();
+  });
+
+  it.each([
+    [{ name: 'Celeriac', expiresAt: '2027-01-06' }, 'Celeriac, 1 day ago'],
+    [{ expiresAt: '2027-01-10' }, 'Celery, Now 3 days'],
+    [{ expiresAt: null }, 'Celery, Now no date'],
+  ])('should show the edit %j in the row', async (edit, expectedLabel) => {
+    const { store } = await openCheckIn();
+
+    await editCelery(store, edit);
+
+    expect(
+      screen.getByRole('button', { name: expectedLabel }),
+    ).toBeOnTheScreen();
+  });
+
+  it('should not offer Still good once the date is a use-by date', async () => {
+    const { store } = await openCheckIn();
+
+    await editCelery(store, { expiryKind: 'useBy' });
+
+    expect(screen.queryByLabelText('Still good: Celery')).toBeNull();
+  });
+
+  it('should list an item that expires while the screen is open', async () => {
+    const { store } = await openCheckIn([
+      BROCCOLI,
+      { ...CELERY, expiresAt: '2027-01-07' },
+    ]);
+
+    await runAndFlush(() => store.dispatch(setCurrentDate('2027-01-08')));
+
+    expect(screen.getByLabelText('Used: Celery')).toBeOnTheScreen();
   });
 
   it('should leave a choice unchecked when saving fails', async () => {

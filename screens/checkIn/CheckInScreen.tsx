@@ -1,6 +1,7 @@
+import { useNavigation } from '@react-navigation/native';
 import Check from 'lucide-react-native/icons/check';
 import ListChecks from 'lucide-react-native/icons/list-checks';
-import { useState, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import ItemList from '../../components/items/ItemList';
 import {
@@ -23,7 +24,6 @@ import {
 import { useAppSelector, useAppStore } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
-import type { RootScreenProps } from '../../navigation/types';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import {
   selectExpiredItems,
@@ -77,15 +77,22 @@ function CheckInProgress({
   );
 }
 
-export default function CheckInScreen({
-  navigation,
-}: RootScreenProps<'CheckIn'>): ReactElement {
+function CheckInList(): ReactElement {
+  const navigation = useNavigation();
   const store = useAppStore();
-  // Read once, so that no row moves when an item is answered or synced.
-  const [rows] = useState(() => buildRows(store.getState()));
+  // Built once, so that no row moves when an item is answered, edited or synced.
+  const [rows, setRows] = useState(() => buildRows(store.getState()));
   const itemsById = useAppSelector(selectItemsById);
   const currentDate = useAppSelector(selectCurrentDate);
   const { answers, saveChoice, revertAnswers } = useCheckInAnswers();
+
+  useEffect(() => {
+    setRows(currentRows =>
+      currentRows.map(row =>
+        isCheckInDue(itemsById[row.id], currentDate) ? itemsById[row.id] : row,
+      ),
+    );
+  }, [itemsById, currentDate]);
 
   const itemIds = rows.filter(isItemRow).map(item => item.id);
   const remainingIds = itemIds.filter(id =>
@@ -172,4 +179,10 @@ export default function CheckInScreen({
       />
     </StackScreenLayout>
   );
+}
+
+/** Starts again when the date changes, because the screen can stay open in the background for days. */
+export default function CheckInScreen(): ReactElement {
+  const currentDate = useAppSelector(selectCurrentDate);
+  return <CheckInList key={currentDate} />;
 }

@@ -3,6 +3,7 @@ import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestItem } from '../../test-utils/factories';
 import { selectUndoableChange } from '../undo/undoSlice';
 import { offerCheckInUndo, saveCheckInChoice } from './checkInThunks';
+import { consumeItems } from './itemThunks';
 
 beforeEach(() => setTestClock('2027-01-07T11:00'));
 
@@ -32,6 +33,17 @@ describe('saveCheckInChoice', () => {
       expect(answers).toEqual({});
     },
   );
+
+  it('should withdraw the Undo of an earlier change', async () => {
+    const usedItem = createTestItem();
+    const expiredItem = createTestItem({ expiresAt: '2027-01-05' });
+    const { store } = await createTestStore({ items: [usedItem, expiredItem] });
+    await store.dispatch(consumeItems([usedItem.id]));
+
+    await store.dispatch(saveCheckInChoice([expiredItem.id], 'used'));
+
+    expect(selectUndoableChange(store.getState())).toBeNull();
+  });
 });
 
 describe('offerCheckInUndo', () => {

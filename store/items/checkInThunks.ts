@@ -13,6 +13,7 @@ import {
 import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
 import type { AppThunk, RootState } from '../types';
+import { withdrawUndo } from '../undo/undoSlice';
 import { selectActiveItemsByIds, selectItemById } from './itemSelectors';
 
 /** One saved choice, with the commit that reverts it alone. */
@@ -40,6 +41,8 @@ export function saveCheckInChoice(
   }
 
   return async dispatch => {
+    // The Undo of an earlier change would be mistaken for the Undo of this choice.
+    dispatch(withdrawUndo());
     const answers: CheckInAnswers = {};
     await dispatch(
       commitChanges(buildChanges, commit => {
