@@ -85,6 +85,14 @@ describe('the waste report', () => {
     ]);
   });
 
+  it('should open the details of a finished item', async () => {
+    await openWasteReport();
+
+    await pressButton(/^Milk, Discarded/);
+
+    expect(screen.getByRole('heading', { name: 'Milk' })).toBeOnTheScreen();
+  });
+
   it('should total a price from Add prices', async () => {
     await openWasteReport();
     await pressButton('Add prices');

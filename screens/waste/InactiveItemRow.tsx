@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import FoodRow from '../../components/ui/FoodRow';
 import TextButton from '../../components/ui/TextButton';
@@ -18,6 +19,7 @@ export default function InactiveItemRow({
 }: InactiveItemRowProps): ReactElement {
   const { formatAmount, formatRelativeDate } = useAppSelector(selectFormatters);
   const dispatch = useAppDispatch();
+  const navigation = useNavigation();
   const [restoreToInventory] = useAsyncAction(() =>
     dispatch(restoreItems([item.id])),
   );
@@ -40,6 +42,7 @@ export default function InactiveItemRow({
         />
       }
       className="px-5"
+      onPress={() => navigation.navigate('ItemDetail', { itemId: item.id })}
     />
   );
 }

@@ -314,4 +314,13 @@ describe('correctStatusDate', () => {
       expect(getLocalDate(getItem().statusChangedAt)).toBe('2027-01-04');
     },
   );
+
+  it('should withdraw the Undo that the correction supersedes', async () => {
+    const { store } = await createStoreWithItem(YOGURTS);
+    await store.dispatch(consumeItems([YOGURTS.id]));
+
+    await store.dispatch(correctStatusDate(YOGURTS.id, '2027-01-04'));
+
+    expect(selectUndoableChange(store.getState())).toBeNull();
+  });
 });

@@ -30,6 +30,7 @@ import { commitChanges } from '../records/commitChanges';
 import { createEditContext } from '../records/editOrigin';
 import type { ChangeAction, Notice } from '../snackbar/notice';
 import type { AppThunk, RootState } from '../types';
+import { withdrawUndo } from '../undo/undoSlice';
 import { selectItemById } from './itemSelectors';
 
 interface ItemChangeSet extends ChangeSet {
@@ -184,12 +185,18 @@ export function correctItemDates(itemId: string, edit: ItemEdit): AppThunk {
  * because the waste report would read the `restored` history entry as reverting the use.
  */
 export function correctStatusDate(itemId: string, date: string): AppThunk {
-  return commitChanges(state => {
-    const item = selectItemById(state, itemId);
-    return item && !isActive(item)
-      ? { items: [setStatusDate(item, date, createEditContext(state))] }
-      : {};
-  });
+  return dispatch => {
+    // An Undo cannot revert a status whose date has been edited since.
+    dispatch(withdrawUndo());
+    return dispatch(
+      commitChanges(state => {
+        const item = selectItemById(state, itemId);
+        return item && !isActive(item)
+          ? { items: [setStatusDate(item, date, createEditContext(state))] }
+          : {};
+      }),
+    );
+  };
 }
 
 export function deleteItems(itemIds: string[]): AppThunk {
