@@ -26,6 +26,27 @@ interface TabScreenLayoutProps {
   refreshControl?: ScrollViewProps['refreshControl'];
 }
 
+// The number of characters that fit beside three icon buttons on a phone.
+const MAX_SHORT_TITLE_LENGTH = 11;
+
+/** A long title, such as the name of a shared household, is smaller and can wrap. */
+function ScreenTitle({ title }: { title: string }): ReactElement {
+  const isCompactLayout = useIsCompactLayout();
+  const isShort = title.length <= MAX_SHORT_TITLE_LENGTH;
+  const shortVariant = isCompactLayout ? 'titleSmall' : 'display';
+  const longVariant = isCompactLayout ? 'heading' : 'titleSmall';
+  return (
+    <Typography
+      role="heading"
+      variant={isShort ? shortVariant : longVariant}
+      numberOfLines={isShort ? 1 : 2}
+      maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+    >
+      {title}
+    </Typography>
+  );
+}
+
 /** The layout of a tab's root screen. */
 export default function TabScreenLayout({
   title,
@@ -39,20 +60,12 @@ export default function TabScreenLayout({
 }: TabScreenLayoutProps): ReactElement {
   const tabBarInset = useBottomInset() + TAB_BAR_HEIGHT;
   const tabBarOverlap = footer ? 0 : TAB_BAR_OVERLAP;
-  const isCompactLayout = useIsCompactLayout();
   return (
     <ListDetailLayout detail={detail}>
       <ScreenContainer>
-        <View className="min-h-16 flex-row items-center gap-1 px-6 py-1.5">
+        <View className="min-h-16 flex-row items-center gap-1 px-6 py-1">
           <View className="flex-1">
-            <Typography
-              role="heading"
-              variant={isCompactLayout ? 'titleSmall' : 'display'}
-              numberOfLines={1}
-              maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
-            >
-              {title}
-            </Typography>
+            <ScreenTitle title={title} />
           </View>
           {trailing}
         </View>

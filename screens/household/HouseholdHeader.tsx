@@ -8,6 +8,7 @@ import IconButton from '../../components/ui/IconButton';
 import Typography from '../../components/ui/Typography';
 import { useAppDispatch, useAppSelector } from '../../hooks/useAppStore';
 import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { householdNameSchema, type Member } from '../../shared/household';
 import {
   selectHouseholdName,
@@ -34,6 +35,7 @@ export default function HouseholdHeader(): ReactElement {
   const householdName = useAppSelector(selectHouseholdName);
   const otherMembers = useAppSelector(selectOtherMembers);
   const isOwner = useAppSelector(selectIsOwner);
+  const isCompactLayout = useIsCompactLayout();
   const [isRenaming, setIsRenaming] = useState(false);
 
   const [saveName, isSaving] = useAsyncAction(async (name: string) => {
@@ -57,12 +59,12 @@ export default function HouseholdHeader(): ReactElement {
       <View
         className={clsx(
           'min-h-11 max-w-full flex-row items-center',
-          isOwner && 'pl-11',
+          isOwner && !isCompactLayout && 'pl-11',
         )}
       >
         <Typography
           role="heading"
-          variant="title"
+          variant={isCompactLayout ? 'titleSmall' : 'title'}
           className="shrink text-center"
         >
           {householdName}
