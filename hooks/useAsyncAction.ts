@@ -1,5 +1,5 @@
 import { FreeLimitError } from '../domain/records/freeLimits';
-import { showSnackbar } from '../store/snackbar/snackbarSlice';
+import { dismissSnackbar, showSnackbar } from '../store/snackbar/snackbarSlice';
 import { describeError } from './describeError';
 import { useAppDispatch } from './useAppStore';
 import { useOpenPaywall } from './useOpenPaywall';
@@ -7,7 +7,7 @@ import { useRequest } from './useRequest';
 
 /**
  * `useRequest` for an event handler that has no error state of its own.
- * `FreeLimitError` opens the Paywall. Any other rejection shows `errorMessage` in the snackbar.
+ * `FreeLimitError` opens the Paywall. Any other rejection shows `errorMessage` in the snackbar, which a retry dismisses.
  */
 export function useAsyncAction<Arguments extends unknown[]>(
   action: (...actionArguments: Arguments) => Promise<unknown>,
@@ -26,6 +26,14 @@ export function useAsyncAction<Arguments extends unknown[]>(
     dispatch(showSnackbar({ message, tone: 'error' }));
   }
 
-  const { sendRequest, isPending } = useRequest(action, reportError);
-  return [sendRequest, isPending];
+  const request = useRequest(action, reportError);
+
+  function runAction(...actionArguments: Arguments): void {
+    if (request.error !== undefined) {
+      dispatch(dismissSnackbar());
+    }
+    request.sendRequest(...actionArguments);
+  }
+
+  return [runAction, request.isPending];
 }

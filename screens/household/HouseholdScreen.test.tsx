@@ -12,6 +12,13 @@ import { renderApp } from '../../test-utils/renderApp';
 import { enterText, openTab, pressButton } from '../../test-utils/userActions';
 import { generateId } from '../../utils/ids';
 
+const NEW_INVITE = {
+  url: 'https://api.example.com/invites/token-1',
+  id: generateId(),
+  token: 'token-1',
+  expiresAt: '2027-01-14T11:00:00Z',
+};
+
 async function openHousehold({
   routes = {},
   items,
@@ -85,25 +92,38 @@ describe('HouseholdScreen', () => {
 
   it('should pass an invite link to the share sheet', async () => {
     const sharedHousehold = createTestSharedCopy('owner');
-    const invite = {
-      url: 'https://api.example.com/invites/token-1',
-      id: generateId(),
-      token: 'token-1',
-      expiresAt: '2027-01-14T11:00:00Z',
-    };
     const { shareService } = await openHousehold({
       sharedHousehold,
       entitlement: PRO_ENTITLEMENT,
       routes: {
         [`POST /households/${sharedHousehold.household.id}/invites`]: {
-          body: invite,
+          body: NEW_INVITE,
         },
       },
     });
 
     await pressButton('Invite someone');
 
-    expect(shareService.lastSharedText.getValue()).toContain(invite.url);
+    expect(shareService.lastSharedText.getValue()).toContain(NEW_INVITE.url);
+  });
+
+  it('should hide the error of a failed invite on a retry', async () => {
+    const sharedHousehold = createTestSharedCopy('owner');
+    await openHousehold({
+      sharedHousehold,
+      entitlement: PRO_ENTITLEMENT,
+      routes: {
+        [`POST /households/${sharedHousehold.household.id}/invites`]: jest
+          .fn()
+          .mockRejectedValueOnce(new TypeError('Network request failed'))
+          .mockResolvedValue({ body: NEW_INVITE }),
+      },
+    });
+    await pressButton('Invite someone');
+
+    await pressButton('Invite someone');
+
+    expect(screen.queryByLabelText('Hide message')).toBeNull();
   });
 
   it('should offer no owner action to a member', async () => {
