@@ -1,5 +1,11 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useContext, useId, type ReactElement } from 'react';
+import {
+  useCallback,
+  useContext,
+  useId,
+  useState,
+  type ReactElement,
+} from 'react';
 import { View } from 'react-native';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectSnackbar } from '../../store/snackbar/snackbarSlice';
@@ -12,6 +18,8 @@ import SnackbarView from './SnackbarView';
 interface SnackbarHostProps {
   /** Additional space below a visible snackbar. */
   bottomOffset?: number;
+  /** Hides an Undo that was offered before the host mounted. */
+  isEarlierUndoHidden?: boolean;
 }
 
 /**
@@ -20,10 +28,13 @@ interface SnackbarHostProps {
  */
 export default function SnackbarHost({
   bottomOffset = 0,
+  isEarlierUndoHidden = false,
 }: SnackbarHostProps): ReactElement | null {
   const hostId = useId();
   const snackbar = useAppSelector(selectSnackbar);
-  const undoableChange = useAppSelector(selectUndoableChange);
+  const lastChange = useAppSelector(selectUndoableChange);
+  const [hiddenChange] = useState(isEarlierUndoHidden ? lastChange : null);
+  const undoableChange = lastChange === hiddenChange ? null : lastChange;
   const { activeHostId, registerHost } = useContext(SnackbarHostContext) ?? {};
 
   useFocusEffect(

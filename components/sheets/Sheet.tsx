@@ -86,7 +86,8 @@ export default function Sheet({
               className="grow"
               style={{ height: insets.top + MIN_SCRIM_HEIGHT }}
             />
-            <SnackbarHost />
+            {/* An earlier Undo would shorten the panel, which would move when the Undo times out. */}
+            <SnackbarHost isEarlierUndoHidden />
             {/* Android attaches the content while its dialog is not focusable, so the keyboard would not open. */}
             <IsAutoFocusDeferredContext
               value={Platform.OS === 'android' && !isShown}

@@ -38,40 +38,36 @@ export default function SyncNoticeBanner({
     });
   }
 
-  if (offer !== null) {
+  if (errorCode !== null && SYNC_ERROR_DESCRIPTIONS[errorCode].requiresAction) {
+    const { title, message } = SYNC_ERROR_DESCRIPTIONS[errorCode];
+    const action =
+      errorCode === 'signed_out'
+        ? { label: 'Sign in', onPress: () => navigation.navigate('SignIn') }
+        : {
+            label: 'Review sync',
+            onPress: () => openSettingsScreen('SyncStatus'),
+          };
     return (
       <Banner
-        icon={Users}
-        {...OFFER_TEXTS[offer]}
-        action={{
-          label: 'Open household',
-          onPress: () => openSettingsScreen('Household'),
-        }}
+        tone="warning"
+        title={title}
+        message={message}
+        action={action}
         className={className}
       />
     );
   }
-
-  if (
-    errorCode === null ||
-    !SYNC_ERROR_DESCRIPTIONS[errorCode].requiresAction
-  ) {
+  if (offer === null) {
     return null;
   }
-  const { title, message } = SYNC_ERROR_DESCRIPTIONS[errorCode];
-  const action =
-    errorCode === 'signed_out'
-      ? { label: 'Sign in', onPress: () => navigation.navigate('SignIn') }
-      : {
-          label: 'Review sync',
-          onPress: () => openSettingsScreen('SyncStatus'),
-        };
   return (
     <Banner
-      tone="warning"
-      title={title}
-      message={message}
-      action={action}
+      icon={Users}
+      {...OFFER_TEXTS[offer]}
+      action={{
+        label: 'Open household',
+        onPress: () => openSettingsScreen('Household'),
+      }}
       className={className}
     />
   );

@@ -6,10 +6,13 @@ import {
   consumeItems,
   updateItem,
 } from '../../store/items/itemThunks';
+import { selectNamedLocations } from '../../store/items/locationSelectors';
+import { addLocation, deleteLocation } from '../../store/items/locationThunks';
 import { createTestServices } from '../../test-utils/createTestServices';
 import {
   createTestItem,
   createTestItemFields,
+  createTestSharedCopy,
 } from '../../test-utils/factories';
 import { renderApp } from '../../test-utils/renderApp';
 import {
@@ -74,6 +77,42 @@ describe('InventoryScreen', () => {
     await pressElement('checkbox', chipName);
 
     expect(getVisibleItemNames()).toEqual([expectedName]);
+  });
+
+  it('should stop filtering by a deleted location', async () => {
+    const { store } = await renderApp({ items: ITEMS });
+    await runAndFlush(() => store.dispatch(addLocation('Garage', 'fridge')));
+    const [{ id: locationId }] = selectNamedLocations(store.getState());
+    await runAndFlush(() =>
+      store.dispatch(updateItem(MILK, { ...MILK, locationId })),
+    );
+    await pressElement('checkbox', 'Garage');
+
+    await runAndFlush(() => store.dispatch(deleteLocation(locationId)));
+
+    expect(getVisibleItemNames()).toHaveLength(3);
+  });
+
+  it('should hide an earlier Undo while a sheet is open', async () => {
+    const { store } = await renderApp({ items: ITEMS });
+    await runAndFlush(() => store.dispatch(consumeItems([MILK.id])));
+
+    await pressButton('Filter');
+
+    expect(screen.queryByText('Undo')).toBeNull();
+  });
+
+  it('should warn of an ended session in place of the offer to bring items', async () => {
+    await renderApp({
+      deviceState: {
+        membership: {
+          sharedHousehold: createTestSharedCopy('member'),
+          isCopyOfferOpen: true,
+        },
+      },
+    });
+
+    expect(await screen.findByText('Signed out')).toBeOnTheScreen();
   });
 
   it('should filter by a category from the Filter sheet', async () => {

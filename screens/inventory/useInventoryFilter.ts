@@ -14,7 +14,10 @@ import {
   selectActiveItemsByExpiry,
   selectItemsById,
 } from '../../store/items/itemSelectors';
-import { selectLocationsById } from '../../store/items/locationSelectors';
+import {
+  selectLocationOptions,
+  selectLocationsById,
+} from '../../store/items/locationSelectors';
 
 interface FilteredInventory {
   filter: InventoryFilter;
@@ -30,9 +33,20 @@ export function useInventoryFilter(): FilteredInventory {
   const locationsById = useAppSelector(selectLocationsById);
   const currentDate = useAppSelector(selectCurrentDate);
   const memberId = useAppSelector(selectCurrentMemberId);
-  const [filter, setFilter] = useState(EMPTY_INVENTORY_FILTER);
+  const locationOptions = useAppSelector(selectLocationOptions);
+  const [selectedFilter, setSelectedFilter] = useState(EMPTY_INVENTORY_FILTER);
   const [earlierItemsById, setEarlierItemsById] = useState(itemsById);
 
+  // A deleted location has no chip with which to deselect it.
+  const filter = useMemo(
+    () => ({
+      ...selectedFilter,
+      locationKeys: selectedFilter.locationKeys.filter(key =>
+        locationOptions.some(option => option.key === key),
+      ),
+    }),
+    [selectedFilter, locationOptions],
+  );
   const matchingItems = useMemo(
     () => filterItems(items, filter, currentDate, locationsById),
     [items, filter, currentDate, locationsById],
@@ -43,7 +57,7 @@ export function useInventoryFilter(): FilteredInventory {
   );
 
   function changeFilter(nextFilter: InventoryFilter): void {
-    setFilter(nextFilter);
+    setSelectedFilter(nextFilter);
     setEarlierItemsById(itemsById);
   }
 
