@@ -11,9 +11,19 @@ const SEALED_PATTERN = /^(unopened|sealed|closed)$/i;
 const USE_BY_PATTERN = /use.?by|\bdlc\b/i;
 const BEST_BEFORE_PATTERN = /best.?(before|by)|\b(bb[de]?|mhd|ddm|tht)\b/i;
 
+/** Returns the first day of the month of `date`, or `earliestDate` if it is in that month. */
+function getEarliestDateInMonth(date: string, earliestDate?: string): string {
+  const yearAndMonth = date.slice(0, 7);
+  return earliestDate?.startsWith(yearAndMonth)
+    ? earliestDate
+    : `${yearAndMonth}-01`;
+}
+
+/** A past month without a day means its earliest possible day, which gives the shorter estimate. */
 function readDate(
   field: DateField,
   { cells, currentDate, dateOrder, reportIssue }: RowContext,
+  earliestDate?: string,
 ): string | undefined {
   const text = cells[field];
   if (text === undefined) {
@@ -37,28 +47,34 @@ function readDate(
   if (readings.some(({ hasYear }) => !hasYear)) {
     reportIssue(field, 'assumed_year');
   }
-  return reading.date;
+  return preference === 'past' && !reading.hasDay
+    ? getEarliestDateInMonth(reading.date, earliestDate)
+    : reading.date;
 }
 
 /** Reads a column that holds either a date or a yes or no. A yes has no date. */
-function readEventDate(field: DateField, row: RowContext): string | undefined {
+function readEventDate(
+  field: DateField,
+  row: RowContext,
+  earliestDate?: string,
+): string | undefined {
   return parseBoolean(row.cells[field]) === undefined
-    ? readDate(field, row)
+    ? readDate(field, row, earliestDate)
     : undefined;
 }
 
-/** Food that is only marked as open counts as open since `defaultDate`. */
+/** Food that is only marked as open counts as open since `purchasedAt`, or else the current date. */
 function readOpenedDate(
   row: RowContext,
-  defaultDate: string,
+  purchasedAt?: string,
 ): string | undefined {
   const { openedAt = '', status = '' } = row.cells;
   if (parseBoolean(openedAt) || OPENED_PATTERN.test(openedAt || status)) {
-    return defaultDate;
+    return purchasedAt ?? row.currentDate;
   }
   return SEALED_PATTERN.test(openedAt)
     ? undefined
-    : readEventDate('openedAt', row);
+    : readEventDate('openedAt', row, purchasedAt);
 }
 
 function readExpiryKind({
@@ -109,11 +125,12 @@ function readPurchaseDate(
 export function readDateFields(row: RowContext): Partial<ItemFields> {
   const expiry = readExpiry(row);
   const purchasedAt = readPurchaseDate(row, expiry.expiresAt);
+  const frozenAt = readEventDate('frozenAt', row, purchasedAt);
   return {
     ...expiry,
     purchasedAt,
-    openedAt: readOpenedDate(row, purchasedAt ?? row.currentDate),
-    frozenAt: readEventDate('frozenAt', row),
-    thawedAt: readEventDate('thawedAt', row),
+    openedAt: readOpenedDate(row, purchasedAt),
+    frozenAt,
+    thawedAt: readEventDate('thawedAt', row, frozenAt ?? purchasedAt),
   };
 }

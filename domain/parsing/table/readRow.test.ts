@@ -72,7 +72,17 @@ describe('the cells of a row', () => {
     ],
     [
       { 'Date frozen': 'Oct 2026' },
-      { location: 'freezer', frozenAt: '2026-10-31' },
+      { location: 'freezer', frozenAt: '2026-10-01' },
+    ],
+    [{ Opened: 'Jan 2027' }, { openedAt: '2027-01-01' }],
+    [{ Bought: '12/2026' }, { purchasedAt: '2026-12-01' }],
+    [
+      { Bought: '2026-12-10', Opened: 'Dec 2026' },
+      { purchasedAt: '2026-12-10', openedAt: '2026-12-10' },
+    ],
+    [
+      { Location: 'Fridge', Frozen: '2026-12-10', Thawed: 'Dec 2026' },
+      { location: 'fridge', frozenAt: '2026-12-10', thawedAt: '2026-12-10' },
     ],
     [{ Category: 'Drinks' }, {}],
     [
