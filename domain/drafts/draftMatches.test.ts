@@ -47,6 +47,37 @@ describe('listMatchingEntries', () => {
     expect(listMatchingEntries(drafts, entries)).toEqual(entries.slice(0, 2));
   });
 
+  it.each([
+    [{ name: 'Diced tomatoes' }, 1],
+    [{ name: 'Tomatoes', unit: 'pack', displayUnit: 'tin' }, 1],
+    [{ name: 'Roma tomatoes' }, 0],
+  ])(
+    'should match the draft %j to %i entries for cans of tomatoes',
+    (overrides, expectedCount) => {
+      const entry = createTestShoppingEntry({
+        text: 'Tomatoes',
+        quantity: 2,
+        unit: 'pack',
+        displayUnit: 'can',
+      });
+
+      expect(
+        listMatchingEntries([createTestDraft(overrides)], [entry]),
+      ).toHaveLength(expectedCount);
+    },
+  );
+
+  it.each(['Salsa', 'Zhoug'])(
+    'should match a jar of %s to a draft without a unit',
+    name => {
+      const entry = createTestShoppingEntry({ text: name, displayUnit: 'jar' });
+
+      expect(listMatchingEntries([createTestDraft({ name })], [entry])).toEqual(
+        [entry],
+      );
+    },
+  );
+
   it('should ignore an entry whose own draft is being saved', () => {
     const drafts = [
       createTestDraft({ name: 'Eggs' }),

@@ -1,10 +1,24 @@
 import minBy from 'lodash/minBy';
 import uniq from 'lodash/uniq';
-import type { Item } from '../../shared/records/item';
+import { classifyFoodName } from '../../shared/food/classifyFoodName';
+import { UNKNOWN_FOOD } from '../../shared/food/foods';
+import type { Item, ItemFields } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import type { ItemDraft } from '../device/drafts';
 import { isFoodMatch } from '../inventory/foodMatch';
+import { getRequestedName } from '../shopping/classifyEntry';
 import { isEntryDraft } from '../shopping/entryDraft';
+
+/** Returns the name to pass to `isFoodMatch`: 2 cans of "Tomatoes" are "canned Tomatoes". An ambiguous or unknown name can mean either form. */
+export function getQualifiedName({
+  name,
+  displayUnit,
+}: Pick<ItemFields, 'name' | 'displayUnit'>): string {
+  const { food } = classifyFoodName(name);
+  return food.isAmbiguous || food === UNKNOWN_FOOD
+    ? name
+    : getRequestedName({ text: name, displayUnit });
+}
 
 /** Returns the item at home that `draft` replaces, or else the oldest of the same food that no other draft replaces. */
 export function findReplaceableItem(
@@ -37,11 +51,13 @@ export function listMatchingEntries(
   const sourceEntryIds = new Set(drafts.map(draft => draft.sourceEntryId));
   const otherEntries = entries.filter(({ id }) => !sourceEntryIds.has(id));
   const names = uniq(
-    drafts.filter(draft => !isEntryDraft(draft)).map(draft => draft.name),
+    drafts.filter(draft => !isEntryDraft(draft)).map(getQualifiedName),
   );
   return uniq(
     names.flatMap(name =>
-      otherEntries.filter(entry => isFoodMatch(entry.text, name)),
+      otherEntries.filter(({ text, displayUnit }) =>
+        isFoodMatch(getQualifiedName({ name: text, displayUnit }), name),
+      ),
     ),
   );
 }

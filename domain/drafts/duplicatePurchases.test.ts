@@ -19,7 +19,7 @@ describe('listDuplicatePurchases', () => {
 
   it('should pair an item with one draft only', () => {
     const item = createTestItem();
-    const otherDraft = createTestDraft({ source: 'receipt' });
+    const otherDraft = createTestDraft({ name: draft.name, source: 'receipt' });
 
     expect(listDuplicatePurchases([draft, otherDraft], [item])).toEqual([
       { draft, original: item },
@@ -53,6 +53,11 @@ describe('listDuplicatePurchases', () => {
       { name: 'Milk', purchasedAt: '2027-01-06' },
     ],
     ['shoppingList', { name: 'Peas' }, { name: 'Frozen peas' }],
+    [
+      'shoppingList',
+      { name: 'Tomatoes', unit: 'pack', displayUnit: 'can' },
+      { name: 'Diced tomatoes' },
+    ],
     ['scan', { name: 'Greek yogurt' }, { name: 'Greek yogurt' }],
     [
       'voice',
@@ -105,6 +110,18 @@ describe('listDuplicatePurchases', () => {
     ).toEqual(['Cheddar', 'Cheese']);
   });
 
+  it('should prefer the receipt draft in the same location', () => {
+    const drafts = [
+      createDraft('shoppingList', { name: 'Frozen chicken' }),
+      createDraft('receipt', { name: 'Chicken' }),
+      createDraft('receipt', { name: 'Frozen chicken wings' }),
+    ];
+
+    expect(listDuplicatePurchases(drafts, [])).toEqual([
+      { draft: drafts[2], original: drafts[0] },
+    ]);
+  });
+
   it('should ignore a draft that is not from a receipt', () => {
     expect(
       listDuplicatePurchases([createTestDraft()], [createTestItem()]),
@@ -147,6 +164,33 @@ describe('mergeDuplicatePurchase', () => {
       { name: 'Peas' },
       { name: 'Frozen peas' },
       { location: 'freezer' },
+    ],
+    [
+      'the freezer when the receipt omits "frozen"',
+      { name: 'Frozen pizza' },
+      { name: 'Pepperoni pizza' },
+      { location: 'freezer' },
+    ],
+    [
+      'the entered amount when the receipt prints none',
+      { name: 'Eggs', quantity: 12, unit: 'pcs' },
+      {
+        name: 'Eggs',
+        price: { minorUnits: 349, currency: 'USD', quantity: 1, unit: 'pcs' },
+      },
+      { quantity: 12, price: { minorUnits: 349, quantity: 12 } },
+    ],
+    [
+      'the entered unit when the receipt prints the same count',
+      { name: 'Black beans', quantity: 2, unit: 'pack', displayUnit: 'can' },
+      { name: 'Black beans', quantity: 2, unit: 'pcs' },
+      { quantity: 2, unit: 'pack', displayUnit: 'can' },
+    ],
+    [
+      'the amount that the receipt prints',
+      { name: 'Eggs', quantity: 12, unit: 'pcs' },
+      { name: 'Eggs', quantity: 18, unit: 'pcs' },
+      { quantity: 18 },
     ],
     [
       'a named location',

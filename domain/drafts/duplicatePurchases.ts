@@ -1,13 +1,17 @@
 import partition from 'lodash/partition';
 import pick from 'lodash/pick';
+import sortBy from 'lodash/sortBy';
 import { getUsualLocation } from '../../shared/food/classifyFoodName';
 import type { Item, ItemFields } from '../../shared/records/item';
 import type { ItemDraft } from '../device/drafts';
 import { EVENT_DATE_NAMES } from '../expiry/savedItemExpiry';
 import type { ItemEditContext } from '../expiry/storageEdit';
 import { isFoodMatch } from '../inventory/foodMatch';
+import { getAmount } from '../items/items';
 import { FIELD_GROUPS } from '../records/fieldGroups';
+import { isPieceCount } from '../shopping/entryAmount';
 import { applyDraftEdit } from './draftEdits';
+import { getQualifiedName } from './draftMatches';
 
 /** A receipt's draft, and what may be the same purchase: a draft from another source, or a saved item. */
 export interface DuplicatePurchase {
@@ -33,7 +37,10 @@ function canBeSamePurchase({ draft, original }: DuplicatePurchase): boolean {
     ? original.purchasedAt >= draft.purchasedAt &&
       (hasSameLocation || original.categoryId === draft.categoryId)
     : original.purchasedAt === draft.purchasedAt && hasSameLocation;
-  return hasCompatibleStorage && isFoodMatch(original.name, draft.name);
+  return (
+    hasCompatibleStorage &&
+    isFoodMatch(getQualifiedName(original), getQualifiedName(draft))
+  );
 }
 
 /** Pairs each receipt draft with at most one other draft or unchanged item. An item that a draft replaces is an earlier purchase. */
@@ -43,27 +50,30 @@ export function listDuplicatePurchases(
 ): DuplicatePurchase[] {
   const [receiptDrafts, otherDrafts] = partition(drafts, { source: 'receipt' });
   const replacedItemIds = new Set(drafts.map(draft => draft.replacedItemId));
-  const unpairedOriginals = new Set([
+  const originals = [
     ...otherDrafts,
     ...activeItems.filter(
       item => isUnchangedPurchase(item) && !replacedItemIds.has(item.id),
     ),
-  ]);
-  const duplicates: DuplicatePurchase[] = [];
-  for (const draft of receiptDrafts) {
-    const candidates = [...unpairedOriginals].filter(original =>
-      canBeSamePurchase({ draft, original }),
-    );
+  ];
+  const candidates = receiptDrafts.flatMap(draft =>
+    originals.map(original => ({ draft, original })).filter(canBeSamePurchase),
+  );
+  const rankedCandidates = sortBy(candidates, [
+    // "Frozen chicken" takes a frozen line of the receipt before a fresh one.
+    ({ draft, original }) => draft.location !== original.location,
     // "Mature cheddar" takes "Cheddar" first, which leaves "Cheese" for "Brie".
-    const original =
-      candidates.find(({ name }) => isFoodMatch(draft.name, name)) ??
-      candidates.at(0);
-    if (original) {
-      unpairedOriginals.delete(original);
+    ({ draft, original }) => !isFoodMatch(draft.name, original.name),
+  ]);
+  const pairedIds = new Set<string>();
+  const duplicates: DuplicatePurchase[] = [];
+  for (const { draft, original } of rankedCandidates) {
+    if (!pairedIds.has(draft.id) && !pairedIds.has(original.id)) {
+      pairedIds.add(draft.id).add(original.id);
       duplicates.push({ draft, original });
     }
   }
-  return duplicates;
+  return sortBy(duplicates, ({ draft }) => receiptDrafts.indexOf(draft));
 }
 
 function hasEnteredDate(fields: ItemFields): boolean {
@@ -90,9 +100,31 @@ function mergeStorageFields(
     };
   }
   const { name, categoryId, location, locationId } = original;
-  return location === getUsualLocation(name, categoryId)
-    ? draft
-    : applyDraftEdit(draft, { location, locationId }, context);
+  // A receipt often omits the word "frozen".
+  return location === 'freezer' ||
+    location !== getUsualLocation(name, categoryId)
+    ? applyDraftEdit(draft, { location, locationId }, context)
+    : draft;
+}
+
+/** Returns the amount of `original`, at the receipt's price, if the receipt prints no amount or only the same count. */
+function getUnprintedAmountFields({
+  draft,
+  original,
+}: DuplicatePurchase): Partial<ItemFields> {
+  if (
+    !isPieceCount(draft) ||
+    ![1, original.quantity].includes(draft.quantity)
+  ) {
+    return {};
+  }
+  return {
+    ...getAmount(original),
+    price: draft.price && {
+      ...draft.price,
+      ...pick(original, 'quantity', 'unit'),
+    },
+  };
 }
 
 /** Returns `draft` with the fields of `original` that a receipt does not print. */
@@ -106,6 +138,7 @@ export function mergeDuplicatePurchase(
     original.location === draft.location ? original.locationId : undefined;
   return {
     ...draft,
+    ...getUnprintedAmountFields(duplicate),
     // Every device derives the same id for the draft of one shopping entry.
     id: isDraft(original) ? original.id : draft.id,
     locationId: originalLocationId ?? draft.locationId,

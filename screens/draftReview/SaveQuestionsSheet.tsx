@@ -34,7 +34,7 @@ const LATE_DATE_TEXTS = {
 const DUPLICATE_TEXTS = {
   title: 'Added these twice?',
   message:
-    'Your receipt repeats food that you’ve added. We’ll keep one of each, with the receipt’s amount and price.',
+    'Your receipt repeats food that you’ve added. We’ll keep one of each, with the details from both.',
   confirmLabel: 'Save one of each',
   cancelLabel: 'Save and keep both',
 };
