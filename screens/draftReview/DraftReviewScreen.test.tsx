@@ -163,6 +163,20 @@ describe('DraftReviewScreen', () => {
     },
   );
 
+  it('should open the Paywall when keeping both duplicates exceeds the free limit', async () => {
+    await openReview(
+      [{ name: 'Leeks' }, { name: 'Leeks', source: 'receipt' }],
+      { items: createTestItems(59) },
+    );
+    await pressButton('Save all');
+
+    await pressButton('Save and keep both');
+
+    expect(
+      await screen.findByRole('button', { name: /^Subscribe/ }),
+    ).toBeOnTheScreen();
+  });
+
   it('should keep the longest-lasting drafts that exceed the free limit', async () => {
     const store = await openReview(
       [{ name: 'Salt', categoryId: 'spices', expiresAt: null }, {}],

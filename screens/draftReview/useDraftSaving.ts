@@ -51,12 +51,18 @@ export function useDraftSaving(onSaved: () => void): DraftSaving {
   const [confirmSave, isSaving] = useAsyncAction(
     async (drafts: ItemDraft[], answers: SaveAnswers) => {
       setQuestions(undefined);
+      const { mergedOriginalIds = [] } = answers;
+      // requestSave counts each duplicate once, but the user can keep both.
+      if (
+        drafts.length - mergedOriginalIds.length >
+        selectRemainingItemCapacity(store.getState())
+      ) {
+        openPaywall('items');
+        return;
+      }
       const draftIds = drafts.map(draft => draft.id);
       await store.dispatch(saveDrafts({ ...answers, draftIds }));
-      const itemCount = difference(
-        draftIds,
-        answers.mergedOriginalIds ?? [],
-      ).length;
+      const itemCount = difference(draftIds, mergedOriginalIds).length;
       store.dispatch(
         showSnackbar({ message: `${formatCount(itemCount, 'item')} added` }),
       );
