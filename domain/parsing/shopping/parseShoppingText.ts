@@ -28,6 +28,8 @@ import { matchRequest, matchRequestFiller } from './matchRequest';
 export type ParsedShoppingEntry = { name: string } & Partial<Amount>;
 
 const HEADING_PATTERN = /^#+ |:$/;
+/** A remark at the end of a line that is pasted from a recipe. */
+const RECIPE_REMARK_PATTERN = /, (optional|to taste|as needed|divided)$/i;
 
 /** Returns whether `item` is something to buy, and not another word of a request: "Alexa" in "Alexa add milk". */
 function isRequestedItem(
@@ -105,5 +107,7 @@ export function parseShoppingText(
   const lines = splitLines(text);
   return lines
     .filter(line => lines.length === 1 || !HEADING_PATTERN.test(line))
-    .flatMap(line => parseLine(line, locale));
+    .flatMap(line =>
+      parseLine(line.replace(RECIPE_REMARK_PATTERN, ''), locale),
+    );
 }

@@ -4,8 +4,10 @@ import {
 } from '../../../shared/amounts/units';
 import { findFoods, matchFood } from '../../../shared/food/foodIndex';
 import type { FoodKind } from '../../../shared/food/foodKinds';
+import { isVarietyOf } from '../../../shared/food/foods';
 import { createWordSet } from '../../../shared/food/words';
 import { findUnit, UNITS_BY_SPELLING } from '../amounts/unitSpellings';
+import { matchImpliedCount, matchNumber } from './matchNumber';
 import { startsFixedExpression } from './matchTerm';
 import { PhraseSet } from './phraseSet';
 import type { Match, Words } from './types';
@@ -38,7 +40,56 @@ const COUNTED_KINDS = new Map<string, FoodKind>([
   ['rib', 'vegetable'],
 ]);
 
+/** The foods that such a unit can follow: "garlic, two cloves" is one item and "ham, six rolls" is two. */
+const PRECEDING_FOOD_IDS = new Map([
+  ['loaf', ['loaf']],
+  ['clove', ['garlic']],
+  ['rasher', ['bacon']],
+  ['fillet', ['fish']],
+  ['roll', ['paper towel', 'toilet paper']],
+  ['rib', ['celery']],
+]);
+
 const FOOD_LOOKAHEAD_WORD_COUNT = 3;
+const FOOD_LOOKBEHIND_WORD_COUNT = 10;
+
+/** Returns whether `words` has a count after its last comma, line break or "and". */
+function hasCountInLastClause(words: Words): boolean {
+  const separatorIndex = words.findLastIndex(word =>
+    [',', '\n', 'and'].includes(word),
+  );
+  return words.some(
+    (_word, index) =>
+      index > separatorIndex &&
+      (matchNumber(words, index) ?? matchImpliedCount(words, index)),
+  );
+}
+
+/** Returns whether only a number separates the unit at `index` from a food that it counts, and that has no other count. */
+function followsCountedFood(
+  words: Words,
+  index: number,
+  unitFoodId: string,
+): boolean {
+  const previousWords = words.slice(
+    Math.max(0, index - FOOD_LOOKBEHIND_WORD_COUNT),
+    index,
+  );
+  const match = findFoods(previousWords).at(-1);
+  const foodIds = PRECEDING_FOOD_IDS.get(unitFoodId) ?? [];
+  if (
+    !match ||
+    !foodIds.some(id => isVarietyOf(match.food, id)) ||
+    hasCountInLastClause(previousWords.slice(0, match.startIndex))
+  ) {
+    return false;
+  }
+  const numberIndex =
+    match.endIndex + (previousWords[match.endIndex] === ',' ? 1 : 0);
+  return (
+    matchNumber(previousWords, numberIndex)?.endIndex === previousWords.length
+  );
+}
 
 /** Returns whether a unit word belongs to a name: "two loaves", "a pound cake". */
 function isPartOfName(words: Words, index: number): boolean {
@@ -50,6 +101,12 @@ function isPartOfName(words: Words, index: number): boolean {
   }
   const unitFood = matchFood(words, index)?.food;
   if (!unitFood) {
+    return false;
+  }
+  if (
+    !matchFood(words, index + 1) &&
+    followsCountedFood(words, index, unitFood.id)
+  ) {
     return false;
   }
   const nextWords = words.slice(
