@@ -1,6 +1,7 @@
 import { createFoodItem } from '../../test-utils/recipeFixtures';
+import { loadCookbook } from './cookbook/cookbook';
 import { buildIngredientIndex } from './ingredientIndex';
-import { matchRecipe } from './matchRecipe';
+import { isIngredientListed, matchRecipe } from './matchRecipe';
 
 function matchIngredient({ source = 'cookbook', ...ingredient }, items) {
   const ingredients = [{ foodNames: [ingredient.name], ...ingredient }];
@@ -73,9 +74,52 @@ describe('matchRecipe', () => {
     ]);
   });
 
+  it.each([
+    ['Tomato sauce', 'Tomato sauce'],
+    ['Fish fillets', 'Fish fillets'],
+    ['Oats', 'Oatmeal'],
+    ['Lamb or beef', 'Stew meat'],
+    ['Courgettes', 'Yellow squash'],
+  ])('should match the cookbook ingredient %s to %s', (name, itemName) => {
+    const ingredient = loadCookbook()
+      .flatMap(recipe => recipe.ingredients)
+      .find(candidate => candidate.name === name);
+    const item = createFoodItem(itemName);
+
+    expect(matchIngredient(ingredient, [item]).usesItemIds).toEqual([item.id]);
+  });
+
   it('should not list an optional ingredient as missing', () => {
     expect(
       matchIngredient({ name: 'Basil', isOptional: true }, []).missing,
+    ).toEqual([]);
+  });
+});
+
+describe('isIngredientListed', () => {
+  it.each([
+    ['Canned tuna', 'Tinned tuna', true],
+    ['Fresh cilantro', 'Cilantro', true],
+    ['Milk', '2% milk', true],
+    ['Zhoug', 'Zhoug', true],
+    ['Milk', 'Coconut milk', false],
+  ])(
+    'should match the ingredient %s to the entry %s: %s',
+    (name, entryName, expectedResult) => {
+      expect(isIngredientListed({ foodNames: [name] }, [entryName])).toBe(
+        expectedResult,
+      );
+    },
+  );
+
+  it('should match each cookbook ingredient to its own entry', () => {
+    expect(
+      loadCookbook()
+        .flatMap(recipe => recipe.ingredients)
+        .filter(
+          ingredient =>
+            !isIngredientListed(ingredient, [ingredient.foodNames[0]]),
+        ),
     ).toEqual([]);
   });
 });

@@ -1,5 +1,6 @@
 import uniq from 'lodash/uniq';
 import type { Item } from '../../shared/records/item';
+import { isFoodMatch } from '../inventory/foodMatch';
 import type { IngredientIndex } from './ingredientIndex';
 import type { Ingredient, Recipe } from './recipe';
 
@@ -20,6 +21,16 @@ export function isIngredientMissing({
   isOptional,
 }: MatchedIngredient): boolean {
   return !item && !isOptional;
+}
+
+/** Returns whether buying one of `entryNames` would satisfy the ingredient. */
+export function isIngredientListed(
+  { foodNames }: Ingredient,
+  entryNames: string[],
+): boolean {
+  return foodNames.some(foodName =>
+    entryNames.some(entryName => isFoodMatch(foodName, entryName)),
+  );
 }
 
 export function matchRecipe(

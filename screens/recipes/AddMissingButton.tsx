@@ -2,14 +2,16 @@ import ListPlus from 'lucide-react-native/icons/list-plus';
 import type { ReactElement } from 'react';
 import Button, { type ButtonProps } from '../../components/ui/Button';
 import SuccessNote from '../../components/ui/SuccessNote';
-import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
 import { createShoppingEntryFields } from '../../domain/recipes/ingredientQuantities';
-import { isIngredientMissing } from '../../domain/recipes/matchRecipe';
+import {
+  isIngredientListed,
+  isIngredientMissing,
+} from '../../domain/recipes/matchRecipe';
 import type { ScaledRecipe } from '../../domain/recipes/scaleRecipe';
 import { useAddToShoppingList } from '../../hooks/useAddToShoppingList';
 import { useAppSelector } from '../../hooks/useAppStore';
 import { selectLocale } from '../../store/device/regionSelectors';
-import { selectListedFoodKeys } from '../../store/shopping/shoppingSelectors';
+import { selectUncheckedEntryNames } from '../../store/shopping/shoppingSelectors';
 
 interface AddMissingButtonProps extends Pick<ButtonProps, 'variant' | 'size'> {
   recipe: ScaledRecipe;
@@ -24,14 +26,11 @@ export default function AddMissingButton({
   ...buttonProps
 }: AddMissingButtonProps): ReactElement {
   const locale = useAppSelector(selectLocale);
-  const listedFoodKeys = useAppSelector(selectListedFoodKeys);
+  const entryNames = useAppSelector(selectUncheckedEntryNames);
   const addToShoppingList = useAddToShoppingList();
   const entries = recipe.ingredients
     .filter(isIngredientMissing)
-    .filter(
-      ({ foodNames }) =>
-        !foodNames.some(name => listedFoodKeys.has(getFoodMatchKey(name))),
-    )
+    .filter(ingredient => !isIngredientListed(ingredient, entryNames))
     .map(ingredient => createShoppingEntryFields(ingredient, locale));
 
   if (entries.length === 0) {

@@ -1,11 +1,10 @@
-import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
 import { markItemUsed } from '../../domain/items/items';
 import { setTestDate } from '../../test-utils/clock';
 import { createTestStore } from '../../test-utils/createTestStore';
 import { createTestItem, TEST_EDIT_CONTEXT } from '../../test-utils/factories';
 import { createShoppingSeed } from '../../test-utils/shoppingSeed';
 import {
-  selectListedFoodKeys,
+  selectUncheckedEntryNames,
   selectUnlistedUsuals,
 } from './shoppingSelectors';
 
@@ -72,14 +71,12 @@ describe('selectUnlistedUsuals', () => {
   });
 });
 
-describe('selectListedFoodKeys', () => {
-  it('should exclude an amount that is stored as text from the key', async () => {
+describe('selectUncheckedEntryNames', () => {
+  it('should exclude an amount that is stored as text from the name', async () => {
     const { store } = await createTestStore(
       createShoppingSeed([{ text: '2 kg rice' }]),
     );
 
-    expect(selectListedFoodKeys(store.getState())).toEqual(
-      new Set([getFoodMatchKey('Rice')]),
-    );
+    expect(selectUncheckedEntryNames(store.getState())).toEqual(['Rice']);
   });
 });

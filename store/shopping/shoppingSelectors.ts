@@ -2,7 +2,6 @@ import { createSelector, weakMapMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import mapValues from 'lodash/mapValues';
 import sortBy from 'lodash/sortBy';
-import { getFoodMatchKey } from '../../domain/inventory/foodMatchKey';
 import { normalizeEntry } from '../../domain/shopping/entryText';
 import { buildRecoveredLists } from '../../domain/shopping/lists';
 import type { EntryFields } from '../../domain/shopping/mergeEntries';
@@ -78,15 +77,12 @@ export function selectListEntries(
   return selectEntriesByListId(state)[listId] ?? NO_ENTRIES;
 }
 
-/** The `getFoodMatchKey` of every unchecked entry. */
-export const selectListedFoodKeys = createSelector(
+export const selectUncheckedEntryNames = createSelector(
   [selectEntriesById],
   entriesById =>
-    new Set(
-      Object.values(entriesById)
-        .filter(entry => !entry.checked)
-        .map(entry => getFoodMatchKey(entry.text)),
-    ),
+    Object.values(entriesById)
+      .filter(entry => !entry.checked)
+      .map(entry => entry.text),
 );
 
 const selectStockIndex = createSelector(
