@@ -27,6 +27,7 @@ describe('expandName', () => {
     ['TESCO FINEST PORK SAUSAGES', 'Pork sausages'],
     ['JS TTD CHEDDAR', 'Cheddar'],
     ['GV 2% MILK', '2% milk'],
+    ['GV .5% MILK', '.5% milk'],
     ['40213 KRO SOUR CRM', 'Sour cream'],
     ['M&S HOUMOUS', 'Houmous'],
     ['Essential Waitrose Carrots 1kg', 'Carrots'],

@@ -29,9 +29,9 @@ const SALE_WORD_PATTERN = new RegExp(
   'gi',
 );
 const OWN_BRAND_PATTERN = new RegExp(createAlternation(OWN_BRANDS), 'gi');
-// The first group is a product code or a symbol before the name.
+// The first group is a product code or a symbol before the name. A period can start a number: ".5% milk".
 const OWN_BRAND_PREFIX_PATTERN = new RegExp(
-  String.raw`^([^a-z]*)(?:${createAlternation(OWN_BRAND_PREFIXES)}\W*)+`,
+  String.raw`^([^a-z]*)(?:${createAlternation(OWN_BRAND_PREFIXES)}[^\w.]*)+`,
   'i',
 );
 
