@@ -39,6 +39,7 @@ describe('buildStockIndex', () => {
 describe('describeStock', () => {
   it.each([
     ['4 at home', [{ quantity: 4 }]],
+    ['⅓ at home', [{ quantity: 0.333 }]],
     [
       '1 pint at home',
       [{ quantity: 568.261, unit: 'ml', displayUnit: 'pint' }],

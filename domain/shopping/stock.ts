@@ -8,6 +8,7 @@ import { isFoodMatch } from '../inventory/foodMatch';
 import { getFoodMatchKey } from '../inventory/foodMatchKey';
 import { buildIngredientIndex } from '../recipes/ingredientIndex';
 import { isUsableInRecipes } from '../recipes/recipes';
+import { formatDisplayValue } from '../region/displayValues';
 import type { Formatters } from '../region/formatters';
 import { getRequestedName } from './classifyEntry';
 import { addAmounts, isPieceCount } from './entryAmount';
@@ -67,5 +68,8 @@ export function describeStock(
   if (!totalAmount) {
     return 'Some at home';
   }
-  return `${isPieceCount(totalAmount) ? totalAmount.quantity : formatAmount(totalAmount)} at home`;
+  const amountText = isPieceCount(totalAmount)
+    ? formatDisplayValue({ value: totalAmount.quantity, unitName: 'pcs' })
+    : formatAmount(totalAmount);
+  return `${amountText} at home`;
 }

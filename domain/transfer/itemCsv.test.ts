@@ -117,6 +117,17 @@ describe('serializeItemCsv', () => {
     expect(serializeItemCsv([item], 'en-GB')).toContain('\r\nMilk,,4,pints,');
   });
 
+  it('should write the amount of a price in the unit of its item', () => {
+    const amount = { quantity: 680.389, unit: 'g' };
+    const item = createTestItem({
+      ...amount,
+      displayUnit: 'lb',
+      price: { ...amount, minorUnits: 899, currency: 'USD' },
+    });
+
+    expect(serializeItemCsv([item], 'en-US')).toContain(',8.99,USD,1.5 lb,');
+  });
+
   it('should use semicolons in a region with decimal commas', () => {
     const item = createTestItem({ name: 'Rice', quantity: 1.5, unit: 'kg' });
 

@@ -72,6 +72,11 @@ function formatAmountCells(
 function createCsvRow(item: ItemFields, context: CsvContext): CsvRow {
   const { price, expiryKind } = item;
   const [quantity, unit] = formatAmountCells(item, context);
+  // A price has no displayUnit, so it would be written in metric units.
+  const pricedAmount =
+    price?.quantity === item.quantity && price.unit === item.unit
+      ? item
+      : price;
   return {
     Name: item.name,
     Brand: item.brand,
@@ -96,7 +101,8 @@ function createCsvRow(item: ItemFields, context: CsvContext): CsvRow {
         context,
       ),
     Currency: price?.currency,
-    'Price for': price && formatAmountCells(price, context).join(' '),
+    'Price for':
+      pricedAmount && formatAmountCells(pricedAmount, context).join(' '),
     Barcode: item.barcode,
     Note: item.note,
   };
