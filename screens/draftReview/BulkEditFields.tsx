@@ -74,7 +74,7 @@ export default function BulkEditFields({
           value={
             hasOneDate
               ? formatRelativeDate(firstDraft.purchasedAt)
-              : 'Various days'
+              : 'As listed'
           }
           onPress={() => setOpenFieldName('purchasedAt')}
         />

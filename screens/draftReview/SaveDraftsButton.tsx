@@ -43,7 +43,7 @@ export default function SaveDraftsButton({
       />
       {namedDrafts.length > 0 && (
         <TextButton
-          label={`Save the other ${formatCount(namedDrafts.length, 'item')} now`}
+          label={`Save the other ${namedDrafts.length === 1 ? 'item' : formatCount(namedDrafts.length, 'item')} now`}
           isDisabled={isSaving}
           onPress={() => onSave(namedDrafts)}
         />

@@ -14,6 +14,8 @@ interface PasteReceiptSheetProps {
   onClose: () => void;
 }
 
+const VISIBLE_LINE_COUNT = 6;
+
 const TOO_LARGE_MESSAGE =
   'That’s too long for one order. Paste only the products and the total.';
 const NO_PRODUCTS_MESSAGE =
@@ -70,6 +72,8 @@ export default function PasteReceiptSheet({
         autoFocus
         autoCorrect={false}
         multiline
+        numberOfLines={VISIBLE_LINE_COUNT}
+        scrollEnabled
         onChangeText={field.onChange}
       />
     </Sheet>

@@ -32,7 +32,7 @@ export function describeImportFailure(failure: ImportFailure): string {
     case 'too_large':
       return `This file is larger than the ${MAX_IMPORT_MEGABYTES} MB limit.`;
     case 'unknown_format':
-      return 'This file isn’t a Stillgood export. Choose one made with Export my data.';
+      return 'This file isn’t a Stillgood export. Choose one made with Export my data. For a CSV file, use Import a spreadsheet.';
     case 'invalid_json':
       return 'This export is cut off or damaged. Try another copy of it.';
     case 'newer_version':
