@@ -5,6 +5,7 @@ import { UNKNOWN_FOOD } from '../../shared/food/foods';
 import type { Item, ItemFields } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import type { ItemDraft } from '../device/drafts';
+import { buildFoodIndex } from '../inventory/foodIndex';
 import { isFoodMatch } from '../inventory/foodMatch';
 import { getRequestedName } from '../shopping/classifyEntry';
 import { isEntryDraft } from '../shopping/entryDraft';
@@ -53,11 +54,11 @@ export function listMatchingEntries(
   const names = uniq(
     drafts.filter(draft => !isEntryDraft(draft)).map(getQualifiedName),
   );
-  return uniq(
-    names.flatMap(name =>
-      otherEntries.filter(({ text, displayUnit }) =>
-        isFoodMatch(getQualifiedName({ name: text, displayUnit }), name),
-      ),
-    ),
-  );
+  const nameIndex = buildFoodIndex(names, name => name);
+  return otherEntries.filter(({ text, displayUnit }) => {
+    const requestedName = getQualifiedName({ name: text, displayUnit });
+    return nameIndex
+      .listCandidates(requestedName)
+      .some(name => isFoodMatch(requestedName, name));
+  });
 }

@@ -6,6 +6,7 @@ import type { Item, ItemFields } from '../../shared/records/item';
 import type { ItemDraft } from '../device/drafts';
 import { EVENT_DATE_NAMES } from '../expiry/savedItemExpiry';
 import type { ItemEditContext } from '../expiry/storageEdit';
+import { buildFoodIndex } from '../inventory/foodIndex';
 import { isFoodMatch } from '../inventory/foodMatch';
 import { getAmount } from '../items/items';
 import { FIELD_GROUPS } from '../records/fieldGroups';
@@ -49,15 +50,23 @@ export function listDuplicatePurchases(
   activeItems: Item[],
 ): DuplicatePurchase[] {
   const [receiptDrafts, otherDrafts] = partition(drafts, { source: 'receipt' });
+  if (receiptDrafts.length === 0) {
+    return [];
+  }
   const replacedItemIds = new Set(drafts.map(draft => draft.replacedItemId));
-  const originals = [
-    ...otherDrafts,
-    ...activeItems.filter(
-      item => isUnchangedPurchase(item) && !replacedItemIds.has(item.id),
-    ),
-  ];
-  const candidates = receiptDrafts.flatMap(draft =>
-    originals.map(original => ({ draft, original })).filter(canBeSamePurchase),
+  const purchaseDates = new Set(receiptDrafts.map(draft => draft.purchasedAt));
+  const savedItems = activeItems.filter(
+    item =>
+      purchaseDates.has(item.purchasedAt) &&
+      isUnchangedPurchase(item) &&
+      !replacedItemIds.has(item.id),
+  );
+  const receiptIndex = buildFoodIndex(receiptDrafts, getQualifiedName);
+  const candidates = [...otherDrafts, ...savedItems].flatMap(original =>
+    receiptIndex
+      .listCandidates(getQualifiedName(original))
+      .map(draft => ({ draft, original }))
+      .filter(canBeSamePurchase),
   );
   const rankedCandidates = sortBy(candidates, [
     // "Frozen chicken" takes a frozen line of the receipt before a fresh one.
@@ -65,15 +74,18 @@ export function listDuplicatePurchases(
     // "Mature cheddar" takes "Cheddar" first, which leaves "Cheese" for "Brie".
     ({ draft, original }) => !isFoodMatch(draft.name, original.name),
   ]);
-  const pairedIds = new Set<string>();
-  const duplicates: DuplicatePurchase[] = [];
+  const pairedOriginalIds = new Set<string>();
+  const duplicatesByDraftId = new Map<string, DuplicatePurchase>();
   for (const { draft, original } of rankedCandidates) {
-    if (!pairedIds.has(draft.id) && !pairedIds.has(original.id)) {
-      pairedIds.add(draft.id).add(original.id);
-      duplicates.push({ draft, original });
+    if (
+      !duplicatesByDraftId.has(draft.id) &&
+      !pairedOriginalIds.has(original.id)
+    ) {
+      pairedOriginalIds.add(original.id);
+      duplicatesByDraftId.set(draft.id, { draft, original });
     }
   }
-  return sortBy(duplicates, ({ draft }) => receiptDrafts.indexOf(draft));
+  return receiptDrafts.flatMap(({ id }) => duplicatesByDraftId.get(id) ?? []);
 }
 
 function hasEnteredDate(fields: ItemFields): boolean {

@@ -1,9 +1,8 @@
 import memoize from 'lodash/memoize';
 import minBy from 'lodash/minBy';
 import uniq from 'lodash/uniq';
-import { UNKNOWN_FOOD } from '../../shared/food/foods';
-import { parseFoodName } from '../../shared/food/parseFoodName';
 import type { Item } from '../../shared/records/item';
+import { buildFoodIndex } from '../inventory/foodIndex';
 import { isFoodMatch } from '../inventory/foodMatch';
 import type { Ingredient } from './recipe';
 
@@ -40,33 +39,13 @@ function createEntry(item: Item, itemIndex: number): IndexEntry {
   };
 }
 
-/** Lists each entry under every food in its name, and under the ancestors of those foods. */
-function groupByFoodId(entries: IndexEntry[]): Map<string, IndexEntry[]> {
-  const entriesByFoodId = new Map<string, IndexEntry[]>();
-  for (const entry of entries) {
-    const { food, otherFoods } = parseFoodName(entry.qualifiedName);
-    for (const foodId of [food, ...otherFoods].flatMap(
-      ({ lineageIds }) => lineageIds,
-    )) {
-      const foodEntries = entriesByFoodId.get(foodId) ?? [];
-      foodEntries.push(entry);
-      entriesByFoodId.set(foodId, foodEntries);
-    }
-  }
-  return entriesByFoodId;
-}
-
 /** Indexes `items`, which are in order of preference, so that `isFoodMatch` runs only on names with the requested food. */
 export function buildIngredientIndex(items: Item[]): IngredientIndex {
   const entries = items.map(createEntry);
-  const entriesByFoodId = groupByFoodId(entries);
-
-  function listCandidates(foodName: string): IndexEntry[] {
-    const { food } = parseFoodName(foodName);
-    return food === UNKNOWN_FOOD
-      ? entries
-      : (entriesByFoodId.get(food.id) ?? []);
-  }
+  const { listCandidates } = buildFoodIndex(
+    entries,
+    entry => entry.qualifiedName,
+  );
 
   const findEntry = memoize((foodName: string) =>
     listCandidates(foodName).find(entry =>
