@@ -20,6 +20,14 @@ function hasStorableYear(isoText: string): boolean {
   return /^(?!0000)\d{4}-/.test(isoText);
 }
 
+const NORMALIZED_INSTANT_PATTERN = /\.\d{3}Z$/;
+
+function normalizeInstant(instant: string): string {
+  return NORMALIZED_INSTANT_PATTERN.test(instant)
+    ? instant
+    : new Date(instant).toISOString();
+}
+
 /** A UUID, lowercased so that string comparison matches UUID comparison. */
 export const uuidSchema = z.guid().toLowerCase();
 
@@ -29,7 +37,7 @@ export const dateSchema = z.iso.date().refine(hasStorableYear);
 /** An instant, normalized to UTC and millisecond precision so that string order is time order. */
 export const instantSchema = z.iso
   .datetime({ offset: true, abort: true })
-  .overwrite(instant => new Date(instant).toISOString())
+  .overwrite(normalizeInstant)
   .refine(hasStorableYear);
 
 /** Returns an object schema that preserves the fields of a later release, without adding them to its type. */

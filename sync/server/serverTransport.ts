@@ -9,7 +9,7 @@ import {
   MAX_PUSH_RECORD_COUNT,
   type PullReply,
 } from '../../shared/api/sync';
-import { parseRemoteRecords } from '../parseRemoteRecords';
+import { parseRemoteRecords, type RemoteRecords } from '../parseRemoteRecords';
 import type { Replica } from '../replica';
 import { SyncError } from '../syncError';
 import type { SyncHost } from '../syncHost';
@@ -20,6 +20,8 @@ import { estimateClockOffsetMs, type ReplyTimes } from './clockOffset';
 export type HouseholdDetails = Omit<SharedHouseholdCopy, keyof Account>;
 
 export type TimedPage = PullReply & ReplyTimes;
+
+type ParsedPage = TimedPage & { remoteRecords: RemoteRecords };
 
 /** `current`: nothing is left to pull. `conflict`: some records need a pull and a merge first. */
 type PushOutcome = 'current' | 'pullNeeded' | 'conflict';
@@ -116,7 +118,7 @@ export class ServerTransport {
     { signal }: ServerLock,
     { householdId }: Replica,
     cursor: number,
-  ): Promise<TimedPage> {
+  ): Promise<ParsedPage> {
     const query = {
       householdId,
       since: String(cursor),
@@ -126,17 +128,22 @@ export class ServerTransport {
     const page = await this.pullSize.observeRequest(
       this.host.apiClient.pullRecords(query, signal),
     );
-    return { ...page, requestedAtMs };
+    // A prefetched page is validated while SQLite stores the previous one.
+    return {
+      ...page,
+      requestedAtMs,
+      remoteRecords: parseRemoteRecords(page.records),
+    };
   }
 
   private async pullRecords(
     lock: ServerLock,
     replica: Replica,
   ): Promise<HouseholdDetails> {
-    let prefetchedPage: Promise<TimedPage> | undefined;
+    let prefetchedPage: Promise<ParsedPage> | undefined;
     while (true) {
       const { cursor, epoch } = await replica.getPosition();
-      const page: TimedPage = await (prefetchedPage ??
+      const page: ParsedPage = await (prefetchedPage ??
         this.requestPage(lock, replica, cursor));
       prefetchedPage = undefined;
       // After the first pull, either means that the server's database was restored from a backup.
@@ -151,10 +158,7 @@ export class ServerTransport {
         // The next iteration throws a rejection, after `page` has been stored.
         prefetchedPage.catch(noop);
       }
-      await replica.receiveRecords(
-        parseRemoteRecords(page.records),
-        page.cursor,
-      );
+      await replica.receiveRecords(page.remoteRecords, page.cursor);
       if (!page.hasMore) {
         return this.receiveDetails(replica, page);
       }
