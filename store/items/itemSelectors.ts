@@ -51,8 +51,9 @@ export const selectActiveItemsByExpiry = createSelector(
 
 /** Active items past their date, the oldest date first. */
 export const selectExpiredItems = createSelector(
-  [selectActiveItemsByExpiry, selectCurrentDate],
-  (items, currentDate) => items.filter(item => isCheckInDue(item, currentDate)),
+  [selectActiveItems, selectCurrentDate],
+  (items, currentDate) =>
+    sortByExpiry(items.filter(item => isCheckInDue(item, currentDate))),
 );
 
 export const selectUseNextItems = createSelector(
