@@ -3,13 +3,15 @@ import {
   type BottomTabBarProps,
   type BottomTabNavigationOptions,
 } from '@react-navigation/bottom-tabs';
+import { useNavigationState, useRoute } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { LucideIcon } from 'lucide-react-native';
 import Clock from 'lucide-react-native/icons/clock';
 import Refrigerator from 'lucide-react-native/icons/refrigerator';
 import Settings from 'lucide-react-native/icons/settings';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
-import type { ComponentType, ReactElement } from 'react';
+import type { ComponentType, PropsWithChildren, ReactElement } from 'react';
+import { IsTabSelectedContext } from '../hooks/useTabSelector';
 import AccountScreen from '../screens/account/AccountScreen';
 import HouseholdScreen from '../screens/household/HouseholdScreen';
 import InventoryScreen from '../screens/inventory/InventoryScreen';
@@ -138,13 +140,31 @@ function renderTabBar(props: BottomTabBarProps): ReactElement {
   return <TabBar {...props} />;
 }
 
+function TabSelectionProvider({ children }: PropsWithChildren): ReactElement {
+  const { key } = useRoute();
+  const isSelected = useNavigationState(
+    ({ routes, index }) => routes[index].key === key,
+  );
+  return (
+    <IsTabSelectedContext value={isSelected}>{children}</IsTabSelectedContext>
+  );
+}
+
+function renderTabLayout({ children }: PropsWithChildren): ReactElement {
+  return <TabSelectionProvider>{children}</TabSelectionProvider>;
+}
+
 // freezeOnBlur stays off: after two quick tab changes, react-native-screens 4.26 can freeze a tab before it is hidden.
 // https://github.com/software-mansion/react-native-screens/issues/4518
 export default function TabNavigator(): ReactElement {
   useReminderNavigation();
   useAccountPrompts();
   return (
-    <Tab.Navigator tabBar={renderTabBar} screenOptions={{ headerShown: false }}>
+    <Tab.Navigator
+      tabBar={renderTabBar}
+      screenLayout={renderTabLayout}
+      screenOptions={{ headerShown: false }}
+    >
       <Tab.Screen
         name="InventoryTab"
         component={InventoryStackNavigator}

@@ -1,14 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import type { ReactElement } from 'react';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
+import { useTabSelector } from '../../hooks/useTabSelector';
 import { selectExpiredItems } from '../../store/items/itemSelectors';
 import SummaryCard from '../ui/SummaryCard';
 
 /** Opens Check-in from the top of a tab's list. Renders only while an item has expired. */
 export default function CheckInCard(): ReactElement | null {
   const navigation = useNavigation();
-  const expiredCount = useFocusedSelector(
+  const expiredCount = useTabSelector(
     state => selectExpiredItems(state).length,
   );
 

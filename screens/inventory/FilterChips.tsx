@@ -11,7 +11,7 @@ import {
 } from '../../domain/inventory/inventoryFilter';
 import { getItemLocation } from '../../domain/items/locations';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
+import { useTabSelector } from '../../hooks/useTabSelector';
 import { selectActiveItems } from '../../store/items/itemSelectors';
 import {
   selectLocationOptions,
@@ -38,7 +38,7 @@ export default function FilterChips({
   matchCount,
   onChange,
 }: FilterChipsProps): ReactElement {
-  const items = useFocusedSelector(selectActiveItems);
+  const items = useTabSelector(selectActiveItems);
   const locationsById = useAppSelector(selectLocationsById);
   const locationOptions = useAppSelector(selectLocationOptions);
   const [isSheetOpen, setIsSheetOpen] = useState(false);

@@ -307,6 +307,21 @@ describe('an edit while Inventory is hidden', () => {
   });
 });
 
+describe('a change while another screen covers the list', () => {
+  it('should update the rows before a swipe back reveals them', async () => {
+    const { store } = await renderApp({ items: ITEMS });
+    await pressButton(/^Rice/);
+
+    await runAndFlush(() =>
+      store.dispatch(updateItem(MILK, { ...MILK, name: 'Cream' })),
+    );
+
+    expect(
+      screen.getByText('Cream', { includeHiddenElements: true }),
+    ).toBeOnTheScreen();
+  });
+});
+
 describe('selecting several items', () => {
   async function startSelection() {
     const { store } = await renderApp({ items: ITEMS });

@@ -6,7 +6,7 @@ import {
   type InventoryFilter,
 } from '../../domain/inventory/inventoryFilter';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
+import { useTabSelector } from '../../hooks/useTabSelector';
 import type { Item } from '../../shared/records/item';
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectCurrentMemberId } from '../../store/device/deviceSelectors';
@@ -28,8 +28,8 @@ interface FilteredInventory {
 }
 
 export function useInventoryFilter(): FilteredInventory {
-  const items = useFocusedSelector(selectActiveItemsByExpiry);
-  const itemsById = useFocusedSelector(selectItemsById);
+  const items = useTabSelector(selectActiveItemsByExpiry);
+  const itemsById = useTabSelector(selectItemsById);
   const locationsById = useAppSelector(selectLocationsById);
   const currentDate = useAppSelector(selectCurrentDate);
   const memberId = useAppSelector(selectCurrentMemberId);

@@ -4,7 +4,7 @@ import Icon from '../../components/ui/Icon';
 import Pressable from '../../components/ui/Pressable';
 import Typography from '../../components/ui/Typography';
 import { RETENTION_DAYS } from '../../domain/items/retention';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
+import { useTabSelector } from '../../hooks/useTabSelector';
 import { selectWasteSummary } from '../../store/items/wasteSelectors';
 import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 
@@ -17,7 +17,7 @@ const PERIOD_LABEL = `Last ${RETENTION_DAYS} days`;
 export default function EatenSharePill({
   onPress,
 }: EatenSharePillProps): ReactElement {
-  const percentage = useFocusedSelector(
+  const percentage = useTabSelector(
     state => selectWasteSummary(state).eatenPercentage,
   );
   const shareLabel = percentage === null ? undefined : `${percentage}% eaten`;

@@ -11,8 +11,8 @@ import ItemListLayout, {
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
+import { useTabSelector } from '../../hooks/useTabSelector';
 import type {
   TabStackScreenProps,
   UseNextStackParamList,
@@ -36,7 +36,7 @@ export default function UseNextScreen({
   renderItemDetail,
 }: UseNextScreenProps): ReactElement {
   const formatters = useAppSelector(selectFormatters);
-  const items = useFocusedSelector(selectUseNextItems);
+  const items = useTabSelector(selectUseNextItems);
   const currentDate = useAppSelector(selectCurrentDate);
   const isCompactLayout = useIsCompactLayout();
   const hasItems = items.length > 0;

@@ -4,7 +4,6 @@ import Card from '../../components/ui/Card';
 import TextButton from '../../components/ui/TextButton';
 import Typography from '../../components/ui/Typography';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectDiscardSummary } from '../../store/items/wasteSelectors';
 import { formatCount } from '../../utils/formatCount';
@@ -13,7 +12,7 @@ import AddPricesSheet from './AddPricesSheet';
 export default function DiscardedCostCard(): ReactElement | null {
   const { formatMoney } = useAppSelector(selectFormatters);
   const { totalCosts, pricedItemCount, unpricedItems } =
-    useFocusedSelector(selectDiscardSummary);
+    useAppSelector(selectDiscardSummary);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   const itemCount = pricedItemCount + unpricedItems.length;
 

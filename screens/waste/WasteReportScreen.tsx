@@ -12,7 +12,6 @@ import StatusMessage from '../../components/ui/StatusMessage';
 import Typography from '../../components/ui/Typography';
 import { RETENTION_DAYS } from '../../domain/items/retention';
 import { useAppSelector } from '../../hooks/useAppStore';
-import { useFocusedSelector } from '../../hooks/useFocusedSelector';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import {
   selectDiscardSummary,
@@ -25,7 +24,7 @@ import InactiveItemRow from './InactiveItemRow';
 
 function EatenShareCard(): ReactElement | null {
   const { formatShortDate } = useAppSelector(selectFormatters);
-  const summary = useFocusedSelector(selectWasteSummary);
+  const summary = useAppSelector(selectWasteSummary);
 
   if (summary.eatenPercentage === null) {
     return null;
@@ -49,7 +48,7 @@ function EatenShareCard(): ReactElement | null {
 function DiscardedFoodRanking(): ReactElement | null {
   const { formatMoney } = useAppSelector(selectFormatters);
   const { costliestFoods, mostDiscardedFoods } =
-    useFocusedSelector(selectDiscardSummary);
+    useAppSelector(selectDiscardSummary);
   const hasPrices = costliestFoods.length > 0;
   const foods = hasPrices ? costliestFoods : mostDiscardedFoods;
 
@@ -86,7 +85,7 @@ function DiscardedFoodRanking(): ReactElement | null {
 }
 
 export default function WasteReportScreen(): ReactElement {
-  const items = useFocusedSelector(selectRecentInactiveItems);
+  const items = useAppSelector(selectRecentInactiveItems);
   const isEmpty = items.length === 0;
 
   return (
