@@ -42,6 +42,7 @@ export function addUndoListeners(startListening: StartAppListening): void {
       effect: async ({ payload: records }, { dispatch, getState }) => {
         const revertedRecords = records.filter(hasRevertedEdit);
         if (
+          revertedRecords.length > 0 &&
           selectReplacedRecordsByKeys(getState(), revertedRecords).length > 0
         ) {
           await dispatch(mergeReplacedRecords(revertedRecords));
