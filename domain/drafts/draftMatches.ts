@@ -5,7 +5,7 @@ import { UNKNOWN_FOOD } from '../../shared/food/foods';
 import type { Item, ItemFields } from '../../shared/records/item';
 import type { ShoppingEntry } from '../../shared/records/shopping';
 import type { ItemDraft } from '../device/drafts';
-import { buildFoodIndex } from '../inventory/foodIndex';
+import { buildCandidateIndex } from '../inventory/candidateIndex';
 import { isFoodMatch } from '../inventory/foodMatch';
 import { getRequestedName } from '../shopping/classifyEntry';
 import { isEntryDraft } from '../shopping/entryDraft';
@@ -54,7 +54,7 @@ export function listMatchingEntries(
   const names = uniq(
     drafts.filter(draft => !isEntryDraft(draft)).map(getQualifiedName),
   );
-  const nameIndex = buildFoodIndex(names, name => name);
+  const nameIndex = buildCandidateIndex(names, name => name);
   return otherEntries.filter(({ text, displayUnit }) => {
     const requestedName = getQualifiedName({ name: text, displayUnit });
     return nameIndex

@@ -6,7 +6,7 @@ import type { Item, ItemFields } from '../../shared/records/item';
 import type { ItemDraft } from '../device/drafts';
 import { EVENT_DATE_NAMES } from '../expiry/savedItemExpiry';
 import type { ItemEditContext } from '../expiry/storageEdit';
-import { buildFoodIndex } from '../inventory/foodIndex';
+import { buildCandidateIndex } from '../inventory/candidateIndex';
 import { isFoodMatch } from '../inventory/foodMatch';
 import { getAmount } from '../items/items';
 import { FIELD_GROUPS } from '../records/fieldGroups';
@@ -61,7 +61,7 @@ export function listDuplicatePurchases(
       isUnchangedPurchase(item) &&
       !replacedItemIds.has(item.id),
   );
-  const receiptIndex = buildFoodIndex(receiptDrafts, getQualifiedName);
+  const receiptIndex = buildCandidateIndex(receiptDrafts, getQualifiedName);
   const candidates = [...otherDrafts, ...savedItems].flatMap(original =>
     receiptIndex
       .listCandidates(getQualifiedName(original))

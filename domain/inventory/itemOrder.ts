@@ -32,7 +32,7 @@ function compareValues(
   return first < second ? -1 : 1;
 }
 
-/** Takes a third of the time of lodash's `sortBy`. */
+/** Takes less than half the time of lodash's `sortBy`. */
 function sortByRankAndName(
   items: Item[],
   getRank: (item: Item) => number,

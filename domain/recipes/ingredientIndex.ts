@@ -2,7 +2,7 @@ import memoize from 'lodash/memoize';
 import minBy from 'lodash/minBy';
 import uniq from 'lodash/uniq';
 import type { Item } from '../../shared/records/item';
-import { buildFoodIndex } from '../inventory/foodIndex';
+import { buildCandidateIndex } from '../inventory/candidateIndex';
 import { isFoodMatch } from '../inventory/foodMatch';
 import type { Ingredient } from './recipe';
 
@@ -42,7 +42,7 @@ function createEntry(item: Item, itemIndex: number): IndexEntry {
 /** Indexes `items`, which are in order of preference, so that `isFoodMatch` runs only on names with the requested food. */
 export function buildIngredientIndex(items: Item[]): IngredientIndex {
   const entries = items.map(createEntry);
-  const { listCandidates } = buildFoodIndex(
+  const { listCandidates } = buildCandidateIndex(
     entries,
     entry => entry.qualifiedName,
   );

@@ -27,28 +27,20 @@ describe('copyRecord', () => {
 describe('copyRecord with an undone addition', () => {
   const addedRecord = createItemRecord({}, 2);
   const tombstone = undoChange({ after: addedRecord }, 4);
+  const keptRecord = copyRecord(
+    undefined,
+    addedRecord,
+    'keep',
+    createOrigin(3),
+  );
 
   it('should delete the copy that was kept before the Undo', () => {
-    const keptRecord = copyRecord(
-      undefined,
-      addedRecord,
-      'keep',
-      createOrigin(3),
-    );
-
     const record = copyRecord(keptRecord, tombstone, 'keep', createOrigin(5));
 
     expect(record.data).toBeUndefined();
   });
 
   it('should not share the copy that was kept before the Undo', () => {
-    const keptRecord = copyRecord(
-      undefined,
-      addedRecord,
-      'keep',
-      createOrigin(3),
-    );
-
     const record = copyRecord(tombstone, keptRecord, 'share', createOrigin(5));
 
     expect(record).toBe(tombstone);

@@ -5,6 +5,7 @@ import {
   changeFields,
   consumeQuantity,
   createItemRecord,
+  createOrigin,
   deleteRecord,
   getMinuteInstant,
   undoChange,
@@ -22,13 +23,6 @@ function mergeVersions(...versions) {
   return versions.reduce((storedRecord, version) =>
     mergeRecords(storedRecord, version, 'merger'),
   );
-}
-
-function createOrigin(minute) {
-  return {
-    installationId: `device-${minute}`,
-    editedAtMs: Date.parse(getMinuteInstant(minute)),
-  };
 }
 
 /** Returns `record` as a device adds it at `minute`, with an `added` history entry. */

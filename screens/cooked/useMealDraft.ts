@@ -18,7 +18,7 @@ import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectLocale } from '../../store/device/regionSelectors';
 import {
   selectActiveItems,
-  selectItemsById,
+  selectAllItems,
 } from '../../store/items/itemSelectors';
 import { selectNamedLocations } from '../../store/items/locationSelectors';
 import type { RootState } from '../../store/types';
@@ -42,10 +42,7 @@ function createSnapshot(state: RootState): InventorySnapshot {
     locale: selectLocale(state),
     namedLocations: selectNamedLocations(state),
     activeItems: selectActiveItems(state),
-    groups: groupIngredients(
-      Object.values(selectItemsById(state)),
-      currentDate,
-    ),
+    groups: groupIngredients(selectAllItems(state), currentDate),
   };
 }
 

@@ -3,7 +3,7 @@ import Clock from 'lucide-react-native/icons/clock';
 import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import Plus from 'lucide-react-native/icons/plus';
 import { useMemo, type ReactElement } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import CheckInCard from '../../components/items/CheckInCard';
 import ItemListLayout, {
   type ItemDetailRendererProps,
@@ -11,6 +11,7 @@ import ItemListLayout, {
 import Button from '../../components/ui/Button';
 import StatusMessage from '../../components/ui/StatusMessage';
 import { useAppSelector } from '../../hooks/useAppStore';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useIsCompactLayout } from '../../hooks/useIsCompactLayout';
 import { useTabSelector } from '../../hooks/useTabSelector';
 import type {
@@ -20,7 +21,6 @@ import type {
 import { selectCurrentDate } from '../../store/app/appSlice';
 import { selectFormatters } from '../../store/device/regionSelectors';
 import { selectUseNextItems } from '../../store/items/itemSelectors';
-import { MAX_COMPACT_FONT_SCALE } from '../../theme/typography';
 import { buildUseNextRows } from './buildUseNextRows';
 import EatenSharePill from './EatenSharePill';
 import RecipeIdeasButton from './RecipeIdeasButton';
@@ -40,7 +40,7 @@ export default function UseNextScreen({
   const currentDate = useAppSelector(selectCurrentDate);
   const isCompactLayout = useIsCompactLayout();
   const hasItems = items.length > 0;
-  const isStacked = useWindowDimensions().fontScale > MAX_COMPACT_FONT_SCALE;
+  const isStacked = useHasLargeText();
   const rows = useMemo(
     () => buildUseNextRows(items, currentDate, formatters),
     [items, currentDate, formatters],

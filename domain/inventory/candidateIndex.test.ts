@@ -1,10 +1,10 @@
 import identity from 'lodash/identity';
-import { buildFoodIndex } from './foodIndex';
+import { buildCandidateIndex } from './candidateIndex';
 
 const NAMES = ['Mature cheddar', 'Milk', 'Cheddar and mozzarella', 'Zorbex'];
-const index = buildFoodIndex(NAMES, identity);
+const index = buildCandidateIndex(NAMES, identity);
 
-describe('buildFoodIndex', () => {
+describe('buildCandidateIndex', () => {
   it('should list each name with a variety of the requested food once', () => {
     expect(index.listCandidates('Cheese')).toEqual([
       'Mature cheddar',

@@ -2,16 +2,16 @@ import uniq from 'lodash/uniq';
 import { UNKNOWN_FOOD } from '../../shared/food/foods';
 import { parseFoodName } from '../../shared/food/parseFoodName';
 
-export interface FoodIndex<Value> {
+export interface CandidateIndex<Value> {
   /** Returns, in their original order, the values that `isFoodMatch` may accept for `requestedName`. */
   listCandidates: (requestedName: string) => Value[];
 }
 
 /** Lists each value under every food in its name, and under the ancestors of those foods. */
-export function buildFoodIndex<Value>(
+export function buildCandidateIndex<Value>(
   values: Value[],
   getName: (value: Value) => string,
-): FoodIndex<Value> {
+): CandidateIndex<Value> {
   const valuesByFoodId = new Map<string, Value[]>();
   for (const value of values) {
     const { food, otherFoods } = parseFoodName(getName(value));
